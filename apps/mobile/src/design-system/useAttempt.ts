@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { messageOf } from "../store/messageOf";
+import { messageOf } from "../lib/messageOf";
 import { showNotice } from "./notices";
 
 /** The `busy` and `onPress` of a button whose work can fail. A failure drops a notice with its cause. */

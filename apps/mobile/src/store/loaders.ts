@@ -6,7 +6,7 @@ import type { PreparedPlan } from "../storage/journal/recording";
 import { selectForeground } from "./app/slice";
 import { loadRunSummary, type LoadedSummary } from "./history/thunks";
 import { useAppDispatch, useAppSelector, useServices } from "./hooks";
-import { messageOf } from "./messageOf";
+import { messageOf } from "../lib/messageOf";
 import { selectPlanSummary } from "./plans/slice";
 import { loadPlan } from "./plans/loadPlan";
 import { selectRun } from "./run/selectors";

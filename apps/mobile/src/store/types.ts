@@ -2,10 +2,10 @@ import type { ThunkAction, ThunkDispatch, UnknownAction } from "@reduxjs/toolkit
 import type { ServerClient } from "../api/client";
 import type { Platform } from "../platform/Platform";
 import type { Journal } from "../storage/journal/Journal";
-import type { SerialQueue } from "../storage/serialQueue";
+import type { SerialQueue } from "../lib/serialQueue";
 import type { RunClock } from "./clock/RunClock";
 import type { PendingWork } from "./PendingWork";
-import type { rootReducer } from "./rootReducer";
+import type { rootReducer } from "../app/rootReducer";
 
 /** What thunks and sagas work with. */
 export interface Services {

@@ -3,7 +3,7 @@ import { planSchema, type PlanContent, type User } from "@ultra/schema";
 import { planFiles, summarizePlan } from "../storage/planFiles";
 import { SESSION, writePreference } from "../storage/preferences";
 import { openAccount } from "../store/session/openAccount";
-import type { Runtime } from "../store/createRuntime";
+import type { Runtime } from "../app/createRuntime";
 import { importPlans } from "../store/plans/thunks";
 import { signUp } from "../store/session/thunks";
 import type { TestPhone } from "./testPhone";

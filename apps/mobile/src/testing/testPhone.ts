@@ -3,7 +3,7 @@ import type { Fix } from "@ultra/race-engine";
 import type { PlanContent } from "@ultra/schema";
 import { GPS_MODES } from "../platform/location/LocationSource";
 import type { Platform } from "../platform/Platform";
-import { createRuntime, type Runtime } from "../store/createRuntime";
+import { createRuntime, type Runtime } from "../app/createRuntime";
 import type { AppDispatch, AppThunk, RootState } from "../store/types";
 import { storeAccount } from "./testAccount";
 import { TestDevice } from "./testDevice";

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, Field, ListCard, ListRow, Text } from "../../design-system";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { messageOf } from "../../store/messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { selectSettings } from "../../store/settings/slice";
 import { changeServerUrl } from "../../store/settings/thunks";
 

@@ -2,7 +2,7 @@ import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import { useLayoutEffect, type ReactElement } from "react";
 import { Column, EmptyState, Pill, Row, Screen, Text } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { selectNextStep } from "../run/controls/nextStep";
 import { StepButton } from "../run/controls/StepButton";
 import { LONG_TITLE } from "../run/PlaceAndTime";

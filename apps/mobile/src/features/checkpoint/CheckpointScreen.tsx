@@ -2,7 +2,7 @@ import { readCheckpoint, type Race } from "@ultra/race-engine";
 import { useMemo, type ReactElement } from "react";
 import { View } from "react-native";
 import { EmptyState, Loading, Screen, themedStyles } from "../../design-system";
-import type { ScreenProps } from "../../navigation/routes";
+import type { ScreenProps } from "../../components/routes";
 import { useAppSelector, useServices } from "../../store/hooks";
 import { usePlan } from "../../store/loaders";
 import { selectCheckpointDetail } from "../../store/run/selectors";

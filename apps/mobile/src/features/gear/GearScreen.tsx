@@ -2,7 +2,7 @@ import { useFocusEffect } from "@react-navigation/native";
 import { formatCount } from "@ultra/presentation";
 import { useCallback, useState, type ReactElement } from "react";
 import { Button, Icon, ListCard, ListRow, Row, Screen } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";
 import { EmptyLibrary } from "./EmptyLibrary";
 import { GearList } from "./GearList";

@@ -2,7 +2,7 @@ import { isAnyOf } from "@reduxjs/toolkit";
 import { call, put, select, type SagaGenerator } from "typed-redux-saga";
 import { foregroundChanged, selectForeground, selectOnline, woke } from "../../store/app/slice";
 import { putThunk, takeCoalesced } from "../../store/effects";
-import { messageOf } from "../../store/messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { accountOpened, selectAccountId } from "../../store/session/slice";
 import type { Services } from "../../store/types";
 import { retryDelayMs } from "../../sync/backoff";

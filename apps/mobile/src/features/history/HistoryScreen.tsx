@@ -14,7 +14,7 @@ import {
   Text,
   Touchable,
 } from "../../design-system";
-import { useAppNavigation, type ScreenProps } from "../../navigation/routes";
+import { useAppNavigation, type ScreenProps } from "../../components/routes";
 import { selectHistory, type HistoryEntry } from "../../store/history/slice";
 import { loadHistory, loadMoreHistory } from "../../store/history/thunks";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";

@@ -14,7 +14,7 @@ import {
   Stat,
   Text,
 } from "../../design-system";
-import type { ScreenProps } from "../../navigation/routes";
+import type { ScreenProps } from "../../components/routes";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";
 import { selectUnits } from "../../store/settings/slice";
 import { DeleteButton } from "../gear/DeleteButton";

@@ -1,7 +1,7 @@
 import { formatCount, formatWeight } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Button, ListCard, ListRow, Screen } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../store/hooks";
 import { selectUnits } from "../../store/settings/slice";
 import { EmptyLibrary } from "../gear/EmptyLibrary";

@@ -2,7 +2,7 @@ import { MINUTE_MS } from "@ultra/schema/units";
 import { z } from "zod";
 import type { LockScreenContent } from "../../platform/lockScreen/lockScreenTypes";
 import type { Platform, Unsubscribe } from "../../platform/Platform";
-import { createSerialQueue } from "../../storage/serialQueue";
+import { createSerialQueue } from "../../lib/serialQueue";
 import type { TimeSource } from "../../store/clock/RunClock";
 import { StoredNote } from "../reminders/StoredNote";
 

@@ -1,7 +1,7 @@
 import isEqual from "fast-deep-equal";
 import type { ReactElement } from "react";
 import { Card, Column, EmptyState, Screen, Section, SPACE, Text, themedStyles } from "../../design-system";
-import type { ScreenProps } from "../../navigation/routes";
+import type { ScreenProps } from "../../components/routes";
 import { ongoingText } from "../../platform/lockScreen/ongoingText";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";
 import { RehearsalBar } from "../rehearse/RehearsalBar";

@@ -1,6 +1,6 @@
 import { basemapReplySchema } from "@ultra/schema";
 import type { PackLabel, PackOrder, StoredPack } from "../../platform/map/mapPackTypes";
-import { messageOf } from "../../store/messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { loadPlan } from "../../store/plans/loadPlan";
 import { selectPlanSummary } from "../../store/plans/slice";
 import { requireAccountId, selectAccountId } from "../../store/session/slice";

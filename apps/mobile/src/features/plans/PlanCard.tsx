@@ -2,7 +2,7 @@ import { formatCount } from "@ultra/presentation";
 import type { PlanSummary } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Card, Column, Icon, Row, Text } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../store/hooks";
 import { selectUnits } from "../../store/settings/slice";
 import { OfflineBadge } from "../offline/OfflineBadge";

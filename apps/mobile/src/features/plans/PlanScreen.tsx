@@ -1,8 +1,8 @@
 import type { Plan } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Button, Column, Halves, ListCard, ListRow, Screen, Section, SPACE } from "../../design-system";
-import { useAppNavigation, type ScreenProps } from "../../navigation/routes";
-import { Unopened } from "../../navigation/Unopened";
+import { useAppNavigation, type ScreenProps } from "../../components/routes";
+import { Unopened } from "../../components/Unopened";
 import { useAppSelector } from "../../store/hooks";
 import { usePlan } from "../../store/loaders";
 import { selectRecordedRun } from "../../store/run/selectors";

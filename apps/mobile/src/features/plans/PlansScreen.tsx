@@ -14,7 +14,7 @@ import {
   useAttempt,
   useTheme,
 } from "../../design-system";
-import type { ScreenProps } from "../../navigation/routes";
+import type { ScreenProps } from "../../components/routes";
 import { useAppDispatch, useAppSelector, useServices } from "../../store/hooks";
 import { selectPlanImport, selectPlans } from "../../store/plans/slice";
 import { importPlans } from "../../store/plans/thunks";

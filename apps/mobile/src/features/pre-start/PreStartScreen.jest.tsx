@@ -4,7 +4,7 @@ import { START_MS, straightPlan } from "@ultra/fixtures";
 import { HOUR_MS } from "@ultra/schema/units";
 import { Platform } from "react-native";
 import { Provider } from "react-redux";
-import type { ScreenProps } from "../../navigation/routes";
+import type { ScreenProps } from "../../components/routes";
 import type { MapPacks } from "../../platform/map/mapPackTypes";
 import { selectRun } from "../../store/run/selectors";
 import { selectShare } from "../../store/share/selectors";

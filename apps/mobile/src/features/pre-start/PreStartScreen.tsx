@@ -1,8 +1,8 @@
 import type { Plan } from "@ultra/schema";
 import { useState, type ReactElement } from "react";
 import { Button, PageHeading, Screen, showNotice, useAttempt } from "../../design-system";
-import type { ScreenProps } from "../../navigation/routes";
-import { Unopened } from "../../navigation/Unopened";
+import type { ScreenProps } from "../../components/routes";
+import { Unopened } from "../../components/Unopened";
 import { useAppDispatch, useServices } from "../../store/hooks";
 import { usePlan } from "../../store/loaders";
 import { beginRun } from "../../store/run/thunks";

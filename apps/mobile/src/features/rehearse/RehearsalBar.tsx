@@ -10,7 +10,7 @@ import {
   themedStyles,
   Touchable,
 } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";
 import { selectRehearsal } from "../../store/rehearsal/slice";
 import { changeRehearsalSpeed, stopRehearsal } from "../../store/rehearsal/thunks";

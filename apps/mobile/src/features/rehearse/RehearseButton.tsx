@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, Segmented, showNotice, Text } from "../../design-system";
 import { useAppDispatch } from "../../store/hooks";
-import { messageOf } from "../../store/messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { startRehearsal } from "../../store/rehearsal/thunks";
 import { SPEED_UPS, USUAL_SPEED_UP } from "./speeds";
 

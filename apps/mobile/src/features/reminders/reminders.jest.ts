@@ -7,7 +7,7 @@ import { notifications } from "../../platform/notifications/notifications";
 import { linksAndTaps } from "../../platform/notifications/responses";
 import { selectReadout } from "../../store/run/selectors";
 import { runningBetween } from "../../testing/testRuns";
-import { receiveAnswers } from "./receiveAnswers";
+import { receiveAnswers } from "../../app/receiveAnswers";
 import { afterEvent, openNativePhone } from "./testing/nativePhone";
 import { rule } from "./testing/VestPhone";
 

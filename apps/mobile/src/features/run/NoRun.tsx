@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Button, EmptyState, Halves, Screen } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 
 export function NoRun(): ReactElement {
   const navigation = useAppNavigation();

@@ -1,7 +1,7 @@
 import type { Race } from "@ultra/race-engine";
 import { useMemo, type ReactElement, type ReactNode } from "react";
 import { Provider, useStore } from "react-redux";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { RaceZoneContext } from "./useView";
 
 /** Inside it, times are in the race's zone, and no figure is worked out while another screen covers this one. */

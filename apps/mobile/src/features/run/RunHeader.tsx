@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { Column, IconButton, Row, SPACE, TARGET, Text, themedStyles } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppSelector, useServices } from "../../store/hooks";
 import { selectReadout } from "../../store/run/selectors";
 import { selectShare } from "../../store/share/selectors";

@@ -7,7 +7,7 @@ import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { fireGestureHandler, getByGestureTestId } from "react-native-gesture-handler/jest-utils";
 import { Provider } from "react-redux";
 import { ConfirmProvider } from "../../design-system";
-import type { RunStackParams } from "../../navigation/routes";
+import type { RunStackParams } from "../../components/routes";
 import { selectReadout } from "../../store/run/selectors";
 import { openRunningPhone, runningBetween } from "../../testing/testRuns";
 import { CheckpointScreen } from "../checkpoint/CheckpointScreen";

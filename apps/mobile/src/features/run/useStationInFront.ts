@@ -1,5 +1,5 @@
 import { useEffect, useRef } from "react";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../store/hooks";
 import { selectCheckpointDetail, selectReadout } from "../../store/run/selectors";
 import type { RootState } from "../../store/types";

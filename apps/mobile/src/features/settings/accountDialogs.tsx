@@ -6,7 +6,7 @@ import { z } from "zod";
 import { FailedRequest } from "../../api/FailedRequest";
 import { Button, Dialog, FormField, Panel, showNotice } from "../../design-system";
 import { useAppDispatch } from "../../store/hooks";
-import { messageOf } from "../../store/messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { changeDisplayName, changePassword } from "../../store/session/thunks";
 
 interface FormDialogProps {

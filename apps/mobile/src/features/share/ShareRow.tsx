@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { ListCard, ListRow } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../store/hooks";
 import { selectShare, type Share, type ShareTarget } from "../../store/share/selectors";
 

@@ -2,7 +2,7 @@ import { openURL } from "expo-linking";
 import { useMemo, type ReactElement } from "react";
 import { shallowEqual } from "react-redux";
 import { Button, EmptyState, Panel, Screen, useAttempt, useConfirm } from "../../design-system";
-import type { ScreenProps } from "../../navigation/routes";
+import type { ScreenProps } from "../../components/routes";
 import { selectNowMs } from "../../store/app/slice";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";
 import { selectRun } from "../../store/run/selectors";

@@ -11,8 +11,8 @@ import {
   showNotice,
   useAttempt,
 } from "../../design-system";
-import { useAppNavigation, type ScreenProps } from "../../navigation/routes";
-import { Unopened } from "../../navigation/Unopened";
+import { useAppNavigation, type ScreenProps } from "../../components/routes";
+import { Unopened } from "../../components/Unopened";
 import { shareGpx } from "../../platform/sharing";
 import { readRunPoints, type LoadedSummary } from "../../store/history/thunks";
 import { useAppDispatch, useAppSelector } from "../../store/hooks";

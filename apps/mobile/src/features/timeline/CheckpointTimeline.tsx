@@ -2,7 +2,7 @@ import { readTimeline, type Race, type Timeline } from "@ultra/race-engine";
 import { useCallback, useMemo, useState, type ReactElement, type ReactNode } from "react";
 import { FlatList } from "react-native";
 import { Button, Column, PAGE_CONTENT } from "../../design-system";
-import { useAppNavigation } from "../../navigation/routes";
+import { useAppNavigation } from "../../components/routes";
 import { useAppSelector, useServices } from "../../store/hooks";
 import { RaceScope } from "../run/RaceScope";
 import { selectRaceBeingRun } from "../run/selectors";

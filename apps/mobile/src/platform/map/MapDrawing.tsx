@@ -11,7 +11,7 @@ import { checkpointLocation, locationAt, moveBy, type Race } from "@ultra/race-e
 import type { Basemap } from "@ultra/schema";
 import { useCallback, useMemo, useState, type ReactElement } from "react";
 import { useTheme } from "../../design-system";
-import { FaultBoundary } from "../../navigation/FaultBoundary";
+import { FaultBoundary } from "../../design-system/FaultBoundary";
 import { useServices } from "../../store/hooks";
 import type { CourseMapProps } from "./courseMapProps";
 import { CourseSketch } from "./CourseSketch";

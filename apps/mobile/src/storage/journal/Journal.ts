@@ -1,5 +1,5 @@
 import type { SqlConnection, SqlValue } from "../../platform/Platform";
-import { createSerialQueue } from "../serialQueue";
+import { createSerialQueue } from "../../lib/serialQueue";
 import { MIGRATIONS } from "./migrations";
 
 /** A tagged template: every interpolated value is a bound parameter. */

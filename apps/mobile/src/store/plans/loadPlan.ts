@@ -2,7 +2,7 @@ import { prepareRace } from "@ultra/race-engine";
 import type { PlanSummary } from "@ultra/schema";
 import type { PreparedPlan } from "../../storage/journal/recording";
 import { planFiles } from "../../storage/planFiles";
-import { messageOf } from "../messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { requireAccountId } from "../session/slice";
 import type { AppThunk } from "../types";
 import { planFoundDamaged, selectPlanSummary } from "./slice";

@@ -3,7 +3,7 @@ import { z } from "zod";
 import { refuseFullStorage } from "../../storage/journal/Journal";
 import { parsePlan } from "../../storage/parsePlan";
 import { planFiles, summarizePlan } from "../../storage/planFiles";
-import { messageOf } from "../messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { selectActiveRun } from "../run/selectors";
 import { adoptImportedPlan } from "../run/thunks";
 import { selectAccountId } from "../session/slice";

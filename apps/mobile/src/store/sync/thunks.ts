@@ -6,7 +6,7 @@ import { forgetUpload, storeUpload, type OutboundRun } from "../../storage/journ
 import { reportFinishedRun, type RunReport } from "../../sync/reports";
 import { deleteOnServer, uploadRun, WaitingForStorage, type UploadTurn } from "../../sync/uploadRun";
 import { selectForeground } from "../app/slice";
-import { messageOf } from "../messageOf";
+import { messageOf } from "../../lib/messageOf";
 import { resultOf } from "../run/applyEvents";
 import { isFinished, selectRun } from "../run/selectors";
 import type { AppThunk } from "../types";

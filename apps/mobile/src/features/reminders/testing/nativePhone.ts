@@ -4,7 +4,7 @@ import { lockScreen } from "../../../platform/lockScreen/lockScreen";
 import { notifications } from "../../../platform/notifications/notifications";
 import type { TestPhone } from "../../../testing/testPhone";
 import { openRunningPhone } from "../../../testing/testRuns";
-import { receiveAnswers } from "../receiveAnswers";
+import { receiveAnswers } from "../../../app/receiveAnswers";
 
 /** A locked phone whose run has just started, with the real adapters over stand-in native modules. */
 export async function openNativePhone(plan?: PlanContent) {

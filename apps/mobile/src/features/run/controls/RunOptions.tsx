@@ -1,7 +1,7 @@
 import { formatClock } from "@ultra/presentation";
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
-import { useAppNavigation } from "../../../navigation/routes";
+import { useAppNavigation } from "../../../components/routes";
 import { selectReadout } from "../../../store/run/selectors";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { Text, Touchable } from "../../../design-system";
-import { useAppNavigation } from "../../../navigation/routes";
+import { useAppNavigation } from "../../../components/routes";
 import { selectReadout } from "../../../store/run/selectors";
 import { Figure } from "../Figure";
 import { PlaceAndTime } from "../PlaceAndTime";

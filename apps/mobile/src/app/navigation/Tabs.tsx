@@ -1,11 +1,11 @@
 import { createBottomTabNavigator, type BottomTabNavigationOptions } from "@react-navigation/bottom-tabs";
 import type { ReactElement } from "react";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { Icon, TARGET, useTheme } from "../design-system";
-import { useAppSelector } from "../store/hooks";
-import { selectRun } from "../store/run/selectors";
-import { selectSessionStatus } from "../store/session/slice";
-import type { TabParams } from "./routes";
+import { Icon, TARGET, useTheme } from "../../design-system";
+import { useAppSelector } from "../../store/hooks";
+import { selectRun } from "../../store/run/selectors";
+import { selectSessionStatus } from "../../store/session/slice";
+import type { TabParams } from "../../components/routes";
 import { AuthStack, GearStack, PlansStack, RunStack, SettingsStack } from "./stacks";
 
 const Tab = createBottomTabNavigator<TabParams>();

@@ -1,14 +1,14 @@
 import { spawn, type SagaGenerator } from "typed-redux-saga";
 import { gearSaga } from "../features/gear/saga";
-import { backlogSaga } from "./backlog/saga";
-import { locationSaga } from "./location/saga";
-import { runSaga } from "./run/saga";
-import { sessionSaga } from "./session/saga";
-import { settingsSaga } from "./settings/saga";
+import { backlogSaga } from "../store/backlog/saga";
+import { locationSaga } from "../store/location/saga";
+import { runSaga } from "../store/run/saga";
+import { sessionSaga } from "../store/session/saga";
+import { settingsSaga } from "../store/settings/saga";
 import { offlineSaga } from "../features/offline/saga";
 import { lockedPhoneSaga } from "../features/reminders/saga";
-import { uploadSaga } from "./sync/saga";
-import type { Services } from "./types";
+import { uploadSaga } from "../store/sync/saga";
+import type { Services } from "../store/types";
 
 const SAGAS: ((services: Services) => Generator)[] = [
   sessionSaga,

@@ -1,12 +1,12 @@
 import { NavigationContainer, StackActions, useNavigationContainerRef } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
-import { useActionListener, useAppSelector } from "../store/hooks";
-import { selectRun } from "../store/run/selectors";
-import { runEnded, runOpened } from "../store/run/slice";
-import { selectSessionStatus, sessionStarted } from "../store/session/slice";
+import { useActionListener, useAppSelector } from "../../store/hooks";
+import { selectRun } from "../../store/run/selectors";
+import { runEnded, runOpened } from "../../store/run/slice";
+import { selectSessionStatus, sessionStarted } from "../../store/session/slice";
 import { deepLinks } from "./linking";
 import { useNavigationTheme } from "./navigationLook";
-import type { TabParams } from "./routes";
+import type { TabParams } from "../../components/routes";
 import { AuthStack } from "./stacks";
 import { Tabs } from "./Tabs";
 

@@ -4,15 +4,15 @@ import { useMemo, type ReactElement } from "react";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { Provider } from "react-redux";
-import { ConfirmProvider, EmptyState, NoticeHost, useTheme } from "./design-system";
-import { FONT_FILES } from "./design-system/fonts";
+import { ConfirmProvider, EmptyState, NoticeHost, useTheme } from "../design-system";
+import { FONT_FILES } from "../design-system/fonts";
 import { AppNavigator } from "./navigation/AppNavigator";
-import { FaultBoundary } from "./navigation/FaultBoundary";
-import { selectLaunched, selectLaunchProblem } from "./store/app/slice";
-import { wake } from "./store/app/thunks";
-import type { Runtime } from "./store/createRuntime";
-import { useAppSelector } from "./store/hooks";
-import { whileInFront } from "./store/whileInFront";
+import { FaultBoundary } from "../design-system/FaultBoundary";
+import { selectLaunched, selectLaunchProblem } from "../store/app/slice";
+import { wake } from "../store/app/thunks";
+import type { Runtime } from "./createRuntime";
+import { useAppSelector } from "../store/hooks";
+import { whileInFront } from "../store/whileInFront";
 
 function Launch({ onRetry }: { onRetry: () => void }): ReactElement | null {
   const [fontsLoaded, fontError] = useFonts(FONT_FILES);

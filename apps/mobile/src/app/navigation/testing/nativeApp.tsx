@@ -1,14 +1,14 @@
-import "../../features/reminders/testing/nativeModules";
-import "../../platform/map/testing/mapLibreStandIn";
+import "../../../features/reminders/testing/nativeModules";
+import "../../../platform/map/testing/mapLibreStandIn";
 import { randomUUID } from "node:crypto";
 import { act, fireEvent, render, screen } from "@testing-library/react-native";
 import { START_MS, straightPlan } from "@ultra/fixtures";
 import type { Basemap } from "@ultra/schema";
 import axios from "axios";
 import { AppFrame } from "../../AppFrame";
-import { TEST_BASEMAP } from "../../features/offline/testing/testBasemap";
-import { openMapPacks } from "../../platform/map/mapPacks";
-import { openTestPhone } from "../../testing/testPhone";
+import { TEST_BASEMAP } from "../../../features/offline/testing/testBasemap";
+import { openMapPacks } from "../../../platform/map/mapPacks";
+import { openTestPhone } from "../../../testing/testPhone";
 
 const SERVER_URL = "https://races.example.com";
 

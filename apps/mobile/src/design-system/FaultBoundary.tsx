@@ -1,5 +1,5 @@
 import { Component, type ReactNode } from "react";
-import { EmptyState } from "../design-system";
+import { EmptyState } from "./.";
 
 interface FaultBoundaryProps {
   onFault: (error: unknown) => void;

@@ -1,20 +1,20 @@
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
-import { SignInScreen } from "../features/auth/SignInScreen";
-import { CheckpointScreen } from "../features/checkpoint/CheckpointScreen";
-import { GearItemScreen } from "../features/gear/GearItemScreen";
-import { GearScreen } from "../features/gear/GearScreen";
-import { HistoryScreen } from "../features/history/HistoryScreen";
-import { KitScreen } from "../features/kits/KitScreen";
-import { KitsScreen } from "../features/kits/KitsScreen";
-import { LockScreenPreviewScreen } from "../features/live-activity/LockScreenPreviewScreen";
-import { PlanScreen } from "../features/plans/PlanScreen";
-import { PlansScreen } from "../features/plans/PlansScreen";
-import { PreStartScreen } from "../features/pre-start/PreStartScreen";
-import { RunScreen } from "../features/run/RunScreen";
-import { SettingsScreen } from "../features/settings/SettingsScreen";
-import { ShareScreen } from "../features/share/ShareScreen";
-import { SummaryScreen } from "../features/summary/SummaryScreen";
+import { SignInScreen } from "../../features/auth/SignInScreen";
+import { CheckpointScreen } from "../../features/checkpoint/CheckpointScreen";
+import { GearItemScreen } from "../../features/gear/GearItemScreen";
+import { GearScreen } from "../../features/gear/GearScreen";
+import { HistoryScreen } from "../../features/history/HistoryScreen";
+import { KitScreen } from "../../features/kits/KitScreen";
+import { KitsScreen } from "../../features/kits/KitsScreen";
+import { LockScreenPreviewScreen } from "../../features/live-activity/LockScreenPreviewScreen";
+import { PlanScreen } from "../../features/plans/PlanScreen";
+import { PlansScreen } from "../../features/plans/PlansScreen";
+import { PreStartScreen } from "../../features/pre-start/PreStartScreen";
+import { RunScreen } from "../../features/run/RunScreen";
+import { SettingsScreen } from "../../features/settings/SettingsScreen";
+import { ShareScreen } from "../../features/share/ShareScreen";
+import { SummaryScreen } from "../../features/summary/SummaryScreen";
 import { stackOptions } from "./navigationLook";
 import type {
   AuthStackParams,
@@ -23,7 +23,7 @@ import type {
   RaceScreenParams,
   RunStackParams,
   SettingsStackParams,
-} from "./routes";
+} from "../../components/routes";
 
 const Auth = createNativeStackNavigator<AuthStackParams>();
 const Race = createNativeStackNavigator<RaceScreenParams>();

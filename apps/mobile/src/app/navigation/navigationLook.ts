@@ -1,7 +1,7 @@
 import type { Theme } from "@react-navigation/native";
 import type { NativeStackNavigationOptions } from "@react-navigation/native-stack";
 import { useMemo } from "react";
-import { FONT, useTheme } from "../design-system";
+import { FONT, useTheme } from "../../design-system";
 
 const face = (fontFamily: string): Theme["fonts"]["regular"] => ({ fontFamily, fontWeight: "normal" });
 

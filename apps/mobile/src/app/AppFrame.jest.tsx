@@ -1,12 +1,12 @@
 import { act, fireEvent, screen } from "@testing-library/react-native";
 import { pointAt, straightPlan } from "@ultra/fixtures";
 import { Linking, Platform, RefreshControl } from "react-native";
-import { checkpointPath } from "./features/live-activity/runPaths";
-import { TEST_BASEMAP } from "./features/offline/testing/testBasemap";
+import { checkpointPath } from "../features/live-activity/runPaths";
+import { TEST_BASEMAP } from "../features/offline/testing/testBasemap";
 import { openNativeApp } from "./navigation/testing/nativeApp";
-import { nativeMaps } from "./platform/map/testing/mapLibreStandIn";
-import { importPlans } from "./store/plans/thunks";
-import { runningBetween } from "./testing/testRuns";
+import { nativeMaps } from "../platform/map/testing/mapLibreStandIn";
+import { importPlans } from "../store/plans/thunks";
+import { runningBetween } from "../testing/testRuns";
 
 const mockAppleRequest = jest.fn();
 jest.mock("expo-apple-authentication/build/ExpoAppleAuthentication", () => ({

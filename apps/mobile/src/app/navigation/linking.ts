@@ -1,9 +1,9 @@
 import type { LinkingOptions } from "@react-navigation/native";
 import { createURL } from "expo-linking";
 import { Platform } from "react-native";
-import { RUN_PATH } from "../features/live-activity/runPaths";
-import { linksAndTaps } from "../platform/notifications/responses";
-import type { TabParams } from "./routes";
+import { RUN_PATH } from "../../features/live-activity/runPaths";
+import { linksAndTaps } from "../../platform/notifications/responses";
+import type { TabParams } from "../../components/routes";
 
 /** The addresses that the lock screen and notifications open. */
 export function deepLinks(): LinkingOptions<TabParams> {

@@ -1,15 +1,15 @@
 import { START_MS, straightPlan } from "@ultra/fixtures";
 import type { Fix } from "@ultra/race-engine";
-import { EMPTY_BREADCRUMB, extendBreadcrumb } from "./storage/journal/breadcrumb";
-import type { Runtime } from "./store/createRuntime";
-import { selectHistory } from "./store/history/slice";
-import { loadHistory, readRunPoints } from "./store/history/thunks";
-import { selectReadout, selectRun, selectStorageFull } from "./store/run/selectors";
-import { beginRun, commandRun } from "./store/run/thunks";
-import { selectOutboundRun } from "./store/sync/selectors";
-import { NativeSystem } from "./testing/nativeSystem";
-import { storeAccount } from "./testing/testAccount";
-import { runningBetween } from "./testing/testRuns";
+import { EMPTY_BREADCRUMB, extendBreadcrumb } from "../storage/journal/breadcrumb";
+import type { Runtime } from "./createRuntime";
+import { selectHistory } from "../store/history/slice";
+import { loadHistory, readRunPoints } from "../store/history/thunks";
+import { selectReadout, selectRun, selectStorageFull } from "../store/run/selectors";
+import { beginRun, commandRun } from "../store/run/thunks";
+import { selectOutboundRun } from "../store/sync/selectors";
+import { NativeSystem } from "../testing/nativeSystem";
+import { storeAccount } from "../testing/testAccount";
+import { runningBetween } from "../testing/testRuns";
 
 // What the phone stores outlives the app's modules.
 const fileSystem = jest.requireActual("expo-file-system");
@@ -31,7 +31,7 @@ function launch(): Runtime {
     addNetworkStateListener: jest.fn(),
     getNetworkStateAsync: async () => ({ isConnected: false }),
   }));
-  jest.doMock("./platform/crashReports", () => ({ reportError }));
+  jest.doMock("../platform/crashReports", () => ({ reportError }));
   // These have tests of their own.
   for (const adapter of [
     "lockScreen/lockScreen",

@@ -1,0 +1,7 @@
+import { receiveAnswers } from "./receiveAnswers";
+import { devicePlatform } from "../platform/devicePlatform";
+import { createRuntime, type Runtime } from "./createRuntime";
+
+/** Made on import, so that it is there when the system wakes the app with no screen. */
+export const runtime: Runtime = createRuntime(devicePlatform);
+receiveAnswers(runtime);

@@ -1,7 +1,0 @@
-import { receiveAnswers } from "./features/reminders/receiveAnswers";
-import { devicePlatform } from "./platform/devicePlatform";
-import { createRuntime, type Runtime } from "./store/createRuntime";
-
-/** Made on import, so that it is there when the system wakes the app with no screen. */
-export const runtime: Runtime = createRuntime(devicePlatform);
-receiveAnswers(runtime);
