@@ -5,11 +5,11 @@ import { START_MS, straightPlan } from "@ultra/fixtures";
 import type { RunCommand } from "@ultra/race-engine";
 import { DAY_MS, HOUR_MS } from "@ultra/schema/units";
 import { VestPhone } from "../apps/mobile/src/features/reminders/testing/VestPhone";
-import { deleteRun } from "../apps/mobile/src/store/history/thunks";
-import { selectCheckpointDetail, selectReadout } from "../apps/mobile/src/store/run/selectors";
-import { commandRun } from "../apps/mobile/src/store/run/thunks";
-import { settingsChanged } from "../apps/mobile/src/store/settings/slice";
-import { startSharing, stopSharing } from "../apps/mobile/src/store/share/thunks";
+import { deleteRun } from "../apps/mobile/src/state/history/thunks";
+import { selectCheckpointDetail, selectReadout } from "../apps/mobile/src/state/run/selectors";
+import { commandRun } from "../apps/mobile/src/state/run/thunks";
+import { settingsChanged } from "../apps/mobile/src/state/settings/slice";
+import { startSharing, stopSharing } from "../apps/mobile/src/state/share/thunks";
 import { runningBetween, tapStart } from "../apps/mobile/src/testing/testRuns";
 
 const [name] = process.argv.slice(2);

@@ -1,5 +1,5 @@
 import type { Fix } from "@ultra/race-engine";
-import { selectStorageFull } from "../../apps/mobile/src/store/run/selectors";
+import { selectStorageFull } from "../../apps/mobile/src/state/run/selectors";
 import type { TestPhone } from "../../apps/mobile/src/testing/testPhone";
 
 /** Kills the app, and keeps count of which batches a kill may excuse it from having stored. */

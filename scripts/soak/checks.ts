@@ -3,7 +3,7 @@ import { setFlagsFromString } from "node:v8";
 import { runInNewContext } from "node:vm";
 import { advance, type Fix, type Race, type RunEvent, type RunState, startRun } from "@ultra/race-engine";
 import { pointPageSchema, type TrackPoint } from "@ultra/schema";
-import { toUploadPoint } from "../../apps/mobile/src/sync/reports";
+import { toUploadPoint } from "../../apps/mobile/src/state/uploads/reports";
 import type { TestPhone } from "../../apps/mobile/src/testing/testPhone";
 
 export function liveHeapMb(): number {

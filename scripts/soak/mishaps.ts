@@ -1,6 +1,6 @@
 import type { SignIn } from "@ultra/schema";
 import { HOUR_MS } from "@ultra/schema/units";
-import { selectSession } from "../../apps/mobile/src/store/session/slice";
+import { selectSession } from "../../apps/mobile/src/state/session/slice";
 import type { TestPhone } from "../../apps/mobile/src/testing/testPhone";
 import type { FaultyNetwork } from "./FaultyNetwork";
 import type { MortalPhone } from "./MortalPhone";

@@ -1,8 +1,8 @@
 import type { RunCommand } from "@ultra/race-engine";
-import { selectCheckpointDetail, selectReadout } from "../../apps/mobile/src/store/run/selectors";
-import { commandRun } from "../../apps/mobile/src/store/run/thunks";
-import { selectSessionStatus } from "../../apps/mobile/src/store/session/slice";
-import { signIn } from "../../apps/mobile/src/store/session/thunks";
+import { selectCheckpointDetail, selectReadout } from "../../apps/mobile/src/state/run/selectors";
+import { commandRun } from "../../apps/mobile/src/state/run/thunks";
+import { selectSessionStatus } from "../../apps/mobile/src/state/session/slice";
+import { signIn } from "../../apps/mobile/src/state/session/thunks";
 import type { World } from "./mishaps";
 
 /** What the runner does after a batch: most reminders get an answer, some are snoozed, and some are missed. */

@@ -5,7 +5,7 @@ import { checkpointPath } from "../features/live-activity/runPaths";
 import { TEST_BASEMAP } from "../features/offline/testing/testBasemap";
 import { openNativeApp } from "./navigation/testing/nativeApp";
 import { nativeMaps } from "../platform/map/testing/mapLibreStandIn";
-import { importPlans } from "../store/plans/thunks";
+import { importPlans } from "../state/plans/thunks";
 import { runningBetween } from "../testing/testRuns";
 
 const mockAppleRequest = jest.fn();

@@ -8,11 +8,11 @@ import { ConfirmProvider, EmptyState, NoticeHost, useTheme } from "../design-sys
 import { FONT_FILES } from "../design-system/fonts";
 import { AppNavigator } from "./navigation/AppNavigator";
 import { FaultBoundary } from "../design-system/FaultBoundary";
-import { selectLaunched, selectLaunchProblem } from "../store/app/slice";
-import { wake } from "../store/app/thunks";
+import { selectLaunched, selectLaunchProblem } from "../state/app/slice";
+import { wake } from "../state/app/thunks";
 import type { Runtime } from "./createRuntime";
-import { useAppSelector } from "../store/hooks";
-import { whileInFront } from "../store/whileInFront";
+import { useAppSelector } from "../state/hooks";
+import { whileInFront } from "../state/whileInFront";
 
 function Launch({ onRetry }: { onRetry: () => void }): ReactElement | null {
   const [fontsLoaded, fontError] = useFonts(FONT_FILES);

@@ -2,15 +2,15 @@ import { combineReducers } from "@reduxjs/toolkit";
 import { offlineReducer } from "../features/offline/slice";
 import { gearReducer } from "../features/gear/slice";
 import { leftBehindReducer } from "../features/run/alerts/leftBehindSlice";
-import { appReducer } from "../store/app/slice";
-import { historyReducer } from "../store/history/slice";
-import { locationReducer } from "../store/location/slice";
-import { plansReducer } from "../store/plans/slice";
-import { rehearsalReducer } from "../store/rehearsal/slice";
-import { runReducer } from "../store/run/slice";
-import { sessionReducer } from "../store/session/slice";
-import { settingsReducer } from "../store/settings/slice";
-import { syncReducer } from "../store/sync/slice";
+import { appReducer } from "../state/app/slice";
+import { historyReducer } from "../state/history/slice";
+import { locationReducer } from "../state/location/slice";
+import { plansReducer } from "../state/plans/slice";
+import { rehearsalReducer } from "../state/rehearsal/slice";
+import { runReducer } from "../state/run/slice";
+import { sessionReducer } from "../state/session/slice";
+import { settingsReducer } from "../state/settings/slice";
+import { syncReducer } from "../state/uploads/slice";
 
 export const rootReducer = combineReducers({
   app: appReducer,

@@ -1,14 +1,14 @@
 import { spawn, type SagaGenerator } from "typed-redux-saga";
 import { gearSaga } from "../features/gear/saga";
-import { backlogSaga } from "../store/backlog/saga";
-import { locationSaga } from "../store/location/saga";
-import { runSaga } from "../store/run/saga";
-import { sessionSaga } from "../store/session/saga";
-import { settingsSaga } from "../store/settings/saga";
+import { backlogSaga } from "../state/uploads/backlogSaga";
+import { locationSaga } from "../state/location/saga";
+import { runSaga } from "../state/run/saga";
+import { sessionSaga } from "../state/session/saga";
+import { settingsSaga } from "../state/settings/saga";
 import { offlineSaga } from "../features/offline/saga";
 import { lockedPhoneSaga } from "../features/reminders/saga";
-import { uploadSaga } from "../store/sync/saga";
-import type { Services } from "../store/types";
+import { uploadSaga } from "../state/uploads/saga";
+import type { Services } from "../state/types";
 
 const SAGAS: ((services: Services) => Generator)[] = [
   sessionSaga,

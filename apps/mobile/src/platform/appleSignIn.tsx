@@ -2,7 +2,7 @@ import { nameSchema } from "@ultra/schema";
 import * as Apple from "expo-apple-authentication";
 import { useEffect, useState, type ReactElement } from "react";
 import { RADIUS, TARGET, useTheme } from "../design-system";
-import type { AppleCredential } from "../store/session/thunks";
+import type { AppleCredential } from "../state/session/thunks";
 
 /** Apple gives a person's name the first time only, and that sign-in may never reach the server. */
 const namesByAppleUser = new Map<string, string>();

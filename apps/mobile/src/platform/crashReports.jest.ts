@@ -3,7 +3,7 @@ import { createServer } from "node:http";
 import type { AddressInfo } from "node:net";
 import { straightPlan } from "@ultra/fixtures";
 import { NativeModules } from "react-native";
-import { selectReadout } from "../store/run/selectors";
+import { selectReadout } from "../state/run/selectors";
 import { openRunningPhone, runningBetween } from "../testing/testRuns";
 
 const LINK_TOKEN = "q7Zr-Lk2_mWx9TbNvC4aHd";

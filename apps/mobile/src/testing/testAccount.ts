@@ -2,10 +2,10 @@ import { randomUUID } from "node:crypto";
 import { planSchema, type PlanContent, type User } from "@ultra/schema";
 import { planFiles, summarizePlan } from "../storage/planFiles";
 import { SESSION, writePreference } from "../storage/preferences";
-import { openAccount } from "../store/session/openAccount";
+import { openAccount } from "../state/session/openAccount";
 import type { Runtime } from "../app/createRuntime";
-import { importPlans } from "../store/plans/thunks";
-import { signUp } from "../store/session/thunks";
+import { importPlans } from "../state/plans/thunks";
+import { signUp } from "../state/session/thunks";
 import type { TestPhone } from "./testPhone";
 
 /** Stores a plan in the signed-in account, as the planner would. Returns its id. */

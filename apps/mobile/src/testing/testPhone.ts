@@ -4,7 +4,7 @@ import type { PlanContent } from "@ultra/schema";
 import { GPS_MODES } from "../platform/location/LocationSource";
 import type { Platform } from "../platform/Platform";
 import { createRuntime, type Runtime } from "../app/createRuntime";
-import type { AppDispatch, AppThunk, RootState } from "../store/types";
+import type { AppDispatch, AppThunk, RootState } from "../state/types";
 import { storeAccount } from "./testAccount";
 import { TestDevice } from "./testDevice";
 import type { TestDisk } from "./testDisk";

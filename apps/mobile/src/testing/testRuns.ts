@@ -1,8 +1,8 @@
 import { fixesAlong, START_MS } from "@ultra/fixtures";
 import type { PlanContent } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
-import { selectRun } from "../store/run/selectors";
-import { beginRun } from "../store/run/thunks";
+import { selectRun } from "../state/run/selectors";
+import { beginRun } from "../state/run/thunks";
 import { openTestPhone, type TestPhone, type TestPhoneOptions } from "./testPhone";
 
 const METRES_PER_MINUTE = 150;

@@ -1,9 +1,9 @@
 import { NavigationContainer, StackActions, useNavigationContainerRef } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
-import { useActionListener, useAppSelector } from "../../store/hooks";
-import { selectRun } from "../../store/run/selectors";
-import { runEnded, runOpened } from "../../store/run/slice";
-import { selectSessionStatus, sessionStarted } from "../../store/session/slice";
+import { useActionListener, useAppSelector } from "../../state/hooks";
+import { selectRun } from "../../state/run/selectors";
+import { runEnded, runOpened } from "../../state/run/slice";
+import { selectSessionStatus, sessionStarted } from "../../state/session/slice";
 import { deepLinks } from "./linking";
 import { useNavigationTheme } from "./navigationLook";
 import type { TabParams } from "../../components/routes";

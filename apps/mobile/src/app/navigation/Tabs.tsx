@@ -2,9 +2,9 @@ import { createBottomTabNavigator, type BottomTabNavigationOptions } from "@reac
 import type { ReactElement } from "react";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Icon, TARGET, useTheme } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
-import { selectRun } from "../../store/run/selectors";
-import { selectSessionStatus } from "../../store/session/slice";
+import { useAppSelector } from "../../state/hooks";
+import { selectRun } from "../../state/run/selectors";
+import { selectSessionStatus } from "../../state/session/slice";
 import type { TabParams } from "../../components/routes";
 import { AuthStack, GearStack, PlansStack, RunStack, SettingsStack } from "./stacks";
 

@@ -6,9 +6,9 @@ import { z } from "zod";
 import { FailedRequest } from "../../api/FailedRequest";
 import { Button, FormField, Panel } from "../../design-system";
 import { AppleSignInButton, authorizeWithApple } from "../../platform/appleSignIn";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { selectUser } from "../../store/session/slice";
-import { signIn, signInWithApple, signUp } from "../../store/session/thunks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectUser } from "../../state/session/slice";
+import { signIn, signInWithApple, signUp } from "../../state/session/thunks";
 
 const newcomerSchema = signUpSchema.omit({ units: true });
 // One form serves both, so that what was typed survives a change of mind. Signing in ignores the name.

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, Field, ListCard, ListRow, Text } from "../../design-system";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
-import { selectSettings } from "../../store/settings/slice";
-import { changeServerUrl } from "../../store/settings/thunks";
+import { selectSettings } from "../../state/settings/slice";
+import { changeServerUrl } from "../../state/settings/thunks";
 
 function ServerDialog({ current, onClose }: { current: string; onClose: () => void }): ReactElement {
   const dispatch = useAppDispatch();

@@ -1,7 +1,7 @@
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { Card, Column, Divider, ProgressBar, Row, Text } from "../../design-system";
-import { selectReadout } from "../../store/run/selectors";
+import { selectReadout } from "../../state/run/selectors";
 import { Figure, FigureRow } from "../run/Figure";
 import { WayTo } from "../run/StretchProgress";
 import { useView, type Select } from "../run/useView";

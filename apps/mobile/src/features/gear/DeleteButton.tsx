@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { Button, useConfirm } from "../../design-system";
-import { useAppDispatch } from "../../store/hooks";
+import { useAppDispatch } from "../../state/hooks";
 import { itemOrKitDeleted } from "./slice";
 
 interface DeleteButtonProps {

@@ -1,6 +1,6 @@
 import type { ComponentProps, ReactElement } from "react";
 import { EmptyState, Loading } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
+import { useAppSelector } from "../../state/hooks";
 import { selectGearSync, selectLibrary } from "./slice";
 
 type EmptyLibraryProps = ComponentProps<typeof EmptyState> & { lacking: "gear" | "kits" };

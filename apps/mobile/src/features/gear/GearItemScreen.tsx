@@ -2,7 +2,7 @@ import { UNREADABLE_PAGE_MESSAGE, type ImportedGear } from "@ultra/schema";
 import { useEffect, useState, type ReactElement } from "react";
 import { Loading, Panel, Screen } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
-import { useAppDispatch } from "../../store/hooks";
+import { useAppDispatch } from "../../state/hooks";
 import { GearItemForm } from "./GearItemForm";
 import { LibraryGate } from "./LibraryGate";
 import { importFromLink } from "./thunks";

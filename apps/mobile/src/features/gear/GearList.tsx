@@ -2,7 +2,7 @@ import type { GearEdit } from "@ultra/schema";
 import { useMemo, useState, type ReactElement, type ReactNode } from "react";
 import { SectionList } from "react-native";
 import { Column, EmptyState, Field, PAGE_CONTENT, Text } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
+import { useAppSelector } from "../../state/hooks";
 import { searchGear } from "./search";
 import { selectGearIndex } from "./slice";
 

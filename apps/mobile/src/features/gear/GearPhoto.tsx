@@ -2,8 +2,8 @@ import { Image } from "expo-image";
 import { useEffect, useState, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Icon, RADIUS, themedStyles, type IconName } from "../../design-system";
-import { useAppSelector, useServices } from "../../store/hooks";
-import { selectAccountId } from "../../store/session/slice";
+import { useAppSelector, useServices } from "../../state/hooks";
+import { selectAccountId } from "../../state/session/slice";
 import { photoFileOf, photoPath } from "./libraryFiles";
 import { selectLibrary } from "./slice";
 

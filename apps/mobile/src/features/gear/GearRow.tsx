@@ -2,8 +2,8 @@ import { formatWeight, formatWhole } from "@ultra/presentation";
 import type { GearCategory, GearEdit } from "@ultra/schema";
 import type { ReactElement, ReactNode } from "react";
 import { Card, ListRow, TARGET, type IconName } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
-import { selectUnits } from "../../store/settings/slice";
+import { useAppSelector } from "../../state/hooks";
+import { selectUnits } from "../../state/settings/slice";
 import { dotted } from "../run/views";
 import { GearPhoto, useItemPhoto } from "./GearPhoto";
 

@@ -3,7 +3,7 @@ import { formatCount } from "@ultra/presentation";
 import { useCallback, useState, type ReactElement } from "react";
 import { Button, Icon, ListCard, ListRow, Row, Screen } from "../../design-system";
 import { useAppNavigation } from "../../components/routes";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { EmptyLibrary } from "./EmptyLibrary";
 import { GearList } from "./GearList";
 import { GearRow } from "./GearRow";

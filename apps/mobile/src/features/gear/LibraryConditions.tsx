@@ -1,8 +1,8 @@
 import { formatCount } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Button, Panel } from "../../design-system";
-import { selectOnline } from "../../store/app/slice";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
+import { selectOnline } from "../../state/app/slice";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import {
   selectGearSync,
   selectLibrary,

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { EmptyState, Loading, Screen } from "../../design-system";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { EMPTY_LIBRARY } from "./library";
 import { libraryOpened, selectLibraryStatus } from "./slice";
 

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from "react";
 import { Button, Column, Panel, Row, SPACE, TARGET } from "../../design-system";
 import type { PhotoSource } from "../../platform/photos/photoTypes";
-import { useServices } from "../../store/hooks";
+import { useServices } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
 import { GearPhoto } from "./GearPhoto";
 import type { PhotoChoice } from "./thunks";

@@ -1,7 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import sample from "../../storage/samples/gear-v1.json";
-import { requireAccountId } from "../../store/session/slice";
+import { requireAccountId } from "../../state/session/slice";
 import { openTestPhone } from "../../testing/testPhone";
 import { libraryPath, photoFolder, photoPath } from "./libraryFiles";
 import { selectLibrary, selectLibraryStatus } from "./slice";

@@ -1,11 +1,11 @@
 import { isAnyOf } from "@reduxjs/toolkit";
 import { call, put, select, type SagaGenerator } from "typed-redux-saga";
-import { foregroundChanged, selectForeground, selectOnline, woke } from "../../store/app/slice";
-import { putThunk, takeCoalesced } from "../../store/effects";
+import { foregroundChanged, selectForeground, selectOnline, woke } from "../../state/app/slice";
+import { putThunk, takeCoalesced } from "../../state/effects";
 import { messageOf } from "../../lib/messageOf";
-import { accountOpened, selectAccountId } from "../../store/session/slice";
-import type { Services } from "../../store/types";
-import { retryDelayMs } from "../../sync/backoff";
+import { accountOpened, selectAccountId } from "../../state/session/slice";
+import type { Services } from "../../state/types";
+import { retryDelayMs } from "../../lib/backoff";
 import { readLibrary, removeUnusedPhotos, writeLibrary } from "./libraryFiles";
 import * as gear from "./slice";
 import { syncLibrary } from "./syncLibrary";

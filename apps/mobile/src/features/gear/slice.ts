@@ -1,7 +1,7 @@
 import { createSelector, createSlice, isAnyOf, type PayloadAction } from "@reduxjs/toolkit";
 import type { GearChanges, GearEdit, GearSyncRequest, KitEdit, KitShare } from "@ultra/schema";
-import { foregroundChanged, networkChanged } from "../../store/app/slice";
-import { accountClosed, sessionStarted } from "../../store/session/slice";
+import { foregroundChanged, networkChanged } from "../../state/app/slice";
+import { accountClosed, sessionStarted } from "../../state/session/slice";
 import { EMPTY_LIBRARY, editTime, mergeChanges, removeFromLibrary, type Library } from "./library";
 import { indexGear } from "./search";
 

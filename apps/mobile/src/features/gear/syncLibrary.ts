@@ -1,7 +1,7 @@
 import { gearChangesSchema, storedPhotoSchema } from "@ultra/schema";
 import { FailedRequest, isRefusal } from "../../api/FailedRequest";
-import { selectForeground } from "../../store/app/slice";
-import type { AppThunk } from "../../store/types";
+import { selectForeground } from "../../state/app/slice";
+import type { AppThunk } from "../../state/types";
 import { fileForPhotoUrl, nextSyncRequest } from "./library";
 import { photoFolder, photoPath } from "./libraryFiles";
 import { changesReceived, photoRefused, photoUploaded, selectLibrary, selectRefusedPhotos } from "./slice";

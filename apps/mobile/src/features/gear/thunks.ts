@@ -1,6 +1,6 @@
 import { importedGearSchema, type ImportedGear } from "@ultra/schema";
-import { requireAccountId } from "../../store/session/slice";
-import type { AppThunk } from "../../store/types";
+import { requireAccountId } from "../../state/session/slice";
+import type { AppThunk } from "../../state/types";
 import type { ItemFields } from "./itemForm";
 import { editTime } from "./library";
 import { photoPath } from "./libraryFiles";

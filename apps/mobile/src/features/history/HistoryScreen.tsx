@@ -15,11 +15,11 @@ import {
   Touchable,
 } from "../../design-system";
 import { useAppNavigation, type ScreenProps } from "../../components/routes";
-import { selectHistory, type HistoryEntry } from "../../store/history/slice";
-import { loadHistory, loadMoreHistory } from "../../store/history/thunks";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { selectUnits } from "../../store/settings/slice";
-import { selectOutboundRun } from "../../store/sync/selectors";
+import { selectHistory, type HistoryEntry } from "../../state/history/slice";
+import { loadHistory, loadMoreHistory } from "../../state/history/thunks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectUnits } from "../../state/settings/slice";
+import { selectOutboundRun } from "../../state/uploads/selectors";
 import { runTitle } from "../summary/runNames";
 import { useDeleteRun } from "../summary/useDeleteRun";
 

@@ -3,8 +3,8 @@ import type { GearEdit, KitFields } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { Column, Field, IconButton, ListRow, SPACE, Text } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
-import { selectUnits } from "../../store/settings/slice";
+import { useAppSelector } from "../../state/hooks";
+import { selectUnits } from "../../state/settings/slice";
 import type { TypedKit } from "./kitForm";
 
 interface KitEntryRowProps {

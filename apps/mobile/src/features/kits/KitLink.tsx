@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { Button, Section, useAttempt, useConfirm } from "../../design-system";
-import { useAppDispatch } from "../../store/hooks";
+import { useAppDispatch } from "../../state/hooks";
 import { LinkCard } from "../share/LinkCard";
 import { stopSharingKit } from "./thunks";
 

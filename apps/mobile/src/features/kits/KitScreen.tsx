@@ -15,8 +15,8 @@ import {
   Text,
 } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { selectUnits } from "../../store/settings/slice";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectUnits } from "../../state/settings/slice";
 import { DeleteButton } from "../gear/DeleteButton";
 import { LibraryGate } from "../gear/LibraryGate";
 import { selectLibrary } from "../gear/slice";

@@ -1,6 +1,6 @@
 import { kitShareSchema, type KitFields } from "@ultra/schema";
-import { requireAccountId } from "../../store/session/slice";
-import type { AppThunk } from "../../store/types";
+import { requireAccountId } from "../../state/session/slice";
+import type { AppThunk } from "../../state/types";
 import { editTime } from "../gear/library";
 import { kitSaved, kitShareChanged, selectLibrary } from "../gear/slice";
 import { exchangeEdits } from "../gear/syncLibrary";

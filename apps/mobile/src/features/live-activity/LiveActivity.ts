@@ -3,7 +3,7 @@ import { z } from "zod";
 import type { LockScreenContent } from "../../platform/lockScreen/lockScreenTypes";
 import type { Platform, Unsubscribe } from "../../platform/Platform";
 import { createSerialQueue } from "../../lib/serialQueue";
-import type { TimeSource } from "../../store/clock/RunClock";
+import type { TimeSource } from "../../state/clock/RunClock";
 import { StoredNote } from "../reminders/StoredNote";
 
 const THROTTLE_MS = 15_000;

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { Card, Column, EmptyState, Screen, Section, SPACE, Text, themedStyles } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
 import { ongoingText } from "../../platform/lockScreen/ongoingText";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { RehearsalBar } from "../rehearse/RehearsalBar";
 import { answerReminders } from "../reminders/thunks";
 import { ActivityPicture, IslandPicture } from "./ActivityPicture";

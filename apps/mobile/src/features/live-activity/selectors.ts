@@ -1,6 +1,6 @@
-import { selectReadout, selectRun } from "../../store/run/selectors";
-import { selectUnits } from "../../store/settings/slice";
-import type { RootState } from "../../store/types";
+import { selectReadout, selectRun } from "../../state/run/selectors";
+import { selectUnits } from "../../state/settings/slice";
+import type { RootState } from "../../state/types";
 import type { ActivitySubject } from "./LiveActivity";
 import { lockScreenContent } from "./lockScreenContent";
 

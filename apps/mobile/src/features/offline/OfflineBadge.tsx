@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { Pill, Row, Text } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
+import { useAppSelector } from "../../state/hooks";
 import { selectAvailableOffline, selectOfflineCopy } from "./slice";
 
 export function OfflineBadge({ planId }: { planId: string }): ReactElement | null {

@@ -14,7 +14,7 @@ import {
   Text,
   useConfirm,
 } from "../../design-system";
-import { useAppDispatch, useAppSelector, useServices } from "../../store/hooks";
+import { useAppDispatch, useAppSelector, useServices } from "../../state/hooks";
 import { formatMegabytes, mapNeeds } from "./mapNeeds";
 import { selectAvailableOffline, selectBasemap, selectOfflineCopy, selectTransfer } from "./slice";
 import { downloadForOffline, removeOfflineCopy } from "./thunks";

@@ -1,8 +1,8 @@
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
 import type { Basemap } from "@ultra/schema";
-import { selectPlanSummary } from "../../store/plans/slice";
-import { accountClosed } from "../../store/session/slice";
-import type { RootState } from "../../store/types";
+import { selectPlanSummary } from "../../state/plans/slice";
+import { accountClosed } from "../../state/session/slice";
+import type { RootState } from "../../state/types";
 import type { OfflineCopy, OfflineRecord } from "./offlineRecord";
 
 type Transfer =

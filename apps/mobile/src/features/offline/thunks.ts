@@ -1,10 +1,10 @@
 import { basemapReplySchema } from "@ultra/schema";
 import type { PackLabel, PackOrder, StoredPack } from "../../platform/map/mapPackTypes";
 import { messageOf } from "../../lib/messageOf";
-import { loadPlan } from "../../store/plans/loadPlan";
-import { selectPlanSummary } from "../../store/plans/slice";
-import { requireAccountId, selectAccountId } from "../../store/session/slice";
-import type { AppThunk, RootState } from "../../store/types";
+import { loadPlan } from "../../state/plans/loadPlan";
+import { selectPlanSummary } from "../../state/plans/slice";
+import { requireAccountId, selectAccountId } from "../../state/session/slice";
+import type { AppThunk, RootState } from "../../state/types";
 import { formatMegabytes, MAP_BUDGET_BYTES, mapNeeds, type MapNeeds } from "./mapNeeds";
 import { basemapChanged, copyChanged, selectBasemap, selectTransfer, transferChanged } from "./slice";
 

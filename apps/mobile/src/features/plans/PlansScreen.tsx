@@ -15,11 +15,11 @@ import {
   useTheme,
 } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
-import { useAppDispatch, useAppSelector, useServices } from "../../store/hooks";
-import { selectPlanImport, selectPlans } from "../../store/plans/slice";
-import { importPlans } from "../../store/plans/thunks";
-import { selectActiveRun } from "../../store/run/selectors";
-import { selectSettings } from "../../store/settings/slice";
+import { useAppDispatch, useAppSelector, useServices } from "../../state/hooks";
+import { selectPlanImport, selectPlans } from "../../state/plans/slice";
+import { importPlans } from "../../state/plans/thunks";
+import { selectActiveRun } from "../../state/run/selectors";
+import { selectSettings } from "../../state/settings/slice";
 import { PlanCard } from "./PlanCard";
 import { nextRaceFirst } from "./raceDay";
 

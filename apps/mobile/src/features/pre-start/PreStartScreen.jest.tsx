@@ -6,9 +6,9 @@ import { Platform } from "react-native";
 import { Provider } from "react-redux";
 import type { ScreenProps } from "../../components/routes";
 import type { MapPacks } from "../../platform/map/mapPackTypes";
-import { selectRun } from "../../store/run/selectors";
-import { selectShare } from "../../store/share/selectors";
-import { startSharing } from "../../store/share/thunks";
+import { selectRun } from "../../state/run/selectors";
+import { selectShare } from "../../state/share/selectors";
+import { startSharing } from "../../state/share/thunks";
 import { VestPhone } from "../reminders/testing/VestPhone";
 import { PreStartScreen } from "./PreStartScreen";
 

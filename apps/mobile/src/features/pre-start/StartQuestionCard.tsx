@@ -2,8 +2,8 @@ import { formatAge, formatClock, formatDate, formatTimeUntil } from "@ultra/pres
 import type { Plan } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Card, Segmented, Text } from "../../design-system";
-import { selectNowMs } from "../../store/app/slice";
-import { useAppSelector } from "../../store/hooks";
+import { selectNowMs } from "../../state/app/slice";
+import { useAppSelector } from "../../state/hooks";
 import { startQuestion, type StartAnswers } from "./startChoice";
 
 interface StartQuestionProps {

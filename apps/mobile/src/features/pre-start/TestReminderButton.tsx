@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { shallowEqual } from "react-redux";
 import { Button, showNotice, useAttempt } from "../../design-system";
-import { useAppSelector, useServices } from "../../store/hooks";
+import { useAppSelector, useServices } from "../../state/hooks";
 import { selectAlertStyle } from "../reminders/thunks";
 
 const DELAY_S = 10;

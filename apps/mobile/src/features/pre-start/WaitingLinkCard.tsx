@@ -1,9 +1,9 @@
 import type { Plan } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Card, Segmented, Text } from "../../design-system";
-import { selectNowMs } from "../../store/app/slice";
-import { useAppSelector } from "../../store/hooks";
-import { selectRunOfPlan } from "../../store/sync/selectors";
+import { selectNowMs } from "../../state/app/slice";
+import { useAppSelector } from "../../state/hooks";
+import { selectRunOfPlan } from "../../state/uploads/selectors";
 import { isBeforeRaceDay } from "./startChoice";
 
 interface WaitingLinkProps {

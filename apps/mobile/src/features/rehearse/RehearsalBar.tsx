@@ -11,9 +11,9 @@ import {
   Touchable,
 } from "../../design-system";
 import { useAppNavigation } from "../../components/routes";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { selectRehearsal } from "../../store/rehearsal/slice";
-import { changeRehearsalSpeed, stopRehearsal } from "../../store/rehearsal/thunks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectRehearsal } from "../../state/rehearsal/slice";
+import { changeRehearsalSpeed, stopRehearsal } from "../../state/rehearsal/thunks";
 import { SPEED_UPS } from "./speeds";
 
 /** Marks a rehearsal, and controls it. It shows nothing in a real run. */

@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, Segmented, showNotice, Text } from "../../design-system";
-import { useAppDispatch } from "../../store/hooks";
+import { useAppDispatch } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
-import { startRehearsal } from "../../store/rehearsal/thunks";
+import { startRehearsal } from "../../state/rehearsal/thunks";
 import { SPEED_UPS, USUAL_SPEED_UP } from "./speeds";
 
 const SPEEDS = SPEED_UPS.map((value) => ({ value, label: `${value}×` }));

@@ -3,9 +3,9 @@ import { describe, test } from "node:test";
 import { fixesAlong, pointAt, START_MS, straightPlan, type PlanOptions } from "@ultra/fixtures";
 import { summarizeRun } from "@ultra/race-engine";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
-import { startRehearsal } from "../../store/rehearsal/thunks";
-import { selectReadout, selectRun } from "../../store/run/selectors";
-import { settingsChanged } from "../../store/settings/slice";
+import { startRehearsal } from "../../state/rehearsal/thunks";
+import { selectReadout, selectRun } from "../../state/run/selectors";
+import { settingsChanged } from "../../state/settings/slice";
 import { runningBetween } from "../../testing/testRuns";
 import { rule, VestPhone } from "./testing/VestPhone";
 

@@ -2,7 +2,7 @@ import isEqual from "fast-deep-equal";
 import { z } from "zod";
 import type { AlertStyle, Notifications } from "../../platform/notifications/notificationTypes";
 import type { Platform } from "../../platform/Platform";
-import type { TimeSource } from "../../store/clock/RunClock";
+import type { TimeSource } from "../../state/clock/RunClock";
 import { isBookingId, planWindow, readBookingId, toAlert, type Booking, type Cue } from "./alertWindow";
 import { StoredNote } from "./StoredNote";
 

@@ -3,8 +3,8 @@ import { test } from "node:test";
 import { fixesAlong, START_MS, straightPlan } from "@ultra/fixtures";
 import { prepareRace, seededRandom, simulateRunner } from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
-import { selectReadout } from "../../store/run/selectors";
-import { settingsChanged } from "../../store/settings/slice";
+import { selectReadout } from "../../state/run/selectors";
+import { settingsChanged } from "../../state/settings/slice";
 import { BACKYARD_PLAN } from "../live-activity/testing/scenes";
 import { rule, VestPhone } from "./testing/VestPhone";
 

@@ -5,7 +5,7 @@ import { AndroidImportance, DEFAULT_ACTION_IDENTIFIER } from "expo-notifications
 import { Platform } from "react-native";
 import { notifications } from "../../platform/notifications/notifications";
 import { linksAndTaps } from "../../platform/notifications/responses";
-import { selectReadout } from "../../store/run/selectors";
+import { selectReadout } from "../../state/run/selectors";
 import { runningBetween } from "../../testing/testRuns";
 import { receiveAnswers } from "../../app/receiveAnswers";
 import { afterEvent, openNativePhone } from "./testing/nativePhone";

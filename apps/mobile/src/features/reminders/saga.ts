@@ -1,11 +1,11 @@
 import type { Action } from "@reduxjs/toolkit";
 import { takeEvery, type SagaGenerator } from "typed-redux-saga";
-import { foregroundChanged, selectForeground, selectLaunched, woke } from "../../store/app/slice";
-import { putThunk, takeCoalesced, takeInOrder } from "../../store/effects";
-import { selectReadout, selectRecordedRun } from "../../store/run/selectors";
-import { runAdvanced, runClosed, runEnded, runNoticed, runOpened, runRetimed } from "../../store/run/slice";
-import { settingsChanged } from "../../store/settings/slice";
-import type { AppThunk, RootState, Services } from "../../store/types";
+import { foregroundChanged, selectForeground, selectLaunched, woke } from "../../state/app/slice";
+import { putThunk, takeCoalesced, takeInOrder } from "../../state/effects";
+import { selectReadout, selectRecordedRun } from "../../state/run/selectors";
+import { runAdvanced, runClosed, runEnded, runNoticed, runOpened, runRetimed } from "../../state/run/slice";
+import { settingsChanged } from "../../state/settings/slice";
+import type { AppThunk, RootState, Services } from "../../state/types";
 import { LiveActivity } from "../live-activity/LiveActivity";
 import { selectActivitySubject } from "../live-activity/selectors";
 import { cuesOf } from "./cues";

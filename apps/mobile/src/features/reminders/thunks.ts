@@ -1,10 +1,10 @@
 import { readRun, type RunNotice } from "@ultra/race-engine";
 import type { AlertStyle, ReminderAnswer } from "../../platform/notifications/notificationTypes";
-import { selectForeground } from "../../store/app/slice";
-import { selectActiveRun, selectRecordedRun } from "../../store/run/selectors";
-import { commandRun, recordFixes } from "../../store/run/thunks";
-import { selectSettings, selectUnits } from "../../store/settings/slice";
-import type { AppThunk, RootState } from "../../store/types";
+import { selectForeground } from "../../state/app/slice";
+import { selectActiveRun, selectRecordedRun } from "../../state/run/selectors";
+import { commandRun, recordFixes } from "../../state/run/thunks";
+import { selectSettings, selectUnits } from "../../state/settings/slice";
+import type { AppThunk, RootState } from "../../state/types";
 import { alertEndedBy, alertFor, NOTICE_ALERT_IDS } from "./noticeAlerts";
 
 export function selectAlertStyle(state: RootState): AlertStyle {

@@ -2,7 +2,7 @@ import { useState, type ReactElement } from "react";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { IconButton, SPACE, themedStyles } from "../../design-system";
-import type { OpenRun } from "../../store/run/slice";
+import type { OpenRun } from "../../state/run/slice";
 import { RehearsalBar } from "../rehearse/RehearsalBar";
 import { CheckpointTimeline } from "../timeline/CheckpointTimeline";
 import { RunAlerts } from "./alerts/RunAlerts";

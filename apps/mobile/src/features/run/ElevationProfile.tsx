@@ -4,8 +4,8 @@ import type { ReactElement } from "react";
 import { View } from "react-native";
 import Svg, { Polygon, Polyline } from "react-native-svg";
 import { RADIUS, themedStyles, useTheme } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
-import { selectUnits } from "../../store/settings/slice";
+import { useAppSelector } from "../../state/hooks";
+import { selectUnits } from "../../state/settings/slice";
 
 const WIDTH = 320;
 const DOT = 16;

@@ -1,10 +1,10 @@
 import type { ReactElement } from "react";
 import { Column, IconButton, Row, SPACE, TARGET, Text, themedStyles } from "../../design-system";
 import { useAppNavigation } from "../../components/routes";
-import { useAppSelector, useServices } from "../../store/hooks";
-import { selectReadout } from "../../store/run/selectors";
-import { selectShare } from "../../store/share/selectors";
-import { selectUploadStatus } from "../../store/sync/selectors";
+import { useAppSelector, useServices } from "../../state/hooks";
+import { selectReadout } from "../../state/run/selectors";
+import { selectShare } from "../../state/share/selectors";
+import { selectUploadStatus } from "../../state/uploads/selectors";
 import { RunOptions } from "./controls/RunOptions";
 import { describeSync, describeTracking, type SignalView } from "./describeSignal";
 import { useView } from "./useView";

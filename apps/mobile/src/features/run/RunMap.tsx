@@ -2,8 +2,8 @@ import type { ReactElement } from "react";
 import { RADIUS } from "../../design-system";
 import { CourseMap } from "../../platform/map/CourseMap";
 import type { CourseMapProps } from "../../platform/map/courseMapProps";
-import { useBreadcrumb, useRunPlan } from "../../store/loaders";
-import { selectReadout } from "../../store/run/selectors";
+import { useBreadcrumb, useRunPlan } from "../../state/loaders";
+import { selectReadout } from "../../state/run/selectors";
 import { useView } from "./useView";
 
 /** A course on another continent would push the view past a pole, which the map refuses. */

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { shallowEqual } from "react-redux";
-import { useAppSelector } from "../../store/hooks";
-import { selectActiveRun } from "../../store/run/selectors";
+import { useAppSelector } from "../../state/hooks";
+import { selectActiveRun } from "../../state/run/selectors";
 import { ActiveRun } from "./ActiveRun";
 import { NoRun } from "./NoRun";
 

@@ -1,8 +1,8 @@
 import { elevationProfile, type Race } from "@ultra/race-engine";
 import { memo, useMemo, type ReactElement } from "react";
 import { ProgressBar } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
-import { selectReadout } from "../../store/run/selectors";
+import { useAppSelector } from "../../state/hooks";
+import { selectReadout } from "../../state/run/selectors";
 import { ElevationProfile } from "./ElevationProfile";
 import { wholePercent } from "./views";
 

@@ -1,6 +1,6 @@
 import { formatAge, formatCount, type ColorRole } from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
-import type { UploadStatus } from "../../store/sync/selectors";
+import type { UploadStatus } from "../../state/uploads/selectors";
 import { dotted, type Viewpoint } from "./views";
 
 export interface SignalView {

@@ -8,7 +8,7 @@ import { fireGestureHandler, getByGestureTestId } from "react-native-gesture-han
 import { Provider } from "react-redux";
 import { ConfirmProvider } from "../../design-system";
 import type { RunStackParams } from "../../components/routes";
-import { selectReadout } from "../../store/run/selectors";
+import { selectReadout } from "../../state/run/selectors";
 import { openRunningPhone, runningBetween } from "../../testing/testRuns";
 import { CheckpointScreen } from "../checkpoint/CheckpointScreen";
 import { RunScreen } from "./RunScreen";

@@ -2,8 +2,8 @@ import type { RunCommand } from "@ultra/race-engine";
 import { impactAsync } from "expo-haptics";
 import { useCallback } from "react";
 import { showNotice } from "../../design-system";
-import { useAppDispatch } from "../../store/hooks";
-import { commandRun } from "../../store/run/thunks";
+import { useAppDispatch } from "../../state/hooks";
+import { commandRun } from "../../state/run/thunks";
 
 /** Sends a command to the run, with a knock that can be felt through a glove. */
 export function useCommand(): (command: RunCommand) => void {

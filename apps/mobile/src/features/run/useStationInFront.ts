@@ -1,8 +1,8 @@
 import { useEffect, useRef } from "react";
 import { useAppNavigation } from "../../components/routes";
-import { useAppSelector } from "../../store/hooks";
-import { selectCheckpointDetail, selectReadout } from "../../store/run/selectors";
-import type { RootState } from "../../store/types";
+import { useAppSelector } from "../../state/hooks";
+import { selectCheckpointDetail, selectReadout } from "../../state/run/selectors";
+import type { RootState } from "../../state/types";
 import { countItems } from "../checkpoint/checkpointWords";
 
 /** The finish line belongs to the run screen, and so does a camp with nothing to tick. */

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from "react";
 import { Button, ListCard, ListRow, Section, useAttempt, useConfirm } from "../../design-system";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { selectRecordedRun } from "../../store/run/selectors";
-import { selectUser } from "../../store/session/slice";
-import { deleteAccount, signOut } from "../../store/session/thunks";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectRecordedRun } from "../../state/run/selectors";
+import { selectUser } from "../../state/session/slice";
+import { deleteAccount, signOut } from "../../state/session/thunks";
 import { NameDialog, PasswordDialog } from "./accountDialogs";
 import { SyncRow } from "./SyncRow";
 

@@ -1,8 +1,8 @@
 import type { ReactElement } from "react";
 import { Column, ListCard, Screen, Section, Segmented, SwitchRow, Text } from "../../design-system";
 import type { Settings } from "../../storage/preferences";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { selectSettings, settingsChanged } from "../../store/settings/slice";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectSettings, settingsChanged } from "../../state/settings/slice";
 import { AccountSection } from "./AccountSection";
 
 const UNITS = [

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { shallowEqual } from "react-redux";
 import { ListRow } from "../../design-system";
-import { useAppSelector, useServices } from "../../store/hooks";
+import { useAppSelector, useServices } from "../../state/hooks";
 import { describeAccountSync } from "./describeAccountSync";
 
 export function SyncRow(): ReactElement {

@@ -5,9 +5,9 @@ import { useForm } from "react-hook-form";
 import { z } from "zod";
 import { FailedRequest } from "../../api/FailedRequest";
 import { Button, Dialog, FormField, Panel, showNotice } from "../../design-system";
-import { useAppDispatch } from "../../store/hooks";
+import { useAppDispatch } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
-import { changeDisplayName, changePassword } from "../../store/session/thunks";
+import { changeDisplayName, changePassword } from "../../state/session/thunks";
 
 interface FormDialogProps {
   title: string;

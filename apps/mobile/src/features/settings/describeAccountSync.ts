@@ -1,6 +1,6 @@
 import { formatAge, formatCount } from "@ultra/presentation";
-import { selectUploadStatus } from "../../store/sync/selectors";
-import type { RootState } from "../../store/types";
+import { selectUploadStatus } from "../../state/uploads/selectors";
+import type { RootState } from "../../state/types";
 import { selectGearSync, selectUnsentCount } from "../gear/slice";
 
 /** When runs and gear last reached the server, and what has yet to. */

@@ -1,8 +1,8 @@
 import type { ReactElement } from "react";
 import { ListCard, ListRow } from "../../design-system";
 import { useAppNavigation } from "../../components/routes";
-import { useAppSelector } from "../../store/hooks";
-import { selectShare, type Share, type ShareTarget } from "../../store/share/selectors";
+import { useAppSelector } from "../../state/hooks";
+import { selectShare, type Share, type ShareTarget } from "../../state/share/selectors";
 
 const STATUS_WORDS: Record<Share["status"], string> = {
   off: "Give your crew a link to follow you.",

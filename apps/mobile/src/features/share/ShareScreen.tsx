@@ -3,15 +3,15 @@ import { useMemo, type ReactElement } from "react";
 import { shallowEqual } from "react-redux";
 import { Button, EmptyState, Panel, Screen, useAttempt, useConfirm } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
-import { selectNowMs } from "../../store/app/slice";
-import { useAppDispatch, useAppSelector } from "../../store/hooks";
-import { selectRun } from "../../store/run/selectors";
-import { selectSessionStatus } from "../../store/session/slice";
-import { selectShare, selectSharedRun, type ShareTarget } from "../../store/share/selectors";
-import { startSharing, stopSharing } from "../../store/share/thunks";
-import type { RootState } from "../../store/types";
+import { selectNowMs } from "../../state/app/slice";
+import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectRun } from "../../state/run/selectors";
+import { selectSessionStatus } from "../../state/session/slice";
+import { selectShare, selectSharedRun, type ShareTarget } from "../../state/share/selectors";
+import { startSharing, stopSharing } from "../../state/share/thunks";
+import type { RootState } from "../../state/types";
 import { LinkCard } from "./LinkCard";
-import { selectObstacle } from "./obstacle";
+import { selectObstacle } from "../../state/uploads/obstacle";
 import { describeShare, type ShareWords } from "./shareWording";
 
 function selectShareWords(state: RootState, target: ShareTarget): ShareWords | null {

@@ -1,5 +1,5 @@
 import { formatAge, formatCount } from "@ultra/presentation";
-import type { Share } from "../../store/share/selectors";
+import type { Share } from "../../state/share/selectors";
 
 /** Uploads come every minute or two, so anything older means that they are not getting through. */
 const FRESH_S = 5 * 60;

@@ -1,8 +1,8 @@
 import type { ReactElement } from "react";
 import { CourseMap } from "../../platform/map/CourseMap";
 import { EMPTY_BREADCRUMB, extendBreadcrumb, type Breadcrumb } from "../../storage/journal/breadcrumb";
-import { useLoaded } from "../../store/loaders";
-import type { AppThunk } from "../../store/types";
+import { useLoaded } from "../../state/loaders";
+import type { AppThunk } from "../../state/types";
 
 function loadTrack(runId: string): AppThunk<Promise<Breadcrumb>> {
   return (_dispatch, _getState, { journal }) =>

@@ -1,10 +1,10 @@
 import { formatCount } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Panel } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
-import { selectOutboundRun } from "../../store/sync/selectors";
-import { countSetAside } from "../../sync/receipts";
-import { selectObstacle } from "../share/obstacle";
+import { useAppSelector } from "../../state/hooks";
+import { selectOutboundRun } from "../../state/uploads/selectors";
+import { countSetAside } from "../../state/uploads/receipts";
+import { selectObstacle } from "../../state/uploads/obstacle";
 
 /** Says nothing while the run is reaching the account as it should. */
 export function UploadPanel({ runId }: { runId: string }): ReactElement | null {

@@ -1,6 +1,6 @@
 import { useAttempt, useConfirm } from "../../design-system";
-import { deleteRun } from "../../store/history/thunks";
-import { useAppDispatch } from "../../store/hooks";
+import { deleteRun } from "../../state/history/thunks";
+import { useAppDispatch } from "../../state/hooks";
 
 export function useDeleteRun(runId: string, onDeleted?: () => void): ReturnType<typeof useAttempt> {
   const dispatch = useAppDispatch();

@@ -3,7 +3,7 @@ import { useCallback, useMemo, useState, type ReactElement, type ReactNode } fro
 import { FlatList } from "react-native";
 import { Button, Column, PAGE_CONTENT } from "../../design-system";
 import { useAppNavigation } from "../../components/routes";
-import { useAppSelector, useServices } from "../../store/hooks";
+import { useAppSelector, useServices } from "../../state/hooks";
 import { RaceScope } from "../run/RaceScope";
 import { selectRaceBeingRun } from "../run/selectors";
 import type { Select } from "../run/useView";

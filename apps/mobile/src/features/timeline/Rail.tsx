@@ -2,8 +2,8 @@ import type { CheckpointMoment } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 import { Icon, RADIUS, SPACE, themedStyles } from "../../design-system";
-import { useAppSelector } from "../../store/hooks";
-import { selectReadout } from "../../store/run/selectors";
+import { useAppSelector } from "../../state/hooks";
+import { selectReadout } from "../../state/run/selectors";
 import { wholePercent } from "../run/views";
 
 /** The line beside a checkpoint's card. Its ring waits at the top and travels down as the leg is run. */

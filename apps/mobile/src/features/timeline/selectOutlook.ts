@@ -1,9 +1,9 @@
 import { lruMemoize } from "@reduxjs/toolkit";
 import { readTimeline, type CheckpointReadout, type Timeline } from "@ultra/race-engine";
-import { selectNowMs } from "../../store/app/slice";
-import { selectReadout, selectRun } from "../../store/run/selectors";
-import type { OpenRun } from "../../store/run/slice";
-import type { RootState } from "../../store/types";
+import { selectNowMs } from "../../state/app/slice";
+import { selectReadout, selectRun } from "../../state/run/selectors";
+import type { OpenRun } from "../../state/run/slice";
+import type { RootState } from "../../state/types";
 
 const FRESH_MS = 15_000;
 const FRESH_M = 50;

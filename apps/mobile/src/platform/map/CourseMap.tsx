@@ -3,7 +3,7 @@ import { useState, type ReactElement } from "react";
 import { View } from "react-native";
 import { RADIUS, SPACE, Text, themedStyles, useTheme } from "../../design-system";
 import { selectBasemap } from "../../features/offline/slice";
-import { useAppSelector } from "../../store/hooks";
+import { useAppSelector } from "../../state/hooks";
 import type { CourseMapProps } from "./courseMapProps";
 import { MapDrawing } from "./MapDrawing";
 

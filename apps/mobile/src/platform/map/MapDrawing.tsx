@@ -12,7 +12,7 @@ import type { Basemap } from "@ultra/schema";
 import { useCallback, useMemo, useState, type ReactElement } from "react";
 import { useTheme } from "../../design-system";
 import { FaultBoundary } from "../../design-system/FaultBoundary";
-import { useServices } from "../../store/hooks";
+import { useServices } from "../../state/hooks";
 import type { CourseMapProps } from "./courseMapProps";
 import { CourseSketch } from "./CourseSketch";
 import { MapCanvas } from "./MapCanvas";

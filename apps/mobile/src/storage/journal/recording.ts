@@ -8,7 +8,7 @@ import {
   type RunState,
 } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
-import type { ClockMark } from "../../store/clock/SteadyClock";
+import type { ClockMark } from "../../state/clock/SteadyClock";
 import { storeResult, type RunResult } from "./history";
 import type { JournalWork, Sql } from "./Journal";
 import { appendPoints } from "./points";

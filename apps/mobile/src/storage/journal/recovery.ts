@@ -11,7 +11,7 @@ import {
   type RunState,
 } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
-import type { ClockMark } from "../../store/clock/SteadyClock";
+import type { ClockMark } from "../../state/clock/SteadyClock";
 import type { Sql } from "./Journal";
 import type { PreparedPlan, RunIdentity } from "./recording";
 

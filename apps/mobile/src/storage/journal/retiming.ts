@@ -1,6 +1,6 @@
 import { distanceBetweenM, type Fix, type RunEvent, type RunState } from "@ultra/race-engine";
-import type { Leap } from "../../store/clock/leaps";
-import { markWithout, TOLERANCE_MS, type ClockMark } from "../../store/clock/SteadyClock";
+import type { Leap } from "../../state/clock/leaps";
+import { markWithout, TOLERANCE_MS, type ClockMark } from "../../state/clock/SteadyClock";
 import type { Sql } from "./Journal";
 import { appendPoints, countPoints, readPoints } from "./points";
 import { appendEntry } from "./recording";

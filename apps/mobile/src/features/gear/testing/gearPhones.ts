@@ -1,6 +1,6 @@
 import { randomUUID } from "node:crypto";
 import type { StandIn } from "@ultra/api";
-import { signIn, signUp } from "../../../store/session/thunks";
+import { signIn, signUp } from "../../../state/session/thunks";
 import { openTestPhone, type TestPhone } from "../../../testing/testPhone";
 import { saveKit } from "../../kits/thunks";
 import type { ItemFields } from "../itemForm";

@@ -3,7 +3,7 @@ import type { Fix, RunCommand } from "@ultra/race-engine";
 import type { FuelingRule, PlanContent } from "@ultra/schema";
 import type { ReminderAnswer } from "../../../platform/notifications/notificationTypes";
 import type { Platform } from "../../../platform/Platform";
-import { beginRun, commandRun } from "../../../store/run/thunks";
+import { beginRun, commandRun } from "../../../state/run/thunks";
 import { TestPhone, type TestPhoneOptions } from "../../../testing/testPhone";
 import { answerReminders } from "../thunks";
 import { FakeSystem, type SystemName } from "./FakeSystem";

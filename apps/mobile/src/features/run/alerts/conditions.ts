@@ -1,8 +1,8 @@
 import { formatAge, formatNearDistance } from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
-import { selectTrackingProblem } from "../../../store/location/slice";
-import { selectReadout, selectRecordedRun, selectStorageFull } from "../../../store/run/selectors";
-import type { RootState } from "../../../store/types";
+import { selectTrackingProblem } from "../../../state/location/slice";
+import { selectReadout, selectRecordedRun, selectStorageFull } from "../../../state/run/selectors";
+import type { RootState } from "../../../state/types";
 import type { Viewpoint } from "../views";
 import type { BannerView } from "./Banner";
 import { selectLeftBehind } from "./leftBehindSlice";

@@ -1,9 +1,9 @@
 import { createSlice } from "@reduxjs/toolkit";
 import type { RunNotice } from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
-import { selectNowMs } from "../../../store/app/slice";
-import { runClosed, runNoticed } from "../../../store/run/slice";
-import type { RootState } from "../../../store/types";
+import { selectNowMs } from "../../../state/app/slice";
+import { runClosed, runNoticed } from "../../../state/run/slice";
+import type { RootState } from "../../../state/types";
 
 type Departure = Extract<RunNotice, { type: "left" }>;
 

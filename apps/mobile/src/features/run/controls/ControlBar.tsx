@@ -16,7 +16,7 @@ import {
   Touchable,
   type IconName,
 } from "../../../design-system";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { PAGE_COLUMN } from "../pageColumn";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { Button, useConfirm } from "../../../design-system";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
 import { couldBeThere } from "./nextStep";

@@ -2,7 +2,7 @@ import { formatClock } from "@ultra/presentation";
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
 import { TimeDialog } from "./TimeDialog";

@@ -4,7 +4,7 @@ import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { useState, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 import { Button, Dialog, Row, Text } from "../../../design-system";
-import { useServices } from "../../../store/hooks";
+import { useServices } from "../../../state/hooks";
 import { useView } from "../useView";
 
 const STEPS = [

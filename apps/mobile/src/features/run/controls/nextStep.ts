@@ -1,6 +1,6 @@
 import type { Race, Readout, RunCommand } from "@ultra/race-engine";
-import { selectReadout, selectRun } from "../../../store/run/selectors";
-import type { RootState } from "../../../store/types";
+import { selectReadout, selectRun } from "../../../state/run/selectors";
+import type { RootState } from "../../../state/types";
 
 export interface Step {
   label: string;

@@ -1,6 +1,6 @@
 import type { CheckpointReadout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { describeCutoff } from "../../checkpoint/checkpointWords";
 import { CutoffLine } from "../../checkpoint/CutoffLine";
 import { selectOutlook } from "../../timeline/selectOutlook";

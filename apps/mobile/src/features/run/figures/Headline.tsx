@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { Text, Touchable } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { Figure } from "../Figure";
 import { PlaceAndTime } from "../PlaceAndTime";
 import { useView } from "../useView";

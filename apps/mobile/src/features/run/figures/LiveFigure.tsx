@@ -1,5 +1,5 @@
 import type { ComponentProps, ReactElement } from "react";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { Figure } from "../Figure";
 import { useView } from "../useView";
 import { FIGURES } from "./describeFigures";

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 import { Column, Text, useFontScale } from "../../../design-system";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { useRoomBeside } from "../Figure";
 import { useView } from "../useView";
 import { describeWhen } from "./describeFigures";

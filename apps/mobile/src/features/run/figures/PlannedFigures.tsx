@@ -1,7 +1,7 @@
 import type { Race } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { Divider, Row } from "../../../design-system";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { LapButton } from "../controls/LapButton";
 import { selectNextStep } from "../controls/nextStep";
 import { WayTo } from "../StretchProgress";

@@ -2,7 +2,7 @@ import { formatKmOrMiles, formatWindow } from "@ultra/presentation";
 import type { Race } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { Column } from "../../../design-system";
-import { selectReadout } from "../../../store/run/selectors";
+import { selectReadout } from "../../../state/run/selectors";
 import { FigureRow } from "../Figure";
 import { StretchProgress } from "../StretchProgress";
 import { useView } from "../useView";

@@ -2,9 +2,9 @@ import { formatKmOrMiles, UNIT_SYSTEMS } from "@ultra/presentation";
 import { useMemo, type ReactElement } from "react";
 import { FlatList, StyleSheet } from "react-native";
 import { Divider, EmptyState, PAGE_CONTENT } from "../../../design-system";
-import { useAppSelector } from "../../../store/hooks";
-import { selectSplits } from "../../../store/run/selectors";
-import { selectUnits } from "../../../store/settings/slice";
+import { useAppSelector } from "../../../state/hooks";
+import { selectSplits } from "../../../state/run/selectors";
+import { selectUnits } from "../../../state/settings/slice";
 import { SplitRow } from "../../summary/SplitRow";
 
 export function SplitList(): ReactElement {

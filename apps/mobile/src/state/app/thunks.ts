@@ -1,0 +1,39 @@
+import { readPreference, SESSION, SETTINGS } from "../../storage/preferences";
+import { restoreRun } from "../run/thunks";
+import { openAccount } from "../session/openAccount";
+import { settingsLoaded } from "../settings/slice";
+import { retriesHastened } from "../uploads/slice";
+import type { AppThunk } from "../types";
+import { launched, networkChanged, selectLaunched, selectOnline, woke } from "./slice";
+
+export function wake(): AppThunk {
+  return (dispatch, getState, { clock }) => {
+    if (selectLaunched(getState())) dispatch(woke({ nowMs: clock.nowMs() }));
+  };
+}
+
+export function followNetwork(online: boolean): AppThunk {
+  return (dispatch, getState) => {
+    if (online === selectOnline(getState())) return;
+    dispatch(networkChanged(online));
+    if (!online) return;
+    dispatch(retriesHastened());
+    dispatch(wake());
+  };
+}
+
+/** Reads stored state. Android may do this for every batch of fixes, so it reads nothing that grows with the run. */
+export function launch(): AppThunk<Promise<void>> {
+  return async (dispatch, _getState, { platform }) => {
+    const [settings, session] = await Promise.all([
+      readPreference(platform, SETTINGS),
+      readPreference(platform, SESSION),
+    ]);
+    dispatch(settingsLoaded(settings ?? platform.defaults));
+    await dispatch(restoreRun());
+    if (session) await dispatch(openAccount(session));
+    dispatch(launched());
+    // In the background, the task that started the app wakes the sagas once its fixes are in.
+    if (platform.appState.isForeground()) dispatch(wake());
+  };
+}

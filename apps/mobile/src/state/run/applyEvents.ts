@@ -1,0 +1,59 @@
+import { advance, summarizeRun, toSharedReadout, type RunEvent } from "@ultra/race-engine";
+import type { RunResult } from "../../storage/journal/history";
+import { appendEntry, type JournalEntry, type PreparedPlan } from "../../storage/journal/recording";
+import { uploadHastened } from "../uploads/slice";
+import type { AppThunk } from "../types";
+import { isFinished, selectStorageFull } from "./selectors";
+import { runAdvanced, runEnded, runNoticed, type OpenRun } from "./slice";
+
+/** Bounds what a cold wake replays: five minutes of batches on a locked phone. */
+const ENTRIES_PER_SNAPSHOT = 20;
+
+/** The events and notices that followers should hear of at once. */
+const NEWS = new Set([
+  ...["pause", "resume", "finish", "lap", "arrive", "leave", "undoArrival", "correctVisit", "moveStart"],
+  ...["planChanged", "arrived", "left", "offCourse", "backOnCourse", "lapCompleted"],
+]);
+
+export function resultOf({ race, state }: OpenRun, nowMs: number): RunResult {
+  return { summary: summarizeRun(race, state), readout: toSharedReadout(race, state, nowMs) };
+}
+
+/**
+ * One step of a run: through the engine, into the journal, and only then onto the screen.
+ * Call it from inside the run's queue.
+ */
+export function applyEvents(
+  before: OpenRun,
+  events: RunEvent[],
+  plan?: PreparedPlan,
+): AppThunk<Promise<void>> {
+  return async (dispatch, getState, { clock, journal }) => {
+    const race = plan?.race ?? before.race;
+    const { state, notices, track } = advance(race, before.state, events);
+    const run: OpenRun = {
+      ...before,
+      race,
+      state,
+      planUpdatedAt: plan?.plan.updatedAt ?? before.planUpdatedAt,
+    };
+    const nowMs = clock.nowMs();
+    let entriesSinceSnapshot = getState().run.entriesSinceSnapshot + 1;
+
+    if (!run.rehearsal) {
+      const entry: JournalEntry = { events, track, plan, clock: clock.mark() };
+      // While entries wait in memory for room on the disk, snapshots would only pile up beside them.
+      if (plan || (entriesSinceSnapshot >= ENTRIES_PER_SNAPSHOT && !selectStorageFull(getState()))) {
+        entry.snapshot = state;
+        entriesSinceSnapshot = 0;
+      }
+      if (isFinished(run)) entry.result = resultOf(run, nowMs);
+      await journal.writeOrHold(appendEntry(run.id, entry));
+    }
+
+    dispatch(runAdvanced({ run, track, nowMs, entriesSinceSnapshot }));
+    if (notices.length > 0) dispatch(runNoticed(notices));
+    if (isFinished(run)) dispatch(runEnded({ runId: run.id, rehearsal: run.rehearsal }));
+    if ([...events, ...notices].some(({ type }) => NEWS.has(type))) dispatch(uploadHastened(run.id));
+  };
+}

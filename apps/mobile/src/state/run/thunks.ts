@@ -1,0 +1,193 @@
+import {
+  nextDeadlineMs,
+  prepareRace,
+  startRun,
+  type Fix,
+  type RunCommand,
+  type RunEvent,
+  type RunSetup,
+} from "@ultra/race-engine";
+import type { Plan } from "@ultra/schema";
+import { activateRun, appendEntry } from "../../storage/journal/recording";
+import { readRunPlan, recoverActiveRun } from "../../storage/journal/recovery";
+import { newUpload, storeUpload } from "../../storage/journal/uploads";
+import { woke } from "../app/slice";
+import { checkLeapsAgainstPhone } from "../clock/thunks";
+import { allowsTracking, NO_LOCATION_MESSAGE } from "../location/slice";
+import { refreshLocationAccess, requestLocationAccess } from "../location/thunks";
+import { loadPlan } from "../plans/loadPlan";
+import { selectPlanSummary } from "../plans/slice";
+import { requireAccountId } from "../session/slice";
+import { selectRunOfPlan } from "../uploads/selectors";
+import { uploadQueued } from "../uploads/slice";
+import type { AppThunk } from "../types";
+import { applyEvents } from "./applyEvents";
+import { isFinished, selectActiveRun, selectRecordedRun, selectRun } from "./selectors";
+import { runClosed, runOpened, type OpenRun } from "./slice";
+
+export interface RunRequest extends Partial<Omit<RunSetup, "nowMs">> {
+  /** Absent for a free-form run. */
+  planId?: string;
+  /** Leaves the link made for the plan waiting for a later run. */
+  keepLink?: boolean;
+}
+
+/** Takes the open run out of the store. Call it from inside the run's queue. */
+export function unloadRun(): AppThunk {
+  return (dispatch, getState, { clock }) => {
+    if (!selectRun(getState())) return;
+    void getState().rehearsal?.runner.stop();
+    clock.followPhone();
+    dispatch(runClosed());
+    dispatch(woke({ nowMs: clock.nowMs() }));
+  };
+}
+
+/** Closes the open run in whatever state it is, for callers that go on to erase it or have never stored it. */
+export function dropRun(): AppThunk<Promise<void>> {
+  return (dispatch, _getState, { runQueue }) => runQueue(async () => dispatch(unloadRun()));
+}
+
+/** Leaves a finished run's summary. The run is in History already. */
+export function closeRun(): AppThunk<Promise<void>> {
+  return async (dispatch, getState) => {
+    const run = selectRun(getState());
+    if (run && isFinished(run)) await dispatch(dropRun());
+  };
+}
+
+/** Starts a run, on the link made for its plan if there is one. Without precise location it creates nothing. */
+export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
+  const { planId, startedAtMs, cutoffShiftMs, keepLink } = request;
+  return async (dispatch, getState, { platform, clock, journal, runQueue }) => {
+    const accountId = requireAccountId(getState());
+    const allowed =
+      allowsTracking(await dispatch(refreshLocationAccess())) ||
+      allowsTracking(await dispatch(requestLocationAccess("whileUsing")));
+    if (!allowed) throw new Error(NO_LOCATION_MESSAGE);
+    const plan = planId === undefined ? undefined : await dispatch(loadPlan(planId));
+
+    await runQueue(async () => {
+      if (selectRecordedRun(getState())) throw new Error("A run is already in progress. Finish it first.");
+      dispatch(unloadRun());
+      clock.followPhone();
+
+      const nowMs = clock.nowMs();
+      const setup: RunSetup = { startedAtMs: startedAtMs ?? nowMs, nowMs, cutoffShiftMs };
+      const race = plan?.race ?? prepareRace(null);
+      const ready = keepLink ? undefined : selectRunOfPlan(getState(), planId, "ready");
+      const run: OpenRun = {
+        id: ready?.runId ?? platform.newId(),
+        accountId,
+        planId: planId ?? null,
+        planUpdatedAt: plan?.plan.updatedAt ?? null,
+        rehearsal: false,
+        race,
+        state: startRun(race, setup),
+      };
+      const upload = ready ?? newUpload(run);
+      await journal.write(async (sql) => {
+        await activateRun(sql, run, setup);
+        await appendEntry(run.id, { events: [], track: [], clock: clock.mark(), plan, snapshot: run.state })(
+          sql,
+        );
+        if (!ready) await storeUpload(sql, upload);
+      });
+      dispatch(runOpened({ run, nowMs, entriesSinceSnapshot: 0 }));
+      dispatch(uploadQueued({ ...upload, status: "active", pointCount: 0 }));
+      dispatch(woke({ nowMs }));
+    });
+  };
+}
+
+export function restoreRun(): AppThunk<Promise<void>> {
+  return async (dispatch, _getState, { clock, journal }) => {
+    const recovered = await journal.read(recoverActiveRun);
+    if (!recovered) return;
+    const { clock: mark, entriesSinceSnapshot, repacked: plan, ...run } = recovered;
+    clock.followPhone(mark);
+    if (plan) {
+      await journal.writeOrHold(
+        appendEntry(run.id, { events: [], track: [], clock: mark, plan, snapshot: run.state }),
+      );
+    }
+    dispatch(
+      runOpened({
+        run: { ...run, rehearsal: false },
+        nowMs: clock.nowMs(),
+        entriesSinceSnapshot,
+      }),
+    );
+  };
+}
+
+export function isDeadlineDue({ race, state }: OpenRun, nowMs: number): boolean {
+  return (nextDeadlineMs(race, state) ?? Infinity) <= nowMs;
+}
+
+/** Waits its turn in the run's queue, and makes its change to the run that is active by then. */
+function changeRun(change: (run: OpenRun, atMs: number) => Promise<void>): AppThunk<Promise<void>> {
+  return (dispatch, getState, { clock, runQueue }) => {
+    const askedAtMs = clock.nowMs();
+    return runQueue(async () => {
+      await dispatch(checkLeapsAgainstPhone());
+      const run = selectActiveRun(getState());
+      if (run) await change(run, Math.min(askedAtMs, clock.nowMs()));
+    });
+  };
+}
+
+/** The fixes, and whatever has fallen due by then, as one entry. */
+function applyFixes(run: OpenRun, fixes: readonly Fix[], atMs: number): AppThunk<Promise<void>> {
+  return async (dispatch) => {
+    const events: RunEvent[] = fixes.length > 0 ? [{ type: "fixes", fixes }] : [];
+    if (isDeadlineDue(run, atMs)) events.push({ type: "clock", atMs });
+    if (events.length > 0) await dispatch(applyEvents(run, events));
+  };
+}
+
+/** For fixes that are on run time already. */
+export function recordFixes(runId: string, fixes: readonly Fix[]): AppThunk<Promise<void>> {
+  return (dispatch) =>
+    dispatch(
+      changeRun(async (run, atMs) => {
+        if (run.id === runId) await dispatch(applyFixes(run, fixes, atMs));
+      }),
+    );
+}
+
+export function recordPhoneFixes(fixes: readonly Fix[]): AppThunk<Promise<void>> {
+  return (dispatch, _getState, { clock }) =>
+    dispatch(
+      changeRun(async (run, atMs) => {
+        if (!run.rehearsal) await dispatch(applyFixes(run, clock.restamp(fixes), atMs));
+      }),
+    );
+}
+
+/** Does nothing unless a run is active, so a second tap on Finish is harmless. */
+export function commandRun(command: RunCommand): AppThunk<Promise<void>> {
+  return (dispatch) => dispatch(changeRun((run, atMs) => dispatch(applyEvents(run, [{ ...command, atMs }]))));
+}
+
+/** Moves the run in progress onto the stored version of its plan, if that has changed. Its ticks stay. */
+export function adoptImportedPlan(): AppThunk<Promise<void>> {
+  return (dispatch, getState, { clock, runQueue }) =>
+    runQueue(async () => {
+      const run = selectRecordedRun(getState());
+      const stored = run?.planId ? selectPlanSummary(getState(), run.planId) : undefined;
+      if (!run || !stored || stored.updatedAt === run.planUpdatedAt) return;
+      const plan = await dispatch(loadPlan(stored.id));
+      await dispatch(applyEvents(run, [{ type: "planChanged", atMs: clock.nowMs() }], plan));
+    });
+}
+
+export function loadRunPlan(): AppThunk<Promise<Plan | null>> {
+  return async (dispatch, getState, { journal }) => {
+    const run = selectRun(getState());
+    if (!run?.planId) return null;
+    return run.rehearsal
+      ? (await dispatch(loadPlan(run.planId))).plan
+      : journal.read((sql) => readRunPlan(sql, run.id));
+  };
+}

@@ -1,0 +1,43 @@
+import type { Fix } from "@ultra/race-engine";
+import { elevationSchema, type RunInput, type SharedReadout, type TrackPoint } from "@ultra/schema";
+import type { RunResult } from "../../storage/journal/history";
+
+const iso = (ms: number): string => new Date(ms).toISOString();
+const round = (value: number, decimals: number): number => Number(value.toFixed(decimals));
+
+/** What there is to tell the server about a run right now. */
+export interface RunReport {
+  run: RunInput;
+  readout?: SharedReadout;
+  /** From memory, so that followers stay up to date even while the disk is full. */
+  newestPoint?: Fix;
+}
+
+export function reportFinishedRun({ summary, readout }: RunResult): RunReport {
+  const run: RunInput = {
+    state: "finished",
+    startedAt: iso(summary.startedAtMs),
+    endedAt: iso(summary.endedAtMs),
+    distanceM: summary.distanceM,
+    elevGainM: summary.elevGainM,
+    elevLossM: summary.elevLossM,
+    laps: summary.lapDurationsS.length,
+    splits: summary.splits.metric,
+    arrivals: summary.arrivals.flatMap(({ checkpointId, visit }) =>
+      visit ? [{ checkpointId, arrivedAt: iso(visit.arrivedAtMs), source: visit.source }] : [],
+    ),
+  };
+  return { run, readout };
+}
+
+/** Rounded to about 10 cm, which takes a third off the upload. */
+export function toUploadPoint({ tMs, lat, lon, eleM, accuracyM = 0 }: Fix): TrackPoint {
+  return {
+    t: iso(tMs),
+    lat: round(lat, 6),
+    lon: round(lon, 6),
+    // One wild altitude would have the server refuse its whole batch.
+    eleM: eleM !== undefined && elevationSchema.safeParse(eleM).success ? round(eleM, 1) : undefined,
+    accuracyM: round(accuracyM, 1),
+  };
+}

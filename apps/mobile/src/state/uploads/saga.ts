@@ -1,0 +1,37 @@
+import { select, type SagaGenerator } from "typed-redux-saga";
+import { isDue, isOver } from "./schedule";
+import { selectForeground, woke } from "../app/slice";
+import { putThunk, takeCoalesced } from "../effects";
+import { importEnded } from "../plans/slice";
+import { selectSessionStatus } from "../session/slice";
+import { selectSettings } from "../settings/slice";
+import type { Services } from "../types";
+import { requeueLostRuns } from "./requeueLostRuns";
+import { selectOutboundRun, selectOutbox } from "./selectors";
+import { uploadHastened, uploadQueued } from "./slice";
+import { forgetRun, takeUploadTurn } from "./thunks";
+
+/** No further run starts its turn after this, so that a background task returns in time. */
+const PASS_MS = 4_000;
+
+function* workThroughOutbox({ platform: { clock } }: Services): SagaGenerator<void> {
+  const beganMs = clock.awakeMs();
+  const outbox = yield* select(selectOutbox);
+  const activeFirst = [...outbox].sort(
+    (a, b) => Number(b.status === "active") - Number(a.status === "active"),
+  );
+  for (const { runId } of activeFirst) {
+    const run = yield* select(selectOutboundRun, runId);
+    if (!run || (yield* select(selectSessionStatus)) !== "signedIn" || clock.awakeMs() - beganMs > PASS_MS)
+      return;
+    const { gpsMode } = yield* select(selectSettings);
+    const conditions = { nowMs: clock.nowMs(), foreground: yield* select(selectForeground), gpsMode };
+    if (isDue(run, conditions)) yield* putThunk(takeUploadTurn(run));
+    else if (isOver(run, conditions.nowMs)) yield* putThunk(forgetRun(runId));
+  }
+}
+
+export function* uploadSaga(services: Services): SagaGenerator<void> {
+  yield* takeCoalesced(services, [woke, uploadQueued, uploadHastened], () => workThroughOutbox(services));
+  yield* takeCoalesced(services, importEnded, () => putThunk(requeueLostRuns()));
+}

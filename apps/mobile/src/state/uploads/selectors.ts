@@ -1,0 +1,44 @@
+import { createSelector } from "@reduxjs/toolkit";
+import type { OutboundRun } from "../../storage/journal/uploads";
+import { countSetAside } from "./receipts";
+import { selectOnline } from "../app/slice";
+import type { RootState } from "../types";
+
+export interface UploadStatus {
+  online: boolean;
+  /** By the phone's own clock. */
+  lastSyncedAtMs: number | null;
+  pendingPoints: number;
+  /** Refused by the server, and kept on the phone. */
+  setAsidePoints: number;
+  /** Why the last attempt failed, or else why points were set aside. */
+  problem: string | null;
+}
+
+export const selectOutbox = (state: RootState): OutboundRun[] => state.sync;
+
+export const selectOutboundRun = (state: RootState, runId: string): OutboundRun | undefined =>
+  state.sync.find((run) => run.runId === runId);
+
+export const selectRunOfPlan = (
+  state: RootState,
+  planId: string | undefined,
+  status: "ready" | "active",
+): OutboundRun | undefined => state.sync.find((run) => run.planId === planId && run.status === status);
+
+export const selectUploadStatus: (state: RootState) => UploadStatus = createSelector(
+  [selectOutbox, selectOnline],
+  (outbox, online) => {
+    // During a run, "last synced" must speak of that run and no other.
+    const active = outbox.filter(({ status }) => status === "active");
+    const runs = active.length > 0 ? active : outbox.filter(({ status }) => status === "finished");
+    const syncedAtMs = runs.flatMap((run) => run.lastSyncedAtMs ?? []);
+    return {
+      online,
+      lastSyncedAtMs: syncedAtMs.length > 0 ? Math.max(...syncedAtMs) : null,
+      pendingPoints: runs.reduce((sum, run) => sum + run.pointCount - run.sentPoints, 0),
+      setAsidePoints: runs.reduce((sum, run) => sum + countSetAside(run), 0),
+      problem: runs.flatMap((run) => run.problem ?? run.setAside.at(-1)?.reason ?? [])[0] ?? null,
+    };
+  },
+);

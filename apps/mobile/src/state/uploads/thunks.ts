@@ -1,0 +1,95 @@
+import { toSharedReadout } from "@ultra/race-engine";
+import { FailedRequest } from "../../api/FailedRequest";
+import { readResult } from "../../storage/journal/history";
+import { readPoints } from "../../storage/journal/points";
+import { forgetUpload, storeUpload, type OutboundRun } from "../../storage/journal/uploads";
+import { reportFinishedRun, type RunReport } from "./reports";
+import { deleteOnServer, uploadRun, WaitingForStorage, type UploadTurn } from "./uploadRun";
+import { selectForeground } from "../app/slice";
+import { messageOf } from "../../lib/messageOf";
+import { resultOf } from "../run/applyEvents";
+import { isFinished, selectRun } from "../run/selectors";
+import type { AppThunk } from "../types";
+import { selectOutboundRun } from "./selectors";
+import { uploadChanged, uploadForgotten } from "./slice";
+
+// Android ends a background task after 15 s, and meters the time that it takes.
+const TURN_MS = 2_000;
+const BACKGROUND_TIMEOUT_MS = 8_000;
+
+export function saveUpload(runId: string): AppThunk<Promise<void>> {
+  return async (_dispatch, getState, { journal }) => {
+    const run = selectOutboundRun(getState(), runId);
+    if (!run) return;
+    const { status, pointCount, ...upload } = run;
+    await journal.writeOrHold((sql) => storeUpload(sql, upload));
+  };
+}
+
+export function forgetRun(runId: string): AppThunk<Promise<void>> {
+  return (dispatch, _getState, { journal }) => {
+    dispatch(uploadForgotten(runId));
+    return journal.writeOrHold((sql) => forgetUpload(sql, runId));
+  };
+}
+
+function reportRun({ runId, accountId, status }: OutboundRun): AppThunk<Promise<RunReport>> {
+  return async (_dispatch, getState, { platform, clock, journal }) => {
+    const open = selectRun(getState());
+    if (open?.id === runId) {
+      if (isFinished(open)) return reportFinishedRun(resultOf(open, clock.nowMs()));
+      const readout = toSharedReadout(open.race, open.state, clock.nowMs());
+      const batteryPct = (await platform.battery.levelPct()) ?? undefined;
+      return {
+        run: { state: readout.state, startedAt: readout.startedAt },
+        readout: { ...readout, batteryPct },
+        newestPoint: getState().run.newestPoint ?? undefined,
+      };
+    }
+    if (status === "ready") return { run: { state: "ready" } };
+    const result = await journal.read((sql) => readResult(sql, accountId, runId));
+    if (!result) throw new WaitingForStorage();
+    return reportFinishedRun(result);
+  };
+}
+
+/** Gives one run its turn at the network, and stores how it went. */
+export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
+  return async (dispatch, getState, { api, journal, platform }) => {
+    const { runId, accountId } = before;
+    const beganMs = platform.clock.awakeMs();
+    const turn: UploadTurn = {
+      run: () => selectOutboundRun(getState(), runId) ?? before,
+      change: (change) => dispatch(uploadChanged({ ...change, runId })),
+      readPoints: (skip, limit) => journal.read((sql) => readPoints(sql, runId, skip, limit)),
+      hasTimeLeft: () => platform.clock.awakeMs() - beganMs < TURN_MS,
+      async request({ path, ...request }) {
+        const timeoutMs = selectForeground(getState()) ? undefined : BACKGROUND_TIMEOUT_MS;
+        const reply = await api.request({
+          ...request,
+          path: `/v1/runs/${runId}${path}`,
+          accountId,
+          timeoutMs,
+        });
+        turn.change({ lastSyncedAtMs: platform.clock.nowMs() });
+        return reply;
+      },
+    };
+
+    // Marked first, so that news which comes during the turn can ask for another.
+    turn.change({ lastAttemptAtMs: platform.clock.nowMs() });
+    try {
+      if (before.status === "deleted") {
+        await deleteOnServer(turn);
+        return await dispatch(forgetRun(runId));
+      }
+      const complete = await uploadRun(turn, await dispatch(reportRun(before)));
+      turn.change({ failures: 0, problem: null, ...(!complete && { lastAttemptAtMs: null }) });
+    } catch (error) {
+      if (!(error instanceof FailedRequest || error instanceof WaitingForStorage))
+        platform.reportError(error);
+      turn.change({ failures: before.failures + 1, problem: messageOf(error) });
+    }
+    await dispatch(saveUpload(runId));
+  };
+}

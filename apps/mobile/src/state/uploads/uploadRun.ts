@@ -1,0 +1,150 @@
+import type { Fix } from "@ultra/race-engine";
+import { pointReceiptSchema, trackingShareSchema, type RunInput, type SharedReadout } from "@ultra/schema";
+import { isRefusal } from "../../api/FailedRequest";
+import type { ApiRequest } from "../../api/client";
+import type { OutboundRun, Upload } from "../../storage/journal/uploads";
+import { readReceipt, rewind } from "./receipts";
+import { toUploadPoint, type RunReport } from "./reports";
+
+const BATCH_POINTS = 500;
+/** About 12 kB, which gets through on one bar. */
+const SMALL_BATCH_POINTS = 125;
+/** The server will never take this body, so sending it again is pointless. */
+const BAD_BODY = [400, 413, 422];
+
+/** The end of a run cannot be sent while part of it is held in memory. */
+export class WaitingForStorage extends Error {
+  constructor() {
+    super("The run is waiting for free storage on this phone.");
+  }
+}
+
+/** One turn at uploading one run. */
+export interface UploadTurn {
+  /** Read anew at each step, since the runner may act while a request is out. */
+  run(): OutboundRun;
+  change(change: Partial<Upload>): void;
+  /** `path` follows the run's own address. */
+  request<Reply>(request: ApiRequest<Reply>): Promise<Reply>;
+  readPoints(skip: number, limit: number): Promise<Fix[]>;
+  hasTimeLeft(): boolean;
+}
+
+/** Null if the server refuses with one of these statuses. */
+async function unlessRefused<Reply>(reply: Promise<Reply>, ...statuses: number[]): Promise<Reply | null> {
+  try {
+    return await reply;
+  } catch (error) {
+    if (isRefusal(error, ...statuses)) return null;
+    throw error;
+  }
+}
+
+export async function deleteOnServer(turn: UploadTurn): Promise<void> {
+  await unlessRefused(turn.request({ method: "DELETE", path: "" }), 404);
+}
+
+async function sendPendingStop(turn: UploadTurn): Promise<void> {
+  if (!turn.run().shareStopPending) return;
+  await unlessRefused(turn.request({ method: "DELETE", path: "/share" }), 404);
+  turn.change({ shareStopPending: false });
+}
+
+/** POST makes a link unless one is live. GET only asks, so a link that has ended stays ended. */
+async function fetchLink(turn: UploadTurn, method: "POST" | "GET"): Promise<void> {
+  await sendPendingStop(turn);
+  if (!turn.run().shareWanted) return;
+  const reply = turn.request({ method, path: "/share", schema: trackingShareSchema });
+  const share = await unlessRefused(reply, method === "GET" ? 404 : 409);
+  const { shareStopPending, shareUrl } = turn.run();
+  if (shareStopPending) return;
+  if (share && shareUrl && !shareUrl.endsWith(share.token)) {
+    // A restored backup may have brought back a link that the runner had stopped.
+    turn.change({ shareStopPending: true, shareUrl: null });
+    return fetchLink(turn, "POST");
+  }
+  turn.change({ shareWanted: share !== null, shareUrl: share?.url ?? null });
+}
+
+async function sendRun(turn: UploadTurn, run: RunInput): Promise<void> {
+  const { sentVersion, planId } = turn.run();
+  const version = `${run.state} ${run.startedAt ?? ""}`;
+  if (version === sentVersion) return;
+  await turn.request({ method: "PUT", path: "", body: { ...run, planId: planId ?? undefined } });
+  // The link may have lapsed before the start, or been lost with the server's copy of the run.
+  await fetchLink(turn, "POST");
+  turn.change({ sentVersion: version });
+}
+
+async function sendPoints(
+  turn: UploadTurn,
+  points: Fix[],
+  inOrder: number,
+  readout?: SharedReadout,
+): Promise<void> {
+  // No position may reach a link that the runner has stopped.
+  await sendPendingStop(turn);
+  const body = { points: points.map(toUploadPoint), readout };
+  const receipt = await turn.request({ method: "POST", path: "/points", body, schema: pointReceiptSchema });
+  turn.change({ sentPoints: turn.run().sentPoints + inOrder });
+  turn.change(readReceipt(turn.run(), turn.run().pointCount, receipt));
+}
+
+/** The readout, with the few points since the last turn or, after an outage, with the newest alone. */
+async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): Promise<void> {
+  const { pointCount, sentPoints, failures } = turn.run();
+  const keepingUp = failures === 0 && pointCount - sentPoints <= SMALL_BATCH_POINTS;
+  const points = await (keepingUp
+    ? turn.readPoints(sentPoints, SMALL_BATCH_POINTS)
+    : turn.readPoints(pointCount - 1, 1));
+  const inOrder = keepingUp ? points.length : 0;
+  if (newestPoint && newestPoint.tMs > (points.at(-1)?.tMs ?? -Infinity)) points.push(newestPoint);
+  // If this is refused, the backlog finds out which points are to blame.
+  await unlessRefused(sendPoints(turn, points, inOrder, readout), ...BAD_BODY);
+}
+
+/** False if time ran out first. */
+async function sendBacklog(turn: UploadTurn, pointCount: number): Promise<boolean> {
+  let size = turn.run().failures > 0 ? SMALL_BATCH_POINTS : BATCH_POINTS;
+  while (turn.run().sentPoints < pointCount) {
+    const skip = turn.run().sentPoints;
+    const points = await turn.readPoints(skip, size);
+    const count = points.length;
+    // The rest is waiting for room on the disk.
+    if (count === 0) break;
+    try {
+      await sendPoints(turn, points, count);
+    } catch (error) {
+      if (!isRefusal(error, ...BAD_BODY)) throw error;
+      const setAside = [...turn.run().setAside, { skip, count, reason: error.message }];
+      turn.change({ sentPoints: skip + count, setAside });
+    }
+    if (!turn.hasTimeLeft()) return turn.run().sentPoints >= pointCount;
+    size = BATCH_POINTS;
+  }
+  return true;
+}
+
+async function sendAll(turn: UploadTurn, report: RunReport): Promise<boolean> {
+  const { pointCount, shareUrl, sentVersion } = turn.run();
+  await sendPendingStop(turn);
+  if (sentVersion === null) await sendRun(turn, report.run);
+  if (report.readout) await sendNews(turn, report);
+  await sendRun(turn, report.run);
+  if (turn.run().shareUrl === null) await fetchLink(turn, "POST");
+  else if (shareUrl !== null && report.run.state === "ready") await fetchLink(turn, "GET");
+
+  const complete = (await sendBacklog(turn, pointCount)) && turn.run().sentVersion !== null;
+  if (!complete || !report.run.endedAt) return complete;
+  if (turn.run().sentPoints < pointCount) throw new WaitingForStorage();
+  turn.change({ sentEndMs: Date.parse(report.run.endedAt) });
+  return true;
+}
+
+/** Brings the server up to date, most urgent first. False if there is more to send; rejects if a request fails. */
+export async function uploadRun(turn: UploadTurn, report: RunReport): Promise<boolean> {
+  const complete = await unlessRefused(sendAll(turn, report), 404);
+  if (complete !== null) return complete;
+  turn.change(rewind(turn.run(), 0));
+  return sendAll(turn, report);
+}
