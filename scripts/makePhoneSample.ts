@@ -4,7 +4,7 @@ import { join } from "node:path";
 import { START_MS, straightPlan } from "@ultra/fixtures";
 import type { RunCommand } from "@ultra/race-engine";
 import { DAY_MS, HOUR_MS } from "@ultra/schema/units";
-import { VestPhone } from "../apps/mobile/src/features/reminders/testing/VestPhone";
+import { VestPhone } from "../apps/mobile/src/state/alerts/testing/VestPhone";
 import { deleteRun } from "../apps/mobile/src/state/history/thunks";
 import { selectCheckpointDetail, selectReadout } from "../apps/mobile/src/state/run/selectors";
 import { commandRun } from "../apps/mobile/src/state/run/thunks";

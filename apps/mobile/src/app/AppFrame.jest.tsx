@@ -1,8 +1,8 @@
 import { act, fireEvent, screen } from "@testing-library/react-native";
 import { pointAt, straightPlan } from "@ultra/fixtures";
 import { Linking, Platform, RefreshControl } from "react-native";
-import { checkpointPath } from "../features/live-activity/runPaths";
-import { TEST_BASEMAP } from "../features/offline/testing/testBasemap";
+import { checkpointPath } from "../state/lockScreen/runPaths";
+import { TEST_BASEMAP } from "../state/offline/testing/testBasemap";
 import { openNativeApp } from "./navigation/testing/nativeApp";
 import { nativeMaps } from "../platform/map/testing/mapLibreStandIn";
 import { importPlans } from "../state/plans/thunks";

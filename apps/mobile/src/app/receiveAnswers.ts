@@ -2,7 +2,7 @@ import { listenForLockScreenAnswers } from "../platform/lockScreen/lockScreen";
 import type { ReminderAnswer } from "../platform/notifications/notificationTypes";
 import { listenForAnswers } from "../platform/notifications/responses";
 import type { Runtime } from "./createRuntime";
-import { answerReminders } from "../features/reminders/thunks";
+import { answerReminders } from "../state/alerts/thunks";
 
 /** Call at module scope: the system may start the app, with no screen, only to deliver Done or Snooze. */
 export function receiveAnswers({ runInBackground, services }: Runtime): void {

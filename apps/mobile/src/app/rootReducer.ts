@@ -1,7 +1,7 @@
 import { combineReducers } from "@reduxjs/toolkit";
-import { offlineReducer } from "../features/offline/slice";
-import { gearReducer } from "../features/gear/slice";
-import { leftBehindReducer } from "../features/run/alerts/leftBehindSlice";
+import { offlineReducer } from "../state/offline/slice";
+import { gearReducer } from "../state/gear/slice";
+import { leftBehindReducer } from "../state/run/leftBehindSlice";
 import { appReducer } from "../state/app/slice";
 import { historyReducer } from "../state/history/slice";
 import { locationReducer } from "../state/location/slice";

@@ -1,12 +1,12 @@
 import { spawn, type SagaGenerator } from "typed-redux-saga";
-import { gearSaga } from "../features/gear/saga";
+import { gearSaga } from "../state/gear/saga";
 import { backlogSaga } from "../state/uploads/backlogSaga";
 import { locationSaga } from "../state/location/saga";
 import { runSaga } from "../state/run/saga";
 import { sessionSaga } from "../state/session/saga";
 import { settingsSaga } from "../state/settings/saga";
-import { offlineSaga } from "../features/offline/saga";
-import { lockedPhoneSaga } from "../features/reminders/saga";
+import { offlineSaga } from "../state/offline/saga";
+import { lockedPhoneSaga } from "../state/alerts/saga";
 import { uploadSaga } from "../state/uploads/saga";
 import type { Services } from "../state/types";
 

@@ -1,7 +1,7 @@
 import type { LinkingOptions } from "@react-navigation/native";
 import { createURL } from "expo-linking";
 import { Platform } from "react-native";
-import { RUN_PATH } from "../../features/live-activity/runPaths";
+import { RUN_PATH } from "../../state/lockScreen/runPaths";
 import { linksAndTaps } from "../../platform/notifications/responses";
 import type { TabParams } from "../../components/routes";
 

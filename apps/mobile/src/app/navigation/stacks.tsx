@@ -7,7 +7,7 @@ import { GearScreen } from "../../features/gear/GearScreen";
 import { HistoryScreen } from "../../features/history/HistoryScreen";
 import { KitScreen } from "../../features/kits/KitScreen";
 import { KitsScreen } from "../../features/kits/KitsScreen";
-import { LockScreenPreviewScreen } from "../../features/live-activity/LockScreenPreviewScreen";
+import { LockScreenPreviewScreen } from "../../features/run/lockScreen/LockScreenPreviewScreen";
 import { PlanScreen } from "../../features/plans/PlanScreen";
 import { PlansScreen } from "../../features/plans/PlansScreen";
 import { PreStartScreen } from "../../features/pre-start/PreStartScreen";

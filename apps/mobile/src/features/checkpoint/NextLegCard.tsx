@@ -7,7 +7,7 @@ import { ElevationProfile } from "../run/ElevationProfile";
 import { FigureRow } from "../run/Figure";
 import { FUEL_ICONS } from "../run/fuelIcons";
 import { useView, type Select } from "../run/useView";
-import type { Viewpoint } from "../run/views";
+import type { Viewpoint } from "../../state/run/views";
 
 function describeLeg(
   { to, distanceM, climbM, descentM, expectedS, profileEleM, carry }: LegReadout,

@@ -7,7 +7,7 @@ import {
   UNKNOWN,
 } from "@ultra/presentation";
 import type { CheckpointDetail, CheckpointReadout, Visit } from "@ultra/race-engine";
-import { deltaNote, type FigureView, type Viewpoint } from "../run/views";
+import { deltaNote, type FigureView, type Viewpoint } from "../../state/run/views";
 import {
   bellFigure,
   clockFigure,
@@ -19,7 +19,7 @@ import {
   stationClock,
   stoppedS,
   type CutoffView,
-} from "./checkpointWords";
+} from "../../state/run/checkpointWords";
 
 export interface StatusView {
   lead: FigureView;

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { Button, useConfirm } from "../../design-system";
 import { useAppDispatch } from "../../state/hooks";
-import { itemOrKitDeleted } from "./slice";
+import { itemOrKitDeleted } from "../../state/gear/slice";
 
 interface DeleteButtonProps {
   label: string;

@@ -1,7 +1,7 @@
 import type { ComponentProps, ReactElement } from "react";
 import { EmptyState, Loading } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
-import { selectGearSync, selectLibrary } from "./slice";
+import { selectGearSync, selectLibrary } from "../../state/gear/slice";
 
 type EmptyLibraryProps = ComponentProps<typeof EmptyState> & { lacking: "gear" | "kits" };
 

@@ -8,10 +8,10 @@ import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import { DeleteButton } from "./DeleteButton";
 import { useItemPhoto } from "./GearPhoto";
-import { WEIGHT_UNITS, itemFormSchema, toTypedItem } from "./itemForm";
+import { WEIGHT_UNITS, itemFormSchema, toTypedItem } from "../../state/gear/itemForm";
 import { PhotoField } from "./PhotoField";
-import { selectGearItems } from "./slice";
-import { saveItem, type PhotoChoice } from "./thunks";
+import { selectGearItems } from "../../state/gear/slice";
+import { saveItem, type PhotoChoice } from "../../state/gear/thunks";
 import { useDiscardQuestion } from "./useDiscardQuestion";
 
 const CATEGORIES = gearCategorySchema.options.map((value) => ({ value, label: GEAR_CATEGORY_NAMES[value] }));

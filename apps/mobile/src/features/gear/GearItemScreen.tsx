@@ -5,7 +5,7 @@ import type { ScreenProps } from "../../components/routes";
 import { useAppDispatch } from "../../state/hooks";
 import { GearItemForm } from "./GearItemForm";
 import { LibraryGate } from "./LibraryGate";
-import { importFromLink } from "./thunks";
+import { importFromLink } from "../../state/gear/thunks";
 
 function ImportedItem({ url }: { url: string }): ReactElement {
   const dispatch = useAppDispatch();

@@ -4,7 +4,7 @@ import { SectionList } from "react-native";
 import { Column, EmptyState, Field, PAGE_CONTENT, Text } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
 import { searchGear } from "./search";
-import { selectGearIndex } from "./slice";
+import { selectGearIndex } from "../../state/gear/slice";
 
 interface GearListProps {
   header?: ReactNode;

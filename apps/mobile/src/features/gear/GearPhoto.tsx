@@ -4,8 +4,8 @@ import { StyleSheet, View } from "react-native";
 import { Icon, RADIUS, themedStyles, type IconName } from "../../design-system";
 import { useAppSelector, useServices } from "../../state/hooks";
 import { selectAccountId } from "../../state/session/slice";
-import { photoFileOf, photoPath } from "./libraryFiles";
-import { selectLibrary } from "./slice";
+import { photoFileOf, photoPath } from "../../state/gear/libraryFiles";
+import { selectLibrary } from "../../state/gear/slice";
 
 /** The phone's own copy of an item's photo, or the server's until there is one. */
 export function useItemPhoto(itemId: string): string | undefined {

@@ -4,7 +4,7 @@ import type { ReactElement, ReactNode } from "react";
 import { Card, ListRow, TARGET, type IconName } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
-import { dotted } from "../run/views";
+import { dotted } from "../../state/run/views";
 import { GearPhoto, useItemPhoto } from "./GearPhoto";
 
 const CATEGORY_ICONS: Record<GearCategory, IconName> = {

@@ -10,7 +10,7 @@ import { GearRow } from "./GearRow";
 import { ImportLinkDialog } from "./ImportLinkDialog";
 import { LibraryConditions } from "./LibraryConditions";
 import { LibraryGate } from "./LibraryGate";
-import { selectGearIndex, selectKits, syncWanted } from "./slice";
+import { selectGearIndex, selectKits, syncWanted } from "../../state/gear/slice";
 
 const SHARES_ROW = { flexGrow: 1 };
 

@@ -2,7 +2,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import type { ReactElement } from "react";
 import { useForm } from "react-hook-form";
 import { Button, Dialog, FormField } from "../../design-system";
-import { linkFormSchema } from "./itemForm";
+import { linkFormSchema } from "../../state/gear/itemForm";
 
 interface ImportLinkDialogProps {
   onImport: (url: string) => void;

@@ -10,7 +10,7 @@ import {
   selectStoringFailed,
   selectUnsentCount,
   syncWanted,
-} from "./slice";
+} from "../../state/gear/slice";
 
 /** Whatever keeps the library from being stored or synced. Draws nothing while all is well. */
 export function LibraryConditions(): ReactElement {

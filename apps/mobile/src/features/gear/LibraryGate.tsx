@@ -1,8 +1,8 @@
 import type { ReactElement } from "react";
 import { EmptyState, Loading, Screen } from "../../design-system";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
-import { EMPTY_LIBRARY } from "./library";
-import { libraryOpened, selectLibraryStatus } from "./slice";
+import { EMPTY_LIBRARY } from "../../state/gear/library";
+import { libraryOpened, selectLibraryStatus } from "../../state/gear/slice";
 
 /** Shows its child once the stored library is open. */
 export function LibraryGate({ children }: { children: ReactElement }): ReactElement {

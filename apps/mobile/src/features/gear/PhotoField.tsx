@@ -4,7 +4,7 @@ import type { PhotoSource } from "../../platform/photos/photoTypes";
 import { useServices } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
 import { GearPhoto } from "./GearPhoto";
-import type { PhotoChoice } from "./thunks";
+import type { PhotoChoice } from "../../state/gear/thunks";
 
 interface PhotoFieldProps {
   savedUri: string | undefined;

@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { Button, Section, useAttempt, useConfirm } from "../../design-system";
 import { useAppDispatch } from "../../state/hooks";
 import { LinkCard } from "../share/LinkCard";
-import { stopSharingKit } from "./thunks";
+import { stopSharingKit } from "../../state/gear/kitThunks";
 
 export function KitLink({ kitId, url }: { kitId: string; url: string }): ReactElement {
   const dispatch = useAppDispatch();

@@ -19,13 +19,13 @@ import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import { DeleteButton } from "../gear/DeleteButton";
 import { LibraryGate } from "../gear/LibraryGate";
-import { selectLibrary } from "../gear/slice";
+import { selectLibrary } from "../../state/gear/slice";
 import { useDiscardQuestion } from "../gear/useDiscardQuestion";
 import { KitEntryRow } from "./KitEntryRow";
 import { kitFormSchema, toTypedKit, weighEntries } from "./kitForm";
 import { KitItemChooser } from "./KitItemChooser";
 import { KitLink } from "./KitLink";
-import { saveKit, shareKit } from "./thunks";
+import { saveKit, shareKit } from "../../state/gear/kitThunks";
 
 function KitEditor({ openedId = "" }: { openedId?: string }): ReactElement {
   const dispatch = useAppDispatch();

@@ -7,7 +7,7 @@ import { selectUnits } from "../../state/settings/slice";
 import { EmptyLibrary } from "../gear/EmptyLibrary";
 import { LibraryConditions } from "../gear/LibraryConditions";
 import { LibraryGate } from "../gear/LibraryGate";
-import { selectGearItems, selectKits } from "../gear/slice";
+import { selectGearItems, selectKits } from "../../state/gear/slice";
 import { weighEntries } from "./kitForm";
 
 export function KitsScreen(): ReactElement {

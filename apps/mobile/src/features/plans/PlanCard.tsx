@@ -5,7 +5,7 @@ import { Card, Column, Icon, Row, Text } from "../../design-system";
 import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
-import { OfflineBadge } from "../offline/OfflineBadge";
+import { OfflineBadge } from "./OfflineBadge";
 import { describeLength, describeStart } from "./planWording";
 import { describeCountdown } from "./raceDay";
 

@@ -6,7 +6,7 @@ import { Card, Column, Halves, PageHeading, SectionTitle, Stat } from "../../des
 import { CourseMap } from "../../platform/map/CourseMap";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
-import { OfflineDownload } from "../offline/OfflineDownload";
+import { OfflineDownload } from "./OfflineDownload";
 import { ElevationProfile } from "../run/ElevationProfile";
 import { ShareRow } from "../share/ShareRow";
 import { describeCourse, describeLength, describeStart } from "./planWording";

@@ -9,7 +9,7 @@ import type { MapPacks } from "../../platform/map/mapPackTypes";
 import { selectRun } from "../../state/run/selectors";
 import { selectShare } from "../../state/share/selectors";
 import { startSharing } from "../../state/share/thunks";
-import { VestPhone } from "../reminders/testing/VestPhone";
+import { VestPhone } from "../../state/alerts/testing/VestPhone";
 import { PreStartScreen } from "./PreStartScreen";
 
 const android = Platform.OS === "android";

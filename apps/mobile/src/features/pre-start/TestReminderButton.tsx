@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { shallowEqual } from "react-redux";
 import { Button, showNotice, useAttempt } from "../../design-system";
 import { useAppSelector, useServices } from "../../state/hooks";
-import { selectAlertStyle } from "../reminders/thunks";
+import { selectAlertStyle } from "../../state/alerts/thunks";
 
 const DELAY_S = 10;
 const TEST_ALERT = {

@@ -8,8 +8,8 @@ import { selectLocationAccess } from "../../state/location/slice";
 import { refreshLocationAccess, requestLocationAccess } from "../../state/location/thunks";
 import { selectSettings, settingsChanged } from "../../state/settings/slice";
 import type { RootState } from "../../state/types";
-import { selectAvailableOffline, selectTransfer } from "../offline/slice";
-import { downloadForOffline } from "../offline/thunks";
+import { selectAvailableOffline, selectTransfer } from "../../state/offline/slice";
+import { downloadForOffline } from "../../state/offline/thunks";
 import { readinessChecks, type Check, type PhoneFacts, type Readiness, type Remedy } from "./readinessChecks";
 
 interface ReadinessView {

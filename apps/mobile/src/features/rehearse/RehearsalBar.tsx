@@ -14,7 +14,7 @@ import { useAppNavigation } from "../../components/routes";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectRehearsal } from "../../state/rehearsal/slice";
 import { changeRehearsalSpeed, stopRehearsal } from "../../state/rehearsal/thunks";
-import { SPEED_UPS } from "./speeds";
+import { SPEED_UPS } from "../../state/rehearsal/speeds";
 
 /** Marks a rehearsal, and controls it. It shows nothing in a real run. */
 export function RehearsalBar(): ReactElement | null {

@@ -3,7 +3,7 @@ import { Button, Dialog, Segmented, showNotice, Text } from "../../design-system
 import { useAppDispatch } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
 import { startRehearsal } from "../../state/rehearsal/thunks";
-import { SPEED_UPS, USUAL_SPEED_UP } from "./speeds";
+import { SPEED_UPS, USUAL_SPEED_UP } from "../../state/rehearsal/speeds";
 
 const SPEEDS = SPEED_UPS.map((value) => ({ value, label: `${value}×` }));
 const DAYS = [

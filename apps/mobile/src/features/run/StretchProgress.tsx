@@ -4,7 +4,7 @@ import { ProgressBar } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
 import { selectReadout } from "../../state/run/selectors";
 import { ElevationProfile } from "./ElevationProfile";
-import { wholePercent } from "./views";
+import { wholePercent } from "../../state/run/views";
 
 const SAMPLES = 96;
 

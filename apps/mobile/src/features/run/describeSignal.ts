@@ -1,7 +1,7 @@
 import { formatAge, formatCount, type ColorRole } from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
 import type { UploadStatus } from "../../state/uploads/selectors";
-import { dotted, type Viewpoint } from "./views";
+import { dotted, type Viewpoint } from "../../state/run/views";
 
 export interface SignalView {
   text: string;

@@ -5,7 +5,7 @@ import { selectNowMs } from "../../state/app/slice";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import type { RootState } from "../../state/types";
-import type { Viewpoint } from "./views";
+import type { Viewpoint } from "../../state/run/views";
 
 export const RaceZoneContext = createContext<RaceZone | null>(null);
 

@@ -1,7 +1,7 @@
 import { formatAge, formatCount } from "@ultra/presentation";
 import { selectUploadStatus } from "../../state/uploads/selectors";
 import type { RootState } from "../../state/types";
-import { selectGearSync, selectUnsentCount } from "../gear/slice";
+import { selectGearSync, selectUnsentCount } from "../../state/gear/slice";
 
 /** When runs and gear last reached the server, and what has yet to. */
 export function describeAccountSync(

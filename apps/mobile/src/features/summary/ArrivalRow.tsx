@@ -9,7 +9,7 @@ import type { RunSummary } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Column, ListRow, Text } from "../../design-system";
-import { dotted } from "../run/views";
+import { dotted } from "../../state/run/views";
 
 type Arrival = RunSummary["arrivals"][number];
 

@@ -1,9 +1,9 @@
 import type { Timeline } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { Panel } from "../../design-system";
-import { describeCutoff } from "../checkpoint/checkpointWords";
+import { describeCutoff } from "../../state/run/checkpointWords";
 import { useView, type Select } from "../run/useView";
-import { dotted } from "../run/views";
+import { dotted } from "../../state/run/views";
 
 const TONES = { safe: "neutral", atRisk: "warning", danger: "danger" } as const;
 

@@ -5,7 +5,7 @@ import { CutoffLine } from "../checkpoint/CutoffLine";
 import { Figure } from "../run/Figure";
 import { PlaceAndTime } from "../run/PlaceAndTime";
 import { useView, type Select } from "../run/useView";
-import { unbroken } from "../run/views";
+import { unbroken } from "../../state/run/views";
 import { describeRow } from "./describeRow";
 import { Rail } from "./Rail";
 

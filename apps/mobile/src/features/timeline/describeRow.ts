@@ -9,9 +9,9 @@ import {
   plannedMs,
   stoppedS,
   type CutoffView,
-} from "../checkpoint/checkpointWords";
+} from "../../state/run/checkpointWords";
 import { arrivalFigure, NO_ARRIVAL } from "../checkpoint/describeStatus";
-import { deltaNote, dotted, type FigureView, type Viewpoint } from "../run/views";
+import { deltaNote, dotted, type FigureView, type Viewpoint } from "../../state/run/views";
 
 export interface RowView {
   checkpointId: string;

@@ -2,7 +2,7 @@ import { MAP_ATTRIBUTION, MAP_COLORS } from "@ultra/presentation";
 import { useState, type ReactElement } from "react";
 import { View } from "react-native";
 import { RADIUS, SPACE, Text, themedStyles, useTheme } from "../../design-system";
-import { selectBasemap } from "../../features/offline/slice";
+import { selectBasemap } from "../../state/offline/slice";
 import { useAppSelector } from "../../state/hooks";
 import type { CourseMapProps } from "./courseMapProps";
 import { MapDrawing } from "./MapDrawing";

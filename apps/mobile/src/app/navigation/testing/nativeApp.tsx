@@ -1,4 +1,4 @@
-import "../../../features/reminders/testing/nativeModules";
+import "../../../state/alerts/testing/nativeModules";
 import "../../../platform/map/testing/mapLibreStandIn";
 import { randomUUID } from "node:crypto";
 import { act, fireEvent, render, screen } from "@testing-library/react-native";
@@ -6,7 +6,7 @@ import { START_MS, straightPlan } from "@ultra/fixtures";
 import type { Basemap } from "@ultra/schema";
 import axios from "axios";
 import { AppFrame } from "../../AppFrame";
-import { TEST_BASEMAP } from "../../../features/offline/testing/testBasemap";
+import { TEST_BASEMAP } from "../../../state/offline/testing/testBasemap";
 import { openMapPacks } from "../../../platform/map/mapPacks";
 import { openTestPhone } from "../../../testing/testPhone";
 

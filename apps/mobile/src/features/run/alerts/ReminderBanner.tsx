@@ -4,7 +4,7 @@ import type { ReactElement } from "react";
 import { FUEL_ICONS } from "../fuelIcons";
 import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
-import type { Viewpoint } from "../views";
+import type { Viewpoint } from "../../../state/run/views";
 import { Banner, BannerButton } from "./Banner";
 
 function describeOldest([oldest, ...waiting]: RunReminder[], { nowMs }: Viewpoint) {

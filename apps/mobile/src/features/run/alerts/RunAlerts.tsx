@@ -11,7 +11,7 @@ import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
 import { Banner, BannerButton } from "./Banner";
 import { describeConditions } from "./conditions";
-import { leftBehindDismissed } from "./leftBehindSlice";
+import { leftBehindDismissed } from "../../../state/run/leftBehindSlice";
 import { ReminderBanner } from "./ReminderBanner";
 
 /** A checkpoint's screen lists its own tasks, so they need no banner there. */

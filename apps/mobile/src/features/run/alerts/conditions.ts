@@ -3,9 +3,9 @@ import type { Readout } from "@ultra/race-engine";
 import { selectTrackingProblem } from "../../../state/location/slice";
 import { selectReadout, selectRecordedRun, selectStorageFull } from "../../../state/run/selectors";
 import type { RootState } from "../../../state/types";
-import type { Viewpoint } from "../views";
+import type { Viewpoint } from "../../../state/run/views";
 import type { BannerView } from "./Banner";
-import { selectLeftBehind } from "./leftBehindSlice";
+import { selectLeftBehind } from "../../../state/run/leftBehindSlice";
 
 interface Condition extends BannerView {
   remedy?: "resume" | "dismiss" | "openSettings";

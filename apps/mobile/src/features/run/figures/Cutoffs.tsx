@@ -1,7 +1,7 @@
 import type { CheckpointReadout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { selectReadout } from "../../../state/run/selectors";
-import { describeCutoff } from "../../checkpoint/checkpointWords";
+import { describeCutoff } from "../../../state/run/checkpointWords";
 import { CutoffLine } from "../../checkpoint/CutoffLine";
 import { selectOutlook } from "../../timeline/selectOutlook";
 import { useView, type Select } from "../useView";

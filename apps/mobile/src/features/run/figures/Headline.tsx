@@ -5,7 +5,7 @@ import { selectReadout } from "../../../state/run/selectors";
 import { Figure } from "../Figure";
 import { PlaceAndTime } from "../PlaceAndTime";
 import { useView } from "../useView";
-import { unbroken } from "../views";
+import { unbroken } from "../../../state/run/views";
 import { describeHeadline, type HeadlineView } from "./describeHeadline";
 
 /** The parts change at different times, so each has a subscription of its own. */

@@ -9,8 +9,8 @@ import {
   paceParts,
 } from "@ultra/presentation";
 import type { NextTask, Readout } from "@ultra/race-engine";
-import { bellFigure } from "../../checkpoint/checkpointWords";
-import { STANDING_COLORS, type FigureView, type Viewpoint } from "../views";
+import { bellFigure } from "../../../state/run/checkpointWords";
+import { STANDING_COLORS, type FigureView, type Viewpoint } from "../../../state/run/views";
 
 type DescribeFigure = (readout: Readout, viewpoint: Viewpoint) => FigureView | null;
 

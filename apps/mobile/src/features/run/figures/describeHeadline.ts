@@ -15,8 +15,8 @@ import {
   likelyNote,
   momentName,
   stationClock,
-} from "../../checkpoint/checkpointWords";
-import { dotted, type FigureView, type Viewpoint } from "../views";
+} from "../../../state/run/checkpointWords";
+import { dotted, type FigureView, type Viewpoint } from "../../../state/run/views";
 
 export interface HeadlineView {
   label: string;
