@@ -1,12 +1,12 @@
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
 import { SignInScreen } from "../../features/auth/SignInScreen";
-import { CheckpointScreen } from "../../features/checkpoint/CheckpointScreen";
+import { CheckpointScreen } from "../../features/run/checkpoint/CheckpointScreen";
 import { GearItemScreen } from "../../features/gear/GearItemScreen";
 import { GearScreen } from "../../features/gear/GearScreen";
 import { HistoryScreen } from "../../features/history/HistoryScreen";
-import { KitScreen } from "../../features/kits/KitScreen";
-import { KitsScreen } from "../../features/kits/KitsScreen";
+import { KitScreen } from "../../features/gear/kits/KitScreen";
+import { KitsScreen } from "../../features/gear/kits/KitsScreen";
 import { LockScreenPreviewScreen } from "../../features/run/lockScreen/LockScreenPreviewScreen";
 import { PlanScreen } from "../../features/plans/PlanScreen";
 import { PlansScreen } from "../../features/plans/PlansScreen";
@@ -14,7 +14,7 @@ import { PreStartScreen } from "../../features/pre-start/PreStartScreen";
 import { RunScreen } from "../../features/run/RunScreen";
 import { SettingsScreen } from "../../features/settings/SettingsScreen";
 import { ShareScreen } from "../../features/share/ShareScreen";
-import { SummaryScreen } from "../../features/summary/SummaryScreen";
+import { SummaryScreen } from "../../features/history/summary/SummaryScreen";
 import { stackOptions } from "./navigationLook";
 import type {
   AuthStackParams,

@@ -20,8 +20,8 @@ import { loadHistory, loadMoreHistory } from "../../state/history/thunks";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import { selectOutboundRun } from "../../state/uploads/selectors";
-import { runTitle } from "../summary/runNames";
-import { useDeleteRun } from "../summary/useDeleteRun";
+import { runTitle } from "./summary/runNames";
+import { useDeleteRun } from "./summary/useDeleteRun";
 
 function HistoryCard({ run }: { run: HistoryEntry }): ReactElement {
   const navigation = useAppNavigation();

@@ -6,7 +6,7 @@ import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import { OfflineBadge } from "./OfflineBadge";
-import { describeLength, describeStart } from "./planWording";
+import { describeLength, describeStart } from "../../components/planWording";
 import { describeCountdown } from "./raceDay";
 
 export function PlanCard({ plan, nowMs }: { plan: PlanSummary; nowMs: number }): ReactElement {

@@ -3,13 +3,13 @@ import { elevationProfile, type Race } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
 import { useMemo, type ReactElement } from "react";
 import { Card, Column, Halves, PageHeading, SectionTitle, Stat } from "../../design-system";
-import { CourseMap } from "../../platform/map/CourseMap";
+import { CourseMap } from "../../components/map/CourseMap";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import { OfflineDownload } from "./OfflineDownload";
-import { ElevationProfile } from "../run/ElevationProfile";
-import { ShareRow } from "../share/ShareRow";
-import { describeCourse, describeLength, describeStart } from "./planWording";
+import { ElevationProfile } from "../../components/ElevationProfile";
+import { ShareRow } from "../../components/ShareRow";
+import { describeCourse, describeLength, describeStart } from "../../components/planWording";
 
 const PROFILE_SAMPLES = 160;
 const PROFILE_HEIGHT = 80;

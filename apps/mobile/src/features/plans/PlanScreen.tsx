@@ -7,11 +7,11 @@ import { useAppSelector } from "../../state/hooks";
 import { usePlan } from "../../state/loaders";
 import { selectRecordedRun } from "../../state/run/selectors";
 import { selectUnits } from "../../state/settings/slice";
-import { RehearseButton } from "../rehearse/RehearseButton";
-import { FUEL_ICONS } from "../run/fuelIcons";
-import { CheckpointTimeline } from "../timeline/CheckpointTimeline";
+import { RehearseButton } from "./RehearseButton";
+import { FUEL_ICONS } from "../../components/fuelIcons";
+import { CheckpointTimeline } from "../run/timeline/CheckpointTimeline";
 import { PlanOverview } from "./PlanOverview";
-import { describeRule, describeTask } from "./planWording";
+import { describeRule, describeTask } from "../../components/planWording";
 
 function PlanReminders({ plan: { fuelingRules, tasks, checkpoints } }: { plan: Plan }): ReactElement {
   const units = useAppSelector(selectUnits);

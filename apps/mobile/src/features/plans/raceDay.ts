@@ -1,5 +1,5 @@
 import { raceDay } from "@ultra/presentation";
-import type { Start } from "./planWording";
+import type { Start } from "../../components/planWording";
 
 function daysUntil(plan: Start, nowMs: number): number {
   return raceDay(Date.parse(plan.startTime), plan) - raceDay(nowMs, plan);

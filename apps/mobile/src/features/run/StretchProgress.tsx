@@ -3,7 +3,7 @@ import { memo, useMemo, type ReactElement } from "react";
 import { ProgressBar } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
 import { selectReadout } from "../../state/run/selectors";
-import { ElevationProfile } from "./ElevationProfile";
+import { ElevationProfile } from "../../components/ElevationProfile";
 import { wholePercent } from "../../state/run/views";
 
 const SAMPLES = 96;

@@ -10,10 +10,10 @@ import { ConfirmProvider } from "../../design-system";
 import type { RunStackParams } from "../../components/routes";
 import { selectReadout } from "../../state/run/selectors";
 import { openRunningPhone, runningBetween } from "../../testing/testRuns";
-import { CheckpointScreen } from "../checkpoint/CheckpointScreen";
+import { CheckpointScreen } from "./checkpoint/CheckpointScreen";
 import { RunScreen } from "./RunScreen";
 
-jest.mock("../../platform/map/CourseMap", () => ({ CourseMap: () => null }));
+jest.mock("../../components/map/CourseMap", () => ({ CourseMap: () => null }));
 
 const Stack = createNativeStackNavigator<RunStackParams>();
 

@@ -10,7 +10,7 @@ import { selectSessionStatus } from "../../state/session/slice";
 import { selectShare, selectSharedRun, type ShareTarget } from "../../state/share/selectors";
 import { startSharing, stopSharing } from "../../state/share/thunks";
 import type { RootState } from "../../state/types";
-import { LinkCard } from "./LinkCard";
+import { LinkCard } from "../../components/LinkCard";
 import { selectObstacle } from "../../state/uploads/obstacle";
 import { describeShare, type ShareWords } from "./shareWording";
 

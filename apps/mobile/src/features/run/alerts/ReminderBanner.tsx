@@ -1,7 +1,7 @@
 import { formatAge } from "@ultra/presentation";
 import type { RunReminder } from "@ultra/race-engine";
 import type { ReactElement } from "react";
-import { FUEL_ICONS } from "../fuelIcons";
+import { FUEL_ICONS } from "../../../components/fuelIcons";
 import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
 import type { Viewpoint } from "../../../state/run/views";

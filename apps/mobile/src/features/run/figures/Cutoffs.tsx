@@ -2,8 +2,8 @@ import type { CheckpointReadout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { selectReadout } from "../../../state/run/selectors";
 import { describeCutoff } from "../../../state/run/checkpointWords";
-import { CutoffLine } from "../../checkpoint/CutoffLine";
-import { selectOutlook } from "../../timeline/selectOutlook";
+import { CutoffLine } from "../../../components/CutoffLine";
+import { selectOutlook } from "../timeline/selectOutlook";
 import { useView, type Select } from "../useView";
 
 // Most cutoffs are leave-by times, so a station's cutoff stays up until the runner is out of it.

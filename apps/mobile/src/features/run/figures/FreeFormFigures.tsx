@@ -2,7 +2,7 @@ import { formatTimer, UNIT_SYSTEMS } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Divider, Row } from "../../../design-system";
 import { selectSplits } from "../../../state/run/selectors";
-import { FigureRow } from "../Figure";
+import { FigureRow } from "../../../components/Figure";
 import { useView } from "../useView";
 import { LiveFigure } from "./LiveFigure";
 

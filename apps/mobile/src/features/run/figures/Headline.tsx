@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { Text, Touchable } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { selectReadout } from "../../../state/run/selectors";
-import { Figure } from "../Figure";
+import { Figure } from "../../../components/Figure";
 import { PlaceAndTime } from "../PlaceAndTime";
 import { useView } from "../useView";
 import { unbroken } from "../../../state/run/views";

@@ -1,6 +1,6 @@
 import type { ComponentProps, ReactElement } from "react";
 import { selectReadout } from "../../../state/run/selectors";
-import { Figure } from "../Figure";
+import { Figure } from "../../../components/Figure";
 import { useView } from "../useView";
 import { FIGURES } from "./describeFigures";
 

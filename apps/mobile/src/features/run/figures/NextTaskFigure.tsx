@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 import { Column, Text, useFontScale } from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
-import { useRoomBeside } from "../Figure";
+import { useRoomBeside } from "../../../components/Figure";
 import { useView } from "../useView";
 import { describeWhen } from "./describeFigures";
 

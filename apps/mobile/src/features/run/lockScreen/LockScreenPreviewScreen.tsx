@@ -4,7 +4,7 @@ import { Card, Column, EmptyState, Screen, Section, SPACE, Text, themedStyles } 
 import type { ScreenProps } from "../../../components/routes";
 import { ongoingText } from "../../../platform/lockScreen/ongoingText";
 import { useAppDispatch, useAppSelector } from "../../../state/hooks";
-import { RehearsalBar } from "../../rehearse/RehearsalBar";
+import { RehearsalBar } from "../RehearsalBar";
 import { answerReminders } from "../../../state/alerts/thunks";
 import { ActivityPicture, IslandPicture } from "./ActivityPicture";
 import { selectActivitySubject } from "../../../state/lockScreen/selectors";

@@ -3,7 +3,7 @@ import type { Race } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { Column } from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
-import { FigureRow } from "../Figure";
+import { FigureRow } from "../../../components/Figure";
 import { StretchProgress } from "../StretchProgress";
 import { useView } from "../useView";
 

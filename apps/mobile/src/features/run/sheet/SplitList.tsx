@@ -5,7 +5,7 @@ import { Divider, EmptyState, PAGE_CONTENT } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
 import { selectSplits } from "../../../state/run/selectors";
 import { selectUnits } from "../../../state/settings/slice";
-import { SplitRow } from "../../summary/SplitRow";
+import { SplitRow } from "../../../components/SplitRow";
 
 export function SplitList(): ReactElement {
   const units = useAppSelector(selectUnits);

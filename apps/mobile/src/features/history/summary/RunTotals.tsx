@@ -1,0 +1,62 @@
+import {
+  formatCount,
+  formatKmOrMiles,
+  formatElapsed,
+  formatElevation,
+  formatPacePerUnit,
+} from "@ultra/presentation";
+import type { RunSummary } from "@ultra/race-engine";
+import type { Units } from "@ultra/schema";
+import type { ReactElement } from "react";
+import { Card, Column, Divider, Halves, Pill, Row, Stat, Text } from "../../../design-system";
+import { againstPlan } from "./ArrivalRow";
+
+/** Over less than this, a pace says more about GPS noise than about the runner. */
+const LEAST_PACE_DISTANCE_M = 100;
+
+function RaceResult({
+  summary: { reachedFinish, arrivals, lapDurationsS },
+}: {
+  summary: RunSummary;
+}): ReactElement {
+  const laps = lapDurationsS.length;
+  const finish = reachedFinish && laps === 0 && arrivals.at(-1);
+  const standing = finish && againstPlan(finish);
+  return (
+    <Row wrap>
+      {reachedFinish ? (
+        <Pill tone="good" icon="flag" label="Finished" />
+      ) : (
+        <Pill
+          label={laps === 0 && arrivals.at(-1)?.visit ? "Not the whole course" : "Ended before the finish"}
+        />
+      )}
+      {laps > 0 && <Text variant="figure">{formatCount(laps, "lap")}</Text>}
+      {standing && (
+        <Text variant="strong" color={standing.color}>
+          {standing.words}
+        </Text>
+      )}
+    </Row>
+  );
+}
+
+export function RunTotals({ summary, units }: { summary: RunSummary; units: Units }): ReactElement {
+  const { elapsedS, distanceM } = summary;
+  const paceSPerKm = distanceM < LEAST_PACE_DISTANCE_M ? null : (1000 * elapsedS) / distanceM;
+  return (
+    <Card>
+      <Column gap="xs">
+        <Stat testID="summary-time" label="Total time" value={formatElapsed(elapsedS)} variant="figureXl" />
+        {summary.raceName !== null && <RaceResult summary={summary} />}
+      </Column>
+      <Divider />
+      <Halves>
+        <Stat testID="summary-distance" label="Distance" value={formatKmOrMiles(distanceM, units)} />
+        <Stat label="Average pace" value={formatPacePerUnit(paceSPerKm, units)} />
+        <Stat label="Gain" value={formatElevation(summary.elevGainM, units)} />
+        <Stat label="Loss" value={formatElevation(summary.elevLossM, units)} />
+      </Halves>
+    </Card>
+  );
+}

@@ -1,0 +1,91 @@
+import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
+import type { CheckpointDetail, Race } from "@ultra/race-engine";
+import { useLayoutEffect, type ReactElement } from "react";
+import { Column, EmptyState, Pill, Row, Screen, Text } from "../../../design-system";
+import { useAppNavigation } from "../../../components/routes";
+import { selectNextStep } from "../controls/nextStep";
+import { StepButton } from "../controls/StepButton";
+import { LONG_TITLE } from "../PlaceAndTime";
+import { useView, type Select } from "../useView";
+import { dotted } from "../../../state/run/views";
+import { Checklists } from "./Checklists";
+import { momentName } from "../../../state/run/checkpointWords";
+import { NextLegCard } from "./NextLegCard";
+import { StatusCard } from "./StatusCard";
+import { VisitCorrections } from "./VisitCorrections";
+
+export function CheckpointPage({
+  race,
+  select,
+}: {
+  race: Race;
+  select: Select<CheckpointDetail>;
+}): ReactElement {
+  const navigation = useAppNavigation();
+  const step = useView(selectNextStep, (next) => next);
+  const view = useView(select, ({ checkpoint, index, moment }, { units }) => ({
+    title: `Checkpoint ${index + 1} of ${race.checkpoints.length}`,
+    checkpoint,
+    moment,
+    place: dotted(
+      formatKmOrMiles(checkpoint.distanceM, units),
+      `${formatElevation(checkpoint.elevationM, units)} high`,
+    ),
+  }));
+  const stage = useView(select, momentName);
+  const title = view?.title ?? "Checkpoint";
+  useLayoutEffect(() => navigation.setOptions({ title }), [navigation, title]);
+  if (!view) {
+    return (
+      <Screen>
+        <EmptyState
+          icon="flag-outline"
+          title="No such checkpoint"
+          message="It is no longer part of this plan."
+          action={{ label: "Go back", onPress: () => navigation.goBack() }}
+        />
+      </Screen>
+    );
+  }
+  const { checkpoint, moment, place } = view;
+  // In the station, the lists come first.
+  const notes = checkpoint.notes ? <Text>{checkpoint.notes}</Text> : null;
+  const current = moment === "here" || moment === "next";
+  return (
+    <Screen
+      testID="checkpoint-screen"
+      footer={current && step?.checkpointId === checkpoint.id && <StepButton step={step} />}
+    >
+      <Column gap="sm">
+        <Text
+          role="heading"
+          variant={checkpoint.name.length > LONG_TITLE ? "heading" : "display"}
+          maxFontSizeMultiplier={1.5}
+        >
+          {checkpoint.name}
+        </Text>
+        <Row wrap>
+          <Pill
+            testID="checkpoint-moment"
+            label={stage ?? ""}
+            tone={current ? "accent" : "neutral"}
+            filled={current}
+          />
+          {checkpoint.crewAccess !== undefined && (
+            <Pill icon="people" label={checkpoint.crewAccess ? "Crew" : "No crew"} />
+          )}
+          <Text variant="figureSm" color="muted">
+            {place}
+          </Text>
+        </Row>
+      </Column>
+      <StatusCard race={race} select={select} />
+      {moment === "passed" && <VisitCorrections select={select} />}
+      {moment !== "here" && notes}
+      <Checklists select={select} />
+      {moment === "here" && notes}
+      <NextLegCard select={select} />
+      {moment === "here" && <VisitCorrections select={select} />}
+    </Screen>
+  );
+}

@@ -1,0 +1,57 @@
+import type { Timeline } from "@ultra/race-engine";
+import { memo, type ReactElement } from "react";
+import { Card, Row, SPACE, Text, themedStyles } from "../../../design-system";
+import { CutoffLine } from "../../../components/CutoffLine";
+import { Figure } from "../../../components/Figure";
+import { PlaceAndTime } from "../PlaceAndTime";
+import { useView, type Select } from "../useView";
+import { unbroken } from "../../../state/run/views";
+import { describeRow } from "./describeRow";
+import { Rail } from "./Rail";
+
+interface TimelineRowProps {
+  select: Select<Timeline>;
+  index: number;
+  onOpen: (checkpointId: string) => void;
+}
+
+export const TimelineRow = memo(function TimelineRow({
+  select,
+  index,
+  onOpen,
+}: TimelineRowProps): ReactElement | null {
+  const styles = useStyles();
+  const row = useView((state) => select(state)?.checkpoints[index], describeRow);
+  if (!row) return null;
+  const current = row.moment === "next" || row.moment === "here";
+  return (
+    <Row align="stretch">
+      <Rail moment={row.moment} isFinish={row.isFinish} />
+      <Card
+        testID="checkpoint-row"
+        onPress={() => onOpen(row.checkpointId)}
+        style={[styles.card, current && styles.current]}
+      >
+        <PlaceAndTime
+          label={row.place}
+          title={row.name}
+          variant="heading"
+          figure={<Figure {...row.figure} trailing />}
+        >
+          {row.note ? (
+            <Text variant="figureSm" color={current ? "accent" : "muted"} style={styles.note}>
+              {unbroken(row.note)}
+            </Text>
+          ) : null}
+        </PlaceAndTime>
+        {row.cutoff && <CutoffLine {...row.cutoff} />}
+      </Card>
+    </Row>
+  );
+});
+
+const useStyles = themedStyles((colors) => ({
+  card: { flex: 1, gap: SPACE.sm, paddingHorizontal: SPACE.md, paddingVertical: SPACE.md },
+  current: { borderWidth: 2, borderColor: colors.accent, backgroundColor: colors.inset },
+  note: { marginTop: SPACE.xs },
+}));
