@@ -6,7 +6,7 @@ declare const TextEncoder: new () => { encode(text: string): Uint8Array };
 declare const TextDecoder: new () => { decode(bytes: Uint8Array): string };
 
 /** Raise it whenever `prepareRace` would give other tables for the same plan. */
-const PACK_VERSION = 1;
+const PACK_VERSION = 2;
 const PREFIX_BYTES = 8;
 const NUMBER_BYTES = Float64Array.BYTES_PER_ELEMENT;
 

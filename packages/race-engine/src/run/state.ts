@@ -13,7 +13,7 @@ import type { Splits } from "../tracking/splits";
 import type { Skip } from "./skips";
 
 /** Raise it whenever `RunState` changes shape. A snapshot of another version is rebuilt from its events. */
-export const RUN_STATE_VERSION = 1;
+export const RUN_STATE_VERSION = 2;
 
 export interface VisitRecord extends Visit {
   checkpointId: string;
