@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { EmptyState, Loading } from "../design-system";
-import type { Loaded } from "../state/loaders";
+import type { Loaded } from "./loaders";
 import { useAppNavigation } from "./routes";
 
 interface UnopenedProps {

@@ -4,7 +4,7 @@ import { Button, Column, Halves, ListCard, ListRow, Screen, Section, SPACE } fro
 import { useAppNavigation, type ScreenProps } from "../../components/routes";
 import { Unopened } from "../../components/Unopened";
 import { useAppSelector } from "../../state/hooks";
-import { usePlan } from "../../state/loaders";
+import { usePlan } from "../../components/loaders";
 import { selectRecordedRun } from "../../state/run/selectors";
 import { selectUnits } from "../../state/settings/slice";
 import { RehearseButton } from "./RehearseButton";

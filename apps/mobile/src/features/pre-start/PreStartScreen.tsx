@@ -4,7 +4,7 @@ import { Button, PageHeading, Screen, showNotice, useAttempt } from "../../desig
 import type { ScreenProps } from "../../components/routes";
 import { Unopened } from "../../components/Unopened";
 import { useAppDispatch, useServices } from "../../state/hooks";
-import { usePlan } from "../../state/loaders";
+import { usePlan } from "../../components/loaders";
 import { beginRun } from "../../state/run/thunks";
 import { CheckItem, CheckList } from "./CheckList";
 import { WHILE_USING_WARNING } from "./readinessChecks";

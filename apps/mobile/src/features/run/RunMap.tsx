@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { RADIUS } from "../../design-system";
 import { CourseMap } from "../../components/map/CourseMap";
 import type { CourseMapProps } from "../../components/map/courseMapProps";
-import { useBreadcrumb, useRunPlan } from "../../state/loaders";
+import { useBreadcrumb, useRunPlan } from "../../components/loaders";
 import { selectReadout } from "../../state/run/selectors";
 import { useView } from "./useView";
 

@@ -16,7 +16,7 @@ import { Unopened } from "../../../components/Unopened";
 import { shareGpx } from "../../../platform/sharing";
 import { readRunPoints, type LoadedSummary } from "../../../state/history/thunks";
 import { useAppDispatch, useAppSelector } from "../../../state/hooks";
-import { useRunSummary } from "../../../state/loaders";
+import { useRunSummary } from "../../../components/loaders";
 import { selectRun } from "../../../state/run/selectors";
 import { closeRun } from "../../../state/run/thunks";
 import { selectUnits } from "../../../state/settings/slice";

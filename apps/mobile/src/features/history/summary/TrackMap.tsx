@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { CourseMap } from "../../../components/map/CourseMap";
 import { EMPTY_BREADCRUMB, extendBreadcrumb, type Breadcrumb } from "../../../storage/journal/breadcrumb";
-import { useLoaded } from "../../../state/loaders";
+import { useLoaded } from "../../../components/loaders";
 import type { AppThunk } from "../../../state/types";
 
 function loadTrack(runId: string): AppThunk<Promise<Breadcrumb>> {

@@ -4,7 +4,7 @@ import { View } from "react-native";
 import { EmptyState, Loading, Screen, themedStyles } from "../../../design-system";
 import type { ScreenProps } from "../../../components/routes";
 import { useAppSelector, useServices } from "../../../state/hooks";
-import { usePlan } from "../../../state/loaders";
+import { usePlan } from "../../../components/loaders";
 import { selectCheckpointDetail } from "../../../state/run/selectors";
 import { RehearsalBar } from "../RehearsalBar";
 import { RunAlerts } from "../alerts/RunAlerts";

@@ -3,15 +3,15 @@ import { useEffect, useEffectEvent, useState } from "react";
 import { EMPTY_BREADCRUMB, extendBreadcrumb } from "../storage/journal/breadcrumb";
 import type { Place } from "../storage/journal/points";
 import type { PreparedPlan } from "../storage/journal/recording";
-import { selectForeground } from "./app/slice";
-import { loadRunSummary, type LoadedSummary } from "./history/thunks";
-import { useAppDispatch, useAppSelector, useServices } from "./hooks";
+import { selectForeground } from "../state/app/slice";
+import { loadRunSummary, type LoadedSummary } from "../state/history/thunks";
+import { useAppDispatch, useAppSelector, useServices } from "../state/hooks";
 import { messageOf } from "../lib/messageOf";
-import { selectPlanSummary } from "./plans/slice";
-import { loadPlan } from "./plans/loadPlan";
-import { selectRun } from "./run/selectors";
-import { loadRunPlan } from "./run/thunks";
-import type { AppThunk } from "./types";
+import { selectPlanSummary } from "../state/plans/slice";
+import { loadPlan } from "../state/plans/loadPlan";
+import { selectRun } from "../state/run/selectors";
+import { loadRunPlan } from "../state/run/thunks";
+import type { AppThunk } from "../state/types";
 
 export type Loaded<Value> =
   { status: "loading" } | { status: "failed"; message: string } | { status: "ready"; value: Value };
