@@ -1,4 +1,6 @@
+import { readdirSync } from "node:fs";
 import js from "@eslint/js";
+import { createNodeResolver, importX } from "eslint-plugin-import-x";
 import reactHooks from "eslint-plugin-react-hooks";
 import { defineConfig, globalIgnores } from "eslint/config";
 import globals from "globals";
@@ -20,6 +22,48 @@ const RUNTIMES = {
   regex: "^(node:|react|expo|@expo)",
   message: "Packages run on the phone, the server and the web, so they import no runtime of their own.",
 };
+
+const PHONE = "apps/mobile/src";
+/** Imports point down this list. */
+const PHONE_LAYERS = [
+  "app",
+  "features",
+  "components",
+  "state",
+  "design-system",
+  "storage",
+  "api",
+  "platform",
+  "lib",
+];
+const PHONE_ZONES = [
+  ...PHONE_LAYERS.slice(1).map((layer, index) => ({
+    target: `${PHONE}/${layer}`,
+    from: PHONE_LAYERS.slice(0, index + 1).map((above) => `${PHONE}/${above}`),
+    message: `Imports point down: ${PHONE_LAYERS.join(", ")}.`,
+  })),
+  ...readdirSync(`${import.meta.dirname}/${PHONE}/features`).map((feature) => ({
+    target: `${PHONE}/features/${feature}`,
+    from: `${PHONE}/features`,
+    except: [feature],
+    message: "No feature imports another. What they share belongs in components/ or state/.",
+  })),
+];
+const EXPO_SIDE_EFFECTS = {
+  regex: "^(expo$|expo-(?!(font|image|status-bar)$)|@expo/(?!vector-icons))",
+  message: "An Expo module that does more than draw belongs in platform/.",
+};
+const REACT = {
+  regex: "^(react|@react-navigation)",
+  message: "state/ runs with no screen. Only hooks.ts knows React.",
+};
+
+const ON_HERMES = ["apps/mobile/**", "packages/{schema,race-engine,presentation,course-files}/**"];
+const HERMES_LACKS = "Hermes lacks it, so it fails on a phone alone.";
+const ITERATOR_HELPER =
+  "CallExpression > MemberExpression.callee[object.callee.property.name=/^(keys|values|entries|matchAll)$/]" +
+  "[object.callee.object.name!='Object'][property.name=/^(map|flatMap|filter|find|some|every|reduce|forEach|take|drop|toArray)$/]";
+const HERMES_SYNTAX = { selector: ITERATOR_HELPER, message: `${HERMES_LACKS} Spread the iterator first.` };
 
 function boundary(files, ...patterns) {
   return { files, ignores: TESTS, rules: { "no-restricted-imports": ["error", { patterns }] } };
@@ -57,20 +101,37 @@ export default defineConfig(
     regex: "^(node:|react-native|expo|@expo)",
   }),
   boundary(["services/**"], APPS, FIXTURES, INTERNALS),
-  boundary(["apps/{mobile,web}/src/**"], APPS, SERVICES, FIXTURES, INTERNALS),
+  boundary(["apps/web/src/**"], APPS, SERVICES, FIXTURES, INTERNALS),
+  boundary([`${PHONE}/**`], APPS, SERVICES, FIXTURES, INTERNALS, EXPO_SIDE_EFFECTS),
+  boundary([`${PHONE}/state/**`], APPS, SERVICES, FIXTURES, INTERNALS, EXPO_SIDE_EFFECTS, REACT),
+  boundary([`${PHONE}/state/hooks.ts`], APPS, SERVICES, FIXTURES, INTERNALS, EXPO_SIDE_EFFECTS),
+  boundary([`${PHONE}/platform/**`], APPS, SERVICES, FIXTURES, INTERNALS),
   {
-    files: [
-      "apps/mobile/**",
-      "packages/{schema,race-engine,presentation}/**",
-      "packages/course-files/src/writeGpx.ts",
-    ],
+    files: ["{apps,packages,services}/*/src/**/*.{ts,tsx}", "{fixtures,scripts}/**/*.ts"],
+    ignores: TESTS,
+    languageOptions: { parserOptions: { projectService: true, tsconfigRootDir: import.meta.dirname } },
+    plugins: { "import-x": importX },
+    settings: {
+      "import-x/extensions": [".ts", ".tsx"],
+      "import-x/resolver-next": [createNodeResolver({ extensions: [".ts", ".tsx"] })],
+    },
+    rules: {
+      "@typescript-eslint/no-floating-promises": "error",
+      "@typescript-eslint/switch-exhaustiveness-check": "error",
+      "import-x/no-cycle": ["error", { ignoreExternal: true }],
+      "import-x/no-restricted-paths": ["error", { basePath: import.meta.dirname, zones: PHONE_ZONES }],
+    },
+  },
+  {
+    files: ON_HERMES,
     ignores: TESTS,
     rules: {
+      "no-restricted-globals": ["error", { name: "Iterator", message: HERMES_LACKS }],
       "no-restricted-properties": [
         "error",
-        { property: "toSorted", message: "Hermes lacks it, so it fails on a phone alone. Sort a copy." },
-        { property: "groupBy", message: "Hermes lacks it, so it fails on a phone alone." },
+        ...["toSorted", "groupBy", "fromAsync"].map((property) => ({ property, message: HERMES_LACKS })),
       ],
+      "no-restricted-syntax": ["error", HERMES_SYNTAX],
     },
   },
   {
@@ -79,6 +140,7 @@ export default defineConfig(
     rules: {
       "no-restricted-syntax": [
         "error",
+        HERMES_SYNTAX,
         {
           selector:
             "MemberExpression[object.name='Date'][property.name='now'], MemberExpression[object.name='Math'][property.name='random'], NewExpression[callee.name='Date'][arguments.length=0]",

@@ -15,6 +15,8 @@ const UNTRANSPILED = [
   "react-redux",
   "flatbush",
   "flatqueue",
+  "p-limit",
+  "yocto-queue",
 ];
 
 // Worklets are mocked here, and compiling Reanimated's own would take a quarter of a cold run.

@@ -1,5 +1,5 @@
-import { hide as hideSplashScreen } from "expo-splash-screen";
 import { useEffect, type ReactElement } from "react";
+import { hideSplashScreen } from "../platform/splashScreen";
 import type * as Screens from "./AppFrame";
 import { runtime } from "./runtime";
 

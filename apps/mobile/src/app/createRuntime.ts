@@ -1,9 +1,9 @@
 import { configureStore, createListenerMiddleware, type Store, type UnknownAction } from "@reduxjs/toolkit";
+import pLimit from "p-limit";
 import createSagaMiddleware from "redux-saga";
 import { createServerClient } from "../api/client";
 import type { Platform, Unsubscribe } from "../platform/Platform";
 import { Journal } from "../storage/journal/Journal";
-import { createSerialQueue } from "../lib/serialQueue";
 import { foregroundChanged, launchFailed, selectLaunched } from "../state/app/slice";
 import { followNetwork, launch, wake } from "../state/app/thunks";
 import { sendBacklog } from "../state/uploads/backlogThunks";
@@ -31,7 +31,7 @@ export interface Runtime {
 
 function createStore(platform: Platform): Pick<Runtime, "store" | "services"> {
   const work = new PendingWork();
-  const enqueue = createSerialQueue();
+  const enqueue = pLimit(1);
   const server = createServerClient(
     () => selectConnection(store.getState()),
     () => store.dispatch(tokenRefused()),

@@ -26,3 +26,8 @@ export const rootReducer = combineReducers({
   gear: gearReducer,
   offline: offlineReducer,
 });
+
+declare module "../state/types" {
+  // eslint-disable-next-line @typescript-eslint/no-empty-object-type
+  interface RootState extends ReturnType<typeof rootReducer> {}
+}

@@ -1,14 +1,14 @@
-import { setStringAsync } from "expo-clipboard";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 import { Button, Card, Halves, showNotice, Text, useAttempt } from "../design-system";
+import { copyText } from "../platform/links";
 import { HAS_SHARE_SHEET, shareLink } from "../platform/sharing";
 import { QrCode } from "./QrCode";
 
 /** `invitation` goes before the link in the system's share sheet. */
 export function LinkCard({ url, invitation }: { url: string; invitation: string }): ReactElement {
   const copy = useAttempt("Couldn't copy the link", async () => {
-    if (!(await setStringAsync(url))) throw new Error("Select it and copy it by hand.");
+    if (!(await copyText(url))) throw new Error("Select it and copy it by hand.");
     showNotice({ tone: "good", title: "Link copied" });
   });
   const send = useAttempt("Couldn't share the link", () => shareLink(invitation, url));

@@ -1,4 +1,4 @@
-import type { Units } from "@ultra/schema";
+import type { AppleSignIn, Units } from "@ultra/schema";
 import type { LocationSource } from "./location/LocationSource";
 import type { LockScreen } from "./lockScreen/lockScreenTypes";
 import type { MapPacks } from "./map/mapPackTypes";
@@ -6,6 +6,8 @@ import type { Notifications } from "./notifications/notificationTypes";
 import type { Photos } from "./photos/photoTypes";
 
 export type Unsubscribe = () => void;
+
+export type AppleCredential = Omit<AppleSignIn, "nonce" | "units">;
 
 export interface PhoneClock {
   /** The phone's date and time, which its owner or the network may change. */

@@ -1,8 +1,7 @@
 import { nameSchema } from "@ultra/schema";
 import * as Apple from "expo-apple-authentication";
 import { useEffect, useState, type ReactElement } from "react";
-import { RADIUS, TARGET, useTheme } from "../design-system";
-import type { AppleCredential } from "../state/session/thunks";
+import type { AppleCredential } from "./Platform";
 
 /** Apple gives a person's name the first time only, and that sign-in may never reach the server. */
 const namesByAppleUser = new Map<string, string>();
@@ -28,9 +27,20 @@ export async function authorizeWithApple(nonce: string): Promise<AppleCredential
   }
 }
 
+interface AppleSignInButtonProps {
+  scheme: "light" | "dark";
+  cornerRadius: number;
+  height: number;
+  onPress(): void;
+}
+
 /** Apple's own button, as its guidelines require. Nothing where Apple sign-in does not exist. */
-export function AppleSignInButton({ onPress }: { onPress: () => void }): ReactElement | null {
-  const { scheme } = useTheme();
+export function AppleSignInButton({
+  scheme,
+  cornerRadius,
+  height,
+  onPress,
+}: AppleSignInButtonProps): ReactElement | null {
   const [available, setAvailable] = useState(false);
   useEffect(() => void Apple.isAvailableAsync().then(setAvailable), []);
   if (!available) return null;
@@ -39,8 +49,8 @@ export function AppleSignInButton({ onPress }: { onPress: () => void }): ReactEl
       testID="apple-sign-in"
       buttonType={Apple.AppleAuthenticationButtonType.CONTINUE}
       buttonStyle={Apple.AppleAuthenticationButtonStyle[scheme === "dark" ? "WHITE" : "BLACK"]}
-      cornerRadius={RADIUS.button}
-      style={{ height: TARGET.race }}
+      cornerRadius={cornerRadius}
+      style={{ height }}
       onPress={onPress}
     />
   );

@@ -105,7 +105,7 @@ export function drawMap(container: HTMLElement, onMovedByHand: () => void): Draw
     }
   }
 
-  map.once("style.load", () => {
+  void map.once("style.load", () => {
     ready = true;
     restyle();
   });

@@ -1,7 +1,7 @@
 import type { LinkingOptions } from "@react-navigation/native";
-import { createURL } from "expo-linking";
 import { Platform } from "react-native";
 import { RUN_PATH } from "../../state/lockScreen/runPaths";
+import { appUrlOf } from "../../platform/links";
 import { linksAndTaps } from "../../platform/notifications/responses";
 import type { TabParams } from "../../components/routes";
 
@@ -11,7 +11,7 @@ export function deepLinks(): LinkingOptions<TabParams> {
     // In a browser the address stays put, so that a reload is a launch like the phone's.
     enabled: Platform.OS !== "web",
     ...linksAndTaps,
-    prefixes: [createURL("")],
+    prefixes: [appUrlOf("")],
     config: {
       screens: {
         RunTab: {

@@ -12,6 +12,7 @@ import { PlanScreen } from "../../features/plans/PlanScreen";
 import { PlansScreen } from "../../features/plans/PlansScreen";
 import { PreStartScreen } from "../../features/pre-start/PreStartScreen";
 import { RunScreen } from "../../features/run/RunScreen";
+import { CheckpointTimeline } from "../../features/run/timeline/CheckpointTimeline";
 import { SettingsScreen } from "../../features/settings/SettingsScreen";
 import { ShareScreen } from "../../features/share/ShareScreen";
 import { SummaryScreen } from "../../features/history/summary/SummaryScreen";
@@ -22,6 +23,7 @@ import type {
   PlansStackParams,
   RaceScreenParams,
   RunStackParams,
+  ScreenProps,
   SettingsStackParams,
 } from "../../components/routes";
 
@@ -52,7 +54,9 @@ export function PlansStack(): ReactElement {
   return (
     <Plans.Navigator screenOptions={stackOptions}>
       <Plans.Screen name="Plans" component={PlansScreen} />
-      <Plans.Screen name="Plan" component={PlanScreen} options={{ title: "Race plan" }} />
+      <Plans.Screen name="Plan" options={{ title: "Race plan" }}>
+        {(props) => <PlanScreen {...(props as ScreenProps<"Plan">)} Timeline={CheckpointTimeline} />}
+      </Plans.Screen>
       {RACE_SCREENS}
     </Plans.Navigator>
   );

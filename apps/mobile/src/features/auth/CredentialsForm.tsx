@@ -4,7 +4,7 @@ import { useEffect, useState, type ReactElement } from "react";
 import { useForm } from "react-hook-form";
 import { z } from "zod";
 import { FailedRequest } from "../../api/FailedRequest";
-import { Button, FormField, Panel } from "../../design-system";
+import { Button, FormField, Panel, RADIUS, TARGET, useTheme } from "../../design-system";
 import { AppleSignInButton, authorizeWithApple } from "../../platform/appleSignIn";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectUser } from "../../state/session/slice";
@@ -18,6 +18,7 @@ const FORGOTTEN_PASSWORD = "Whoever runs your server can reset a forgotten passw
 
 export function CredentialsForm({ creating }: { creating: boolean }): ReactElement {
   const dispatch = useAppDispatch();
+  const { scheme } = useTheme();
   const knownEmail = useAppSelector(selectUser)?.email;
   const { control, handleSubmit, setError, clearErrors, setFocus, formState } = useForm({
     resolver: zodResolver(creating ? newcomerSchema : returningSchema),
@@ -93,7 +94,12 @@ export function CredentialsForm({ creating }: { creating: boolean }): ReactEleme
         />
       )}
       <Button large label={creating ? "Create account" : "Sign in"} busy={busy} onPress={() => submit()} />
-      <AppleSignInButton onPress={() => busy || askApple()} />
+      <AppleSignInButton
+        scheme={scheme}
+        cornerRadius={RADIUS.button}
+        height={TARGET.race}
+        onPress={() => busy || askApple()}
+      />
     </>
   );
 }

@@ -1,5 +1,6 @@
+import type { Race } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
-import type { ReactElement } from "react";
+import type { ComponentType, ReactElement } from "react";
 import { Button, Column, Halves, ListCard, ListRow, Screen, Section, SPACE } from "../../design-system";
 import { useAppNavigation, type ScreenProps } from "../../components/routes";
 import { Unopened } from "../../components/Unopened";
@@ -9,7 +10,6 @@ import { selectRecordedRun } from "../../state/run/selectors";
 import { selectUnits } from "../../state/settings/slice";
 import { RehearseButton } from "./RehearseButton";
 import { FUEL_ICONS } from "../../components/fuelIcons";
-import { CheckpointTimeline } from "../run/timeline/CheckpointTimeline";
 import { PlanOverview } from "./PlanOverview";
 import { describeRule, describeTask } from "../../components/planWording";
 
@@ -74,13 +74,18 @@ function PlanActions({ planId }: { planId: string }): ReactElement {
   );
 }
 
-export function PlanScreen({ route }: ScreenProps<"Plan">): ReactElement {
+interface PlanScreenProps extends ScreenProps<"Plan"> {
+  /** The run's own list of checkpoints, which the navigator hands in. */
+  Timeline: ComponentType<{ planId: string; race: Race; header: ReactElement; footer: ReactElement }>;
+}
+
+export function PlanScreen({ route, Timeline }: PlanScreenProps): ReactElement {
   const { planId } = route.params;
   const loaded = usePlan(planId);
   if (loaded.status !== "ready") return <Unopened subject="plan" loaded={loaded} />;
   return (
     <Screen scroll={false} testID="plan-screen" footer={<PlanActions planId={planId} />}>
-      <CheckpointTimeline
+      <Timeline
         planId={planId}
         race={loaded.value.race}
         header={<PlanOverview {...loaded.value} />}

@@ -1,5 +1,4 @@
 import { formatCount } from "@ultra/presentation";
-import { openURL } from "expo-linking";
 import { useMemo, useState, type ReactElement } from "react";
 import { FlatList, RefreshControl, StyleSheet } from "react-native";
 import {
@@ -14,6 +13,7 @@ import {
   useAttempt,
   useTheme,
 } from "../../design-system";
+import { openLink } from "../../platform/links";
 import type { ScreenProps } from "../../components/routes";
 import { useAppDispatch, useAppSelector, useServices } from "../../state/hooks";
 import { selectPlanImport, selectPlans } from "../../state/plans/slice";
@@ -28,7 +28,7 @@ const CLOCK_STEP_MS = 900_000;
 
 function PlannerPointer(): ReactElement {
   const { serverUrl } = useAppSelector(selectSettings);
-  const open = useAttempt("Couldn't open the planner", () => openURL(serverUrl));
+  const open = useAttempt("Couldn't open the planner", () => openLink(serverUrl));
   return (
     <Panel
       title="This account has no plans"

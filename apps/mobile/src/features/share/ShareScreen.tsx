@@ -1,7 +1,7 @@
-import { openURL } from "expo-linking";
 import { useMemo, type ReactElement } from "react";
 import { shallowEqual } from "react-redux";
 import { Button, EmptyState, Panel, Screen, useAttempt, useConfirm } from "../../design-system";
+import { openLink } from "../../platform/links";
 import type { ScreenProps } from "../../components/routes";
 import { selectNowMs } from "../../state/app/slice";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
@@ -32,7 +32,7 @@ function Sharing({ target }: { target: ShareTarget }): ReactElement {
   const words = useAppSelector((state) => selectShareWords(state, target), shallowEqual);
 
   const start = useAttempt("Couldn't start sharing", () => dispatch(startSharing(target)));
-  const preview = useAttempt("Couldn't open the page", () => url && openURL(url));
+  const preview = useAttempt("Couldn't open the page", () => url && openLink(url));
   const stop = useAttempt("Couldn't stop sharing", async () => {
     const message = "This link will stop working for everyone who has it. Sharing again makes a new one.";
     const question = {

@@ -1,8 +1,8 @@
+import pLimit from "p-limit";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { z } from "zod";
 import type { LockScreenContent } from "../../platform/lockScreen/lockScreenTypes";
 import type { Platform, Unsubscribe } from "../../platform/Platform";
-import { createSerialQueue } from "../../lib/serialQueue";
 import type { TimeSource } from "../clock/RunClock";
 import { StoredNote } from "../alerts/StoredNote";
 
@@ -31,7 +31,7 @@ export interface ActivitySubject {
 /** The run on the lock screen: one at a time, across relaunches, and updated at most once in 15 s. */
 export class LiveActivity {
   private readonly showing: StoredNote<Showing>;
-  private readonly inTurn = createSerialQueue();
+  private readonly inTurn = pLimit(1);
   private orphansEnded = false;
   private updatedAtMs: number | undefined;
   private refusedAtMs = -Infinity;

@@ -3,12 +3,12 @@ import {
   sessionSchema,
   userSchema,
   type AccountChange,
-  type AppleSignIn,
   type PasswordChange,
   type SignIn,
   type SignUp,
 } from "@ultra/schema";
 import { ignoreFailedRequest } from "../../api/FailedRequest";
+import type { AppleCredential } from "../../platform/Platform";
 import { accountFolder } from "../../storage/documents";
 import { eraseAccount } from "../../storage/journal/recording";
 import { SESSION, writePreference } from "../../storage/preferences";
@@ -31,8 +31,6 @@ import {
   signedIn,
   userChanged,
 } from "./slice";
-
-export type AppleCredential = Omit<AppleSignIn, "nonce" | "units">;
 
 function authenticate(path: string, body: object): AppThunk<Promise<void>> {
   return async (dispatch, getState, { api }) => {

@@ -1,5 +1,5 @@
+import pLimit from "p-limit";
 import type { SqlConnection, SqlValue } from "../../platform/Platform";
-import { createSerialQueue } from "../../lib/serialQueue";
 import { MIGRATIONS } from "./migrations";
 
 /** A tagged template: every interpolated value is a bound parameter. */
@@ -47,7 +47,7 @@ function sqlOn(connection: SqlConnection): Sql {
  * query into an open transaction.
  */
 export class Journal {
-  private readonly enqueue = createSerialQueue();
+  private readonly enqueue = pLimit(1);
   private readonly held: JournalWork<unknown>[] = [];
   private opened: SqlConnection | undefined;
   private migrated: SqlConnection | undefined;

@@ -1,7 +1,7 @@
-import { impactAsync } from "expo-haptics";
 import { Gesture, type LongPressGesture } from "react-native-gesture-handler";
 import { Easing, ReduceMotion, useSharedValue, withTiming, type SharedValue } from "react-native-reanimated";
 import { showNotice } from "../../../design-system";
+import { knock } from "../../../platform/haptics";
 import { useCommand } from "../useCommand";
 
 const HOLD_MS = 1_500;
@@ -21,7 +21,7 @@ export function useHoldToFinish(): { gesture: LongPressGesture; held: SharedValu
     .maxDistance(WANDER)
     .shouldCancelWhenOutside(false)
     .onBegin(() => {
-      void impactAsync();
+      knock();
       held.set(withTiming(1, FILLING));
     })
     .onStart(() => command({ type: "finish" }))

@@ -1,0 +1,2 @@
+export { setStringAsync as copyText } from "expo-clipboard";
+export { createURL as appUrlOf, openURL as openLink } from "expo-linking";
