@@ -3,7 +3,7 @@ import { useMemo, useState, type ReactElement, type ReactNode } from "react";
 import { SectionList } from "react-native";
 import { Column, EmptyState, Field, PAGE_CONTENT, Text } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
-import { searchGear } from "./search";
+import { searchGear } from "../../state/gear/search";
 import { selectGearIndex } from "../../state/gear/slice";
 
 interface GearListProps {

@@ -3,7 +3,7 @@ import type { GearChanges, GearEdit, GearSyncRequest, KitEdit, KitShare } from "
 import { foregroundChanged, networkChanged } from "../app/slice";
 import { accountClosed, sessionStarted } from "../session/slice";
 import { EMPTY_LIBRARY, editTime, mergeChanges, removeFromLibrary, type Library } from "./library";
-import { indexGear } from "../../features/gear/search";
+import { indexGear } from "./search";
 
 interface GearSync {
   running: boolean;
