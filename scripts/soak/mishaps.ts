@@ -13,6 +13,8 @@ export interface World {
   server: ServerProcess;
   credentials: SignIn;
   random: () => number;
+  /** All the steps by which the clock was made fast, which count as time passed. */
+  clockSetForwardMs: number;
 }
 
 export interface Mishap {
@@ -60,10 +62,14 @@ export function planMishaps(
   spread(0.4, (on) => (network.poor = on));
   spread(0.03, (on) => (device.disk.full = on));
   spread(0.05, (on) => phone.setForeground(on));
-  // Forward and back in turn.
-  let clockChanges = 0;
-  const nextClockErrorMs = (): number =>
-    (-1) ** clockChanges++ * Math.round((0.2 + 1.8 * random()) * HOUR_MS);
+  // The spells with a slow clock come first, so that they can be seen to leave no trace.
+  let clockSpells = 0;
+  const nextClockErrorMs = (): number => {
+    const sizeMs = Math.round((0.2 + 1.8 * random()) * HOUR_MS);
+    if (clockSpells++ < spells) return -sizeMs;
+    world.clockSetForwardMs += sizeMs;
+    return sizeMs;
+  };
   spread(0.2, (on) => (device.clockErrorMs = on ? nextClockErrorMs() : 0), 2 * spells);
   for (let kill = 0; kill < spells; kill++) {
     const killMidRequest = (): void => server.killAfter(random() * 10);

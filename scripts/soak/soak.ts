@@ -88,10 +88,11 @@ async function runAndCheck(world: World, planId: string, options: SoakOptions): 
   );
   const stampedBack = replayed.fixes.filter(({ tMs }, index, fixes) => tMs <= (fixes[index - 1]?.tMs ?? 0));
   assert.equal(stampedBack.length, 0, "Run time went backwards");
+  const setForwardS = world.clockSetForwardMs / 1000;
   const runTimeAheadS = (phone.runtime.services.clock.nowMs() - phone.device.nowMs) / 1000;
   assert.ok(
-    runTimeAheadS >= 0 && runTimeAheadS <= 60,
-    `Run time is ${runTimeAheadS} s ahead of the true time`,
+    runTimeAheadS >= 0 && runTimeAheadS <= setForwardS + 60,
+    `Run time is ${runTimeAheadS} s ahead of the true time, after steps forward of ${setForwardS} s`,
   );
 
   await phone.tap(commandRun({ type: "finish" }));
@@ -126,7 +127,7 @@ async function runAndCheck(world: World, planId: string, options: SoakOptions): 
     batches: mortal.batches,
     fixesInJournal: replayed.fixes.length,
     points: { journalledAndOnServerOnce: points.length, onServerOnly: pointsOnServerOnly },
-    runTimeAheadS,
+    clock: { setForwardS, runTimeAheadS },
     arrivals: summary.arrivals.length,
     checklistsTicked: state.tickedItems.length,
     reminders: summary.reminders,
@@ -162,6 +163,7 @@ export async function soak(options: SoakOptions): Promise<object> {
       server,
       credentials,
       random: seededRandom(seed),
+      clockSetForwardMs: 0,
     };
     return {
       database: settings.DATABASE_URL ? "PostgreSQL" : "PGlite",

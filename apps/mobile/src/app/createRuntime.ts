@@ -8,7 +8,6 @@ import { foregroundChanged, launchFailed, selectLaunched } from "../state/app/sl
 import { followNetwork, launch, wake } from "../state/app/thunks";
 import { sendBacklog } from "../state/uploads/backlogThunks";
 import { RunClock } from "../state/clock/RunClock";
-import { checkLeapsAgainstServer, holdsTimesInDoubt } from "../state/clock/thunks";
 import { messageOf } from "../lib/messageOf";
 import { PendingWork } from "../state/PendingWork";
 import { rootReducer } from "./rootReducer";
@@ -32,23 +31,16 @@ export interface Runtime {
 function createStore(platform: Platform): Pick<Runtime, "store" | "services"> {
   const work = new PendingWork();
   const enqueue = pLimit(1);
-  const server = createServerClient(
-    () => selectConnection(store.getState()),
-    () => store.dispatch(tokenRefused()),
-  );
   const services: Services = {
     platform,
     work,
     clock: new RunClock(platform.clock),
     runQueue: (job) => enqueue(job).finally(work.begin()),
     journal: new Journal(platform.openDatabase, (holding) => store.dispatch(storageFullChanged(holding))),
-    api: {
-      // The server knows a point by its time and never takes one back, so no time that is in doubt may reach it.
-      request: (request) =>
-        store.dispatch(holdsTimesInDoubt(request))
-          ? store.dispatch(checkLeapsAgainstServer()).then(() => server.request(request))
-          : server.request(request),
-    },
+    api: createServerClient(
+      () => selectConnection(store.getState()),
+      () => store.dispatch(tokenRefused()),
+    ),
   };
   const sagas = createSagaMiddleware({ onError: (error) => platform.reportError(error) });
   const store = configureStore({

@@ -68,8 +68,6 @@ export interface Platform {
   network: {
     allowsPlainHttp: boolean;
     onChange(listener: (online: boolean) => void): void;
-    /** The server's own time, to the second. NaN if it does not say, and null if it cannot be reached. */
-    serverTimeMs(serverUrl: string): Promise<number | null>;
   };
   defaults: { units: Units; serverUrl: string };
   newId(): string;

@@ -14,7 +14,6 @@ import { openMapPacks } from "./map/mapPacks";
 import { notifications } from "./notifications/notifications";
 import { photos } from "./photos/photos";
 import type { Platform } from "./Platform";
-import { serverTimeMs } from "./serverTime";
 
 export const devicePlatform: Platform = {
   location,
@@ -56,7 +55,6 @@ export const devicePlatform: Platform = {
   network: {
     // Both systems block it in a release build, in a way that looks like having no signal.
     allowsPlainHttp: System.OS === "web" || __DEV__,
-    serverTimeMs,
     onChange(listener) {
       const tell = ({ isConnected }: NetworkState): void => listener(isConnected !== false);
       addNetworkStateListener(tell);

@@ -5,7 +5,6 @@ import { TestDisk } from "./testDisk";
 export class TestDevice {
   /** What the phone's clock shows, minus the true time. */
   clockErrorMs = 0;
-  serverClockErrorMs = 0;
   /** Where the awake clock counts from. Move it on for a sleep, or to the present for a restart of the phone. */
   bootedAtMs = 0;
   foreground = true;

@@ -64,10 +64,6 @@ export function createTestPlatform(device: TestDevice, process: TestProcess): Pl
     },
     network: {
       allowsPlainHttp: false,
-      serverTimeMs: () =>
-        whileAlive(() =>
-          device.online && device.serverUrl ? device.nowMs + device.serverClockErrorMs : null,
-        ),
       onChange(listener) {
         process.networkListeners.push(listener);
         listener(device.online);

@@ -121,15 +121,13 @@ for (const name of ["ios", "android"] as const) {
       assert.deepEqual(phone.reminders, [[20, "Gel"]]);
     });
 
-    test("those that a clock set forward let off early come again at their times", async () => {
+    test("they go on at their intervals after the clock is set forward and back again", async () => {
       const phone = await new VestPhone(name).startLocked(GEL_PLAN);
       await phone.travel(runningBetween(0, 5));
       phone.device.clockErrorMs = HOUR_MS;
       await phone.travel(runningBetween(5, 6));
       phone.device.clockErrorMs = 0;
       await phone.travel(runningBetween(6, 7));
-      assert.deepEqual(phone.trayTitles, []);
-      assert.equal(phone.lockScreenContent!.asOf, "06:07");
 
       phone.system.heard.length = 0;
       await phone.travel(runningBetween(7, 61));

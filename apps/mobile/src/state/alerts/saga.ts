@@ -3,7 +3,7 @@ import { takeEvery, type SagaGenerator } from "typed-redux-saga";
 import { foregroundChanged, selectForeground, selectLaunched, woke } from "../app/slice";
 import { putThunk, takeCoalesced, takeInOrder } from "../effects";
 import { selectReadout, selectRecordedRun } from "../run/selectors";
-import { runAdvanced, runClosed, runEnded, runNoticed, runOpened, runRetimed } from "../run/slice";
+import { runAdvanced, runClosed, runEnded, runNoticed, runOpened } from "../run/slice";
 import { settingsChanged } from "../settings/slice";
 import type { AppThunk, RootState, Services } from "../types";
 import { LiveActivity } from "../lockScreen/LiveActivity";
@@ -17,15 +17,7 @@ const REFILL_IN_FRONT_MS = 15_000;
 
 const isMoreThanFixes = (action: Action): boolean =>
   runAdvanced.match(action) && action.payload.track.length === 0;
-const CHANGES = [
-  runOpened,
-  runRetimed,
-  isMoreThanFixes,
-  runNoticed,
-  runClosed,
-  settingsChanged,
-  foregroundChanged,
-];
+const CHANGES = [runOpened, isMoreThanFixes, runNoticed, runClosed, settingsChanged, foregroundChanged];
 
 /** All that reaches a runner whose phone is locked. It needs no screen and no timer, only wakes. */
 export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
@@ -65,7 +57,7 @@ export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
     if (foregroundChanged.match(action) && action.payload) scheduler.doubtSystem();
   });
   yield* takeCoalesced(services, [woke, ...CHANGES], () => putThunk(keepInStep));
-  yield* takeInOrder(services, [runNoticed, runRetimed, runEnded], (action) =>
+  yield* takeInOrder(services, [runNoticed, runEnded], (action) =>
     putThunk(runNoticed.match(action) ? announceNotices(action.payload) : dismissNotices()),
   );
 }

@@ -1,5 +1,5 @@
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
-import { runAdvanced, runOpened, runRetimed } from "../run/slice";
+import { runAdvanced, runOpened } from "../run/slice";
 import type { RootState } from "../types";
 
 interface AppState {
@@ -43,7 +43,7 @@ const slice = createSlice({
     },
   },
   extraReducers(builder) {
-    for (const action of [runOpened, runAdvanced, runRetimed]) {
+    for (const action of [runOpened, runAdvanced]) {
       builder.addCase(action, (state, { payload }) => {
         state.nowMs = payload.nowMs;
       });

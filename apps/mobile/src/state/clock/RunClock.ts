@@ -1,7 +1,7 @@
 import type { Fix } from "@ultra/race-engine";
 import type { PhoneClock } from "../../platform/Platform";
-import type { Leap } from "./leaps";
-import { SteadyClock, type ClockMark } from "./SteadyClock";
+import type { ClockMark } from "../../storage/journal/recording";
+import { SteadyClock } from "./SteadyClock";
 
 export interface TimeSource {
   nowMs(): number;
@@ -9,10 +9,8 @@ export interface TimeSource {
   toPhoneMs(runMs: number): number;
 }
 
-/** Run time: the clock of everything that the engine takes and gives. */
+/** Run time: the clock of everything that the engine takes and gives. It never goes back during a run. */
 export class RunClock implements TimeSource {
-  /** How often run time has gone back. A time read before the last of these may lie in the future. */
-  corrections = 0;
   private steady: SteadyClock;
   private simulated: TimeSource | null = null;
 
@@ -34,15 +32,6 @@ export class RunClock implements TimeSource {
 
   restamp(fixes: readonly Fix[]): Fix[] {
     return this.steady.restamp(fixes);
-  }
-
-  acceptLeaps(real: readonly Leap[]): void {
-    this.steady.acceptLeaps(real);
-  }
-
-  takeBack(leap: Leap): void {
-    this.steady.takeBack(leap);
-    this.corrections++;
   }
 
   /** Starts again from the phone's time, or carries on from where a stored run left off. */

@@ -44,6 +44,27 @@ test("a clock set back and then right again leaves no trace", async () => {
   assert.deepEqual({ points, elapsedS }, { points: 360, elapsedS: 360 });
 });
 
+for (const [ending, errorsMs] of Object.entries({
+  "left so": [HOUR_MS, HOUR_MS],
+  "set right": [HOUR_MS, 0],
+})) {
+  test(`a clock set an hour forward and ${ending} adds that hour once, and drops no fix`, async () => {
+    const { points, elapsedS } = await runWithClockErrors(errorsMs);
+    assert.deepEqual({ points, elapsedS }, { points: 360, elapsedS: 360 + 3_600 });
+  });
+}
+
+test("an hour's sleep counts, whatever the clock is then set back by", async () => {
+  const { phone } = await runWithClockErrors([]);
+  phone.device.nowMs += HOUR_MS;
+  phone.device.bootedAtMs += HOUR_MS;
+  for (const errorMin of [0, 10, 58, 60, 600]) {
+    phone.device.clockErrorMs = -errorMin * MINUTE_MS;
+    await phone.feed([]);
+    assert.equal(phone.select(selectReadout)!.elapsedS, 120 + 3_600);
+  }
+});
+
 test("two hours with a flat battery count in full, though the clock was set back before", async () => {
   const { phone } = await runWithClockErrors([-HOUR_MS]);
   phone.device.bootedAtMs = phone.device.nowMs += 2 * HOUR_MS;

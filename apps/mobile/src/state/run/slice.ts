@@ -26,8 +26,6 @@ interface RunChange {
 
 export const runOpened = createAction<RunChange>("run/opened");
 export const runAdvanced = createAction<RunChange & { track: Fix[] }>("run/advanced");
-/** The run has been rebuilt without time that never passed, so run time has gone back. */
-export const runRetimed = createAction<RunChange>("run/retimed");
 /** Each notice comes once, and not again after a relaunch. */
 export const runNoticed = createAction<RunNotice[]>("run/noticed");
 export const runEnded = createAction<{ runId: string; rehearsal: boolean }>("run/ended");
@@ -42,7 +40,7 @@ export function runReducer(state: RunSlice = initialState, action: UnknownAction
     const { run, track, entriesSinceSnapshot } = action.payload;
     return { ...state, open: run, newestPoint: track.at(-1) ?? state.newestPoint, entriesSinceSnapshot };
   }
-  if (runOpened.match(action) || runRetimed.match(action)) {
+  if (runOpened.match(action)) {
     const { run, entriesSinceSnapshot } = action.payload;
     return { ...state, open: run, newestPoint: null, entriesSinceSnapshot };
   }

@@ -12,7 +12,6 @@ import { activateRun, appendEntry } from "../../storage/journal/recording";
 import { readRunPlan, recoverActiveRun } from "../../storage/journal/recovery";
 import { newUpload, storeUpload } from "../../storage/journal/uploads";
 import { woke } from "../app/slice";
-import { checkLeapsAgainstPhone } from "../clock/thunks";
 import { allowsTracking, NO_LOCATION_MESSAGE } from "../location/slice";
 import { refreshLocationAccess, requestLocationAccess } from "../location/thunks";
 import { loadPlan } from "../plans/loadPlan";
@@ -130,7 +129,6 @@ function changeRun(change: (run: OpenRun, atMs: number) => Promise<void>): AppTh
   return (dispatch, getState, { clock, runQueue }) => {
     const askedAtMs = clock.nowMs();
     return runQueue(async () => {
-      await dispatch(checkLeapsAgainstPhone());
       const run = selectActiveRun(getState());
       if (run) await change(run, Math.min(askedAtMs, clock.nowMs()));
     });

@@ -8,7 +8,6 @@ import {
   type RunState,
 } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
-import type { ClockMark } from "../../state/clock/SteadyClock";
 import { storeResult, type RunResult } from "./history";
 import type { JournalWork, Sql } from "./Journal";
 import { appendPoints } from "./points";
@@ -22,6 +21,14 @@ export interface RunIdentity {
 export interface PreparedPlan {
   plan: Plan;
   race: Race;
+}
+
+/** Stored with every entry, so that run time carries on across a relaunch. */
+export interface ClockMark {
+  runMs: number;
+  awakeMs: number;
+  /** Run time minus the phone's time. */
+  offsetMs: number;
 }
 
 /** One batch of fixes, or one tap. */

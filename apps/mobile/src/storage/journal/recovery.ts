@@ -11,9 +11,8 @@ import {
   type RunState,
 } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
-import type { ClockMark } from "../../state/clock/SteadyClock";
 import type { Sql } from "./Journal";
-import type { PreparedPlan, RunIdentity } from "./recording";
+import type { ClockMark, PreparedPlan, RunIdentity } from "./recording";
 
 const ENTRIES_PER_READ = 500;
 
