@@ -4,8 +4,8 @@ import type { FileStore } from "../platform/Platform";
 import { accountFolder, readDocument, writeDocument } from "./documents";
 import { parsePlan } from "./parsePlan";
 
-const PLAN = { version: 1, schema: { safeParse: parsePlan } };
-const INDEX = { version: 1, schema: z.array(planSummarySchema) };
+const PLAN = { upgrades: [], schema: { safeParse: parsePlan } };
+const INDEX = { upgrades: [], schema: z.array(planSummarySchema) };
 
 export function summarizePlan(plan: Plan): PlanSummary {
   return planSummarySchema.parse({ ...plan, checkpointCount: plan.checkpoints.length });

@@ -25,8 +25,12 @@ const storedSessionSchema = z.object({
 });
 export type StoredSession = z.infer<typeof storedSessionSchema>;
 
-export const SETTINGS: Preference<Settings> = { key: "settings", version: 1, schema: settingsSchema };
-export const SESSION: Preference<StoredSession> = { key: "session", version: 1, schema: storedSessionSchema };
+export const SETTINGS: Preference<Settings> = { key: "settings", upgrades: [], schema: settingsSchema };
+export const SESSION: Preference<StoredSession> = {
+  key: "session",
+  upgrades: [],
+  schema: storedSessionSchema,
+};
 
 /** A damaged value counts as absent: the runner can enter it again, and a run must open without it. */
 export async function readPreference<Value>(

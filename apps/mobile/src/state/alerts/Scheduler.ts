@@ -41,7 +41,7 @@ export class Scheduler {
     private readonly clock: TimeSource,
   ) {
     this.notifications = platform.notifications;
-    this.ledger = new StoredNote(platform, { key: "reminders", version: 1, schema: ledgerSchema });
+    this.ledger = new StoredNote(platform, { key: "reminders", upgrades: [], schema: ledgerSchema });
   }
 
   schedule(booking: Booking, style: AlertStyle): Promise<void> {

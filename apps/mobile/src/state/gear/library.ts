@@ -22,7 +22,7 @@ const librarySchema = z.object({
 export type Library = z.infer<typeof librarySchema>;
 export type LibraryKit = Library["kits"][string];
 
-export const LIBRARY_FORMAT = { version: 1, schema: librarySchema };
+export const LIBRARY_FORMAT = { upgrades: [], schema: librarySchema };
 
 export const EMPTY_LIBRARY: Library = { revision: 0, items: {}, kits: {}, unsent: {}, unsentPhotos: {} };
 

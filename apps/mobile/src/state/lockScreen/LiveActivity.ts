@@ -41,7 +41,7 @@ export class LiveActivity {
     private readonly platform: Platform,
     private readonly clock: TimeSource,
   ) {
-    this.showing = new StoredNote(platform, { key: "liveActivity", version: 1, schema: showingSchema });
+    this.showing = new StoredNote(platform, { key: "liveActivity", upgrades: [], schema: showingSchema });
   }
 
   /** When the system will end it, if it will. */

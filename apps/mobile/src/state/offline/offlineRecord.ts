@@ -20,6 +20,6 @@ const recordSchema = z.object({
 });
 export type OfflineRecord = z.infer<typeof recordSchema>;
 
-export const OFFLINE_RECORD = { version: 1, schema: recordSchema };
+export const OFFLINE_RECORD = { upgrades: [], schema: recordSchema };
 
 export const offlineRecordPath = (accountId: string): string => `${accountFolder(accountId)}/offline.json`;

@@ -1,4 +1,4 @@
-import { advance, summarizeRun, toSharedReadout, type RunEvent } from "@ultra/race-engine";
+import { advance, summarizeRun, toSharedReadout, type RunEvent, type RunNotice } from "@ultra/race-engine";
 import type { RunResult } from "../../storage/journal/history";
 import { appendEntry, type JournalEntry, type PreparedPlan } from "../../storage/journal/recording";
 import { uploadHastened } from "../uploads/slice";
@@ -9,11 +9,34 @@ import { runAdvanced, runEnded, runNoticed, type OpenRun } from "./slice";
 /** Bounds what a cold wake replays: five minutes of batches on a locked phone. */
 const ENTRIES_PER_SNAPSHOT = 20;
 
-/** The events and notices that followers should hear of at once. */
-const NEWS = new Set([
-  ...["pause", "resume", "finish", "lap", "arrive", "leave", "undoArrival", "correctVisit", "moveStart"],
-  ...["planChanged", "arrived", "left", "offCourse", "backOnCourse", "lapCompleted"],
-]);
+/** Whether followers should hear of each event and notice at once. */
+const NEWS: Record<(RunEvent | RunNotice)["type"], boolean> = {
+  fixes: false,
+  clock: false,
+  planChanged: true,
+  pause: true,
+  resume: true,
+  finish: true,
+  lap: true,
+  arrive: true,
+  leave: true,
+  undoArrival: true,
+  correctVisit: true,
+  moveStart: true,
+  tickItem: false,
+  tickTask: false,
+  answerReminder: false,
+
+  arrived: true,
+  left: true,
+  offCourse: true,
+  backOnCourse: true,
+  lapCompleted: true,
+  reminderDue: false,
+  reminderMissed: false,
+  cutoffWarning: false,
+  movingWhilePaused: false,
+};
 
 export function resultOf({ race, state }: OpenRun, nowMs: number): RunResult {
   return { summary: summarizeRun(race, state), readout: toSharedReadout(race, state, nowMs) };
@@ -54,6 +77,6 @@ export function applyEvents(
     dispatch(runAdvanced({ run, track, nowMs, entriesSinceSnapshot }));
     if (notices.length > 0) dispatch(runNoticed(notices));
     if (isFinished(run)) dispatch(runEnded({ runId: run.id, rehearsal: run.rehearsal }));
-    if ([...events, ...notices].some(({ type }) => NEWS.has(type))) dispatch(uploadHastened(run.id));
+    if ([...events, ...notices].some(({ type }) => NEWS[type])) dispatch(uploadHastened(run.id));
   };
 }

@@ -62,4 +62,6 @@ export const MIGRATIONS = [
     upload TEXT NOT NULL
   );
   `,
+  `
+  `,
 ];
