@@ -1,7 +1,9 @@
 import { cp, readFile, writeFile } from "node:fs/promises";
 import { join } from "node:path";
+import { gzipSync } from "node:zlib";
 import { build, type Metafile } from "esbuild";
 import { glob } from "tinyglobby";
+import { BUNDLED_CLUSTER, findEmptyCluster } from "../../services/api/src/database/emptyCluster";
 
 async function collectLicences({ inputs }: Metafile): Promise<string> {
   const folders = Object.keys(inputs).flatMap(
@@ -15,14 +17,18 @@ async function collectLicences({ inputs }: Metafile): Promise<string> {
 
 /**
  * Bundles the command with all that it imports, except the root package's dependencies: those carry native
- * code or WebAssembly, and are all that an install has to fetch.
+ * code, WebAssembly or threads of their own, and are all that an install has to fetch.
  */
 export async function bundleCommand(folder: string): Promise<void> {
   const { dependencies } = JSON.parse(await readFile("package.json", "utf8")) as { dependencies: object };
-  // As in the source, the server finds dist/ three folders up, and its migrations and page reader beside itself.
+  // As in the source, the server finds dist/ three folders up, and its migrations and its threads beside itself.
   const outdir = join(folder, "bin");
   const { metafile } = await build({
-    entryPoints: ["apps/cli/src/main.ts", "services/api/src/gear/import/pageReaderProcess.ts"],
+    entryPoints: [
+      "apps/cli/src/main.ts",
+      "services/api/src/database/clusterThread.ts",
+      "services/api/src/gear/import/pageReaderProcess.ts",
+    ],
     entryNames: "[name]",
     outdir,
     bundle: true,
@@ -39,5 +45,9 @@ export async function bundleCommand(folder: string): Promise<void> {
     logLevel: "warning",
   });
   await cp("services/api/src/database/migrations", join(outdir, "migrations"), { recursive: true });
+  await writeFile(
+    join(outdir, BUNDLED_CLUSTER),
+    gzipSync(await readFile(await findEmptyCluster()), { level: 1 }),
+  );
   await writeFile(join(folder, "THIRD-PARTY-LICENSES.txt"), await collectLicences(metafile));
 }

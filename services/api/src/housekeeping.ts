@@ -12,7 +12,7 @@ export async function sweep({ db, now }: Context): Promise<void> {
     await db.query(`DELETE FROM ${table} WHERE expires_at <= $1`, [now()]);
   }
   await db.query("DELETE FROM shares WHERE ends_at <= $1", [now()]);
-  await db.maintain?.();
+  if (db.isEmbedded) for (const sql of ["VACUUM (ANALYZE)", "CHECKPOINT"]) await db.query(sql);
 }
 
 export function keepHouse(app: FastifyInstance): void {

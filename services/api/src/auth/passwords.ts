@@ -1,10 +1,10 @@
 import { hash, verify } from "@node-rs/argon2";
 import type { Session, SignIn, SignUp, User } from "@ultra/schema";
+import pLimit from "p-limit";
 import { USER_COLUMNS, type UserRow, toUser } from "../account/users";
 import type { Context } from "../context";
 import type { Database, Queryable } from "../database/database";
 import { Refusal } from "../http/errors";
-import { takeTurns } from "../turns";
 import { forgetAllowances } from "./allowances";
 import { endOtherSessions, startSession } from "./sessions";
 
@@ -12,7 +12,7 @@ import { endOtherSessions, startSession } from "./sessions";
 const HASH_COST = { memoryCost: 19_456, timeCost: 2, parallelism: 1 };
 
 // A rush of sign-ins must not fill Node's four threads, which every compressed reply and served file needs.
-const inTurn = takeTurns();
+const inTurn = pLimit(1);
 
 const hashPassword = (password: string): Promise<string> =>
   inTurn(() => hash(password.normalize("NFKC"), HASH_COST));

@@ -1,9 +1,9 @@
 /**
- * Both drivers give the same values: timestamptz as Date, bigint as number, bytea as Uint8Array and jsonb
- * parsed. Pass a jsonb parameter as JSON text.
+ * Rows hold timestamptz as Date, bigint as number, bytea as Buffer and jsonb parsed.
+ * Pass a jsonb parameter as JSON text.
  */
 export interface Queryable {
-  /** Give the busiest statements a `name`, to have them planned once. They take only text, numbers and dates. */
+  /** Give the busiest statements a `name`, to have them planned once. */
   query<Row = Record<string, unknown>>(sql: string, params?: unknown[], name?: string): Promise<Row[]>;
 }
 
@@ -15,8 +15,8 @@ export interface Transaction extends Queryable {
 export interface Database extends Queryable {
   /** `work` must query through `tx` alone: the embedded database has one connection. */
   transaction<Result>(work: (tx: Transaction) => Promise<Result>): Promise<Result>;
-  /** Reclaims space. Only the embedded database needs it, having no background workers. */
-  maintain?(): Promise<void>;
+  /** The embedded database runs one statement at a time, and has no background workers. */
+  isEmbedded: boolean;
   close(): Promise<void>;
 }
 

@@ -3,34 +3,46 @@ import type { Database, Queryable } from "./database";
 
 const CONNECT_TIMEOUT_MS = 20_000;
 
-function queryable(client: pg.Pool | pg.PoolClient): Queryable {
+function queryable(client: pg.PoolClient): Queryable {
   return { query: async (text, values, name) => (await client.query({ text, values, name })).rows };
 }
 
-export function connectPostgres(url: string): Database {
+export function connectPool(config: pg.PoolConfig): Database {
   const types = new pg.TypeOverrides();
   types.setTypeParser(pg.types.builtins.INT8, Number);
-  const pool = new pg.Pool({ connectionString: url, connectionTimeoutMillis: CONNECT_TIMEOUT_MS, types });
+  const pool = new pg.Pool({ ...config, types });
 
   // A lost connection fails its own query and is replaced. Unheard, its event would end the process.
   const ignore = (): void => {};
   pool.on("error", ignore).on("connect", (client) => client.on("error", ignore));
 
+  /** The pool's own query() would replace the connection after any error, and the embedded database has no other. */
+  async function withClient<Result>(work: (client: pg.PoolClient) => Promise<Result>): Promise<Result> {
+    const client = await pool.connect();
+    try {
+      const result = await work(client);
+      client.release();
+      return result;
+    } catch (error) {
+      await client.query("ROLLBACK").then(() => client.release(), client.release);
+      throw error;
+    }
+  }
+
   return {
-    ...queryable(pool),
-    async transaction(work) {
-      const client = await pool.connect();
-      try {
+    isEmbedded: false,
+    query: (...statement) => withClient((client) => queryable(client).query(...statement)),
+    transaction: (work) =>
+      withClient(async (client) => {
         await client.query("BEGIN");
         const result = await work({ ...queryable(client), runScript: (sql) => client.query(sql) });
         await client.query("COMMIT");
-        client.release();
         return result;
-      } catch (error) {
-        await client.query("ROLLBACK").then(() => client.release(), client.release);
-        throw error;
-      }
-    },
+      }),
     close: () => pool.end(),
   };
+}
+
+export function connectPostgres(url: string): Database {
+  return connectPool({ connectionString: url, connectionTimeoutMillis: CONNECT_TIMEOUT_MS });
 }

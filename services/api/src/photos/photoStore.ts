@@ -1,16 +1,16 @@
 import { DAY_MS } from "@ultra/schema/units";
+import pLimit from "p-limit";
 import type { Context } from "../context";
 import type { Queryable } from "../database/database";
 import { notFound } from "../http/errors";
 import { newLinkToken } from "../tokens";
-import { takeTurns } from "../turns";
 import { cleanPhoto } from "./cleanPhoto";
 
 /** How long a photo waits for an item. The phone may go offline between the upload and the save. */
 const UNCLAIMED_MS = 30 * DAY_MS;
 
 // Node has four threads for work like this, and every compressed reply and served file needs one of them.
-const inTurn = takeTurns();
+const inTurn = pLimit(1);
 
 export function photoPath(token: string): string {
   return `/photos/${token}`;

@@ -1,11 +1,9 @@
 import { randomUUID } from "node:crypto";
-import { existsSync } from "node:fs";
-import { mkdir, readFile, rename, writeFile } from "node:fs/promises";
-import { createRequire } from "node:module";
-import { dirname, join } from "node:path";
+import { readFile } from "node:fs/promises";
 import { PGlite } from "@electric-sql/pglite";
 import type { Database } from "../database/database";
-import { embed } from "../database/embeddedQueries";
+import { embed } from "../database/embedded";
+import { findEmptyCluster } from "../database/emptyCluster";
 import { migrate } from "../database/migrate";
 import { connectPostgres } from "../database/postgres";
 
@@ -22,24 +20,11 @@ export async function createScratchPostgres(serverUrl: string) {
   return { url: url.href, drop: () => administer(`DROP DATABASE ${name} WITH (FORCE)`) };
 }
 
-/** Making a cluster takes seconds, so an empty one is kept inside PGlite's folder, and goes when that does. */
-async function emptyCluster() {
-  const file = join(createRequire(import.meta.url).resolve("@electric-sql/pglite"), "../../.cache/empty.tar");
-  if (!existsSync(file)) {
-    const pglite = await PGlite.create();
-    const draft = `${file}.${randomUUID()}`;
-    await mkdir(dirname(file), { recursive: true });
-    await writeFile(draft, Buffer.from(await (await pglite.dumpDataDir("none")).arrayBuffer()));
-    await rename(draft, file);
-    await pglite.close();
-  }
-  return new Blob([await readFile(file)]);
-}
-
 /** A database with no tables: on the PostgreSQL that TEST_DATABASE_URL names, or else in memory. */
 export async function openEmptyDatabase(): Promise<Database> {
   const serverUrl = process.env.TEST_DATABASE_URL;
-  if (!serverUrl) return embed(await PGlite.create({ loadDataDir: await emptyCluster() }));
+  if (!serverUrl)
+    return embed(await PGlite.create({ loadDataDir: new Blob([await readFile(await findEmptyCluster())]) }));
   const { url, drop } = await createScratchPostgres(serverUrl);
   const db = connectPostgres(url);
   return { ...db, close: () => db.close().then(drop) };

@@ -1,12 +1,12 @@
 import { fork } from "node:child_process";
-import { takeTurns } from "../../turns";
+import pLimit from "p-limit";
 import type { Product, WebDocument } from "./readProductPage";
 
 const RUNS_FROM_SOURCE = import.meta.url.endsWith(".ts");
 const READER = new URL(`./pageReaderProcess.${RUNS_FROM_SOURCE ? "ts" : "js"}`, import.meta.url);
 const FLAGS = ["--max-old-space-size=200", ...(RUNS_FROM_SOURCE ? ["--import=tsx"] : [])];
 
-const inTurn = takeTurns();
+const inTurn = pLimit(1);
 
 /**
  * A stranger's markup can take any time and memory to read, so it is read in a process of its own, one page
