@@ -65,10 +65,11 @@ export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
       reminders.push({ ruleId, taskId, dueS: seconds(dueAtMs) });
     }
   });
-  const arrivals = summarizeRun(race, last).arrivals.flatMap(({ checkpointId, visit }) =>
+  const summary = summarizeRun(race, last);
+  const arrivals = summary.arrivals.flatMap(({ checkpointId, visit }) =>
     visit ? { checkpointId, elapsedS: seconds(visit.arrivedAtMs) } : [],
   );
-  return [...lines, JSON.stringify({ arrivals, reminders })];
+  return [...lines, JSON.stringify({ arrivals, reminders, outcome: summary.outcome })];
 }
 
 export function replayAsTable(plan: PlanContent, fixes: Fix[]): string[] {

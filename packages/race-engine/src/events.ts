@@ -1,3 +1,4 @@
+import type { StatedOutcome } from "@ultra/schema";
 import type { RunReminder } from "./readoutTypes";
 
 /** Every time in the engine is epoch milliseconds on a clock that never goes backwards. */
@@ -15,7 +16,7 @@ export interface RunSetup {
   startedAtMs: number;
   /** When Start was tapped, if that differs. Reminders that were due before it are skipped. */
   nowMs?: number;
-  /** Added to every cutoff, when the plan is run on another day. */
+  /** Added to every cutoff, when the plan is run on another day. The cutoffs then move with the start. */
   cutoffShiftMs?: number;
 }
 
@@ -23,17 +24,22 @@ export interface RunSetup {
 export type RunCommand =
   | { type: "pause" }
   | { type: "resume" }
-  | { type: "finish" }
+  /** `outcome` is the runner's word. Dropping out is "unfinished". */
+  | { type: "finish"; outcome?: StatedOutcome }
+  /** Takes back the last tap of any other sort, for two minutes after it. */
+  | { type: "undo" }
   | { type: "lap" }
   | { type: "arrive"; checkpointId: string }
   | { type: "leave"; checkpointId: string }
+  /** Goes back to the recorded times of a visit that was corrected, and clears any other. */
   | { type: "undoArrival"; checkpointId: string }
   | { type: "correctVisit"; checkpointId: string; arrivedAtMs?: number; leftAtMs?: number }
   | { type: "tickItem"; checkpointId: string; itemKey: string; checked: boolean }
   | { type: "tickTask"; taskId: string; done: boolean }
   /** Repeating an answer is harmless. */
   | { type: "answerReminder"; reminderId: string; answer: "done" | "snooze" }
-  | { type: "moveStart"; startedAtMs: number };
+  /** `moveCutoffs` says whether cutoffs count from this start or keep the race's clock. Absent, that stays as it is. */
+  | { type: "moveStart"; startedAtMs: number; moveCutoffs?: boolean };
 
 export type RunEvent =
   /** In any order, repeats included. */

@@ -1,5 +1,5 @@
-import type { Checkpoint, CutoffState, FuelKind, Reminder, Split, Task } from "@ultra/schema";
-import type { Fix } from "./events";
+import type { Checkpoint, CutoffState, FuelKind, Outcome, Reminder, Split, Task } from "@ultra/schema";
+import type { Fix, RunCommand } from "./events";
 
 export interface RunReminder extends Omit<Reminder, "dueAt"> {
   label: string;
@@ -106,6 +106,8 @@ export interface LapReadout {
   total: number | null;
   /** In camp, between the end of a backyard lap and the next bell. */
   resting: boolean;
+  /** The backyard lap after the completed ones ended after its bell, so the race is over. */
+  timedOut: boolean;
   nextBellMs: number | null;
 }
 
@@ -142,8 +144,14 @@ export interface Readout {
   /** From 0 at the last checkpoint to 1 at the next. */
   legProgress: number | null;
   finish: LikelyWindow | null;
-  /** False for a drop-out who got there some other way. True of any finished run that has no finish line. */
+  /** How the run ended, or would stand if it ended now. A run with no finish line is "finished" once it ends. */
+  outcome: Outcome;
+  /** Whether the outcome is "finished". */
   reachedFinish: boolean;
+  /** Moving faster than on foot now. */
+  inVehicle: boolean;
+  /** The tap that "undo" would take back. */
+  lastTap: (RunCommand & { atMs: number }) | null;
   nextTask: NextTask | null;
   /** Fired and unanswered, oldest first. */
   dueReminders: RunReminder[];
@@ -168,6 +176,12 @@ export interface RunSummary {
   elevGainM: number;
   elevLossM: number;
   reachedFinish: boolean;
+  /** Absent from the first release's summaries, so read it with `summaryOutcome`. */
+  outcome?: Outcome;
+  /** The backyard lap that ended after its bell. */
+  timedOutOnLap?: number;
+  /** The finish time as it stood before the runner corrected it. */
+  recordedFinish?: Visit;
   lapDurationsS: number[];
   splits: { metric: Split[]; imperial: Split[] };
   /** Where laps repeat, `arrivals` are of the last one, which has this number. */
@@ -179,6 +193,8 @@ export interface RunSummary {
     /** Null in a plan that gives no times. */
     plannedAtMs: number | null;
     visit: Visit | null;
+    /** Set where the checkpoint has a cutoff that this visit had to meet. */
+    cutoffAtMs?: number;
   }[];
   reminders: { label: string; kind: FuelKind | "task"; done: number; missed: number }[];
 }

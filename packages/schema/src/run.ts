@@ -9,7 +9,7 @@ import {
   numberBetween,
   uuidSchema,
 } from "./primitives";
-import { sharedReadoutSchema } from "./sharedReadout";
+import { outcomeSchema, sharedReadoutSchema } from "./sharedReadout";
 
 export const runStateSchema = z.enum(["ready", "running", "paused", "finished", "discarded"]);
 
@@ -52,6 +52,9 @@ export const runInputSchema = z.object({
   planId: uuidSchema.optional(),
   startedAt: instantSchema.optional(),
   endedAt: instantSchema.optional(),
+  outcome: outcomeSchema.optional(),
+  /** To the finish line, or to where the runner stopped. `endedAt` may be much later. */
+  elapsedS: z.number().min(0).optional(),
   distanceM: z.number().min(0).optional(),
   elevGainM: z.number().min(0).optional(),
   elevLossM: z.number().min(0).optional(),

@@ -6,6 +6,11 @@ import { instantSchema, localIdSchema } from "./primitives";
 export const cutoffStateSchema = z.enum(["none", "safe", "atRisk", "danger"]);
 export type CutoffState = z.infer<typeof cutoffStateSchema>;
 
+/** "doubtful" is a run that the GPS cannot vouch for, until the runner says which it was. */
+export const outcomeSchema = z.enum(["finished", "unfinished", "doubtful"]);
+export type Outcome = z.infer<typeof outcomeSchema>;
+export type StatedOutcome = Exclude<Outcome, "doubtful">;
+
 const sharedCheckpointSchema = z.object({
   id: localIdSchema,
   inS: z.number().optional(),
@@ -35,8 +40,12 @@ export const sharedReadoutSchema = z.object({
   elevGainM: z.number(),
   elevLossM: z.number(),
   offCourseM: z.number().nullable(),
-  /** False for a finished run means that it ended before the finish line. */
+  /** Whether the outcome is "finished". */
   reachedFinish: z.boolean(),
+  /** How the run ended, or would stand if it ended now. */
+  outcome: outcomeSchema.optional(),
+  /** Sent only while the runner moves faster than on foot. */
+  inVehicle: z.boolean().optional(),
   atCheckpointId: localIdSchema.nullable(),
   next: z.object({ checkpointId: localIdSchema, etaS: z.number() }).nullable(),
   checkpoints: z.array(sharedCheckpointSchema).max(LIMITS.checkpoints + 1),
@@ -46,6 +55,8 @@ export const sharedReadoutSchema = z.object({
       current: z.int(),
       total: z.int().nullable(),
       resting: z.boolean(),
+      /** Sent only once a backyard lap has ended after its bell. */
+      timedOut: z.boolean().optional(),
       nextBellS: z.number().nullable(),
     })
     .nullable(),

@@ -3,13 +3,14 @@ import { plannedElapsedAtS } from "../course/schedule";
 import { forecastFinish } from "../forecast/forecast";
 import { shareBetween } from "../numbers";
 import type { LapReadout, Readout } from "../readoutTypes";
-import { hasReachedFinish } from "../run/finish";
+import { outcomeOf } from "../run/outcome";
 import { withoutDeadline } from "../run/reminders";
-import { skippedM } from "../run/skips";
+import { skippedM, stoppedRunningAtMs } from "../run/skips";
 import {
   elapsedAtS,
   gpsHealth,
   hasLapAfter,
+  hasTimedOut,
   isPastFinish,
   isResting,
   nextBellMs,
@@ -18,6 +19,8 @@ import {
   totalDistanceM,
   totalHeightM,
 } from "../run/state";
+import { undoableTap } from "../run/undo";
+import { isInVehicle } from "../run/vehicle";
 import { planOriginMs, readCheckpointAt, readingTimeMs } from "./checkpoint";
 import { readNextTask } from "./upcoming";
 
@@ -56,30 +59,35 @@ function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
     current: Math.min(completed + 1, total ?? Infinity),
     total,
     resting: isOn && isResting(race, state),
+    timedOut: hasTimedOut(race, state),
     nextBellMs: isOn ? nextBellMs(race, state, atMs) : null,
   };
 }
 
 /** An ended race is timed to the line, however late Finish was held. An odometer cannot tell where that is. */
 function finishLineMs(race: Race, state: RunState): number | null {
-  const visit =
-    state.endedAtMs !== null && !hasLapAfter(race, state) && hasReachedFinish(race, state)
-      ? state.visits.at(-1)
-      : null;
+  const visit = hasLapAfter(race, state) ? null : state.visits.at(-1);
   return visit && (race.line || visit.source === "manual") ? visit.arrivedAtMs : null;
+}
+
+/** Null until the run has ended. A drop-out's time stops where the ride began. */
+function resultTimeMs(race: Race, state: RunState): number | null {
+  if (state.outcome === null) return null;
+  return state.outcome === "unfinished" ? stoppedRunningAtMs(state) : finishLineMs(race, state);
 }
 
 export function readRun(race: Race, state: RunState, nowMs: number): Readout {
   const { startedAtMs, endedAtMs, pace, hereIndex, nextIndex, courseM } = state;
   const atMs = readingTimeMs(state, nowMs);
   const next = nextIndex < race.checkpoints.length ? readCheckpointAt(race, state, nextIndex, atMs) : null;
-  const reachedFinish = hasReachedFinish(race, state);
+  const outcome = outcomeOf(race, state, atMs);
+  const reachedFinish = outcome === "finished";
   return {
     atMs,
     status: endedAtMs !== null ? "finished" : state.pausedAtMs !== null ? "paused" : "running",
     startedAtMs,
     endedAtMs,
-    elapsedS: elapsedAtS(race, state, finishLineMs(race, state) ?? atMs),
+    elapsedS: elapsedAtS(race, state, resultTimeMs(race, state) ?? atMs),
     distanceM: totalDistanceM(race, state),
     courseM: race.plan && Math.min(courseM, race.lengthM),
     skippedM: skippedM(state),
@@ -96,7 +104,10 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     next,
     legProgress: next && shareBetween(race.schedule.courseM[nextIndex]!, next.checkpoint.distanceM, courseM),
     finish: endedAtMs === null || reachedFinish ? forecastFinish(race, state, atMs) : null,
+    outcome,
     reachedFinish,
+    inVehicle: isInVehicle(state, atMs),
+    lastTap: undoableTap(state, atMs)?.tap ?? null,
     nextTask: readNextTask(race, state, atMs),
     dueReminders: isPastFinish(race, state)
       ? []

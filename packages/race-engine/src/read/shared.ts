@@ -48,6 +48,8 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
     elevLossM: Math.round(readout.elevLossM),
     offCourseM: rounded(readout.offCourseM),
     reachedFinish: readout.reachedFinish,
+    outcome: readout.outcome,
+    ...(readout.inVehicle && { inVehicle: true }),
     atCheckpointId: readout.here?.checkpoint.id ?? null,
     next: next?.etaMs == null ? null : { checkpointId: next.checkpoint.id, etaS: sinceStartS(next.etaMs) },
     checkpoints: readTimeline(race, state, nowMs).checkpoints.map(shareCheckpoint),
@@ -56,6 +58,7 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
       current: lap.current,
       total: lap.total,
       resting: lap.resting,
+      ...(lap.timedOut && { timedOut: true }),
       nextBellS: lap.nextBellMs === null ? null : sinceStartS(lap.nextBellMs),
     },
   };

@@ -58,7 +58,7 @@ export function wasSkipped(
 
 export function summarizeRun(race: Race, state: RunState): RunSummary {
   const readout = readRun(race, state, state.clockMs);
-  const { atMs, startedAtMs, elapsedS, elevGainM, elevLossM, reachedFinish } = readout;
+  const { atMs, startedAtMs, elapsedS, elevGainM, elevLossM, reachedFinish, outcome, lap } = readout;
   return {
     raceName: race.plan?.raceName ?? null,
     timeZone: race.plan?.timeZone,
@@ -70,6 +70,8 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
     elevGainM,
     elevLossM,
     reachedFinish,
+    outcome,
+    ...(lap?.timedOut && { timedOutOnLap: lap.current }),
     lapDurationsS: lapDurationsS(race, state),
     splits: { metric: splitsRun(state, "metric"), imperial: splitsRun(state, "imperial") },
     ...(race.laps?.repeats && { arrivalsOfLap: state.lap.index + 1 }),

@@ -1,10 +1,11 @@
 import { checkpointIndex, type Race } from "../course/race";
-import type { Fix, RunEvent, RunSetup } from "../events";
+import type { Fix, RunCommand, RunEvent, RunSetup } from "../events";
 import { startForm } from "../forecast/form";
 import { startMatcher } from "../tracking/matcher";
 import { NEW_ODOMETER } from "../tracking/odometer";
 import { startPace } from "../tracking/rollingPace";
 import { NO_SPLITS } from "../tracking/splits";
+import { watchAbsence } from "./absence";
 import { tickItem } from "./checklist";
 import { warnOfCutoffs } from "./cutoffWarnings";
 import { finish } from "./finish";
@@ -12,14 +13,19 @@ import { applyFix } from "./fixes";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
 import { correctVisit, declareArrival, undoArrival } from "./manualArrival";
 import { pause, resume } from "./pause";
-import { adoptPlan, moveStart } from "./planChange";
+import { adoptPlan } from "./planChange";
 import { alignReminders } from "./reminderPlan";
 import { answerReminder, fireDueReminders, tickTask } from "./reminders";
+import { moveStart } from "./start";
 import type { RunState, Step } from "./state";
+import { rememberEvent, rememberTap, undoableTap } from "./undo";
+import { watchSpeed } from "./vehicle";
 import { leaveCheckpoint } from "./visits";
 
 /** `track` holds the fixes that were accepted. */
 export type StepResult = Omit<Step, "race">;
+
+type Tap = Exclude<RunCommand, { type: "undo" }> & { atMs: number };
 
 export function startRun(
   race: Race,
@@ -28,8 +34,11 @@ export function startRun(
   const state: RunState = {
     startedAtMs,
     endedAtMs: null,
+    outcome: null,
+    lastTap: null,
     clockMs: nowMs,
     cutoffShiftMs,
+    cutoffsMoved: cutoffShiftMs !== 0,
     pausedAtMs: null,
     pauses: [],
     gps: { last: null, dissent: null, awaitedSinceMs: nowMs },
@@ -39,6 +48,12 @@ export function startRun(
     matcher: startMatcher(startedAtMs),
     courseM: 0,
     placedAtMs: startedAtMs,
+    absence: null,
+    doubts: [],
+    blindMs: 0,
+    speedMark: null,
+    ride: null,
+    riddenM: 0,
     offCourse: null,
     pausedNear: null,
     movingWhilePaused: false,
@@ -72,27 +87,26 @@ function passTime(step: Step, atMs: number): void {
 function applyFixes(step: Step, fixes: readonly Fix[]): void {
   for (const fix of fixes.filter(({ tMs }) => tMs >= step.state.startedAtMs).sort((a, b) => a.tMs - b.tMs)) {
     passTime(step, fix.tMs);
+    watchSpeed(step, fix);
+    const { courseM, placedAtMs, odometer, gps } = step.state;
     applyFix(step, fix);
+    watchAbsence(step, { courseM, placedAtMs, odometer, gps }, fix);
     fireDueReminders(step);
   }
 }
 
-function applyEvent(step: Step, event: Exclude<RunEvent, { type: "fixes" }>): void {
+function applyCommand(step: Step, event: Tap): void {
   const { race, state } = step;
   const index = "checkpointId" in event ? checkpointIndex(race, event.checkpointId) : 0;
   // A notification may outlive the checkpoint that a re-import removed.
   if (index < 0) return;
   switch (event.type) {
-    case "clock":
-      return;
-    case "planChanged":
-      return adoptPlan(step);
     case "pause":
       return pause(step);
     case "resume":
       return resume(step);
     case "finish":
-      return finish(step);
+      return finish(step, event.outcome);
     case "lap":
       return pressLap(step, state.clockMs);
     case "arrive":
@@ -110,26 +124,52 @@ function applyEvent(step: Step, event: Exclude<RunEvent, { type: "fixes" }>): vo
     case "answerReminder":
       return answerReminder(step, event.reminderId, event.answer);
     case "moveStart":
-      return moveStart(step, event.startedAtMs);
+      return moveStart(step, event.startedAtMs, event.moveCutoffs);
   }
+}
+
+function followUp(step: Step, atMs: number): void {
+  beginLapIfLeft(step);
+  countLaps(step);
+  if (step.state.endedAtMs === null) passTime(step, atMs);
+}
+
+function applyTap(step: Step, tap: Tap): void {
+  applyEvent(step, { type: "clock", atMs: tap.atMs });
+  const before = { ...step.state };
+  applyCommand(step, tap);
+  followUp(step, tap.atMs);
+  rememberTap(step.state, before, tap);
+}
+
+/** Whatever the tap set off goes with it, and whatever has happened since stays. */
+function undoLastTap(step: Step, atMs: number): void {
+  const lastTap = undoableTap(step.state, Math.max(atMs, step.state.clockMs));
+  if (lastTap) step.state = advance(step.race, lastTap.before, lastTap.since).state;
+  applyEvent(step, { type: "clock", atMs });
+}
+
+function applyEvent(step: Step, event: RunEvent): void {
+  if (event.type === "fixes") {
+    applyFixes(step, event.fixes);
+    rememberEvent(step.state, event);
+  } else if (event.type === "clock") {
+    passTime(step, event.atMs);
+    followUp(step, event.atMs);
+    rememberEvent(step.state, event);
+  } else if (event.type === "planChanged") {
+    // Until a new plan is adopted, the state's indexes belong to the old one.
+    step.state.lastTap = null;
+    adoptPlan(step);
+    followUp(step, event.atMs);
+  } else if (event.type === "undo") undoLastTap(step, event.atMs);
+  else applyTap(step, event);
+  if (step.state.endedAtMs === null) warnOfCutoffs(step);
 }
 
 /** Applies events in order. It leaves `state` as it was, and the same events always give the same result. */
 export function advance(race: Race, state: RunState, events: readonly RunEvent[]): StepResult {
   const step: Step = { race, state: { ...state }, notices: [], track: [] };
-  for (const event of events) {
-    if (step.state.endedAtMs !== null) break;
-    if (event.type === "fixes") applyFixes(step, event.fixes);
-    else {
-      // Until a new plan is adopted, the state's indexes belong to the old one.
-      if (event.type !== "planChanged") passTime(step, event.atMs);
-      applyEvent(step, event);
-      beginLapIfLeft(step);
-      countLaps(step);
-      if (step.state.endedAtMs !== null) break;
-      passTime(step, event.atMs);
-    }
-    warnOfCutoffs(step);
-  }
+  for (const event of events) if (step.state.endedAtMs === null) applyEvent(step, event);
   return { state: step.state, notices: step.notices, track: step.track };
 }

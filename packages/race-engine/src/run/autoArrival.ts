@@ -88,8 +88,11 @@ function followStop(step: Step, from: Place, now: Place, fix: Fix): void {
   const hasRested = state.stop.besideAtMs - state.visits[index]!.arrivedAtMs >= STOPPED_MS;
   const leftM = Math.min(hasRested ? LEFT_M : ARRIVAL_ZONE_M, race.lengthM / 4);
   const isInZone = now.courseM <= race.checkpoints[index]!.distanceM + ARRIVAL_ZONE_M;
+  const toMarkM = race.checkpoints[index]!.distanceM - state.stop.courseM;
+  // Whoever tapped early and walked straight on has the station still to come.
+  const isWalkingIn = !hasRested && isInZone && toMarkM > ARRIVAL_ZONE_M && toMarkM < JUST_LEFT_M;
   if (pastM <= BESIDE_M) state.stop = { courseM: state.stop.courseM, besideAtMs: now.atMs };
-  else if (pastM > leftM && canLeave) leaveCheckpoint(step, leavingTimeMs(step, from, now));
+  else if (pastM > leftM && canLeave && !isWalkingIn) leaveCheckpoint(step, leavingTimeMs(step, from, now));
   else if (isInZone && isStanding(state.pace, now.atMs))
     state.stop = { courseM: now.courseM, besideAtMs: now.atMs };
 }

@@ -106,7 +106,7 @@ test("turning for home early is neither the whole course nor no distance", () =>
 });
 
 test("a dead battery or a closed spur does not take the finish away", () => {
-  const dark = finish(new TestRun(threeStops()).runTo(3000, 18).vanishTo(15_000, 70).standUntil(73));
+  const dark = finish(new TestRun(threeStops()).runTo(3000, 18).vanishTo(13_000, 70).runTo(15_000, 82));
   assert.deepEqual([dark.reachedFinish, Math.round(dark.distanceM)], [true, 15_000]);
 
   const placeAt = (metres: number) =>

@@ -1,20 +1,18 @@
+import type { StatedOutcome } from "@ultra/schema";
 import type { Race } from "../course/race";
 import { declareArrival } from "./manualArrival";
+import { hasFinishLine, outcomeOf } from "./outcome";
 import { resume } from "./pause";
 import { recordProgress } from "./progress";
-import { hasSkipped, skippedM } from "./skips";
-import { hasLapAfter, type RunState, type Step } from "./state";
-import { settled, setVisit } from "./visits";
+import { hasLapAfter, lapsAfter, type RunState, type Step } from "./state";
+import { passedAt, passingTimeMs, settled, setVisit, setVisits } from "./visits";
 
 // How far from its measured place the real finish line may stand.
 const ODOMETER_ERROR = 0.05;
 const DRAWING_ERROR_M = 500;
-// Organisers do close a spur, but a runner who missed more than this has not run the race.
-const MOST_SKIPPED_SHARE = 0.1;
-const RUN_IN_M = 1000;
 
 /** Whether holding Finish here means "this is the line", where the position has not shown it for certain. */
-function isAboutAtLine({ race, state }: Step): boolean {
+function isAboutAtLine(race: Race, state: RunState): boolean {
   const last = race.checkpoints.length - 1;
   if (last < 0 || hasLapAfter(race, state) || (state.hereIndex ?? state.nextIndex) !== last) return false;
   const visit = state.visits[last];
@@ -23,24 +21,61 @@ function isAboutAtLine({ race, state }: Step): boolean {
   return Math.abs(race.lengthM - state.courseM) <= errorM;
 }
 
-export function finish(step: Step): void {
+function settleLine(step: Step): void {
   const { race, state } = step;
   const last = state.visits.length - 1;
-  if (isAboutAtLine(step)) declareArrival(step, last, state.clockMs, "manual");
+  if (isAboutAtLine(race, state)) declareArrival(step, last, state.clockMs, "manual");
   const visit = state.visits[last];
   if (visit) setVisit(step, last, settled(visit));
   const shortM = race.lengthM - state.courseM;
   if (visit && shortM > 0 && shortM <= DRAWING_ERROR_M) recordProgress(step, race.lengthM, state.placedAtMs);
-  resume(step);
-  state.openReminders = [];
-  state.endedAtMs = state.clockMs;
 }
 
-/** A drop-out who is driven to the finish, or walks back to it, is there without having finished. */
-export function hasReachedFinish(race: Race, state: RunState): boolean {
-  const hasFinishLine = race.plan && !(race.laps?.repeats && race.laps.total === null);
-  if (!hasFinishLine) return state.endedAtMs !== null;
-  if (hasLapAfter(race, state) || !state.visits[state.visits.length - 1]) return false;
-  const { lengthM } = race;
-  return skippedM(state) <= MOST_SKIPPED_SHARE * lengthM && !hasSkipped(state, lengthM - RUN_IN_M, lengthM);
+/** The runner says that they finished, so what the GPS did not see of the course was run. */
+function creditCourse(step: Step): void {
+  const { race, state } = step;
+  state.skips = [];
+  if (state.visits.at(-1) && !hasLapAfter(race, state)) return;
+  const seenAtMs = state.absence?.atLineSinceMs;
+  const line = { courseM: race.lengthM, atMs: seenAtMs ?? state.clockMs };
+  const from = { courseM: state.courseM, atMs: state.placedAtMs };
+  const unseenLaps = lapsAfter(race, state);
+  const visits = race.checkpoints.map(({ id: checkpointId, distanceM }, index) => {
+    const visit = unseenLaps > 0 ? null : state.visits[index];
+    if (visit) return { ...visit, leftAtMs: visit.leftAtMs ?? state.stop.besideAtMs };
+    const passed = { checkpointId, ...passedAt(passingTimeMs(step, from, line, distanceM)) };
+    const isLine = index === race.checkpoints.length - 1;
+    return isLine ? { ...passed, arrivedAtMs: line.atMs, leftAtMs: null, estimated: !seenAtMs } : passed;
+  });
+  state.lap = { ...state.lap, index: state.lap.index + unseenLaps };
+  recordProgress(step, line.courseM, line.atMs);
+  setVisits(step, visits);
+}
+
+/** The runner says that they did not, so the stretches in doubt were not run. */
+function discountDoubts({ state }: Step): void {
+  const bridgedM = state.doubts.reduce(
+    (totalM, doubt) => totalM + doubt.bridgedM,
+    state.absence?.bridgedM ?? 0,
+  );
+  const { skips = [] } = state;
+  const doubted = state.doubts.map(({ skip }) => skip);
+  const uncounted = doubted.filter(([fromM, toM]) => !skips.some((skip) => skip[0] < toM && fromM < skip[1]));
+  state.skips = [...skips, ...uncounted].sort((a, b) => a[0] - b[0]);
+  state.odometer = { ...state.odometer, distanceM: state.odometer.distanceM - bridgedM };
+}
+
+/** Ends the run. Without the runner's word, the outcome is what was measured. */
+export function finish(step: Step, stated?: StatedOutcome): void {
+  const { race, state } = step;
+  // A run that ends before the gun never began.
+  state.startedAtMs = Math.min(state.startedAtMs, state.clockMs);
+  if (stated !== "unfinished") settleLine(step);
+  state.endedAtMs = state.clockMs;
+  const measured = outcomeOf(race, state, state.clockMs);
+  if (stated === "unfinished") discountDoubts(step);
+  else if (stated && measured !== stated && hasFinishLine(race)) creditCourse(step);
+  state.outcome = stated ?? measured;
+  resume(step);
+  state.openReminders = [];
 }

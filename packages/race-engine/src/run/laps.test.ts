@@ -37,6 +37,7 @@ for (const [shape, start] of Object.entries(backyards)) {
         current: lap + 1,
         total: null,
         resting: true,
+        timedOut: false,
         nextBellMs: at(lap * 60),
       });
       run.vanishTo(lineM, run.minutes).standUntil(lap * 60);

@@ -8,7 +8,15 @@ import { shiftMatcher, startMatcher } from "../tracking/matcher";
 import { declareArrival } from "./manualArrival";
 import { recordProgress, restartTiming } from "./progress";
 import { renewCheckpointTasks } from "./reminders";
-import { gpsHealth, nextBellMs, runsOnIntoLap, settledFinish, type Step, totalDistanceM } from "./state";
+import {
+  gpsHealth,
+  hasTimedOut,
+  nextBellMs,
+  runsOnIntoLap,
+  settledFinish,
+  type Step,
+  totalDistanceM,
+} from "./state";
 import { settled, setVisit, setVisits } from "./visits";
 
 const START_LINE_M = 40;
@@ -28,7 +36,7 @@ export function countLaps(step: Step): void {
     while (state.lap.endsMs.length < completed) setLapEnds(step, [...state.lap.endsMs, state.placedAtMs]);
     return;
   }
-  const endMs = settledFinish(state)?.arrivedAtMs;
+  const endMs = hasTimedOut(race, state) ? undefined : settledFinish(state)?.arrivedAtMs;
   if (endMs !== endsMs[index]) setLapEnds(step, endsMs.slice(0, index).concat(endMs ?? []));
 }
 
@@ -92,7 +100,8 @@ export function ringBell(step: Step): void {
 /** Since when the phone cannot have seen a backyard's laps: it was dead, or lay in camp until this bell. */
 function unseenSinceMs({ race, state }: Step, fix: Fix, intervalMs: number): number | null {
   const lastSeen = state.gps.last;
-  if (!lastSeen) return null;
+  // A run that was begun late, as on a second phone, has met the bells so far.
+  if (!lastSeen) return state.lap.index === 0 ? state.startedAtMs : null;
   const isInCamp = (place: Fix): boolean => distanceBetweenM(locationAt(race, 0)!, place) <= CAMP_M;
   if (gpsHealth(state, fix.tMs) === "lost") return isInCamp(lastSeen) && isInCamp(fix) ? null : lastSeen.tMs;
 
@@ -107,7 +116,7 @@ function unseenSinceMs({ race, state }: Step, fix: Fix, intervalMs: number): num
 export function creditUnseenLaps(step: Step, fix: Fix): void {
   const { race, state } = step;
   const { line, laps, checkpoints, schedule } = race;
-  if (!line || !laps?.repeats || !laps.intervalMs) return;
+  if (!line || !laps?.repeats || !laps.intervalMs || hasTimedOut(race, state)) return;
   const sinceMs = unseenSinceMs(step, fix, laps.intervalMs);
   if (sinceMs === null || fix.tMs - sinceMs > LONGEST_UNSEEN_MS || distanceToLineM(line, fix) > CAMP_M)
     return;

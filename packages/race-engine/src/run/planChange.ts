@@ -2,24 +2,23 @@ import type { Checkpoint } from "@ultra/schema";
 import { distanceBetweenM, type LatLon } from "../course/geometry";
 import { checkpointLocation, lineMAt, locationAt } from "../course/race";
 import { startMatcher } from "../tracking/matcher";
-import { shiftSplits } from "../tracking/splits";
 import { followMovedItems } from "./checklist";
-import { restartTiming } from "./progress";
-import { alignReminders } from "./reminderPlan";
 import { recallTasksAhead } from "./reminders";
-import { ARRIVAL_ZONE_M, type Step } from "./state";
-import { passedAt, passingTimeMs, type Place, setVisits } from "./visits";
+import { followPlannedStart } from "./start";
+import { ARRIVAL_ZONE_M, type Step, type VisitRecord } from "./state";
+import { passedAt, passingTimeMs, type Place, setVisits, stoodAt } from "./visits";
 
-// A new line may put the same spot this far from its old distance.
+// A new line may put the same spot this far from its old distance, and a station may stand this far from its mark.
 const REDRAWN_M = 1000;
 
 /** A course that is only measured anew also gives stations larger distances, but it moves the runner's with them. */
-function hasMovedAhead({ race, state }: Step, checkpoint: Checkpoint): boolean {
+function hasMovedAhead({ race, state }: Step, checkpoint: Checkpoint, visit: VisitRecord): boolean {
+  const hasStopped = stoodAt(state, visit);
   const { last } = state.gps;
   const isBeside = (place: LatLon | null): boolean =>
     !!last && !!place && distanceBetweenM(last, place) <= ARRIVAL_ZONE_M;
   return (
-    checkpoint.distanceM > state.courseM + ARRIVAL_ZONE_M &&
+    checkpoint.distanceM > state.courseM + (hasStopped ? REDRAWN_M : ARRIVAL_ZONE_M) &&
     isBeside(locationAt(race, state.courseM)) &&
     !isBeside(checkpointLocation(race, checkpoint))
   );
@@ -39,7 +38,7 @@ export function adoptPlan(step: Step): void {
 
   const kept = race.checkpoints.map((checkpoint) => {
     const visit = state.visits.find((earlier) => earlier?.checkpointId === checkpoint.id);
-    return !visit || (visit.source === "auto" && hasMovedAhead(step, checkpoint)) ? null : visit;
+    return !visit || (visit.source === "auto" && hasMovedAhead(step, checkpoint, visit)) ? null : visit;
   });
   const known: Place[] = [
     { courseM: 0, atMs: state.lap.beganAtMs },
@@ -63,25 +62,8 @@ export function adoptPlan(step: Step): void {
     ({ ruleId, taskId }) =>
       fuelingRules.some(({ id }) => id === ruleId) || tasks.some(({ id }) => id === taskId),
   );
+  followPlannedStart(step);
   followMovedItems(step);
   setVisits(step, visits);
   recallTasksAhead(step);
-}
-
-export function moveStart(step: Step, wantedMs: number): void {
-  const { state } = step;
-  const firstArrivalMs = state.lap.endsMs[0] ?? state.visits.find((visit) => visit)?.arrivedAtMs;
-  // A runner who is under way cannot have started in the future, nor after an arrival.
-  const startedAtMs = Math.min(
-    wantedMs,
-    firstArrivalMs ?? (state.courseM > ARRIVAL_ZONE_M ? state.clockMs : Infinity),
-  );
-  if (state.gps.last) state.splits = shiftSplits(state.splits, (state.startedAtMs - startedAtMs) / 1000);
-  else {
-    state.matcher = { ...state.matcher, lastFixMs: startedAtMs };
-    restartTiming(step, state.courseM, startedAtMs);
-  }
-  state.startedAtMs = startedAtMs;
-  if (state.lap.index === 0) state.lap = { ...state.lap, beganAtMs: startedAtMs };
-  alignReminders(step);
 }

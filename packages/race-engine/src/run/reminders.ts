@@ -124,9 +124,14 @@ export function tickTask(step: Step, taskId: string, done: boolean): void {
   setTask(step, taskId, done ? "done" : null);
 }
 
-/** After a place or an arrival proved wrong, the unfinished tasks that it brought up wait for the real one. */
+/** After a place or an arrival proved wrong, the reminders and unfinished tasks that it brought up wait for the real one. */
 export function recallTasksAhead(step: Step): void {
   const { race, state } = step;
+  for (const { ruleId, originMs } of state.rules.slice(0, race.plan?.fuelingRules.length)) {
+    if (originMs !== null) continue;
+    state.openReminders = state.openReminders.filter((open) => open.ruleId !== ruleId);
+    updateRule(state, ruleId, () => ({ missed: 0 }));
+  }
   for (const task of race.plan?.tasks ?? []) {
     const status = state.tasks[taskReminderId(task.id)];
     if (!status || status === "done" || task.trigger === "time") continue;

@@ -1,3 +1,4 @@
+import type { Outcome } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { LatLon } from "../course/geometry";
 import { sampleAt } from "../course/profile";
@@ -10,7 +11,10 @@ import type { Matcher } from "../tracking/matcher";
 import type { Odometer } from "../tracking/odometer";
 import type { RollingPace } from "../tracking/rollingPace";
 import type { Splits } from "../tracking/splits";
+import type { Absence, Doubt } from "./absence";
 import type { Skip } from "./skips";
+import type { LastTap } from "./undo";
+import type { Ride } from "./vehicle";
 
 /** Raise it whenever `RunState` changes shape. A snapshot of another version is rebuilt from its events. */
 export const RUN_STATE_VERSION = 2;
@@ -21,6 +25,10 @@ export interface VisitRecord extends Visit {
   closestM?: number;
   /** How far this arrival moved a run that has no route, kept so that it can be undone. */
   odometerShiftM?: number;
+  /** The visit as it stood before the runner corrected it. */
+  recorded?: Visit;
+  /** The leaving time, while a corrected arrival lies after it and pushes it along. */
+  pushedLeftAtMs?: number;
 }
 
 export interface RuleProgress {
@@ -45,9 +53,14 @@ export interface OpenReminder extends RunReminder {
 export interface RunState {
   startedAtMs: number;
   endedAtMs: number | null;
+  /** Null until the run ends. */
+  outcome: Outcome | null;
+  lastTap: LastTap | null;
   /** The latest time that any event has shown. */
   clockMs: number;
   cutoffShiftMs: number;
+  /** Whether the cutoffs count from this run's start, and so move with it. */
+  cutoffsMoved: boolean;
   pausedAtMs: number | null;
   pauses: [fromMs: number, toMs: number][];
 
@@ -67,6 +80,14 @@ export interface RunState {
   rodeM?: number;
   /** The last long spell with no place on the course, and the odometer at its end. */
   unseen?: { durationMs: number; odometerM: number };
+  absence: Absence | null;
+  doubts: Doubt[];
+  /** The time spent in long gaps and pauses. */
+  blindMs: number;
+  /** Where the sample of speed now being taken began. */
+  speedMark: Fix | null;
+  ride: Ride | null;
+  riddenM: number;
   offCourse: { sinceMs: number; distanceM: number; announced: boolean } | null;
   pausedNear: LatLon | null;
   movingWhilePaused: boolean;
@@ -168,8 +189,20 @@ export function runsOnIntoLap(race: Race, state: RunState): boolean {
   return hasLapAfter(race, state) && !race.laps?.intervalMs;
 }
 
-export function hasLapAfter({ laps }: Race, state: RunState): boolean {
-  return !!laps?.repeats && (laps.total === null || state.lap.index + 1 < laps.total);
+export function hasLapAfter(race: Race, state: RunState): boolean {
+  const { laps } = race;
+  if (!laps?.repeats) return false;
+  return laps.total === null ? !hasTimedOut(race, state) : state.lap.index + 1 < laps.total;
+}
+
+/** Whether this backyard lap ended after its bell. Correcting that arrival puts the runner back in the race. */
+export function hasTimedOut({ laps }: Race, state: RunState): boolean {
+  const visit = laps?.repeats && laps.intervalMs ? state.visits.at(-1) : null;
+  if (!visit || visit.estimated) return false;
+  const intervalMs = laps!.intervalMs!;
+  const lateMs = visit.arrivedAtMs - bellAfterMs(state, intervalMs, state.lap.beganAtMs);
+  // A tap on Lap long after the bell is for a later lap, by a runner who missed a tap.
+  return lateMs > 0 && (visit.source === "auto" || lateMs < intervalMs / 2);
 }
 
 /** The visit to the last checkpoint, once its time has settled. */
@@ -188,12 +221,15 @@ export function isPastFinish(race: Race, state: RunState): boolean {
 
 /** Between the end of a backyard lap and the next bell. */
 export function isResting(race: Race, state: RunState): boolean {
-  return !!race.laps?.repeats && race.laps.intervalMs !== null && settledFinish(state) !== null;
+  return !!race.laps?.intervalMs && settledFinish(state) !== null && hasLapAfter(race, state);
 }
 
-export function nextBellMs({ laps }: Race, { startedAtMs }: RunState, afterMs: number): number | null {
-  if (!laps?.intervalMs) return null;
-  return (
-    startedAtMs + Math.max(0, Math.floor((afterMs - startedAtMs) / laps.intervalMs) + 1) * laps.intervalMs
-  );
+function bellAfterMs({ startedAtMs }: RunState, intervalMs: number, afterMs: number): number {
+  return startedAtMs + Math.max(0, Math.floor((afterMs - startedAtMs) / intervalMs) + 1) * intervalMs;
+}
+
+/** Null where there are no bells, and for those after a time-out. */
+export function nextBellMs(race: Race, state: RunState, afterMs: number): number | null {
+  if (!race.laps?.intervalMs || (afterMs > state.lap.beganAtMs && hasTimedOut(race, state))) return null;
+  return bellAfterMs(state, race.laps.intervalMs, afterMs);
 }

@@ -1,8 +1,9 @@
+import { MINUTE_MS } from "@ultra/schema/units";
 import { plannedElapsedAtS } from "../course/schedule";
 import { mix, shareBetween } from "../numbers";
 import { untickedLabels } from "./checklist";
 import { alignReminders } from "./reminderPlan";
-import { ARRIVAL_ZONE_M, type Step, type VisitRecord } from "./state";
+import { ARRIVAL_ZONE_M, type RunState, type Step, type VisitRecord } from "./state";
 
 export interface Place {
   courseM: number;
@@ -34,6 +35,11 @@ export function setVisit(step: Step, index: number, visit: VisitRecord | null): 
 
 export function settled({ closestM, ...visit }: VisitRecord): VisitRecord {
   return visit;
+}
+
+/** Whether the runner stopped there, which shows that the station is where the visit has it. */
+export function stoodAt({ stop }: RunState, { arrivedAtMs, leftAtMs }: VisitRecord): boolean {
+  return (leftAtMs ?? stop.besideAtMs) - arrivedAtMs >= MINUTE_MS;
 }
 
 export function leaveCheckpoint(step: Step, leftAtMs: number): void {
@@ -68,6 +74,35 @@ export function passingTimeMs({ race }: Step, from: Place, to: Place, courseM: n
       ? shareBetween(planned(from.courseM), planned(to.courseM), planned(courseM))
       : shareBetween(from.courseM, to.courseM, courseM);
   return Math.round(mix(from.atMs, to.atMs, share));
+}
+
+/** Works out anew the estimated times that a changed start or visit has put out of order. */
+export function withFreshEstimates(step: Step, visits: (VisitRecord | null)[]): (VisitRecord | null)[] {
+  const { race, state } = step;
+  const known = visits.flatMap((visit, i) =>
+    visit && !isPassing(visit) ? { ...visit, courseM: race.checkpoints[i]!.distanceM } : [],
+  );
+  return visits.map((visit, i) => {
+    if (!visit || !isPassing(visit)) return visit;
+    const { distanceM } = race.checkpoints[i]!;
+    const before = known.findLast(({ courseM }) => courseM < distanceM);
+    const after = known.find(({ courseM }) => courseM > distanceM);
+    const from = {
+      courseM: before?.courseM ?? 0,
+      atMs: before?.leftAtMs ?? before?.arrivedAtMs ?? state.lap.beganAtMs,
+    };
+    const to = {
+      courseM: after?.courseM ?? state.courseM,
+      atMs: after?.arrivedAtMs ?? Math.max(from.atMs, state.placedAtMs),
+    };
+    if (visit.arrivedAtMs > from.atMs && visit.arrivedAtMs < to.atMs) return visit;
+    return { ...visit, ...passedAt(passingTimeMs(step, from, to, distanceM)) };
+  });
+}
+
+/** A visit that nobody saw, whose time is only worked out from those around it. */
+export function isPassing({ estimated, arrivedAtMs, leftAtMs }: VisitRecord): boolean {
+  return estimated && leftAtMs === arrivedAtMs;
 }
 
 export function passedAt(atMs: number): Omit<VisitRecord, "checkpointId"> {

@@ -50,10 +50,10 @@ export function rewindSplits(splits: Splits, distanceM: number): Splits {
   return { ...splits, metric: upTo("metric"), imperial: upTo("imperial") };
 }
 
-/** After the start moved: only the first split changes its length. */
+/** After the start moved, by whole seconds: only the first split changes its length. */
 export function shiftSplits(splits: Splits, byS: number): Splits {
-  const shift = ([elapsedS, gainM]: Marker): Marker => [Math.max(0, Math.round(elapsedS + byS)), gainM];
-  const last = { ...splits.last, elapsedS: Math.max(0, splits.last.elapsedS + byS) };
+  const shift = ([elapsedS, gainM]: Marker): Marker => [elapsedS + byS, gainM];
+  const last = { ...splits.last, elapsedS: splits.last.elapsedS + byS };
   return { metric: splits.metric.map(shift), imperial: splits.imperial.map(shift), last };
 }
 

@@ -17,6 +17,7 @@ const NEWS: Record<(RunEvent | RunNotice)["type"], boolean> = {
   pause: true,
   resume: true,
   finish: true,
+  undo: true,
   lap: true,
   arrive: true,
   leave: true,
