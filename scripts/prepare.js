@@ -2,6 +2,9 @@
 // or for an install from a git URL. Only a package needs the build, and only then is this variable set.
 import { execSync } from "node:child_process";
 import { existsSync } from "node:fs";
+import { applyPatches } from "./applyPatches.js";
+
+applyPatches();
 
 const { npm_package_resolved: packaging, ...inherited } = process.env;
 

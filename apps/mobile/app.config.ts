@@ -32,10 +32,14 @@ const config: ExpoConfig = {
       monochromeImage: "./assets/icon-foreground.png",
       backgroundColor: "#131313",
     },
-    permissions: ["POST_NOTIFICATIONS", "RECEIVE_BOOT_COMPLETED", "SCHEDULE_EXACT_ALARM", "VIBRATE"].map(
-      (name) => `android.permission.${name}`,
-    ),
-    blockedPermissions: ["READ_EXTERNAL_STORAGE", "SYSTEM_ALERT_WINDOW"].map(
+    permissions: [
+      "POST_NOTIFICATIONS",
+      "RECEIVE_BOOT_COMPLETED",
+      "SCHEDULE_EXACT_ALARM",
+      "VIBRATE",
+      "WAKE_LOCK",
+    ].map((name) => `android.permission.${name}`),
+    blockedPermissions: ["READ_EXTERNAL_STORAGE", "RECORD_AUDIO", "SYSTEM_ALERT_WINDOW"].map(
       (name) => `android.permission.${name}`,
     ),
   },
@@ -45,13 +49,17 @@ const config: ExpoConfig = {
     // The first plugin in the list has the last word.
     "./plugins/withoutUnusedCapabilities",
     "./plugins/withOldCameraStorage",
+    "./plugins/withBackgroundLaunch",
+    // Built with Xcode 27, an app without the scene life cycle dies at launch.
+    ["expo-build-properties", { ios: { enableSceneSupport: true } }],
     [
       "expo-location",
       {
         locationWhenInUsePermission: LOCATION_REASON,
         locationAlwaysAndWhenInUsePermission: LOCATION_REASON,
         locationAlwaysPermission: false,
-        motionUsagePermission: false,
+        // The library links CoreMotion, and the App Store wants a reason for whatever is linked.
+        motionUsagePermission: "Ultra Companion tracks your run by GPS, and does not need your motion data.",
         isIosBackgroundLocationEnabled: true,
         isAndroidBackgroundLocationEnabled: true,
         isAndroidForegroundServiceEnabled: true,
@@ -63,6 +71,10 @@ const config: ExpoConfig = {
       { icon: "./assets/icon-status.png", color: "#506600", sounds: ["./assets/silence.wav"] },
     ],
     "expo-background-task",
+    [
+      "expo-audio",
+      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false },
+    ],
     ["expo-widgets", { bundleIdentifier: `${appId}.widgets`, groupIdentifier: `group.${appId}` }],
     [
       "expo-image-picker",

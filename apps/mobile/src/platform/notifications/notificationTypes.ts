@@ -51,6 +51,7 @@ export interface Notifications {
   cancel(id: string): Promise<void>;
   dismiss(id: string): Promise<void>;
   pendingIds(): Promise<string[]>;
+  /** Of our own alerts and the ongoing notification. */
   shownIds(): Promise<string[]>;
   /** Null elsewhere. Only Android delays alarms, or drops them without a word. */
   android: AndroidPower | null;

@@ -6,6 +6,8 @@ import { Platform } from "react-native";
 import type { AlertStyle, AndroidPower, NotificationAccess, Notifications } from "./notificationTypes";
 
 const REMINDER_CATEGORY = "reminder";
+/** Android also lists what other libraries show, such as the location service's notification. */
+const FOREIGN_ID_PREFIX = "expo-notifications://foreign_notifications";
 const INTERRUPTION_FILTER_ALL = 1;
 const ANDROID_12_API_LEVEL = 31;
 // Long enough to feel through a vest while running.
@@ -98,6 +100,8 @@ export const notifications: Notifications = {
   pendingIds: async () =>
     (await Expo.getAllScheduledNotificationsAsync()).map(({ identifier }) => identifier),
   shownIds: async () =>
-    (await Expo.getPresentedNotificationsAsync()).map(({ request }) => request.identifier),
+    (await Expo.getPresentedNotificationsAsync())
+      .map(({ request }) => request.identifier)
+      .filter((id) => !id.startsWith(FOREIGN_ID_PREFIX)),
   android: Platform.OS === "android" ? android : null,
 };

@@ -1,5 +1,5 @@
 import type { LinkingOptions } from "@react-navigation/native";
-import { createURL } from "expo-linking";
+import { createURL, getLinkingURL } from "expo-linking";
 import * as Expo from "expo-notifications";
 import { defineTask } from "expo-task-manager";
 import { Linking, Platform } from "react-native";
@@ -57,9 +57,14 @@ function takeTap(response: Expo.NotificationResponse | null): string | undefined
   return path && createURL("") + path;
 }
 
+/** On iOS, React Native knows only a link that started JavaScript, which may have been running with no screen. */
+async function readOpeningLink(): Promise<string | null> {
+  return (await Linking.getInitialURL()) ?? (Platform.OS === "ios" ? getLinkingURL() : null);
+}
+
 /** For the navigator: a tapped notification opens its screen as a link would. */
 export const linksAndTaps: Pick<LinkingOptions<object>, "getInitialURL" | "subscribe"> = {
-  getInitialURL: async () => (await Linking.getInitialURL()) ?? takeTap(Expo.getLastNotificationResponse()),
+  getInitialURL: async () => (await readOpeningLink()) ?? takeTap(Expo.getLastNotificationResponse()),
 
   subscribe(open) {
     const subscriptions = [

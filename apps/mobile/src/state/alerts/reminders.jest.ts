@@ -113,7 +113,29 @@ test("only Android has pages for exact alarms and Battery Saver", async () => {
   expect(native.openedPages).toEqual(Platform.OS === "android" ? pages : []);
 });
 
+if (Platform.OS === "ios") {
+  test("a tap on the live activity opens its screen in an app that was running with none", async () => {
+    native.reset();
+    native.lastLink = "ultracompanion://run";
+    expect(await linksAndTaps.getInitialURL!()).toBe("ultracompanion://run");
+  });
+}
+
 if (Platform.OS === "android") {
+  test("a reminder that fell due during a reboot sounds, though the location service is back in the tray", async () => {
+    const { phone } = await phoneWithReminder();
+    native.presented.clear();
+    const identifier = "expo-notifications://foreign_notifications?id=481756";
+    native.presented.set(identifier, {
+      identifier,
+      content: { title: "Recording", body: "" },
+      trigger: null,
+    });
+    await phone.relaunch();
+    await phone.travel(runningBetween(20, 21));
+    expect(reminders(native.presented)).toMatchObject([{ content: { title: "Gel" } }]);
+  });
+
   test.each([
     [30, false],
     [31, true],

@@ -101,8 +101,11 @@ if (ios) {
     expect(native.presented.size).toBe(1);
     expect(ongoing().content).toMatchObject({ sticky: true, sound: false });
     expect(native.channels.get(ongoing().trigger!.channelId!)).toMatchObject({
-      importance: AndroidImportance.LOW,
+      importance: AndroidImportance.DEFAULT,
       sound: null,
+      enableVibrate: false,
     });
+    // The low channel of the first release, whose importance no app can raise.
+    expect(ongoing().trigger!.channelId).not.toBe("run");
   });
 }

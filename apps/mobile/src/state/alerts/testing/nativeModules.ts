@@ -38,6 +38,7 @@ const mockNative = {
   tasks: new Map<string, (body: { data: unknown }) => Promise<unknown>>(),
   registeredTasks: new Set<string>(),
   lastResponse: null as NotificationResponse | null,
+  lastLink: null as string | null,
   activities: [] as NativeActivity[],
   activitiesEnabled: true,
   openedPages: [] as string[],
@@ -49,7 +50,7 @@ const mockNative = {
   reset() {
     this.scheduled.clear();
     this.presented.clear();
-    Object.assign(this, { lastResponse: null, activities: [], activitiesEnabled: true });
+    Object.assign(this, { lastResponse: null, lastLink: null, activities: [], activitiesEnabled: true });
     this.emitter.removeAllListeners("onDidReceiveNotificationResponse");
     this.widgets.removeAllListeners("onExpoWidgetsUserInteraction");
   },
@@ -109,6 +110,7 @@ jest.mock("expo-notifications/build/NotificationCategoriesModule", () => ({
 jest.mock("expo-notifications/build/NotificationChannelManager", () => ({
   setNotificationChannelAsync: async (id: string, channel: Record<string, unknown>) =>
     mockNative.channels.set(id, channel),
+  deleteNotificationChannelAsync: async (id: string) => void mockNative.channels.delete(id),
 }));
 jest.mock("expo-notifications/build/BackgroundNotificationTasksModule", () => ({
   registerTaskAsync: async (name: string) => mockNative.registeredTasks.add(name),
@@ -156,4 +158,7 @@ jest.mock("expo-battery/build/ExpoBattery", () => ({
   isBatteryOptimizationEnabledAsync: async () => false,
   isLowPowerModeEnabledAsync: async () => true,
 }));
-jest.mock("expo-linking", () => ({ createURL: (path: string) => `ultracompanion://${path}` }));
+jest.mock("expo-linking", () => ({
+  createURL: (path: string) => `ultracompanion://${path}`,
+  getLinkingURL: () => mockNative.lastLink,
+}));
