@@ -1,7 +1,8 @@
 import { readPlanJson, readTrack } from "@ultra/course-files";
-import { formatDelta, formatKmOrMiles, formatElapsed, formatMargin, UNKNOWN } from "@ultra/presentation";
+import { describeVerdict, formatDelta, formatKmOrMiles, formatElapsed, UNKNOWN } from "@ultra/presentation";
 import {
   advance,
+  type CheckpointReadout,
   type Fix,
   type LikelyWindow,
   prepareRace,
@@ -38,6 +39,17 @@ function replay(race: Race, fixes: Fix[], onFix?: (step: StepResult, fix: Fix) =
   return state;
 }
 
+function cutoffAsJson(key: CheckpointReadout | null): object | null {
+  if (!key?.cutoff?.verdict) return null;
+  const { verdict, marginS, paces } = key.cutoff;
+  return {
+    checkpointId: key.checkpoint.id,
+    verdict,
+    marginS: Math.floor(marginS!),
+    neededSPerKm: paces && Math.round(paces.neededSPerKm * 10) / 10,
+  };
+}
+
 export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
   const race = prepareRace(plan);
   const startMs = Date.parse(plan.startTime);
@@ -48,15 +60,16 @@ export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
   const lines: string[] = [];
   const reminders: object[] = [];
   const last = replay(race, fixes, ({ state, notices }, { tMs }) => {
-    const { elapsedS, distanceM, deltaS, next, finish } = readRun(race, state, tMs);
+    const { atMs, distanceM, deltaS, next, finish, keyCutoff } = readRun(race, state, tMs);
     lines.push(
       JSON.stringify({
-        elapsedS,
+        elapsedS: (atMs - startMs) / 1000,
         courseM: Math.round(distanceM),
         deltaS: deltaS && Math.round(deltaS),
         etaS: next?.etaMs ? seconds(next.etaMs) : null,
         forecastS: triple(next?.likely),
         finishS: triple(finish),
+        cutoff: cutoffAsJson(keyCutoff),
       }),
     );
     for (const notice of notices) {
@@ -85,7 +98,7 @@ export function replayAsTable(plan: PlanContent, fixes: Fix[]): string[] {
       elapsed(plannedAtMs),
       visit ? elapsed(visit.arrivedAtMs) + (visit.estimated ? " (estimated)" : "") : UNKNOWN,
       visit ? formatDelta(deltaS) : UNKNOWN,
-      visit && cutoff ? formatMargin(cutoff.marginS) : UNKNOWN,
+      (cutoff && describeVerdict(cutoff)) ?? UNKNOWN,
     ],
   );
   const table = [header, ...rows];

@@ -1,4 +1,4 @@
-import type { StatedOutcome } from "@ultra/schema";
+import type { StatedOutcome, Verdict } from "@ultra/schema";
 import type { RunReminder } from "./readoutTypes";
 
 /** Every time in the engine is epoch milliseconds on a clock that never goes backwards. */
@@ -56,7 +56,7 @@ export type RunNotice = { atMs: number } & (
   | { type: "left"; checkpointId: string; untickedLabels: string[] }
   | { type: "reminderDue"; reminder: RunReminder }
   | { type: "reminderMissed"; reminder: RunReminder }
-  | { type: "cutoffWarning"; checkpointId: string; state: "atRisk" | "danger"; cutoffAtMs: number }
+  | { type: "cutoffWarning"; checkpointId: string; verdict: Exclude<Verdict, "safe">; cutoffAtMs: number }
   | { type: "offCourse"; distanceM: number }
   | { type: "backOnCourse" }
   | { type: "movingWhilePaused" }

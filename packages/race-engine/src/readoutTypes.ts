@@ -1,4 +1,14 @@
-import type { Checkpoint, CutoffState, FuelKind, Outcome, Reminder, Split, Task } from "@ultra/schema";
+import type {
+  Checkpoint,
+  EtaGap,
+  FuelKind,
+  Outcome,
+  Phase,
+  Reminder,
+  Split,
+  Task,
+  Verdict,
+} from "@ultra/schema";
 import type { Fix, RunCommand } from "./events";
 
 export interface RunReminder extends Omit<Reminder, "dueAt"> {
@@ -25,11 +35,17 @@ export interface Visit {
 
 export interface CutoffReadout {
   atMs: number;
-  /** Time to spare; negative when over. Against the ETA, the present when there, or the time left once passed. */
-  marginS: number;
-  /** The same against the forecast's middle and late times. On a lap course, these and `marginS` are for the last lap. */
-  likelyMarginS: { middle: number; late: number } | null;
-  state: Exclude<CutoffState, "none">;
+  /** Null where it cannot be judged: the position is stale, the plan has no times, or no time was recorded. */
+  verdict: Verdict | null;
+  /**
+   * Time to spare on leaving, or on arriving at the finish; negative when over. It goes by the forecast's middle
+   * and allows for planned stops. Where laps repeat, it is for the last lap. Null with the verdict.
+   */
+  marginS: number | null;
+  /** The same by the forecast's late end. */
+  lateMarginS: number | null;
+  /** Averages over the same ground to go, planned stops left out. Null once there, or once no pace would do. */
+  paces: { neededSPerKm: number; headingSPerKm: number } | null;
 }
 
 export type CheckpointMoment = "beforeRace" | "ahead" | "next" | "here" | "passed";
@@ -42,6 +58,8 @@ export interface CheckpointReadout {
   /** "Here", but still closing in on the spot, so the arrival time has yet to settle. */
   arriving: boolean;
   isFinish: boolean;
+  /** Reached by car or by a short cut, so it has no time, delta or verdict. */
+  notRun: boolean;
   plannedAtMs: number;
   /** Zero once reached. */
   toGoM: number;
@@ -51,12 +69,18 @@ export interface CheckpointReadout {
   /** By rolling pace for the next checkpoint, by the forecast for later ones. Null before the race and once reached. */
   etaMs: number | null;
   etaBy: "pace" | "plan" | "forecast";
+  /** The spec's warning for the next checkpoint: its ETA is within 15 minutes of the cutoff, or after it. */
+  isEtaRed: boolean;
   likely: LikelyWindow | null;
+  /** Why the ETA lies outside the likely window, when it does. */
+  etaGap: EtaGap | null;
   /** The arrival, or else the ETA, minus the planned arrival. Negative is ahead. */
   deltaS: number | null;
   cutoff: CutoffReadout | null;
   visit: Visit | null;
-  /** Once reached: the end of the planned stop or the cutoff, whichever is sooner. */
+  /** The last moment to leave and still make every cutoff. Given where the runner is, and in a checkpoint's detail. */
+  latestLeaveMs: number | null;
+  /** Where the runner is: the end of the planned stop, or `latestLeaveMs` when that is sooner and not far off. */
   leaveByMs: number | null;
 }
 
@@ -115,6 +139,9 @@ export interface LapReadout {
 export interface Readout {
   atMs: number;
   status: "running" | "paused" | "finished";
+  phase: Phase;
+  /** The place on the course is too old to judge by, so the delta and the ETAs are not to be shown as facts. */
+  isPositionStale: boolean;
   startedAtMs: number;
   endedAtMs: number | null;
   /** Zero until the gun. A planned run's clock goes on through a pause; a free-form run's stops. */
@@ -127,10 +154,8 @@ export interface Readout {
   skippedM: number;
   /** Over the last 10 moving minutes, or as much as has been run. */
   paceSPerKm: number | null;
-  /** Negative is ahead. Null without planned times. */
+  /** Negative is ahead. It holds through a planned stop. Null without planned times, and at a finish not run to. */
   deltaS: number | null;
-  /** How far behind the last planned stop alone makes the runner look. It melts away over the leg. */
-  plannedStopInDeltaS: number;
   elevGainM: number;
   elevLossM: number;
   position: Fix | null;
@@ -141,6 +166,8 @@ export interface Readout {
   movingWhilePaused: boolean;
   here: CheckpointReadout | null;
   next: CheckpointReadout | null;
+  /** The cutoff ahead that matters most: the worst verdict, and between equals the one that demands the most. */
+  keyCutoff: CheckpointReadout | null;
   /** From 0 at the last checkpoint to 1 at the next. */
   legProgress: number | null;
   finish: LikelyWindow | null;
@@ -160,8 +187,7 @@ export interface Readout {
 
 export interface Timeline {
   checkpoints: CheckpointReadout[];
-  /** The checkpoint not yet left with the least time to spare. */
-  tightestCutoff: CheckpointReadout | null;
+  keyCutoff: CheckpointReadout | null;
 }
 
 /** Plain JSON that stands without the plan, so History can store it. */

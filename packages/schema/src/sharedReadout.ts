@@ -2,7 +2,29 @@ import { z } from "zod";
 import { LIMITS } from "./limits";
 import { instantSchema, localIdSchema } from "./primitives";
 
-/** "danger" is the red state: within 15 minutes of the cutoff or after it. "atRisk" is the forecast's amber. */
+/** What the runner is doing. "locating" is a position too old to judge by; "resting" is a backyard's camp. */
+export const phaseSchema = z.enum([
+  "beforeStart",
+  "running",
+  "atStation",
+  "resting",
+  "paused",
+  "offCourse",
+  "locating",
+  "atFinish",
+  "finished",
+]);
+export type Phase = z.infer<typeof phaseSchema>;
+
+/** How a cutoff stands. "closed" is one whose time came before the runner was through. */
+export const verdictSchema = z.enum(["safe", "tight", "likelyMissed", "closed"]);
+export type Verdict = z.infer<typeof verdictSchema>;
+
+/** Why the ETA, which goes by recent pace, lies outside the forecast's window. */
+export const etaGapSchema = z.enum(["climb", "descent", "lessClimb", "quickSpell", "slowSpell"]);
+export type EtaGap = z.infer<typeof etaGapSchema>;
+
+/** "danger" is the red ETA: within 15 minutes of the cutoff or after it. "atRisk" is any verdict but safe. */
 export const cutoffStateSchema = z.enum(["none", "safe", "atRisk", "danger"]);
 export type CutoffState = z.infer<typeof cutoffStateSchema>;
 
@@ -20,6 +42,11 @@ const sharedCheckpointSchema = z.object({
   forecastS: z.tuple([z.number(), z.number(), z.number()]).optional(),
   /** Sent only when it is a warning, to keep the upload small. */
   cutoff: cutoffStateSchema.optional(),
+  /** These two come together, for a cutoff that can be judged. */
+  verdict: verdictSchema.optional(),
+  marginS: z.number().optional(),
+  /** The runner is there now, but came by car or by a short cut. */
+  notRun: z.boolean().optional(),
 });
 export type SharedCheckpoint = z.infer<typeof sharedCheckpointSchema>;
 
@@ -28,6 +55,7 @@ export const sharedReadoutSchema = z.object({
   /** When the phone made it. The server keeps the newest. */
   at: instantSchema,
   state: z.enum(["running", "paused", "finished"]),
+  phase: phaseSchema.optional(),
   startedAt: instantSchema,
   /** Added to every cutoff, when the plan is run on another day. */
   cutoffShiftS: z.number(),
@@ -46,8 +74,21 @@ export const sharedReadoutSchema = z.object({
   outcome: outcomeSchema.optional(),
   /** Sent only while the runner moves faster than on foot. */
   inVehicle: z.boolean().optional(),
+  /** How much of the course was driven or cut off. */
+  skippedM: z.number().optional(),
   atCheckpointId: localIdSchema.nullable(),
-  next: z.object({ checkpointId: localIdSchema, etaS: z.number() }).nullable(),
+  /** When the runner should leave the station that they are in. */
+  leaveByS: z.number().optional(),
+  next: z
+    .object({ checkpointId: localIdSchema, etaS: z.number(), etaGap: etaGapSchema.optional() })
+    .nullable(),
+  /** The cutoff ahead that matters most. Its paces are averages over the same ground to go. */
+  keyCutoff: z
+    .object({
+      checkpointId: localIdSchema,
+      paces: z.object({ neededSPerKm: z.number(), headingSPerKm: z.number() }).optional(),
+    })
+    .optional(),
   checkpoints: z.array(sharedCheckpointSchema).max(LIMITS.checkpoints + 1),
   lap: z
     .object({

@@ -5,14 +5,15 @@ import type { CutoffView } from "../state/run/checkpointWords";
 
 const LOOKS = {
   safe: { icon: null, ink: "muted", fill: null },
-  atRisk: { icon: "warning", ink: "page", fill: "warning" },
-  danger: { icon: "alert-circle", ink: "onBehind", fill: "behind" },
+  tight: { icon: "warning", ink: "page", fill: "warning" },
+  likelyMissed: { icon: "alert-circle", ink: "onBehind", fill: "behind" },
+  closed: { icon: "close-circle", ink: "onBehind", fill: "behind" },
 } as const;
 
 /** Quiet while there is time, and a solid amber or red bar when there may not be. */
 export const CutoffLine = memo(function CutoffLine(props: CutoffView & { testID?: string }): ReactElement {
   const { colors } = useTheme();
-  const { icon, ink, fill } = LOOKS[props.state];
+  const { icon, ink, fill } = LOOKS[props.verdict ?? "safe"];
   return (
     <Row accessible testID={props.testID} style={fill && [styles.bar, { backgroundColor: colors[fill] }]}>
       {icon && <Icon name={icon} size={18} color={ink} />}

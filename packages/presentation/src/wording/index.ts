@@ -4,3 +4,5 @@ export * from "./measures";
 export { formatCount, formatWhole } from "./numbers";
 export { UNKNOWN } from "./unknown";
 export type { RaceZone } from "./zone";
+export * from "./cutoffs";
+export * from "./phrases";

@@ -1,10 +1,16 @@
-import { sampleAt } from "../course/profile";
-import { plannedLapMs, type Race } from "../course/race";
+import { HOUR_MS } from "@ultra/schema/units";
+import type { Race } from "../course/race";
 import { forecastArrival } from "../forecast/forecast";
 import type { CheckpointMoment, CheckpointReadout, Timeline, Visit } from "../readoutTypes";
 import { gpsHealth, hasLapAfter, type RunState, type VisitRecord } from "../run/state";
-import { PACE_WINDOW_S } from "../tracking/rollingPace";
-import { cutoffOf, readCutoff } from "./cutoff";
+import { isEtaRed, isCutoffAhead, readCutoff } from "./cutoff";
+import { findKeyIndex, mattersMore, surveyCutoffs } from "./cutoffSurvey";
+import { etaByPace, explainEtaGap, heightChangeM } from "./eta";
+import { isPositionStale, wasNotRunTo } from "./phase";
+import { plannedArrivalMs } from "./planTimes";
+
+// Counting down to a distant cutoff would invite a long sit.
+const LONGEST_COUNTDOWN_MS = HOUR_MS;
 
 function readVisit(record: VisitRecord | null | undefined): Visit | null {
   if (!record) return null;
@@ -12,33 +18,21 @@ function readVisit(record: VisitRecord | null | undefined): Visit | null {
   return { arrivedAtMs, leftAtMs, source, estimated };
 }
 
-/** The moment from which the plan's times count: the start, or the planned start of this lap. */
-export function planOriginMs(race: Race, state: RunState | null): number {
-  if (!state) return Date.parse(race.plan!.startTime);
-  if (state.lap.index === 0) return state.startedAtMs;
-  if (race.laps?.intervalMs) return state.lap.beganAtMs;
-  return state.startedAtMs + state.lap.index * plannedLapMs(race);
-}
-
-export function heightChangeM(
+function readLeaving(
   race: Race,
-  column: "gainM" | "lossM",
-  fromM: number,
-  toM: number,
-): number | null {
-  const { profile, lengthM } = race;
-  return profile && sampleAt(profile[column], toM / lengthM) - sampleAt(profile[column], fromM / lengthM);
-}
-
-/** The rolling pace, or the plan's pace for this leg until ten minutes have been run. */
-function etaPace(
-  { schedule }: Race,
-  { pace, nextIndex }: RunState,
-): { by: "pace" | "plan"; sPerM: number } | null {
-  if (pace.movingS >= PACE_WINDOW_S) return { by: "pace", sPerM: pace.movingS / pace.movedM };
-  const legS = schedule.elapsedS[nextIndex + 1]! - schedule.elapsedS[nextIndex]!;
-  const legM = schedule.courseM[nextIndex + 1]! - schedule.courseM[nextIndex]!;
-  return legS > 0 && legM > 0 ? { by: "plan", sPerM: legS / legM } : null;
+  state: RunState,
+  index: number,
+  nowMs: number,
+): Pick<CheckpointReadout, "latestLeaveMs" | "leaveByMs"> {
+  const { latestLeaveMs } = surveyCutoffs(race, state, nowMs);
+  const { plannedStopS } = race.checkpoints[index]!;
+  const latestMs = latestLeaveMs ?? Infinity;
+  if (plannedStopS)
+    return {
+      latestLeaveMs,
+      leaveByMs: Math.min(latestMs, state.visits[index]!.arrivedAtMs + plannedStopS * 1000),
+    };
+  return { latestLeaveMs, leaveByMs: latestMs - nowMs <= LONGEST_COUNTDOWN_MS ? latestMs : null };
 }
 
 function momentOf(state: RunState | null, index: number): CheckpointMoment {
@@ -54,46 +48,65 @@ export function readCheckpointAt(
   nowMs: number,
 ): CheckpointReadout {
   const checkpoint = race.checkpoints[index]!;
-  const { distanceM, plannedElapsedS, plannedStopS } = checkpoint;
+  const { distanceM } = checkpoint;
   const moment = momentOf(state, index);
-  const visit = readVisit(state?.visits[index]);
+  const notRun = !!state && wasNotRunTo(race, state, index);
+  const isThere = moment === "here" && state!.endedAtMs === null;
+  // However the runner got to a station, they are there now.
+  const visit = notRun && !isThere ? null : readVisit(state?.visits[index]);
   const isFinish =
     index === race.checkpoints.length - 1 && !(state ? hasLapAfter(race, state) : race.laps?.repeats);
   const toGoM = moment === "here" || moment === "passed" ? 0 : Math.max(0, distanceM - (state?.courseM ?? 0));
-  const plannedAtMs = planOriginMs(race, state) + plannedElapsedS * 1000;
+  const plannedAtMs = plannedArrivalMs(race, state, index);
 
   const isComing = state?.endedAtMs === null && (moment === "next" || moment === "ahead");
+  const isPlaced = isComing && !isPositionStale(race, state, nowMs);
   const likely = isComing ? forecastArrival(race, state, index, nowMs) : null;
-  const pace = isComing && moment === "next" ? etaPace(race, state) : null;
-  const etaMs =
-    pace === null
-      ? (likely?.middleMs ?? null)
-      : Math.round(Math.max(nowMs, state!.startedAtMs) + toGoM * pace.sPerM * 1000);
-  const reachedAtMs = visit?.arrivedAtMs ?? etaMs;
+  const paced = isComing && moment === "next" ? etaByPace(race, state, toGoM, nowMs) : null;
+  const etaMs = paced?.etaMs ?? likely?.middleMs ?? null;
+  const reachedAtMs = notRun ? null : (visit?.arrivedAtMs ?? (isPlaced ? etaMs : null));
 
-  const cutoff = cutoffOf(race, state, index);
-  const stopEndsMs = visit && plannedStopS ? visit.arrivedAtMs + plannedStopS * 1000 : Infinity;
-  const leaveByMs = visit && !isFinish ? Math.min(stopEndsMs, cutoff?.atMs ?? Infinity) : Infinity;
-  const readout: CheckpointReadout = {
+  return {
     checkpoint,
     index,
     moment,
     arriving: state?.visits[index]?.closestM !== undefined && gpsHealth(state, nowMs) === "good",
     isFinish,
+    notRun,
     plannedAtMs,
     toGoM,
     climbToGoM: heightChangeM(race, "gainM", distanceM - toGoM, distanceM),
     descentToGoM: heightChangeM(race, "lossM", distanceM - toGoM, distanceM),
     etaMs,
-    etaBy: pace?.by ?? "forecast",
+    etaBy: paced?.by ?? "forecast",
+    isEtaRed: isPlaced && moment === "next" && isEtaRed(race, state, index, etaMs!),
     likely,
+    etaGap: isPlaced && paced ? explainEtaGap(race, state, toGoM, paced.etaMs, likely!) : null,
     deltaS: reachedAtMs === null || !race.schedule.hasTimes ? null : (reachedAtMs - plannedAtMs) / 1000,
-    cutoff: null,
+    cutoff: readCutoff(race, state, index, nowMs),
     visit,
-    leaveByMs: leaveByMs < Infinity ? leaveByMs : null,
+    latestLeaveMs: null,
+    leaveByMs: null,
+    ...(isThere && !isFinish && readLeaving(race, state!, index, nowMs)),
   };
-  readout.cutoff = readCutoff(race, state, readout, nowMs);
-  return readout;
+}
+
+/** The last survey's choice, unless a cutoff at hand has overtaken it since. */
+export function readKeyCutoff(
+  race: Race,
+  state: RunState,
+  atHand: readonly (CheckpointReadout | null)[],
+  nowMs: number,
+): CheckpointReadout | null {
+  const { keyIndex } =
+    race.plan && state.endedAtMs === null ? surveyCutoffs(race, state, nowMs) : { keyIndex: null };
+  if (keyIndex === null) return null;
+  let key = atHand.find((near) => near?.index === keyIndex) ?? readCheckpointAt(race, state, keyIndex, nowMs);
+  for (const near of atHand) {
+    if (near?.cutoff && isCutoffAhead(race, state, near.index) && mattersMore(near.cutoff, key.cutoff, nowMs))
+      key = near;
+  }
+  return key;
 }
 
 /** The time that a reading is for: never before the run's last event, nor after its end. */
@@ -101,19 +114,11 @@ export function readingTimeMs(state: RunState | null, nowMs: number): number {
   return state ? (state.endedAtMs ?? Math.max(nowMs, state.clockMs)) : nowMs;
 }
 
-function leastMarginS(readout: CheckpointReadout | null): number {
-  const cutoff = readout?.cutoff;
-  return cutoff ? Math.min(cutoff.marginS, cutoff.likelyMarginS?.middle ?? Infinity) : Infinity;
-}
-
 /** With no run, the plan as it stands before the race. */
 export function readTimeline(race: Race, state: RunState | null, nowMs: number): Timeline {
   const atMs = readingTimeMs(state, nowMs);
   const checkpoints = race.checkpoints.map((_, index) => readCheckpointAt(race, state, index, atMs));
-  let tightestCutoff: CheckpointReadout | null = null;
-  for (const readout of checkpoints) {
-    const isMet = readout.moment === "passed" || (readout.isFinish && readout.visit);
-    if (!isMet && leastMarginS(readout) < leastMarginS(tightestCutoff)) tightestCutoff = readout;
-  }
-  return { checkpoints, tightestCutoff };
+  if (!state) return { checkpoints, keyCutoff: checkpoints[findKeyIndex(race, null, atMs) ?? -1] ?? null };
+  const atHand = [state.hereIndex ?? -1, state.nextIndex].map((index) => checkpoints[index] ?? null);
+  return { checkpoints, keyCutoff: readKeyCutoff(race, state, atHand, atMs) };
 }

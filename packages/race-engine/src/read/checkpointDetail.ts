@@ -7,7 +7,10 @@ import type { CheckpointDetail, LegReadout } from "../readoutTypes";
 import { readChecklist } from "../run/checklist";
 import { realTimeMs, taskReminderId } from "../run/reminderPlan";
 import { nextBellMs, type RunState } from "../run/state";
-import { heightChangeM, planOriginMs, readCheckpointAt, readingTimeMs } from "./checkpoint";
+import { readCheckpointAt, readingTimeMs } from "./checkpoint";
+import { findLatestLeaveMs } from "./cutoffSurvey";
+import { heightChangeM } from "./eta";
+import { plannedArrivalMs, planOriginMs } from "./planTimes";
 
 const PROFILE_SAMPLES = 48;
 
@@ -22,7 +25,7 @@ function arrivalMs({ race, state, nowMs }: Reading, index: number): number {
   const visit = state?.visits[index];
   if (visit) return visit.arrivedAtMs;
   if (state && index >= state.nextIndex) return forecastArrival(race, state, index, nowMs).middleMs;
-  return planOriginMs(race, state) + race.checkpoints[index]!.plannedElapsedS * 1000;
+  return plannedArrivalMs(race, state, index);
 }
 
 function departureMs(reading: Reading, index: number): number {
@@ -99,6 +102,7 @@ export function readCheckpoint(
   const readout = readCheckpointAt(race, state, index, reading.nowMs);
   return {
     ...readout,
+    ...(readout.moment !== "here" && { latestLeaveMs: findLatestLeaveMs(race, state, index, reading.nowMs) }),
     ...readChecklist(state, readout.checkpoint),
     tasks: race
       .plan!.tasks.filter(({ trigger, value }) => trigger === "checkpoint" && value === checkpointId)

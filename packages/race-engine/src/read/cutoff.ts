@@ -1,58 +1,119 @@
+import type { Verdict } from "@ultra/schema";
 import { plannedLapMs, type Race } from "../course/race";
 import { forecastLastVisit } from "../forecast/forecast";
-import type { CheckpointReadout, CutoffReadout } from "../readoutTypes";
+import type { CutoffReadout } from "../readoutTypes";
 import { lapsAfter, nextBellMs, type RunState } from "../run/state";
+import { isPositionStale, wasNotRunTo } from "./phase";
+import { plannedArrivalMs, plannedStopLeftS, plannedStopsUntilS, stopPlannedAtS } from "./planTimes";
 
 const CLOSE_TO_CUTOFF_S = 15 * 60;
 // Ten minutes to spare is a normal backyard lap.
 const CLOSE_TO_BELL_S = 2 * 60;
+// Over less ground than this, a pace says nothing.
+const SHORTEST_PACED_M = 100;
 
-interface Cutoff {
+interface Closing {
   atMs: number;
-  closeS: number;
+  isBell: boolean;
 }
 
 /** The plan's cutoff or, for a runner out on a backyard lap, the bell that they must be back for. */
-export function cutoffOf(race: Race, state: RunState | null, index: number): Cutoff | null {
+function closingOf(race: Race, state: RunState | null, index: number): Closing | null {
   const plannedMs = (race.schedule.cutoffAtMs[index + 1] ?? Infinity) + (state?.cutoffShiftMs ?? 0);
   const endsLap =
     state && race.laps?.repeats && index === race.checkpoints.length - 1 && !state.visits[index];
   const bellMs = (endsLap && nextBellMs(race, state, state.lap.beganAtMs)) || Infinity;
-  if (bellMs < plannedMs) return { atMs: bellMs, closeS: CLOSE_TO_BELL_S };
-  return plannedMs < Infinity ? { atMs: plannedMs, closeS: CLOSE_TO_CUTOFF_S } : null;
+  if (bellMs < plannedMs) return { atMs: bellMs, isBell: true };
+  return plannedMs < Infinity ? { atMs: plannedMs, isBell: false } : null;
 }
 
-function judge({ atMs, closeS }: Cutoff, readout: CheckpointReadout, nowMs: number): CutoffReadout {
-  const { moment, visit, likely, isFinish } = readout;
-  const spareS = (thereAtMs: number): number => (atMs - thereAtMs) / 1000;
-  // Most cutoffs are leave-by times; the finish's is met on arrival.
-  const metAtMs = isFinish ? visit?.arrivedAtMs : visit?.leftAtMs;
-  const marginS = spareS(metAtMs ?? (visit ? nowMs : (readout.etaMs ?? readout.plannedAtMs)));
-  const likelyMarginS = likely && { middle: spareS(likely.middleMs), late: spareS(likely.lateMs) };
-  const inState = (state: CutoffReadout["state"]): CutoffReadout => ({ atMs, marginS, likelyMarginS, state });
+const closeS = ({ isBell }: Closing): number => (isBell ? CLOSE_TO_BELL_S : CLOSE_TO_CUTOFF_S);
 
-  if (metAtMs != null || moment === "passed") return inState(marginS < 0 ? "danger" : "safe");
-  const isClose = marginS <= closeS;
-  if (isClose && (moment === "next" || moment === "here")) return inState("danger");
-  const isThreatened = likelyMarginS && (likelyMarginS.late < 0 || likelyMarginS.middle <= closeS);
-  return inState(isClose || isThreatened ? "atRisk" : "safe");
+/** The spec's red state, which goes by the ETA alone. */
+export function isEtaRed(race: Race, state: RunState, index: number, etaMs: number): boolean {
+  const closing = closingOf(race, state, index);
+  return closing !== null && !(closing.atMs - etaMs > closeS(closing) * 1000);
+}
+
+/** Whether the runner has yet to get through this checkpoint for the last time. */
+export function isCutoffAhead(race: Race, state: RunState | null, index: number): boolean {
+  if (!state) return true;
+  if (state.endedAtMs !== null) return false;
+  if (index >= state.nextIndex || lapsAfter(race, state) > 0) return true;
+  return index === state.hereIndex && index < race.checkpoints.length - 1;
+}
+
+function unjudged({ atMs }: Closing): CutoffReadout {
+  return { atMs, verdict: null, marginS: null, lateMarginS: null, paces: null };
+}
+
+function judge(closing: Closing, middleMs: number, lateMs: number, nowMs: number): CutoffReadout {
+  const marginS = (closing.atMs - middleMs) / 1000;
+  const lateMarginS = (closing.atMs - lateMs) / 1000;
+  if (!Number.isFinite(marginS + lateMarginS)) return unjudged(closing);
+  // A bad spell could miss any bell, so only the lap's own forecast warns of one.
+  const isSafe = marginS > closeS(closing) && (lateMarginS >= 0 || closing.isBell);
+  const verdict: Verdict =
+    nowMs > closing.atMs ? "closed" : marginS < 0 ? "likelyMissed" : isSafe ? "safe" : "tight";
+  return { atMs: closing.atMs, verdict, marginS, lateMarginS, paces: null };
+}
+
+/** Most cutoffs are times to leave by; the finish's is met on arrival. */
+function judgeBehind(race: Race, state: RunState, index: number, closing: Closing): CutoffReadout {
+  const visit = state.visits[index];
+  if (!visit || wasNotRunTo(race, state, index)) return unjudged(closing);
+  const metAtMs = (index < race.checkpoints.length - 1 && visit.leftAtMs) || visit.arrivedAtMs;
+  const marginS = (closing.atMs - metAtMs) / 1000;
+  return { ...unjudged(closing), verdict: marginS >= 0 ? "safe" : "closed", marginS, lateMarginS: marginS };
+}
+
+function judgePlan(race: Race, index: number, closing: Closing): CutoffReadout {
+  if (!race.schedule.hasTimes) return unjudged(closing);
+  const throughMs =
+    plannedArrivalMs(race, null, index) +
+    lapsAfter(race, null) * plannedLapMs(race) +
+    stopPlannedAtS(race, index) * 1000;
+  return judge(closing, throughMs, throughMs, -Infinity);
+}
+
+function judgeAhead(
+  race: Race,
+  state: RunState,
+  index: number,
+  closing: Closing,
+  nowMs: number,
+): CutoffReadout {
+  const laps = lapsAfter(race, state);
+  if (index === state.hereIndex && laps === 0) {
+    const leavesMs = nowMs + plannedStopLeftS(race, state, nowMs) * 1000;
+    return judge(closing, leavesMs, leavesMs, nowMs);
+  }
+  const stopMs = stopPlannedAtS(race, index) * 1000;
+  const { middleMs, lateMs } = forecastLastVisit(race, state, index, nowMs);
+  const cutoff = judge(closing, middleMs + stopMs, lateMs + stopMs, nowMs);
+
+  const toGoM = laps * race.lengthM + race.checkpoints[index]!.distanceM - state.courseM;
+  const setsOffMs = Math.max(nowMs, state.startedAtMs) + plannedStopsUntilS(race, state, index, nowMs) * 1000;
+  // Milliseconds a metre are seconds a kilometre.
+  const paceTo = (arrivalMs: number): number => (arrivalMs - setsOffMs) / toGoM;
+  const neededSPerKm = paceTo(closing.atMs - stopMs);
+  if (cutoff.verdict && toGoM >= SHORTEST_PACED_M && neededSPerKm > 0)
+    cutoff.paces = { neededSPerKm, headingSPerKm: paceTo(middleMs) };
+  return cutoff;
 }
 
 /** Where a checkpoint comes round on every lap, it is the last visit that has to beat its cutoff. */
 export function readCutoff(
   race: Race,
   state: RunState | null,
-  readout: CheckpointReadout,
+  index: number,
   nowMs: number,
 ): CutoffReadout | null {
-  const cutoff = cutoffOf(race, state, readout.index);
-  if (!cutoff) return null;
-  const onThisLap = judge(cutoff, readout, nowMs);
-  const laps = lapsAfter(race, state);
-  if (laps === 0 || onThisLap.state === "danger") return onThisLap;
-
-  const likely = state && forecastLastVisit(race, state, readout.index, nowMs);
-  const plannedAtMs = readout.plannedAtMs + laps * plannedLapMs(race);
-  const etaMs = likely?.middleMs ?? null;
-  return judge(cutoff, { ...readout, moment: "ahead", visit: null, plannedAtMs, etaMs, likely }, nowMs);
+  const closing = closingOf(race, state, index);
+  if (!closing) return null;
+  if (!state) return judgePlan(race, index, closing);
+  if (!isCutoffAhead(race, state, index)) return judgeBehind(race, state, index, closing);
+  return isPositionStale(race, state, nowMs)
+    ? unjudged(closing)
+    : judgeAhead(race, state, index, closing, nowMs);
 }

@@ -30,13 +30,14 @@ test("the ETA goes by the plan's pace for ten minutes, then by the last ten movi
 
 test("the ETA is red within 15 minutes of the cutoff and after it", () => {
   const stateFor = (cutoffMin: number) =>
-    new TestRun(tenKm(cutoffMin)).runTo(7000, 42).readout.next?.cutoff?.state;
-  assert.deepEqual([52, 74.9, 78].map(stateFor), ["danger", "danger", "safe"]);
+    new TestRun(tenKm(cutoffMin)).runTo(7000, 42).readout.next?.isEtaRed;
+  assert.deepEqual([52, 74.9, 78].map(stateFor), [true, true, false]);
 });
 
-test("a threatened cutoff is announced once", () => {
+test("a cutoff is announced once each time that it worsens", () => {
   const run = new TestRun(tenKm(100)).runTo(3000, 18).runTo(6000, 70).runTo(8000, 78).runTo(9000, 95);
-  assert.deepEqual(run.noticesOf("cutoffWarning").filter(({ state }) => state === "danger").length, 1);
+  const verdicts = run.noticesOf("cutoffWarning").map(({ verdict }) => verdict);
+  assert.deepEqual(verdicts, ["tight", "likelyMissed"]);
 });
 
 test("a cutoff is a leave-by time while the runner is at the checkpoint", () => {
@@ -44,10 +45,11 @@ test("a cutoff is a leave-by time while the runner is at the checkpoint", () => 
   assert.deepEqual(run.readout.here?.cutoff, {
     atMs: at(90),
     marginS: 1200,
-    likelyMarginS: null,
-    state: "safe",
+    lateMarginS: 1200,
+    verdict: "safe",
+    paces: null,
   });
-  assert.equal(run.standUntil(80).readout.here?.cutoff?.state, "danger");
+  assert.equal(run.standUntil(80).readout.here?.cutoff?.verdict, "tight");
   assert.equal(run.readout.here?.leaveByMs, at(90));
   assert.equal(run.runTo(10_500, 83).readout.here, null);
   assertNear(run.checkpoint("cp1").cutoff?.marginS, 600, 15);
@@ -101,13 +103,13 @@ test("the timeline names the tightest cutoff still ahead", () => {
     cutoffAt: cutoffAt(minutes),
   }));
   const run = new TestRun(straightPlan({ distanceM: 15_000, checkpoints }));
-  assert.equal(readTimeline(run.race, null, at(-600)).tightestCutoff?.checkpoint.id, "cp1");
+  assert.equal(readTimeline(run.race, null, at(-600)).keyCutoff?.checkpoint.id, "cp1");
   const timeline = readTimeline(run.race, run.runTo(6000, 36).state, at(36));
   assert.deepEqual(
     timeline.checkpoints.map(({ moment }) => moment),
     ["passed", "next", "ahead"],
   );
-  assert.equal(timeline.tightestCutoff?.checkpoint.id, "cp3");
+  assert.equal(timeline.keyCutoff?.checkpoint.id, "cp3");
 });
 
 test("the next leg tells its climb, its time and what to carry", () => {
@@ -151,5 +153,5 @@ test("the tightest cutoff is the one that a climb threatens, however well the ET
     ],
   });
   const { race, state } = new TestRun(plan).runTo(5000, 30);
-  assert.equal(readTimeline(race, state, at(30)).tightestCutoff?.checkpoint.id, "cp1");
+  assert.equal(readTimeline(race, state, at(30)).keyCutoff?.checkpoint.id, "cp1");
 });

@@ -1,5 +1,4 @@
 import type { Race } from "../course/race";
-import { plannedElapsedAtS } from "../course/schedule";
 import { forecastFinish } from "../forecast/forecast";
 import { shareBetween } from "../numbers";
 import type { LapReadout, Readout } from "../readoutTypes";
@@ -21,7 +20,9 @@ import {
 } from "../run/state";
 import { undoableTap } from "../run/undo";
 import { isInVehicle } from "../run/vehicle";
-import { planOriginMs, readCheckpointAt, readingTimeMs } from "./checkpoint";
+import { readCheckpointAt, readingTimeMs, readKeyCutoff } from "./checkpoint";
+import { isPositionStale, readPhase } from "./phase";
+import { plannedElapsedNowS, planOriginMs } from "./planTimes";
 import { readNextTask } from "./upcoming";
 
 function readDeltaS(race: Race, state: RunState, atMs: number): number | null {
@@ -30,23 +31,9 @@ function readDeltaS(race: Race, state: RunState, atMs: number): number | null {
   const isDone = isResting(race, state) || !hasLapAfter(race, state);
   const finishedAtMs = isDone ? settledFinish(state)?.arrivedAtMs : undefined;
   const elapsedMs = Math.max(finishedAtMs ?? atMs, state.startedAtMs) - planOriginMs(race, state);
-  return (
-    elapsedMs / 1000 -
-    plannedElapsedAtS(race.schedule, finishedAtMs === undefined ? state.courseM : race.lengthM)
-  );
-}
-
-/** The delta reads the plan in a straight line between arrivals, which spreads a stop over the leg after it. */
-function plannedStopInDeltaS(race: Race, state: RunState, atMs: number): number {
-  const { nextIndex, courseM, visits } = state;
-  const [last, next, visit] = [
-    race.checkpoints[nextIndex - 1],
-    race.checkpoints[nextIndex],
-    visits[nextIndex - 1],
-  ];
-  if (!last?.plannedStopS || !next || !visit) return 0;
-  const soFarS = visit.leftAtMs === null ? (atMs - visit.arrivedAtMs) / 1000 : Infinity;
-  return Math.min(last.plannedStopS, soFarS) * (1 - shareBetween(last.distanceM, next.distanceM, courseM));
+  const plannedS =
+    finishedAtMs === undefined ? plannedElapsedNowS(race, state, atMs) : race.schedule.elapsedS.at(-1)!;
+  return elapsedMs / 1000 - plannedS;
 }
 
 function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
@@ -64,44 +51,48 @@ function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
   };
 }
 
-/** An ended race is timed to the line, however late Finish was held. An odometer cannot tell where that is. */
+/** A race is timed to the line, however late Finish is held. An odometer cannot tell where that is. */
 function finishLineMs(race: Race, state: RunState): number | null {
   const visit = hasLapAfter(race, state) ? null : state.visits.at(-1);
   return visit && (race.line || visit.source === "manual") ? visit.arrivedAtMs : null;
 }
 
-/** Null until the run has ended. A drop-out's time stops where the ride began. */
-function resultTimeMs(race: Race, state: RunState): number | null {
-  if (state.outcome === null) return null;
+/** Null while the clock runs. A drop-out's time stops where the ride began. */
+function resultTimeMs(race: Race, state: RunState, reachedFinish: boolean): number | null {
+  if (state.outcome === null) return reachedFinish && settledFinish(state) ? finishLineMs(race, state) : null;
   return state.outcome === "unfinished" ? stoppedRunningAtMs(state) : finishLineMs(race, state);
 }
 
 export function readRun(race: Race, state: RunState, nowMs: number): Readout {
   const { startedAtMs, endedAtMs, pace, hereIndex, nextIndex, courseM } = state;
   const atMs = readingTimeMs(state, nowMs);
+  const here = hereIndex === null ? null : readCheckpointAt(race, state, hereIndex, atMs);
   const next = nextIndex < race.checkpoints.length ? readCheckpointAt(race, state, nextIndex, atMs) : null;
   const outcome = outcomeOf(race, state, atMs);
   const reachedFinish = outcome === "finished";
+  const phase = readPhase(race, state, atMs);
   return {
     atMs,
     status: endedAtMs !== null ? "finished" : state.pausedAtMs !== null ? "paused" : "running",
+    phase,
+    isPositionStale: (phase === "locating" || phase === "paused") && isPositionStale(race, state, atMs),
     startedAtMs,
     endedAtMs,
-    elapsedS: elapsedAtS(race, state, resultTimeMs(race, state) ?? atMs),
+    elapsedS: elapsedAtS(race, state, resultTimeMs(race, state, reachedFinish) ?? atMs),
     distanceM: totalDistanceM(race, state),
     courseM: race.plan && Math.min(courseM, race.lengthM),
     skippedM: skippedM(state),
     paceSPerKm: pace.movedM > 0 ? (1000 * pace.movingS) / pace.movedM : null,
-    deltaS: readDeltaS(race, state, atMs),
-    plannedStopInDeltaS: plannedStopInDeltaS(race, state, atMs),
+    deltaS: here?.isFinish && !reachedFinish ? null : readDeltaS(race, state, atMs),
     elevGainM: totalHeightM(race, state, "gainM"),
     elevLossM: totalHeightM(race, state, "lossM"),
     position: state.gps.last,
     gps: gpsHealth(state, atMs),
     offCourseM: state.offCourse?.announced ? state.offCourse.distanceM : null,
     movingWhilePaused: state.movingWhilePaused,
-    here: hereIndex === null ? null : readCheckpointAt(race, state, hereIndex, atMs),
+    here,
     next,
+    keyCutoff: readKeyCutoff(race, state, [here, next], atMs),
     legProgress: next && shareBetween(race.schedule.courseM[nextIndex]!, next.checkpoint.distanceM, courseM),
     finish: endedAtMs === null || reachedFinish ? forecastFinish(race, state, atMs) : null,
     outcome,

@@ -4,22 +4,29 @@ import type { CheckpointReadout } from "../readoutTypes";
 import type { RunState } from "../run/state";
 import { readTimeline } from "./checkpoint";
 import { readRun } from "./readout";
-import { distanceRunM, wasSkipped } from "./summary";
+import { distanceRunM } from "./summary";
 
 const rounded = (value: number | null): number | null => (value === null ? null : Math.round(value));
+
+function shareKeyCutoff({ checkpoint, cutoff }: CheckpointReadout): SharedReadout["keyCutoff"] {
+  const paces = cutoff?.paces;
+  return {
+    checkpointId: checkpoint.id,
+    ...(paces && {
+      paces: { neededSPerKm: Math.floor(paces.neededSPerKm), headingSPerKm: Math.round(paces.headingSPerKm) },
+    }),
+  };
+}
 
 /** The readout as followers get it, in whole seconds and metres to keep it small. */
 export function toSharedReadout(race: Race, state: RunState, nowMs: number): SharedReadout {
   const readout = readRun(race, state, nowMs);
-  const { next, lap } = readout;
+  const { here, next, keyCutoff, lap } = readout;
   const isOver = readout.status === "finished";
   const sinceStartS = (atMs: number): number => Math.round((atMs - state.startedAtMs) / 1000);
 
   const shareCheckpoint = (reading: CheckpointReadout): SharedCheckpoint => {
-    const { checkpoint, moment, likely, cutoff } = reading;
-    // However the runner got to a station, the crew needs to know that they are there now.
-    const isThereNow = moment === "here" && !isOver;
-    const visit = wasSkipped(state, reading) && !isThereNow ? null : reading.visit;
+    const { checkpoint, visit, likely, cutoff, isEtaRed, notRun } = reading;
     const shared: SharedCheckpoint = { id: checkpoint.id };
     if (visit) shared.inS = sinceStartS(visit.arrivedAtMs);
     if (visit?.leftAtMs != null) shared.outS = sinceStartS(visit.leftAtMs);
@@ -30,28 +37,45 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
         sinceStartS(likely.middleMs),
         sinceStartS(likely.lateMs),
       ];
-    if (cutoff && cutoff.state !== "safe") shared.cutoff = cutoff.state;
+    if (notRun && visit) shared.notRun = true;
+    if (cutoff?.verdict) {
+      shared.verdict = cutoff.verdict;
+      shared.marginS = Math.floor(cutoff.marginS!);
+      if (cutoff.verdict !== "safe") shared.cutoff = "atRisk";
+    }
+    if (isEtaRed) shared.cutoff = "danger";
     return shared;
   };
 
   return {
     at: new Date(readout.atMs).toISOString(),
     state: readout.status,
+    phase: readout.phase,
     startedAt: new Date(state.startedAtMs).toISOString(),
     cutoffShiftS: Math.round(state.cutoffShiftMs / 1000),
     elapsedS: Math.round(readout.elapsedS),
     distanceM: Math.round(isOver ? distanceRunM(state, readout) : readout.distanceM),
     courseM: rounded(readout.courseM),
     paceSPerKm: rounded(readout.paceSPerKm),
-    deltaS: rounded(readout.deltaS),
+    deltaS: readout.isPositionStale ? null : rounded(readout.deltaS),
     elevGainM: Math.round(readout.elevGainM),
     elevLossM: Math.round(readout.elevLossM),
     offCourseM: rounded(readout.offCourseM),
     reachedFinish: readout.reachedFinish,
     outcome: readout.outcome,
     ...(readout.inVehicle && { inVehicle: true }),
-    atCheckpointId: readout.here?.checkpoint.id ?? null,
-    next: next?.etaMs == null ? null : { checkpointId: next.checkpoint.id, etaS: sinceStartS(next.etaMs) },
+    ...(readout.skippedM > 0 && { skippedM: Math.round(readout.skippedM) }),
+    atCheckpointId: here?.checkpoint.id ?? null,
+    ...(here?.leaveByMs && { leaveByS: sinceStartS(here.leaveByMs) }),
+    next:
+      next?.etaMs == null
+        ? null
+        : {
+            checkpointId: next.checkpoint.id,
+            etaS: sinceStartS(next.etaMs),
+            ...(next.etaGap && { etaGap: next.etaGap }),
+          },
+    ...(keyCutoff && { keyCutoff: shareKeyCutoff(keyCutoff) }),
     checkpoints: readTimeline(race, state, nowMs).checkpoints.map(shareCheckpoint),
     lap: lap && {
       completed: lap.completed,

@@ -1,6 +1,6 @@
 import type { Split, Units } from "@ultra/schema";
 import type { Race } from "../course/race";
-import type { CheckpointReadout, Readout, RunSummary } from "../readoutTypes";
+import type { Readout, RunSummary } from "../readoutTypes";
 import { countTask } from "../run/reminders";
 import { hasSkipped } from "../run/skips";
 import { ARRIVAL_ZONE_M, nextBellMs, type RunState } from "../run/state";
@@ -47,15 +47,6 @@ function splitsRun(state: RunState, units: Units): Split[] {
   );
 }
 
-export function wasSkipped(
-  state: RunState,
-  { checkpoint: { distanceM }, visit }: CheckpointReadout,
-): boolean {
-  return (
-    visit?.source === "auto" && hasSkipped(state, distanceM - ARRIVAL_ZONE_M, distanceM - ARRIVAL_ZONE_M)
-  );
-}
-
 export function summarizeRun(race: Race, state: RunState): RunSummary {
   const readout = readRun(race, state, state.clockMs);
   const { atMs, startedAtMs, elapsedS, elevGainM, elevLossM, reachedFinish, outcome, lap } = readout;
@@ -80,7 +71,7 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
       name: reading.checkpoint.name,
       distanceM: reading.checkpoint.distanceM,
       plannedAtMs: race.schedule.hasTimes ? reading.plannedAtMs : null,
-      visit: wasSkipped(state, reading) ? null : reading.visit,
+      visit: reading.notRun ? null : reading.visit,
     })),
     reminders: countReminders(race, state),
   };

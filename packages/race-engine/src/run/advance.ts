@@ -7,7 +7,7 @@ import { startPace } from "../tracking/rollingPace";
 import { NO_SPLITS } from "../tracking/splits";
 import { watchAbsence } from "./absence";
 import { tickItem } from "./checklist";
-import { warnOfCutoffs } from "./cutoffWarnings";
+import { watchCutoffs } from "./cutoffWarnings";
 import { finish } from "./finish";
 import { applyFix } from "./fixes";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
@@ -66,6 +66,7 @@ export function startRun(
     stop: { courseM: 0, besideAtMs: startedAtMs },
     declinedId: null,
     tickedItems: [],
+    cutoffSurvey: null,
     cutoffWarnings: [],
     lap: { index: 0, beganAtMs: startedAtMs, beganOdometerM: 0, startLine: null, endsMs: [] },
     rules: [],
@@ -164,7 +165,7 @@ function applyEvent(step: Step, event: RunEvent): void {
     followUp(step, event.atMs);
   } else if (event.type === "undo") undoLastTap(step, event.atMs);
   else applyTap(step, event);
-  if (step.state.endedAtMs === null) warnOfCutoffs(step);
+  if (step.state.endedAtMs === null) watchCutoffs(step, event.type !== "fixes" && event.type !== "clock");
 }
 
 /** Applies events in order. It leaves `state` as it was, and the same events always give the same result. */

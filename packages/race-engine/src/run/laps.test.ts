@@ -52,7 +52,7 @@ for (const [shape, start] of Object.entries(backyards)) {
 test("the bell is the cutoff of a backyard lap, and only a slow lap is warned of it", () => {
   const run = backyards.loop().runTo(YARD_M, 50).standUntil(60);
   assert.deepEqual(run.noticesOf("cutoffWarning"), []);
-  assert.equal(run.runTo(1.5 * YARD_M, 91).readout.next?.cutoff?.state, "danger");
+  assert.equal(run.runTo(1.5 * YARD_M, 91).readout.next?.isEtaRed, true);
   assert.equal(run.noticesOf("cutoffWarning").at(-1)?.cutoffAtMs, at(120));
 });
 
@@ -167,6 +167,6 @@ test("a lap race's cutoff is judged by the last lap, and announced once", () => 
   assertNear(easy.runTo(3000, 18).readout.next?.cutoff?.marginS, 3600, 600);
 
   const tight = withCutoff(125).runTo(7000, 42);
-  assert.equal(tight.readout.next?.cutoff?.state, "atRisk");
+  assert.equal(tight.readout.next?.cutoff?.verdict, "tight");
   assert.equal(tight.noticesOf("cutoffWarning").length, 1);
 });

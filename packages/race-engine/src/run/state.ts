@@ -5,6 +5,7 @@ import { sampleAt } from "../course/profile";
 import type { Race } from "../course/race";
 import type { Fix, RunNotice } from "../events";
 import type { Form } from "../forecast/form";
+import type { CutoffSurvey } from "../read/cutoffSurvey";
 import type { Readout, RunReminder, Visit } from "../readoutTypes";
 import type { GpsFilter } from "../tracking/gpsFilter";
 import type { Matcher } from "../tracking/matcher";
@@ -12,6 +13,7 @@ import type { Odometer } from "../tracking/odometer";
 import type { RollingPace } from "../tracking/rollingPace";
 import type { Splits } from "../tracking/splits";
 import type { Absence, Doubt } from "./absence";
+import type { CutoffWarning } from "./cutoffWarnings";
 import type { Skip } from "./skips";
 import type { LastTap } from "./undo";
 import type { Ride } from "./vehicle";
@@ -104,7 +106,8 @@ export interface RunState {
   /** An undone arrival, which must not fire again on the spot. */
   declinedId: string | null;
   tickedItems: { checkpointId: string; itemKeys: string[] }[];
-  cutoffWarnings: { checkpointId: string; state: "atRisk" | "danger" }[];
+  cutoffSurvey: CutoffSurvey | null;
+  cutoffWarnings: CutoffWarning[];
   lap: {
     index: number;
     beganAtMs: number;

@@ -1,7 +1,8 @@
 import {
   formatClock,
   formatCount,
-  formatMargin,
+  describeVerdict,
+  VERDICT_NAMES,
   formatNearDistance,
   formatRoughDelta,
 } from "@ultra/presentation";
@@ -67,12 +68,11 @@ export function alertFor(notice: RunNotice, { planId, race, state }: NoticedRun,
     return { ...place, title: `Left ${name} without ticking`, body: notice.untickedLabels.join(", ") };
   }
   if (notice.type === "cutoffWarning") {
-    const atRisk = notice.state === "atRisk";
-    const outlook = atRisk ? "the way there is slow going" : formatMargin(detail.cutoff?.marginS);
+    const outlook = detail.cutoff && describeVerdict(detail.cutoff);
     return {
       ...place,
       id: NOTICE_ALERT_IDS.cutoff,
-      title: `Cutoff ${atRisk ? "at risk" : "close"}: ${name}`,
+      title: `Cutoff ${VERDICT_NAMES[notice.verdict]}: ${name}`,
       body: `Closes ${clock(notice.cutoffAtMs)} · ${outlook}`,
     };
   }

@@ -44,8 +44,8 @@ export function plain(text: string): Words {
   return { text, color: INK.text };
 }
 
-export function cutoffColor({ cutoff }: CheckpointReadout): string {
-  return { safe: INK.text, atRisk: INK.warning, danger: INK.behind }[cutoff?.state ?? "safe"];
+export function cutoffColor({ isEtaRed }: CheckpointReadout): string {
+  return isEtaRed ? INK.behind : INK.text;
 }
 
 function ticking(text: string, timer: NonNullable<Words["timer"]>, context: RunContext): Words {

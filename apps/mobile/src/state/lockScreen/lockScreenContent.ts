@@ -1,7 +1,7 @@
 import {
   formatClock,
   formatKmOrMiles,
-  formatMargin,
+  describeVerdict,
   formatNearDistance,
   formatPacePerUnit,
   formatRoughDelta,
@@ -29,10 +29,10 @@ function cutoffWords({ here, next, atMs, dueReminders }: Readout, { plan }: RunC
   // Most cutoffs are leave-by times, so one stays in view for as long as the runner is there.
   const checkpoint = here?.cutoff ? here : next;
   if (!checkpoint?.cutoff) return undefined;
-  const { state, marginS, atMs: cutoffAtMs } = checkpoint.cutoff;
-  if (checkpoint !== here && state === "safe" && marginS > CLOSE_CUTOFF_S) return undefined;
+  const { verdict, marginS, atMs: cutoffAtMs } = checkpoint.cutoff;
+  if (checkpoint !== here && verdict === "safe" && marginS! > CLOSE_CUTOFF_S) return undefined;
   const name = here && checkpoint !== here ? "Next cutoff" : "Cutoff";
-  const margin = state === "atRisk" ? "at risk" : formatMargin(marginS);
+  const margin = describeVerdict(checkpoint.cutoff) ?? "";
   const closing = `${name} ${formatClock(cutoffAtMs, plan, atMs)}`;
   // A reminder's buttons take half of the line.
   return {

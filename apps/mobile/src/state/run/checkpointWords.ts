@@ -2,17 +2,12 @@ import {
   clockParts,
   formatClock,
   formatElevation,
-  formatMargin,
+  describeCutoff as describeJudged,
+  type CutoffView,
   formatTimer,
   formatWindow,
 } from "@ultra/presentation";
-import type {
-  CheckpointDetail,
-  CheckpointMoment,
-  CheckpointReadout,
-  CutoffReadout,
-  Visit,
-} from "@ultra/race-engine";
+import type { CheckpointDetail, CheckpointMoment, CheckpointReadout, Visit } from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { dotted, type FigureView, type Viewpoint } from "./views";
 
@@ -30,32 +25,10 @@ export function momentName({ moment, arriving }: CheckpointReadout): string {
   return arriving ? "Arriving" : MOMENT_NAMES[moment];
 }
 
-export interface CutoffView {
-  state: CutoffReadout["state"];
-  deadline: string;
-  margin: string | null;
-}
+export type { CutoffView };
 
-/** Never promises time that only the ETA sees, with a climb still to come. */
-function describeMargin(
-  readout: CheckpointReadout,
-  { state, marginS, likelyMarginS }: CutoffReadout,
-): string | null {
-  const { likely, visit, etaMs } = readout;
-  if ((visit ?? etaMs ?? plannedMs(readout)) === null) return null;
-  if (!likelyMarginS) return formatMargin(marginS);
-  const { middle, late } = likelyMarginS;
-  if (state === "atRisk" && middle >= 0 && late < 0) return `could be ${formatMargin(late)}`;
-  const isEtaHopeful = likely && etaMs !== null && etaMs < likely.earlyMs;
-  return state === "atRisk" || isEtaHopeful ? `likely ${formatMargin(middle)}` : formatMargin(marginS);
-}
-
-export function describeCutoff(readout: CheckpointReadout, { zone, nowMs }: Viewpoint): CutoffView | null {
-  const { cutoff } = readout;
-  if (!cutoff) return null;
-  const time = formatClock(cutoff.atMs, zone, nowMs);
-  const deadline = cutoff.state === "atRisk" ? `${time} cutoff at risk` : `Cutoff ${time}`;
-  return { state: cutoff.state, deadline, margin: describeMargin(readout, cutoff) };
+export function describeCutoff({ cutoff }: CheckpointReadout, viewpoint: Viewpoint): CutoffView | null {
+  return cutoff && describeJudged(cutoff, viewpoint);
 }
 
 /** Null in a plan that gives no times. */
@@ -71,10 +44,10 @@ export function clockFigure(label: string, atMs: number | null, { zone, nowMs }:
 const ETA_LABELS = { pace: "ETA at this pace", plan: "ETA at plan pace", forecast: "ETA" } as const;
 
 /** The next checkpoint's ETA goes by pace alone. Saying so explains why the likely window may not hold it. */
-export function etaFigure({ etaMs, etaBy, cutoff }: CheckpointReadout, viewpoint: Viewpoint): FigureView {
+export function etaFigure({ etaMs, etaBy, isEtaRed }: CheckpointReadout, viewpoint: Viewpoint): FigureView {
   return {
     ...clockFigure(ETA_LABELS[etaBy], etaMs, viewpoint),
-    color: cutoff?.state === "danger" ? "behind" : "text",
+    color: isEtaRed ? "behind" : "text",
   };
 }
 
@@ -109,9 +82,9 @@ export function stoppedS({ arrivedAtMs, leftAtMs }: Visit, nowMs: number): numbe
 
 /** The clock to watch in a station. Counting down to a distant cutoff would invite a long sit. */
 export function stationClock(here: CheckpointReadout, visit: Visit, { zone, nowMs }: Viewpoint): FigureView {
-  const { checkpoint, cutoff, leaveByMs } = here;
-  const cutoffIsNear = cutoff?.state === "danger";
-  if (leaveByMs === null || !(checkpoint.plannedStopS || cutoffIsNear)) {
+  const { leaveByMs } = here;
+  const cutoffIsNear = leaveByMs === here.latestLeaveMs;
+  if (leaveByMs === null) {
     const note = `since ${formatClock(visit.arrivedAtMs, zone, nowMs)}`;
     return { label: "Time here", value: formatTimer(stoppedS(visit, nowMs)), note };
   }

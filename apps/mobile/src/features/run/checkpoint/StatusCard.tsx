@@ -43,7 +43,7 @@ export function StatusCard({
       )}
       {comingAtM === null ? facts.length > 0 && <Divider /> : <WayTo race={race} toM={comingAtM} />}
       {facts.length > 0 && <FigureRow figures={facts} />}
-      {cutoff?.state === "safe" && <Divider />}
+      {cutoff?.verdict === "safe" && <Divider />}
       {cutoff && <CutoffLine {...cutoff} testID="checkpoint-cutoff" />}
     </Card>
   );

@@ -19,7 +19,7 @@ const selectLaterThreat: Select<CheckpointReadout> = (state) => {
 };
 
 function isThreatened({ cutoff }: CheckpointReadout): boolean {
-  return cutoff !== null && cutoff.state !== "safe";
+  return !!cutoff?.verdict && cutoff.verdict !== "safe";
 }
 
 /** The cutoff at hand and, while that one is safe, the first one further on that is not. */

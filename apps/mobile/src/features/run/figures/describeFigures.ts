@@ -4,7 +4,6 @@ import {
   elevationParts,
   formatElapsed,
   formatNearDistance,
-  formatRoughDelta,
   formatTimeUntil,
   paceParts,
 } from "@ultra/presentation";
@@ -13,8 +12,6 @@ import { bellFigure } from "../../../state/run/checkpointWords";
 import { STANDING_COLORS, type FigureView, type Viewpoint } from "../../../state/run/views";
 
 type DescribeFigure = (readout: Readout, viewpoint: Viewpoint) => FigureView | null;
-
-const LONG_STOP_S = 10 * 60;
 
 export const FIGURES = {
   elapsed: ({ elapsedS }) => ({ label: "Elapsed", value: formatElapsed(elapsedS) }),
@@ -26,11 +23,10 @@ export const FIGURES = {
   pace: ({ paceSPerKm }, { units }) => ({ label: "Pace", ...paceParts(paceSPerKm, units) }),
   gain: ({ elevGainM }, { units }) => ({ label: "Gain", ...elevationParts(elevGainM, units) }),
   loss: ({ elevLossM }, { units }) => ({ label: "Loss", ...elevationParts(elevLossM, units) }),
-  delta: ({ deltaS, plannedStopInDeltaS: stopS, here, reachedFinish }) => {
-    if (deltaS === null || (here?.isFinish && !reachedFinish)) return null;
+  delta: ({ deltaS }) => {
+    if (deltaS === null) return null;
     const { standing, ...parts } = deltaParts(deltaS);
-    const note = stopS >= LONG_STOP_S ? `${formatRoughDelta(deltaS - stopS)}, allowing for the stop` : null;
-    return { label: "Against plan", ...parts, note, color: STANDING_COLORS[standing] };
+    return { label: "Against plan", ...parts, color: STANDING_COLORS[standing] };
   },
   lap: ({ lap }) =>
     lap && { label: "Lap", value: String(lap.current), unit: lap.total ? `of ${lap.total}` : undefined },

@@ -26,7 +26,7 @@ const withLive = lruMemoize((timeline: Timeline, ...live: (CheckpointReadout | n
   for (const readout of live) if (readout) checkpoints[readout.index] = readout;
   return {
     checkpoints,
-    tightestCutoff: timeline.tightestCutoff && checkpoints[timeline.tightestCutoff.index]!,
+    keyCutoff: timeline.keyCutoff && checkpoints[timeline.keyCutoff.index]!,
   };
 });
 

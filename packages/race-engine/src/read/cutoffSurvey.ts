@@ -1,0 +1,141 @@
+import type { Verdict } from "@ultra/schema";
+import { MINUTE_MS } from "@ultra/schema/units";
+import type { Race } from "../course/race";
+import { forecastArrival } from "../forecast/forecast";
+import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
+import { isResting, lapsAfter, type RunState } from "../run/state";
+import { isCutoffAhead, readCutoff } from "./cutoff";
+import { isPositionStale } from "./phase";
+import { plannedArrivalMs, planOriginMs } from "./planTimes";
+
+/** What a look at every cutoff found. A run keeps the last one, so that a fix need not look at them all. */
+export interface CutoffSurvey {
+  atMs: number;
+  /** It holds only while the runner is on this leg or in this station. */
+  stage: number;
+  /** The cutoff that matters most. Null with none ahead, and while the position is stale. */
+  keyIndex: number | null;
+  /** For the station that the runner is in. */
+  latestLeaveMs: number | null;
+}
+
+const SEVERITIES: Record<Verdict, number> = { safe: 0, tight: 2, likelyMissed: 3, closed: 4 };
+const SURVEY_EVERY_MS = 30_000;
+const SURVEY_MS_PER_CHECKPOINT = 1000;
+// Time to fill bottles.
+const SHORTEST_STOP_MS = 5 * MINUTE_MS;
+
+/** A cutoff that cannot be judged ranks above a safe one. */
+export function severityOf(verdict: Verdict | null): number {
+  return verdict ? SEVERITIES[verdict] : 1;
+}
+
+/** How much quicker than the forecast the runner has to be, as a share of the time to get there. */
+function demandOf({ atMs, marginS }: CutoffReadout, nowMs: number): number {
+  if (marginS === null) return -Infinity;
+  return -marginS / Math.max(60, (atMs - nowMs) / 1000 - marginS);
+}
+
+/** The worse verdict matters more, and between equals the one that demands the most. */
+export function mattersMore(cutoff: CutoffReadout, other: CutoffReadout | null, nowMs: number): boolean {
+  if (!other) return true;
+  const worseBy = severityOf(cutoff.verdict) - severityOf(other.verdict);
+  return worseBy === 0 ? demandOf(cutoff, nowMs) > demandOf(other, nowMs) : worseBy > 0;
+}
+
+function* cutoffsAhead(
+  race: Race,
+  state: RunState | null,
+  fromIndex: number,
+  nowMs: number,
+): Generator<[index: number, cutoff: CutoffReadout]> {
+  for (let index = lapsAfter(race, state) > 0 ? 0 : fromIndex; index < race.checkpoints.length; index++) {
+    const cutoff = isCutoffAhead(race, state, index) && readCutoff(race, state, index, nowMs);
+    if (cutoff) yield [index, cutoff];
+  }
+}
+
+export function findKeyIndex(race: Race, state: RunState | null, nowMs: number): number | null {
+  const fromMs = state ? Math.max(nowMs, state.startedAtMs) : planOriginMs(race, null);
+  let keyIndex: number | null = null;
+  let key: CutoffReadout | null = null;
+  for (const [index, cutoff] of cutoffsAhead(race, state, state?.hereIndex ?? state?.nextIndex ?? 0, nowMs))
+    if (mattersMore(cutoff, key, fromMs)) [keyIndex, key] = [index, cutoff];
+  return keyIndex;
+}
+
+function arrivalAt(
+  race: Race,
+  state: RunState | null,
+  index: number,
+  nowMs: number,
+): Omit<LikelyWindow, "earlyMs"> {
+  const knownMs = state ? state.visits[index]?.arrivedAtMs : plannedArrivalMs(race, null, index);
+  return knownMs === undefined
+    ? forecastArrival(race, state!, index, nowMs)
+    : { middleMs: knownMs, lateMs: knownMs };
+}
+
+/**
+ * The latest time to leave a station that still makes every cutoff from there on. Time beyond the planned stop
+ * is granted only by the forecast's late end; the planned stop itself is cut only when its middle says so.
+ */
+export function findLatestLeaveMs(
+  race: Race,
+  state: RunState | null,
+  index: number,
+  nowMs: number,
+): number | null {
+  const isLast = index === race.checkpoints.length - 1;
+  if (isLast && lapsAfter(race, state) === 0) return null;
+  if (state && (state.endedAtMs !== null || (index < state.nextIndex && index !== state.hereIndex)))
+    return null;
+
+  let spareS = Infinity;
+  let lateSpareS = Infinity;
+  for (const [, { marginS, lateMarginS }] of cutoffsAhead(race, state, index + 1, nowMs)) {
+    spareS = Math.min(spareS, marginS ?? NaN);
+    lateSpareS = Math.min(lateSpareS, lateMarginS ?? NaN);
+  }
+  const { middleMs, lateMs } = arrivalAt(race, state, index, nowMs);
+  const stopMs = (race.checkpoints[index]!.plannedStopS ?? 0) * 1000;
+  const leavesMs = (arrivalMs: number): number => Math.max(arrivalMs + stopMs, state ? nowMs : 0);
+  const latestMs = Math.min(
+    readCutoff(race, state, index, nowMs)?.atMs ?? Infinity,
+    leavesMs(middleMs) + spareS * 1000,
+    Math.max(leavesMs(lateMs) + lateSpareS * 1000, middleMs + Math.max(stopMs, SHORTEST_STOP_MS)),
+  );
+  return Number.isFinite(latestMs) ? Math.floor(latestMs / MINUTE_MS) * MINUTE_MS : null;
+}
+
+/** A countdown must not jump to and fro, so a time to leave that has been given moves only for good reason. */
+function steadyLeaveMs(race: Race, state: RunState, givenMs: number | null, nowMs: number): number | null {
+  if (state.hereIndex === null || isResting(race, state)) return null;
+  const foundMs = findLatestLeaveMs(race, state, state.hereIndex, nowMs);
+  return givenMs !== null && foundMs !== null && foundMs >= givenMs && foundMs - givenMs < SHORTEST_STOP_MS
+    ? givenMs
+    : foundMs;
+}
+
+/** Counts legs and stops from the start. Negative while the position is stale. */
+function stageOf(race: Race, state: RunState, nowMs: number): number {
+  const legs = state.lap.index * race.checkpoints.length + state.nextIndex;
+  const stage = 2 * legs + (state.hereIndex === null ? 2 : 1);
+  return isPositionStale(race, state, nowMs) ? -stage : stage;
+}
+
+/** The run's own survey while it holds, or else a new one. Its cost over time is the same on any course. */
+export function surveyCutoffs(race: Race, state: RunState, nowMs: number, afresh = false): CutoffSurvey {
+  const kept = state.cutoffSurvey;
+  const stage = stageOf(race, state, nowMs);
+  const freshMs = Math.max(SURVEY_EVERY_MS, race.checkpoints.length * SURVEY_MS_PER_CHECKPOINT);
+  if (kept?.stage === stage && !afresh && nowMs - kept.atMs < freshMs) return kept;
+  const givenMs = kept && Math.abs(kept.stage) === Math.abs(stage) ? kept.latestLeaveMs : null;
+  if (stage < 0) return { atMs: nowMs, stage, keyIndex: null, latestLeaveMs: givenMs };
+  return {
+    atMs: nowMs,
+    stage,
+    keyIndex: findKeyIndex(race, state, nowMs),
+    latestLeaveMs: steadyLeaveMs(race, state, givenMs, nowMs),
+  };
+}

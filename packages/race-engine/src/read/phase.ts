@@ -1,0 +1,44 @@
+import type { Phase } from "@ultra/schema";
+import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
+import type { Race } from "../course/race";
+import { hasSkipped } from "../run/skips";
+import { ARRIVAL_ZONE_M, hasLapAfter, isResting, type RunState } from "../run/state";
+
+const TRUSTED_ON_TRAIL_MS = 5 * MINUTE_MS;
+// A hut often has no GPS.
+const TRUSTED_BEYOND_PLANNED_STOP_MS = HOUR_MS;
+
+/** Whether the runner could be well beyond the place where the GPS, or their own word, last put them. */
+export function isPositionStale(race: Race, state: RunState, nowMs: number): boolean {
+  const { placedAtMs, gps, doubtedFix, hereIndex, nextIndex, visits, lap } = state;
+  const visit = visits[hereIndex ?? nextIndex - 1];
+  const seenAtMs = Math.max(
+    placedAtMs,
+    lap.beganAtMs,
+    (!doubtedFix && gps.last?.tMs) || 0,
+    visit?.leftAtMs ?? visit?.arrivedAtMs ?? 0,
+  );
+  const trustedMs =
+    hereIndex === null
+      ? TRUSTED_ON_TRAIL_MS
+      : (race.checkpoints[hereIndex]!.plannedStopS ?? 0) * 1000 + TRUSTED_BEYOND_PLANNED_STOP_MS;
+  return nowMs - seenAtMs > trustedMs;
+}
+
+/** Where several things are true at once, the first of these is the one to tell. */
+export function readPhase(race: Race, state: RunState, nowMs: number): Phase {
+  if (state.endedAtMs !== null) return "finished";
+  if (nowMs < state.startedAtMs) return "beforeStart";
+  if (state.hereIndex === race.checkpoints.length - 1 && !hasLapAfter(race, state)) return "atFinish";
+  if (state.pausedAtMs !== null) return "paused";
+  if (isResting(race, state)) return "resting";
+  if (isPositionStale(race, state, nowMs)) return "locating";
+  if (state.hereIndex !== null) return "atStation";
+  return state.offCourse?.announced ? "offCourse" : "running";
+}
+
+/** Whether a checkpoint was reached by car, or by a short cut. */
+export function wasNotRunTo(race: Race, state: RunState, index: number): boolean {
+  const approachM = race.checkpoints[index]!.distanceM - ARRIVAL_ZONE_M;
+  return state.visits[index]?.source === "auto" && hasSkipped(state, approachM, approachM);
+}
