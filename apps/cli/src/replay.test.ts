@@ -45,7 +45,7 @@ test("--json prints a line for each fix, then the arrivals and reminders", async
   });
   assert.equal(lines.length, fixes.length);
   const { forecastS, finishS, ...figures } = lines[300];
-  assert.deepEqual(figures, { elapsedS: 1500, courseM: 5000, deltaS: -300, etaS: 3000 });
+  assert.deepEqual(figures, { elapsedS: 1500, courseM: 5000, deltaS: -300, etaS: 3000, cutoff: null });
   assert.ok(forecastS[0] < 3000 && 3000 < forecastS[2] && forecastS[2] < finishS[0]);
 });
 

@@ -128,7 +128,7 @@ test("a lap that the phone spent charging in camp counts once, with or without t
     const run = backyards.loop().runTo(YARD_M, 50).standUntil(110);
     if (pressed) assert.equal(run.tap({ type: "lap" }).readout.lap?.completed, 2);
     const { lap, next } = run.standUntil(120).runTo(1.5 * YARD_M, 145).readout;
-    assert.deepEqual([lap?.current, next?.cutoff?.atMs, next?.cutoff?.state], [3, at(180), "safe"]);
+    assert.deepEqual([lap?.current, next?.cutoff?.atMs, next?.cutoff?.verdict], [3, at(180), "safe"]);
     const { splits } = summarizeRun(run.race, run.state);
     assert.ok(splits.metric.every(({ durationS }) => durationS > 120));
   }
@@ -168,5 +168,5 @@ test("a lap race's cutoff is judged by the last lap, and announced once", () => 
 
   const tight = withCutoff(125).runTo(7000, 42);
   assert.equal(tight.readout.next?.cutoff?.verdict, "tight");
-  assert.equal(tight.noticesOf("cutoffWarning").length, 1);
+  assert.equal(tight.noticesOf("cutoffWarning").filter(({ verdict }) => verdict === "tight").length, 1);
 });
