@@ -8,13 +8,16 @@ export class FailedRequest extends Error {
   readonly status: number | null;
   readonly code: string;
   readonly problems: FieldProblem[];
+  /** How long the server asked to be left alone, or 0. */
+  readonly retryAfterMs: number;
 
-  constructor(status: number | null, { code, message, problems = [] }: ApiErrorBody) {
+  constructor(status: number | null, { code, message, problems = [] }: ApiErrorBody, retryAfterMs = 0) {
     super(message);
     this.name = "FailedRequest";
     this.status = status;
     this.code = code;
     this.problems = problems;
+    this.retryAfterMs = retryAfterMs;
   }
 
   /** Whether the same request may succeed later. A reply that is not our server's decides nothing. */
@@ -25,6 +28,9 @@ export class FailedRequest extends Error {
     );
   }
 }
+
+export const retryAfterMsOf = (error: unknown): number =>
+  error instanceof FailedRequest ? error.retryAfterMs : 0;
 
 /** For `catch`, where a request may fail because something will prompt it again. */
 export function ignoreFailedRequest(error: unknown): undefined {

@@ -1,5 +1,6 @@
 import { apiErrorSchema, type ApiErrorBody } from "@ultra/schema";
-import axios from "axios";
+import { HOUR_MS } from "@ultra/schema/units";
+import axios, { type AxiosResponse } from "axios";
 import type { z } from "zod";
 import { FailedRequest } from "./FailedRequest";
 
@@ -53,6 +54,12 @@ function readRefusal(data: unknown, responseType?: "arraybuffer"): ApiErrorBody 
   }
 }
 
+/** Seconds, or from a proxy perhaps a date. Our server never asks for more than an hour. */
+function readRetryAfterMs({ "retry-after": wait, date }: AxiosResponse["headers"]): number {
+  const waitMs = Number(wait) * 1_000 || Date.parse(String(wait)) - Date.parse(String(date));
+  return waitMs > 0 ? Math.min(waitMs, HOUR_MS) : 0;
+}
+
 /** The app's one way to the network. */
 export function createServerClient(connection: () => Connection, onTokenRefused: () => void): ServerClient {
   return {
@@ -90,7 +97,7 @@ export function createServerClient(connection: () => Connection, onTokenRefused:
         const body = readRefusal(data, request.responseType);
         // A Wi-Fi gateway's own 401 says nothing about the token.
         if (body && status === 401 && token !== null && token === connection().token) onTokenRefused();
-        throw new FailedRequest(status, body ?? FAILURES.unexpected);
+        throw new FailedRequest(status, body ?? FAILURES.unexpected, readRetryAfterMs(headers));
       }
       const reply = request.schema?.safeParse(data) ?? { success: true, data: data as Reply };
       // A Wi-Fi sign-in page answers 200 to anything.

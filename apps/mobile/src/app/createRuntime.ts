@@ -12,6 +12,7 @@ import { messageOf } from "../lib/messageOf";
 import { PendingWork } from "../state/PendingWork";
 import { rootReducer } from "./rootReducer";
 import { rootSaga } from "./rootSaga";
+import { storeFixesDuringRebuild } from "../state/run/restoreRun";
 import { storageFullChanged } from "../state/run/slice";
 import { recordPhoneFixes } from "../state/run/thunks";
 import { selectConnection, tokenRefused } from "../state/session/slice";
@@ -90,7 +91,12 @@ export function createRuntime(platform: Platform): Runtime {
     void ensureLaunched();
   };
 
-  platform.location.onFixes((fixes) => runInBackground(recordPhoneFixes(fixes)));
+  platform.location.onFixes(async (fixes) => {
+    void ensureLaunched();
+    const stored =
+      !selectLaunched(store.getState()) && (await store.dispatch(storeFixesDuringRebuild(fixes)));
+    await runInBackground(recordPhoneFixes(stored ? [] : fixes));
+  });
   platform.backgroundWakes.onWake(() => runInBackground(sendBacklog()));
   platform.network.onChange((online) => store.dispatch(followNetwork(online)));
   platform.appState.onChange(followAppState);

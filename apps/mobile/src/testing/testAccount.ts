@@ -43,8 +43,8 @@ export async function storeAccount(
     planSchema.parse({ id: randomUUID(), ...content, userId: user.id, updatedAt: createdAt }),
   );
   const files = planFiles(platform.files, user.id);
-  for (const plan of plans) await files.write(plan);
-  await files.writeIndex(plans.map(summarizePlan));
+  for (const plan of plans) await files.write(plan.id, plan);
+  await files.writeIndex({ summaries: plans.map(summarizePlan), staleIds: [] });
   await writePreference(platform, SESSION, session);
   await store.dispatch(openAccount(session));
   await work.settled();

@@ -29,7 +29,7 @@ export function describeTracking(
 
 /** No signal is normal in the mountains, so it is said calmly. */
 export function describeSync(
-  { online, lastSyncedAtMs, setAsidePoints, problem }: UploadStatus,
+  { online, lastSyncedAtMs, setAsidePoints, readoutRefused, problem }: UploadStatus,
   phoneNowMs: number,
 ): SignalView {
   const synced =
@@ -40,6 +40,7 @@ export function describeSync(
     text: dotted(
       !online && "Offline",
       synced,
+      readoutRefused && "Figures refused",
       setAsidePoints > 0 && `${formatCount(setAsidePoints, "point")} refused`,
     ),
     color: online && problem ? "warning" : "muted",

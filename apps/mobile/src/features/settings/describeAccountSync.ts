@@ -12,7 +12,10 @@ export function describeAccountSync(
   const gear = selectGearSync(state);
   const gearChanges = selectUnsentCount(state);
   // Gear that has just synced must not make a run that is stuck look fresh.
-  const syncedAtMs = Math.max(runs.lastSyncedAtMs ?? 0, runs.pendingPoints > 0 ? 0 : (gear.syncedAtMs ?? 0));
+  const syncedAtMs = Math.max(
+    runs.lastSyncedAtMs ?? 0,
+    runs.pendingPoints > 0 || runs.readoutRefused ? 0 : (gear.syncedAtMs ?? 0),
+  );
   const waiting = [
     runs.pendingPoints > 0 && formatCount(runs.pendingPoints, "track point"),
     gearChanges > 0 && formatCount(gearChanges, "gear change"),

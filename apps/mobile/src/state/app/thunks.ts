@@ -1,5 +1,5 @@
 import { readPreference, SESSION, SETTINGS } from "../../storage/preferences";
-import { restoreRun } from "../run/thunks";
+import { restoreRun } from "../run/restoreRun";
 import { openAccount } from "../session/openAccount";
 import { settingsLoaded } from "../settings/slice";
 import { retriesHastened } from "../uploads/slice";
@@ -28,9 +28,10 @@ export function launch(): AppThunk<Promise<void>> {
     const [settings, session] = await Promise.all([
       readPreference(platform, SETTINGS),
       readPreference(platform, SESSION),
+      // Queued at once, so that it comes before the fixes that started the app.
+      dispatch(restoreRun()),
     ]);
     dispatch(settingsLoaded(settings ?? platform.defaults));
-    await dispatch(restoreRun());
     if (session) await dispatch(openAccount(session));
     dispatch(launched());
     // In the background, the task that started the app wakes the sagas once its fixes are in.

@@ -1,6 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { straightPlan } from "@ultra/fixtures";
+import axios from "axios";
 import type { TestPhone } from "../../testing/testPhone";
 import { runningBetween, tapStart } from "../../testing/testRuns";
 import { savePlan } from "../../testing/testAccount";
@@ -153,4 +154,49 @@ test("a plan deleted in the planner stays on the phone until its race is over", 
   await phone.tap(commandRun({ type: "finish" }));
   await phone.tap(importPlans());
   assert.deepEqual(names(phone), []);
+});
+
+test("a plan from a newer server is stored whole, and a kind of fuel that is unknown here still reminds", async () => {
+  const fuelingRules = [{ id: "broth", label: "Broth", kind: "food" as const, everyMin: 30 }];
+  const { phone, planId } = await server.openPhone({ ...plan, fuelingRules });
+  await editInPlanner(phone, planId, { fuelingRules, raceName: "Renamed" });
+  const newerServer = axios.interceptors.response.use((reply) => {
+    if (reply.data.fuelingRules) Object.assign(reply.data.fuelingRules[0], { kind: "soup", servedHot: true });
+    return reply;
+  });
+  await phone.tap(importPlans());
+  axios.interceptors.response.eject(newerServer);
+
+  assert.deepEqual(phone.select(selectPlanImport).problems, []);
+  assert.match(phone.device.disk.files.get(pathOf(phone, planId))!, /"kind":"soup".*"servedHot":true/);
+  await phone.relaunch();
+  await tapStart(phone, planId);
+  assert.equal(phone.select(selectReadout)!.nextTask?.label, "Broth");
+});
+
+test("a plan that the first release stored without some fields is fetched again once, in mid-race too", async () => {
+  const checkpoints = plan.checkpoints.map((checkpoint) => ({ ...checkpoint, notes: "Hot soup" }));
+  const { phone, planId } = await server.openPhone({ ...plan, checkpoints });
+  const { files } = phone.device.disk;
+  const path = pathOf(phone, planId);
+  files.set(path, files.get(path)!.replaceAll('"notes"', '"unknown"'));
+  files.set(pathOf(phone, "index"), JSON.stringify({ version: 1, value: phone.select(selectPlans) }));
+  await phone.relaunch();
+  await tapStart(phone, planId);
+  const notes = () => phone.select(selectRun)!.race.checkpoints[0]!.notes;
+  assert.equal(notes(), undefined);
+
+  server.setFaults({ status: 503, path: planId });
+  await phone.tap(importPlans());
+  server.setFaults({});
+  await phone.relaunch();
+  await phone.tap(importPlans());
+  assert.equal(notes(), "Hot soup");
+
+  await phone.relaunch();
+  const { state } = phone.select(selectRun)!;
+  server.requests.length = 0;
+  await phone.tap(importPlans());
+  assert.ok(server.requests.every(({ route }) => route !== "GET /v1/plans/:id"));
+  assert.equal(phone.select(selectRun)!.state, state);
 });

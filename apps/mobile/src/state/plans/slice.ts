@@ -1,5 +1,6 @@
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
 import type { PlanSummary } from "@ultra/schema";
+import { EMPTY_PLAN_INDEX, type PlanIndex } from "../../storage/planFiles";
 import { accountClosed } from "../session/slice";
 import type { RootState } from "../types";
 
@@ -17,16 +18,12 @@ export interface PlanImport {
   problems: PlanProblem[];
 }
 
-interface PlansState {
-  summaries: PlanSummary[];
-  /** Plans whose file would not open. The next import fetches them again. */
-  damagedIds: string[];
+interface PlansState extends PlanIndex {
   lastImport: PlanImport;
 }
 
 const initialState: PlansState = {
-  summaries: [],
-  damagedIds: [],
+  ...EMPTY_PLAN_INDEX,
   lastImport: { importing: false, error: null, problems: [] },
 };
 
@@ -34,12 +31,9 @@ const slice = createSlice({
   name: "plans",
   initialState,
   reducers: {
-    plansChanged(state, { payload }: PayloadAction<PlanSummary[]>) {
-      state.summaries = payload;
-      state.damagedIds = [];
-    },
+    plansChanged: (state, { payload }: PayloadAction<PlanIndex>) => ({ ...state, ...payload }),
     planFoundDamaged(state, { payload }: PayloadAction<string>) {
-      state.damagedIds.push(payload);
+      state.staleIds.push(payload);
     },
     importStarted(state) {
       state.lastImport = { ...initialState.lastImport, importing: true };

@@ -20,17 +20,16 @@ const listingSchema = z.array(
 function fetchPlan(accountId: string, planId: string): AppThunk<Promise<PlanSummary>> {
   return async (_dispatch, _getState, { api, platform }) => {
     const path = `/v1/plans/${planId}`;
-    const parsed = parsePlan(
-      await api.request({
-        method: "GET",
-        path,
-        schema: z.looseObject({}),
-        accountId,
-        timeoutMs: PLAN_TIMEOUT_MS,
-      }),
-    );
+    const json = await api.request({
+      method: "GET",
+      path,
+      schema: z.looseObject({}),
+      accountId,
+      timeoutMs: PLAN_TIMEOUT_MS,
+    });
+    const parsed = parsePlan(json);
     if (!parsed.success) throw new Error(describeProblems(listProblems(parsed.error)));
-    await planFiles(platform.files, accountId).write(parsed.data).catch(refuseFullStorage);
+    await planFiles(platform.files, accountId).write(planId, json).catch(refuseFullStorage);
     return summarizePlan(parsed.data);
   };
 }
@@ -38,7 +37,7 @@ function fetchPlan(accountId: string, planId: string): AppThunk<Promise<PlanSumm
 function copyPlansFromServer(accountId: string): AppThunk<Promise<PlanProblem[]>> {
   return async (dispatch, getState, { api, platform }) => {
     const listing = await api.request({ method: "GET", path: "/v1/plans", schema: listingSchema, accountId });
-    const { summaries: stored, damagedIds } = getState().plans;
+    const { summaries: stored, staleIds } = getState().plans;
     const unlisted = new Map(stored.map((summary) => [summary.id, summary]));
     const summaries: PlanSummary[] = [];
     const problems: PlanProblem[] = [];
@@ -47,7 +46,7 @@ function copyPlansFromServer(accountId: string): AppThunk<Promise<PlanProblem[]>
       let summary = unlisted.get(id);
       unlisted.delete(id);
       try {
-        if (summary?.updatedAt !== updatedAt || damagedIds.includes(id))
+        if (summary?.updatedAt !== updatedAt || staleIds.includes(id))
           summary = await dispatch(fetchPlan(accountId, id));
       } catch (error) {
         problems.push({ planId: id, raceName, message: messageOf(error) });
@@ -61,8 +60,12 @@ function copyPlansFromServer(accountId: string): AppThunk<Promise<PlanProblem[]>
 
     const files = planFiles(platform.files, accountId);
     if (selectAccountId(getState()) !== accountId) return [];
-    dispatch(plansChanged(summaries));
-    await files.writeIndex(summaries).catch(refuseFullStorage);
+    const index = {
+      summaries,
+      staleIds: staleIds.filter((id) => problems.some(({ planId }) => planId === id)),
+    };
+    dispatch(plansChanged(index));
+    await files.writeIndex(index).catch(refuseFullStorage);
     for (const planId of unlisted.keys()) await files.remove(planId);
     await dispatch(adoptImportedPlan());
     return problems;

@@ -22,6 +22,7 @@ export function selectRecordedRun(state: RootState): OpenRun | null {
   return run?.rehearsal ? null : run;
 }
 
+export const selectRebuildingRunId = (state: RootState): string | null => state.run.rebuildingId;
 export const selectStorageFull = (state: RootState): boolean => state.run.storageFull;
 
 // The default cache would keep a result for every second that passes without a fix.

@@ -13,6 +13,8 @@ export interface OpenRun extends RunIdentity {
 interface RunSlice {
   /** A finished run stays open until its summary is closed. */
   open: OpenRun | null;
+  /** The run in progress, while it is too far from open to take fixes. */
+  rebuildingId: string | null;
   newestPoint: Fix | null;
   entriesSinceSnapshot: number;
   storageFull: boolean;
@@ -24,6 +26,7 @@ interface RunChange {
   entriesSinceSnapshot: number;
 }
 
+export const rebuildBegan = createAction<string>("run/rebuildBegan");
 export const runOpened = createAction<RunChange>("run/opened");
 export const runAdvanced = createAction<RunChange & { track: Fix[] }>("run/advanced");
 /** Each notice comes once, and not again after a relaunch. */
@@ -32,7 +35,13 @@ export const runEnded = createAction<{ runId: string; rehearsal: boolean }>("run
 export const runClosed = createAction("run/closed");
 export const storageFullChanged = createAction<boolean>("run/storageFullChanged");
 
-const initialState: RunSlice = { open: null, newestPoint: null, entriesSinceSnapshot: 0, storageFull: false };
+const initialState: RunSlice = {
+  open: null,
+  rebuildingId: null,
+  newestPoint: null,
+  entriesSinceSnapshot: 0,
+  storageFull: false,
+};
 
 // Written without createSlice, which would walk and freeze the race and the engine's state on every fix.
 export function runReducer(state: RunSlice = initialState, action: UnknownAction): RunSlice {
@@ -42,8 +51,9 @@ export function runReducer(state: RunSlice = initialState, action: UnknownAction
   }
   if (runOpened.match(action)) {
     const { run, entriesSinceSnapshot } = action.payload;
-    return { ...state, open: run, newestPoint: null, entriesSinceSnapshot };
+    return { ...state, open: run, rebuildingId: null, newestPoint: null, entriesSinceSnapshot };
   }
+  if (rebuildBegan.match(action)) return { ...state, rebuildingId: action.payload };
   if (runClosed.match(action)) return { ...initialState, storageFull: state.storageFull };
   if (storageFullChanged.match(action)) return { ...state, storageFull: action.payload };
   return state;

@@ -9,7 +9,7 @@ import {
 } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
 import { activateRun, appendEntry } from "../../storage/journal/recording";
-import { readRunPlan, recoverActiveRun } from "../../storage/journal/recovery";
+import { readRunPlan } from "../../storage/journal/runPlans";
 import { newUpload, storeUpload } from "../../storage/journal/uploads";
 import { woke } from "../app/slice";
 import { allowsTracking, NO_LOCATION_MESSAGE } from "../location/slice";
@@ -99,27 +99,6 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
   };
 }
 
-export function restoreRun(): AppThunk<Promise<void>> {
-  return async (dispatch, _getState, { clock, journal }) => {
-    const recovered = await journal.read(recoverActiveRun);
-    if (!recovered) return;
-    const { clock: mark, entriesSinceSnapshot, repacked: plan, ...run } = recovered;
-    clock.followPhone(mark);
-    if (plan) {
-      await journal.writeOrHold(
-        appendEntry(run.id, { events: [], track: [], clock: mark, plan, snapshot: run.state }),
-      );
-    }
-    dispatch(
-      runOpened({
-        run: { ...run, rehearsal: false },
-        nowMs: clock.nowMs(),
-        entriesSinceSnapshot,
-      }),
-    );
-  };
-}
-
 export function isDeadlineDue({ race, state }: OpenRun, nowMs: number): boolean {
   return (nextDeadlineMs(race, state) ?? Infinity) <= nowMs;
 }
@@ -174,8 +153,10 @@ export function adoptImportedPlan(): AppThunk<Promise<void>> {
     runQueue(async () => {
       const run = selectRecordedRun(getState());
       const stored = run?.planId ? selectPlanSummary(getState(), run.planId) : undefined;
-      if (!run || !stored || stored.updatedAt === run.planUpdatedAt) return;
+      if (!run || !stored) return;
       const plan = await dispatch(loadPlan(stored.id));
+      // More than the date is compared, since an earlier release left out of its copy what it did not know.
+      if (JSON.stringify(plan.race.plan) === JSON.stringify(run.race.plan)) return;
       await dispatch(applyEvents(run, [{ type: "planChanged", atMs: clock.nowMs() }], plan));
     });
 }

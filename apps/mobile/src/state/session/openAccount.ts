@@ -1,5 +1,5 @@
 import { readOutbox } from "../../storage/journal/uploads";
-import { planFiles } from "../../storage/planFiles";
+import { EMPTY_PLAN_INDEX, planFiles } from "../../storage/planFiles";
 import type { StoredSession } from "../../storage/preferences";
 import { plansChanged } from "../plans/slice";
 import { outboxLoaded } from "../uploads/slice";
@@ -19,7 +19,7 @@ export function openAccount(session: StoredSession): AppThunk<Promise<void>> {
       // The next import rebuilds a damaged index.
       const plans = await planFiles(platform.files, accountId).readIndex().catch(platform.reportError);
       if (formerId !== null) dispatch(accountClosed());
-      dispatch(plansChanged(Array.isArray(plans) ? plans : []));
+      dispatch(plansChanged(plans ?? EMPTY_PLAN_INDEX));
       dispatch(outboxLoaded(outbox));
       dispatch(sessionStarted(session));
       dispatch(accountOpened({ accountId }));

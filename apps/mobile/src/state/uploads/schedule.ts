@@ -6,6 +6,8 @@ import { retryDelayMs } from "../../lib/backoff";
 
 const IN_FRONT_MS = 5_000;
 const UNWATCHED_MS = 300_000;
+/** Whatever a server or its proxy asks for, followers are not left longer than this. */
+const LONGEST_WAIT_MS = 600_000;
 const BATCHES_PER_SHARED_UPLOAD = 2;
 
 export interface Conditions {
@@ -15,7 +17,8 @@ export interface Conditions {
 }
 
 function restMs(run: OutboundRun, { foreground, gpsMode }: Conditions): number {
-  if (run.failures > 0) return retryDelayMs(run.failures);
+  if (run.failures > 0)
+    return Math.max(retryDelayMs(run.failures), Math.min(run.retryAfterMs, LONGEST_WAIT_MS));
   // A link that waits for its start is looked at now and then, since the server ends it after a week.
   if (run.status !== "active")
     return run.status === "ready" && run.shareWanted && foreground ? HOUR_MS : Infinity;

@@ -11,7 +11,9 @@ export interface UploadStatus {
   pendingPoints: number;
   /** Refused by the server, and kept on the phone. */
   setAsidePoints: number;
-  /** Why the last attempt failed, or else why points were set aside. */
+  /** Followers get the position, but not the figures. */
+  readoutRefused: boolean;
+  /** Why the last attempt failed, or else why the readout or some points were refused. */
   problem: string | null;
 }
 
@@ -38,7 +40,10 @@ export const selectUploadStatus: (state: RootState) => UploadStatus = createSele
       lastSyncedAtMs: syncedAtMs.length > 0 ? Math.max(...syncedAtMs) : null,
       pendingPoints: runs.reduce((sum, run) => sum + run.pointCount - run.sentPoints, 0),
       setAsidePoints: runs.reduce((sum, run) => sum + countSetAside(run), 0),
-      problem: runs.flatMap((run) => run.problem ?? run.setAside.at(-1)?.reason ?? [])[0] ?? null,
+      readoutRefused: runs.some((run) => run.readoutRefusal !== null),
+      problem:
+        runs.flatMap((run) => run.problem ?? run.readoutRefusal ?? run.setAside.at(-1)?.reason ?? [])[0] ??
+        null,
     };
   },
 );

@@ -28,9 +28,9 @@ const slice = createSlice({
       const run = find(outbox, runId);
       if (run?.failures === 0) run.lastAttemptAtMs = null;
     },
-    /** What made requests fail may be over. */
+    /** What made requests fail may be over, unless the server has said how long it lasts. */
     retriesHastened(outbox) {
-      for (const run of outbox) if (run.failures > 0) run.lastAttemptAtMs = null;
+      for (const run of outbox) if (run.failures > 0 && run.retryAfterMs === 0) run.lastAttemptAtMs = null;
     },
     uploadForgotten: (outbox, { payload: runId }: PayloadAction<string>) =>
       outbox.filter((run) => run.runId !== runId),

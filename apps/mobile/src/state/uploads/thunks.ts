@@ -1,5 +1,5 @@
 import { toSharedReadout } from "@ultra/race-engine";
-import { FailedRequest } from "../../api/FailedRequest";
+import { FailedRequest, retryAfterMsOf } from "../../api/FailedRequest";
 import { readResult } from "../../storage/journal/history";
 import { readPoints } from "../../storage/journal/points";
 import { forgetUpload, storeUpload, type OutboundRun } from "../../storage/journal/uploads";
@@ -61,6 +61,7 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
     const turn: UploadTurn = {
       run: () => selectOutboundRun(getState(), runId) ?? before,
       change: (change) => dispatch(uploadChanged({ ...change, runId })),
+      noteSynced: () => turn.change({ lastSyncedAtMs: platform.clock.nowMs() }),
       readPoints: (skip, limit) => journal.read((sql) => readPoints(sql, runId, skip, limit)),
       hasTimeLeft: () => platform.clock.awakeMs() - beganMs < TURN_MS,
       async request({ path, ...request }) {
@@ -71,7 +72,7 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
           accountId,
           timeoutMs,
         });
-        turn.change({ lastSyncedAtMs: platform.clock.nowMs() });
+        if (turn.run().readoutRefusal === null) turn.noteSynced();
         return reply;
       },
     };
@@ -84,11 +85,20 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
         return await dispatch(forgetRun(runId));
       }
       const complete = await uploadRun(turn, await dispatch(reportRun(before)));
-      turn.change({ failures: 0, problem: null, ...(!complete && { lastAttemptAtMs: null }) });
+      turn.change({
+        failures: 0,
+        retryAfterMs: 0,
+        problem: null,
+        ...(!complete && { lastAttemptAtMs: null }),
+      });
     } catch (error) {
       if (!(error instanceof FailedRequest || error instanceof WaitingForStorage))
         platform.reportError(error);
-      turn.change({ failures: before.failures + 1, problem: messageOf(error) });
+      turn.change({
+        failures: before.failures + 1,
+        retryAfterMs: retryAfterMsOf(error),
+        problem: messageOf(error),
+      });
     }
     await dispatch(saveUpload(runId));
   };

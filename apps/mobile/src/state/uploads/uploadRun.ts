@@ -24,6 +24,7 @@ export interface UploadTurn {
   /** Read anew at each step, since the runner may act while a request is out. */
   run(): OutboundRun;
   change(change: Partial<Upload>): void;
+  noteSynced(): void;
   /** `path` follows the run's own address. */
   request<Reply>(request: ApiRequest<Reply>): Promise<Reply>;
   readPoints(skip: number, limit: number): Promise<Fix[]>;
@@ -99,8 +100,20 @@ async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): 
     : turn.readPoints(pointCount - 1, 1));
   const inOrder = keepingUp ? points.length : 0;
   if (newestPoint && newestPoint.tMs > (points.at(-1)?.tMs ?? -Infinity)) points.push(newestPoint);
-  // If this is refused, the backlog finds out which points are to blame.
-  await unlessRefused(sendPoints(turn, points, inOrder, readout), ...BAD_BODY);
+  try {
+    // If this is refused, the readout goes alone, and the backlog finds out which points are to blame.
+    if ((await unlessRefused(sendPoints(turn, points, inOrder, readout), ...BAD_BODY)) === null)
+      await sendPoints(turn, [], 0, readout);
+    turn.change({ readoutRefusal: null });
+    turn.noteSynced();
+  } catch (error) {
+    if (!isRefusal(error, ...BAD_BODY)) throw error;
+    turn.change({
+      readoutRefusal: `The server refuses this app's figures, and may need an update. ${error.message}`,
+    });
+    // Followers still get the position.
+    await unlessRefused(sendPoints(turn, points, inOrder), ...BAD_BODY);
+  }
 }
 
 /** False if time ran out first. */

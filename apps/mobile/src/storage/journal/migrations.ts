@@ -63,5 +63,6 @@ export const MIGRATIONS = [
   );
   `,
   `
+  ALTER TABLE snapshots ADD COLUMN absent_fields TEXT NOT NULL DEFAULT '';
   `,
 ];

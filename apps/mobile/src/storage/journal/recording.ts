@@ -1,6 +1,5 @@
 import {
   packRace,
-  RUN_STATE_VERSION,
   type Fix,
   type Race,
   type RunEvent,
@@ -11,6 +10,7 @@ import type { Plan } from "@ultra/schema";
 import { storeResult, type RunResult } from "./history";
 import type { JournalWork, Sql } from "./Journal";
 import { appendPoints } from "./points";
+import { storeSnapshot } from "./snapshots";
 
 export interface RunIdentity {
   id: string;
@@ -74,10 +74,7 @@ async function insertEntry(sql: Sql, runId: string, entry: JournalEntry): Promis
     await sql`
       INSERT INTO run_plans VALUES (${run}, ${seq}, ${plan.updatedAt}, ${packRace(race)}, ${JSON.stringify(plan)})`;
   }
-  if (entry.snapshot) {
-    await sql`
-      INSERT OR REPLACE INTO snapshots VALUES (${run}, ${seq}, ${RUN_STATE_VERSION}, ${JSON.stringify(entry.snapshot)})`;
-  }
+  if (entry.snapshot) await storeSnapshot(sql, run, seq, entry.snapshot);
   if (entry.result) await storeResult(sql, { key: run, id: runId }, entry.result);
 }
 

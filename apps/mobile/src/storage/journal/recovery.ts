@@ -1,140 +1,144 @@
 import {
   advance,
-  prepareRace,
-  RUN_STATE_VERSION,
+  readRun,
   startRun,
-  unpackRace,
   type Fix,
-  type Race,
   type RunEvent,
   type RunSetup,
   type RunState,
 } from "@ultra/race-engine";
-import type { Plan } from "@ultra/schema";
 import type { Sql } from "./Journal";
-import type { ClockMark, PreparedPlan, RunIdentity } from "./recording";
+import { appendPoints } from "./points";
+import type { ClockMark, RunIdentity } from "./recording";
+import { prepareRaceAt, repackRaceAt, unpackRaceAt, type RunRace } from "./runPlans";
+import { readSnapshot, storeSnapshot } from "./snapshots";
 
-const ENTRIES_PER_READ = 500;
+/** About two hours of a locked phone's batches: all that a kill can cost a rebuild. */
+export const ENTRIES_PER_PAGE = 500;
+/** About three metres. */
+const TRIAL_STEP_DEG = 0.00003;
 
-export interface RecoveredRun extends RunIdentity {
-  race: Race;
-  state: RunState;
-  planUpdatedAt: string | null;
+interface ActiveRun extends RunIdentity {
+  key: number;
+  setup: RunSetup;
+  /** As of the last entry. */
   clock: ClockMark;
-  entriesSinceSnapshot: number;
-  /** Set when another version of the engine packed the race: storing it makes the next wake cheap again. */
-  repacked?: PreparedPlan;
 }
 
-/** Gets the fixes that the engine accepts, a page at a time. */
-type TrackListener = (track: Fix[]) => Promise<void>;
-
-interface Progress {
-  /** The last entry applied. */
+/** How far the run in progress has been read back from its journal. */
+export interface Replay extends RunRace {
+  run: ActiveRun;
+  /** The last entry applied, and the state after it. */
   seq: number;
   state: RunState;
+  caughtUp: boolean;
+  /** The run's newest point. Entries that were stored during a rebuild have yet to add theirs. */
+  lastPointMs: number;
+  /** What the last page leaves to store: see `storeReplay`. */
+  newPoints: Fix[];
+  raceIsNew: boolean;
+  /** Null if the stored snapshot is of no use, or too far back. */
+  snapshotSeq: number | null;
+  /** What the engine threw, for each entry that had to be passed over, and for a snapshot that was. */
+  faults: unknown[];
 }
 
-/** The run's own copy of its plan: the latest, or the one that held at entry `seq`. */
-export async function readRunPlan(
-  sql: Sql,
-  runId: string,
-  seq = Number.MAX_SAFE_INTEGER,
-): Promise<Plan | null> {
-  const [row] = await sql<{ plan: string }>`
-    SELECT plan FROM run_plans WHERE run = (SELECT key FROM runs WHERE id = ${runId}) AND from_seq <= ${seq}
-    ORDER BY from_seq DESC LIMIT 1`;
-  return row ? (JSON.parse(row.plan) as Plan) : null;
-}
+type Start = Pick<Replay, "run" | "lastPointMs">;
 
-async function replay(
+/** Applies the next page of entries, each against the plan that held at the time. */
+export async function replayPage(
   sql: Sql,
-  runKey: number,
-  race: Race,
-  from: Progress,
-  toSeq: number,
-  onTrack?: TrackListener,
-): Promise<Progress> {
-  let { state } = from;
-  for (let seq = from.seq; seq < toSeq; seq += ENTRIES_PER_READ) {
-    const rows = await sql<{ events: string }>`
-      SELECT events FROM entries
-      WHERE run = ${runKey} AND seq > ${seq} AND seq <= ${Math.min(toSeq, seq + ENTRIES_PER_READ)} ORDER BY seq`;
-    const tracks: Fix[][] = [];
-    for (const { events } of rows) {
-      const step = advance(race, state, JSON.parse(events) as RunEvent[]);
-      state = step.state;
-      tracks.push(step.track);
+  from: Omit<Replay, "caughtUp" | "newPoints" | "faults">,
+): Promise<Replay> {
+  const entries = await sql<{ seq: number; events: string; changesPlan: number }>`
+    SELECT seq, events, seq > 1 AND from_seq IS NOT NULL AS changesPlan
+    FROM entries LEFT JOIN run_plans ON run_plans.run = entries.run AND from_seq = seq
+    WHERE entries.run = ${from.run.key} AND seq > ${from.seq} ORDER BY seq LIMIT ${ENTRIES_PER_PAGE}`;
+  const replay: Replay = { ...from, caughtUp: entries.length < ENTRIES_PER_PAGE, newPoints: [], faults: [] };
+  for (const { seq, events, changesPlan } of entries) {
+    if (changesPlan) Object.assign(replay, await prepareRaceAt(sql, from.run.id, seq), { raceIsNew: true });
+    replay.seq = seq;
+    try {
+      const { state, track } = advance(replay.race, replay.state, JSON.parse(events) as RunEvent[]);
+      replay.state = state;
+      replay.newPoints.push(...track.filter(({ tMs }) => tMs > from.lastPointMs));
+    } catch (error) {
+      // As in a live run, what the engine cannot take is lost alone.
+      replay.faults.push(error);
     }
-    await onTrack?.(tracks.flat());
   }
-  return { seq: toSeq, state };
+  replay.lastPointMs = replay.newPoints.at(-1)?.tMs ?? from.lastPointMs;
+  if (!replay.caughtUp || replay.raceIsNew || replay.newPoints.length > 0) replay.snapshotSeq = null;
+  return replay;
 }
 
-interface ActiveRow extends RunIdentity {
-  key: number;
-  setup: string;
-  lastSeq: number;
-  clock: string;
-}
-
-/** Replays the whole journal, each stretch against the plan that held at the time. */
-export async function replayFromStart(
+/** A rebuild's progress is a snapshot like any other, so the next launch goes on from it. */
+export async function storeReplay(
   sql: Sql,
-  { key, id, setup, lastSeq }: ActiveRow,
-  onTrack?: TrackListener,
-): Promise<RunState> {
-  const changes = await sql<{ seq: number }>`
-    SELECT from_seq AS seq FROM run_plans WHERE run = ${key} AND from_seq > 1 ORDER BY from_seq`;
-  let race = prepareRace(await readRunPlan(sql, id, 1));
-  let progress: Progress = { seq: 0, state: startRun(race, JSON.parse(setup) as RunSetup) };
-  for (const { seq } of changes) {
-    progress = await replay(sql, key, race, progress, seq - 1, onTrack);
-    race = prepareRace(await readRunPlan(sql, id, seq));
-  }
-  return (await replay(sql, key, race, progress, lastSeq, onTrack)).state;
+  { run, seq, state, race, raceIsNew, newPoints }: Replay,
+): Promise<void> {
+  if (raceIsNew) await repackRaceAt(sql, run.key, seq, race);
+  await appendPoints(sql, run.key, newPoints);
+  await storeSnapshot(sql, run.key, seq, state);
 }
 
-async function readRace(
-  sql: Sql,
-  { key, id }: ActiveRow,
-): Promise<Pick<RecoveredRun, "race" | "planUpdatedAt" | "repacked">> {
-  const [stored] = await sql<{ updatedAt: string; race: Uint8Array }>`
-    SELECT updated_at AS updatedAt, race FROM run_plans WHERE run = ${key} ORDER BY from_seq DESC LIMIT 1`;
-  const planUpdatedAt = stored?.updatedAt ?? null;
-  const unpacked = stored && unpackRace(stored.race);
-  if (unpacked) return { race: unpacked, planUpdatedAt };
-  const plan = stored ? await readRunPlan(sql, id) : null;
-  const race = prepareRace(plan);
-  return { race, planUpdatedAt, repacked: plan ? { plan, race } : undefined };
+const holdsNaN = (value: unknown): boolean =>
+  typeof value === "object" && value !== null ? Object.values(value).some(holdsNaN) : Number.isNaN(value);
+
+/** Runs a few seconds on, to find now what a state of the wrong shape would do to the next fix. */
+function tryOut({ race, state }: Replay): void {
+  const { last } = state.gps;
+  const fixes = [1, 2, 3].flatMap((step) =>
+    last ? { ...last, tMs: last.tMs + step * 5_000, lat: last.lat + step * TRIAL_STEP_DEG } : [],
+  );
+  const next = advance(race, state, [{ type: "fixes", fixes }]).state;
+  if (holdsNaN([next, readRun(race, next, next.clockMs)])) throw new Error("The snapshot gives no figures");
 }
 
-export async function readActiveRow(sql: Sql): Promise<ActiveRow | undefined> {
-  const [row] = await sql<ActiveRow>`
-    SELECT key, id, account_id AS accountId, plan_id AS planId, setup, seq AS lastSeq, clock
-    FROM runs CROSS JOIN entries ON run = key AND seq = (SELECT max(seq) FROM entries WHERE run = key)
-    WHERE status = 'active'`;
-  return row;
+/** Null if there is none from this version of the engine. Throws if it does not work. */
+async function replayFromSnapshot(sql: Sql, start: Start): Promise<Replay | null> {
+  const { key } = start.run;
+  const snapshot = await readSnapshot(sql, key);
+  const race = snapshot && (await unpackRaceAt(sql, key, snapshot.seq));
+  if (!race) return null;
+  const replay = await replayPage(sql, {
+    ...start,
+    ...race,
+    ...snapshot,
+    snapshotSeq: snapshot.seq,
+    raceIsNew: false,
+  });
+  if (replay.faults.length > 0) throw replay.faults[0];
+  tryOut(replay);
+  return replay;
 }
 
-/** Reopens the run in progress, whoever's it is, from its last snapshot and the few entries after it. */
-export async function recoverActiveRun(sql: Sql): Promise<RecoveredRun | null> {
-  const row = await readActiveRow(sql);
+async function replayFromStart(sql: Sql, start: Start): Promise<Replay> {
+  const race = await prepareRaceAt(sql, start.run.id, 1);
+  const state = startRun(race.race, start.run.setup);
+  return replayPage(sql, { ...start, ...race, seq: 0, state, snapshotSeq: null, raceIsNew: true });
+}
+
+/**
+ * Begins to reopen the run in progress, whoever's it is. As a rule its snapshot and the few entries after
+ * it are the whole job. After an update of the engine, this is the first page of a rebuild.
+ */
+export async function replayActiveRun(sql: Sql): Promise<Replay | null> {
+  const [row] = await sql<
+    RunIdentity & { key: number; setup: string; clock: string; lastPointMs: number | null }
+  >`
+    SELECT key, id, account_id AS accountId, plan_id AS planId, setup,
+      (SELECT clock FROM entries WHERE run = key ORDER BY seq DESC LIMIT 1) AS clock,
+      (SELECT t_ms FROM points WHERE run = key ORDER BY number DESC LIMIT 1) AS lastPointMs
+    FROM runs WHERE status = 'active'`;
   if (!row) return null;
-
-  const { key, id, accountId, planId, lastSeq } = row;
-  const plan = await readRace(sql, row);
-  const [snapshot] = await sql<{ seq: number; state: string }>`
-    SELECT seq, state FROM snapshots WHERE run = ${key} AND version = ${RUN_STATE_VERSION}`;
-  const from = snapshot &&
-    !plan.repacked && { seq: snapshot.seq, state: JSON.parse(snapshot.state) as RunState };
-  return {
-    id,
-    accountId,
-    planId,
-    ...plan,
-    state: from ? (await replay(sql, key, plan.race, from, lastSeq)).state : await replayFromStart(sql, row),
-    clock: JSON.parse(row.clock) as ClockMark,
-    entriesSinceSnapshot: lastSeq - (from ? from.seq : 0),
+  const { setup, clock, lastPointMs, ...identity } = row;
+  const start: Start = {
+    run: { ...identity, setup: JSON.parse(setup) as RunSetup, clock: JSON.parse(clock) as ClockMark },
+    lastPointMs: lastPointMs ?? -Infinity,
   };
+  const faults: unknown[] = [];
+  const resumed = await replayFromSnapshot(sql, start).catch((error: unknown) => void faults.push(error));
+  const replay = resumed ?? (await replayFromStart(sql, start));
+  return { ...replay, faults: [...faults, ...replay.faults] };
 }

@@ -26,6 +26,10 @@ export interface Upload {
   /** The next attempt is timed from this, on the phone's clock; null means at once. */
   lastAttemptAtMs: number | null;
   failures: number;
+  /** How long after the last attempt the server asked the next to wait. */
+  retryAfterMs: number;
+  /** Why the server refused the last readout. Followers have only the position until it takes one. */
+  readoutRefusal: string | null;
   problem: string | null;
 }
 
@@ -51,6 +55,8 @@ export function newUpload(run: RunIdentity): Upload {
     lastSyncedAtMs: null,
     lastAttemptAtMs: null,
     failures: 0,
+    retryAfterMs: 0,
+    readoutRefusal: null,
     problem: null,
   };
 }
@@ -78,5 +84,11 @@ export async function readOutbox(sql: Sql, accountId: string): Promise<OutboundR
     SELECT upload, coalesce(status, 'deleted') AS status,
       (SELECT coalesce(max(number), 0) FROM points WHERE run = key) AS pointCount
     FROM uploads LEFT JOIN runs ON id = run_id WHERE uploads.account_id = ${accountId}`;
-  return rows.map(({ upload, ...facts }) => ({ ...(JSON.parse(upload) as Upload), ...facts }));
+  // A field that an earlier release did not store starts as in a new upload.
+  const blank = newUpload({ id: "", accountId, planId: null });
+  return rows.map(({ upload, ...facts }) => ({
+    ...blank,
+    ...(JSON.parse(upload) as Partial<Upload>),
+    ...facts,
+  }));
 }
