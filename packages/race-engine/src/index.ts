@@ -9,7 +9,8 @@ export {
   routePassesM,
 } from "./course/race";
 export type * from "./events";
-export { spreadGoalTime } from "./forecast/forecast";
+export { spreadGoalTime, withGoal } from "./forecast/goal";
+export { forecastFromStations, type StationTime } from "./forecast/stationTimes";
 export { clamp, interpolate } from "./numbers";
 export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";

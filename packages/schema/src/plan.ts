@@ -18,6 +18,7 @@ import {
 } from "./primitives";
 
 const LONGEST_RACE_MIN = 100 * 24 * 60;
+const MOST_TYPICAL_RUNNERS = 20;
 const distanceSchema = numberBetween(1, LIMITS.courseDistanceM);
 
 export const routePointSchema = z.object({
@@ -100,6 +101,23 @@ export type Task = z.infer<typeof taskSchema>;
 export const courseTypeSchema = z.enum(["point", "loop", "lap"]);
 export type CourseType = z.infer<typeof courseTypeSchema>;
 
+/** An earlier edition, boiled down to a few typical runners. It holds no names. */
+export const pastResultsSchema = z
+  .object({
+    runnerCount: z.int().min(1),
+    checkpointIds: z.array(localIdSchema).min(1).max(LIMITS.checkpoints),
+    /** For each typical runner, the seconds from the start to each of `checkpointIds`. */
+    typicalS: z
+      .array(z.array(wholeNumberBetween(1, LONGEST_RACE_MIN * 60)).max(LIMITS.checkpoints))
+      .min(1)
+      .max(MOST_TYPICAL_RUNNERS),
+  })
+  .refine(({ checkpointIds, typicalS }) => typicalS.every(({ length }) => length === checkpointIds.length), {
+    path: ["typicalS"],
+    message: "Give each typical runner one time for each checkpoint",
+  });
+export type PastResults = z.infer<typeof pastResultsSchema>;
+
 const planContentSchema = z.object({
   raceName: nameSchema,
   raceDate: z.iso.date("Use a date such as 2027-06-26"),
@@ -126,6 +144,7 @@ const planContentSchema = z.object({
     .max(LIMITS.fuelingRules, `A plan holds at most ${LIMITS.fuelingRules} fueling rules`)
     .default([]),
   tasks: z.array(taskSchema).max(LIMITS.tasks, `A plan holds at most ${LIMITS.tasks} tasks`).default([]),
+  pastResults: pastResultsSchema.optional(),
 });
 
 /** A plan without the fields that the server or the phone owns. */
@@ -153,6 +172,6 @@ export type Plan = z.infer<typeof planSchema>;
 
 /** What a list of plans shows, without the weight of the route. */
 export const planSummarySchema = planContentSchema
-  .omit({ routeGeo: true, checkpoints: true, fuelingRules: true, tasks: true })
+  .omit({ routeGeo: true, checkpoints: true, fuelingRules: true, tasks: true, pastResults: true })
   .extend({ id: uuidSchema, updatedAt: instantSchema, checkpointCount: z.int() });
 export type PlanSummary = z.infer<typeof planSummarySchema>;

@@ -1,5 +1,6 @@
 import type { Checkpoint, PlanContent } from "@ultra/schema";
-import { buildEffort, type Effort } from "../forecast/effort";
+import type { Effort } from "../forecast/effort";
+import { buildPacing, type Pacing } from "../forecast/pacing";
 import { interpolate, mix } from "../numbers";
 import { distancesAlongM, type LatLon } from "./geometry";
 import { checkpointsToFinish, type LapLayout, lapLayout, routeOfLength } from "./layout";
@@ -24,6 +25,7 @@ export interface Race {
   line: Line | null;
   profile: Profile | null;
   effort: Effort;
+  pacing: Pacing;
 }
 
 export function prepareRace(content: PlanContent | null): Race {
@@ -38,7 +40,7 @@ export function prepareRace(content: PlanContent | null): Race {
     : { courseM: [0, lengthM], lineM: [0, lengthM] };
   const profile = line && buildProfile(route, alongM, pins);
   const schedule = buildSchedule(checkpoints);
-  return {
+  const course = {
     plan: content && withoutRoute(content),
     checkpoints,
     lengthM,
@@ -49,8 +51,15 @@ export function prepareRace(content: PlanContent | null): Race {
     pins,
     line,
     profile,
-    effort: content ? buildEffort(checkpoints, schedule, profile) : [],
   };
+  return { ...course, ...buildPacing(course, middleOf(route.length > 0 ? route : checkpoints)) };
+}
+
+/** Sunset moves by four minutes in 100 km, so one place serves a whole course. */
+function middleOf(points: readonly Partial<LatLon>[]): LatLon | null {
+  const placed = points.filter(({ lat }) => lat !== undefined);
+  const { lat, lon } = placed[placed.length >> 1] ?? {};
+  return lat === undefined || lon === undefined ? null : { lat, lon };
 }
 
 function withoutRoute({ routeGeo, ...plan }: PlanContent): Race["plan"] {

@@ -1,9 +1,11 @@
 import { sampleAt } from "../course/profile";
 import type { Race } from "../course/race";
-import { spanIndex } from "../numbers";
-import { GROUND_KINDS } from "./effort";
+import { mix, spanIndex } from "../numbers";
+import { darkDelayS, darkSlowness, LONGEST_AWAKE_MS } from "./darkness";
+import { costOfLaps, GROUND_KINDS } from "./effort";
+import { movingPartS } from "./stops";
 
-/** Seconds taken against seconds of typical effort. */
+/** Seconds taken against the typical runner's. */
 interface Tally {
   takenS: number;
   effortS: number;
@@ -14,44 +16,78 @@ export interface Form {
   /** Where and when the stretch now being timed began. */
   markM: number;
   markMs: number;
-  /** Older ground fades out of it. */
+  lap: number;
+  /** Older ground fades out of both: within hours, and over much of a race. */
   lately: Tally;
+  overall: Tally;
   /** Against `lately`, so that they show a strong climber and not a tired one. */
   byGround: Tally[];
+  /** Unplanned stops. */
+  stops: Tally;
   movingS: number;
-  unplannedStopS: number;
+  /** The start, moved later by each sleep. */
+  awakeSinceMs: number;
+  /** Sleep is counted up to here. */
+  sleptUntilMs: number;
 }
 
 const STRETCH_M = 200;
 const START_LINE_M = 10;
 const STATION_REACH_M = 150;
-const PACE_MEMORY_S = 2 * 3600;
-// How much running it takes for the runner's own figures to count as much as the typical ones.
-const PACE_PRIOR_S = 15 * 60;
+const LATELY_MEMORY_S = 90 * 60;
+const OVERALL_MEMORY_S = 8 * 3600;
+// A good or a bad patch lasts about this long.
+const PATCH_S = 3600;
+// How much running, or stopping, it takes for the runner's own figures to count as much as the typical ones.
+const LATELY_PRIOR_S = 45 * 60;
 const GROUND_PRIOR_S = 10 * 60;
-const STOP_PRIOR_S = 4 * 3600;
-const PLAN_PRIOR_S = 8 * 3600;
-const TYPICAL_STOP_SHARE = 0.04;
-// Time beyond this multiple of what a stretch should take is a stop, not a slow pace.
-const SLOWEST_ON_TRAIL = 3;
-const SLOWEST_AT_STATION = 1.2;
-// One long collapse says little about the stops still to come.
-const LONGEST_TYPICAL_STOP_S = 45 * 60;
+const LEG_GROUND_PRIOR_S = 20 * 60;
+const STOP_PRIOR_S = 3600;
+// Goals are hopeful, and most are right to within a fifth.
+const GOAL_DOUBT = 0.25;
+const PLAN_SLOWNESS = 1.06;
+// The share of the race that it takes to outweigh the goal, which knows how hard the ground ahead is.
+const PLAN_PRIOR_SHARE = 0.3;
+const PLAN_PRIOR_SHARE_WITH_PAST = 0.12;
+// Time beyond this multiple of what a stretch should take, and this much more, is a stop and not a slow pace.
+const SLOWEST_PACE = 1.2;
+const LONGEST_BREATHER_S = 200;
+// The rest of a stop is taken for sleep, which says little about the stops still to come.
+const LONGEST_WAKING_STOP_S = 45 * 60;
+// Eight hours of sleep undo sixteen awake, and the first hours do the most.
+const WAKING_UNDONE_BY_SLEEP = 4;
 const NO_TALLY: Tally = { takenS: 0, effortS: 0 };
 
 export function startForm(markMs: number): Form {
-  const byGround = Array.from({ length: GROUND_KINDS }, () => NO_TALLY);
-  return { markM: 0, markMs, lately: NO_TALLY, byGround, movingS: 0, unplannedStopS: 0 };
+  return {
+    markM: 0,
+    markMs,
+    lap: 0,
+    lately: NO_TALLY,
+    overall: NO_TALLY,
+    byGround: Array.from({ length: GROUND_KINDS }, () => NO_TALLY),
+    stops: NO_TALLY,
+    movingS: 0,
+    awakeSinceMs: markMs,
+    sleptUntilMs: 0,
+  };
 }
 
-function add(tally: Tally, takenS: number, effortS: number, memoryS = Infinity): Tally {
-  const kept = Math.exp(-effortS / memoryS);
-  return { takenS: tally.takenS * kept + takenS, effortS: tally.effortS * kept + effortS };
+/** The new seconds fade from their own start, so that one long stretch counts as its short parts would. */
+function add(tally: Tally, takenS: number, effortS: number, memoryS?: number): Tally {
+  const kept = memoryS ? Math.exp(-effortS / memoryS) : 1;
+  const fresh = memoryS ? ((1 - kept) * memoryS) / effortS : 1;
+  return { takenS: tally.takenS * kept + takenS * fresh, effortS: tally.effortS * kept + effortS * fresh };
 }
 
-/** Starts at 1 and moves towards what was measured as the evidence outweighs `priorS`. */
-function ratio({ takenS, effortS }: Tally, priorS: number): number {
-  return (takenS + priorS) / (effortS + priorS);
+/** Starts at `prior` and moves towards what was measured as the evidence outweighs `priorS`. */
+function ratio({ takenS, effortS }: Tally, priorS: number, prior = 1): number {
+  return (takenS + prior * priorS) / (effortS + priorS);
+}
+
+/** What `count` laps from lap `first` on cost together, in first laps. */
+export function wearOfLaps({ pacing: { lapOnFootS } }: Race, first: number, count: number): number {
+  return lapOnFootS ? costOfLaps(lapOnFootS, first + count) - costOfLaps(lapOnFootS, first) : count;
 }
 
 function effortBetweenS(race: Race, ground: number, fromM: number, toM: number): number {
@@ -59,7 +95,8 @@ function effortBetweenS(race: Race, ground: number, fromM: number, toM: number):
   return sampleAt(column, toM / race.lengthM) - sampleAt(column, fromM / race.lengthM);
 }
 
-function groundedEffortS(race: Race, form: Form, fromM: number, toM: number): number {
+/** The typical runner's seconds on the first lap, weighted by how this one takes to each kind of ground. */
+export function groundedEffortS(race: Race, form: Form, fromM: number, toM: number): number {
   let totalS = 0;
   for (let ground = 0; ground < GROUND_KINDS; ground++) {
     totalS += effortBetweenS(race, ground, fromM, toM) * ratio(form.byGround[ground]!, GROUND_PRIOR_S);
@@ -67,50 +104,123 @@ function groundedEffortS(race: Race, form: Form, fromM: number, toM: number): nu
   return Math.max(0, totalS);
 }
 
+/** The runner's own average, drawn towards the plan until they have shown it to be far out. */
+function averagePace({ pacing }: Race, { overall, movingS }: Form): number {
+  if (overall.effortS === 0) return PLAN_SLOWNESS;
+  const own = overall.takenS / overall.effortS;
+  const priorS =
+    (pacing.goalS * mix(PLAN_PRIOR_SHARE, PLAN_PRIOR_SHARE_WITH_PAST, pacing.timedShare)) /
+    (1 + (Math.log(own / PLAN_SLOWNESS) / GOAL_DOUBT) ** 2);
+  return mix(own, PLAN_SLOWNESS, priorS / (priorS + movingS));
+}
+
+/** This runner's time by daylight for the next `effortS`: their present pace, which reverts to their average. */
+export function daylightTimeS(race: Race, form: Form, effortS: number): number {
+  const average = averagePace(race, form);
+  const present = ratio(form.lately, LATELY_PRIOR_S, average);
+  return average * effortS + (present - average) * PATCH_S * (1 - Math.exp(-effortS / PATCH_S));
+}
+
 /** This runner's moving time from where they are, `fromM`, to a place ahead. */
 export function movingTimeS(race: Race, form: Form, fromM: number, toM: number): number {
-  const effortS = groundedEffortS(race, form, fromM, toM);
-  // The further ahead, and the earlier in the race, the more the plan's pace counts against the present one.
-  const planWeightS = ((effortS / 2) * PLAN_PRIOR_S) / (PLAN_PRIOR_S + form.movingS);
-  return effortS * ratio(form.lately, PACE_PRIOR_S + planWeightS);
+  const effortS = groundedEffortS(race, form, fromM, toM) * wearOfLaps(race, form.lap, 1);
+  const daylightS = daylightTimeS(race, form, effortS);
+  return daylightS + darkDelayS(race.pacing.place, form.awakeSinceMs, form.markMs, daylightS);
 }
 
-/** Seconds of unplanned stopping for each second of moving. */
-export function stopShare(form: Form): number {
-  return (form.unplannedStopS + TYPICAL_STOP_SHARE * STOP_PRIOR_S) / (form.movingS + STOP_PRIOR_S);
+/** This runner's unplanned stops against the typical ones. Slower runners stop for longer. */
+export function stopHabit(race: Race, form: Form): number {
+  return ratio(form.stops, STOP_PRIOR_S, averagePace(race, form));
 }
 
-export function learnForm(race: Race, form: Form, courseM: number, atMs: number): Form {
+function rested(form: Form, sleptMs: number, untilMs: number): Form {
+  if (sleptMs <= 0) return form;
+  const sinceMs = Math.max(form.awakeSinceMs, untilMs - LONGEST_AWAKE_MS);
+  const awakeSinceMs = Math.min(untilMs, sinceMs + (1 + WAKING_UNDONE_BY_SLEEP) * sleptMs);
+  return { ...form, awakeSinceMs, sleptUntilMs: untilMs };
+}
+
+/** The runner slept through this span, so it is neither pace nor a stop. Telling it twice counts it once. */
+export function noteSleep(form: Form, fromMs: number, toMs: number): Form {
+  const newFromMs = Math.max(fromMs, form.sleptUntilMs);
+  const markMs = form.markMs + Math.max(0, toMs - Math.max(newFromMs, form.markMs));
+  return rested({ ...form, markMs }, toMs - newFromMs, toMs);
+}
+
+/** The stops that a stretch may hold, in seconds. */
+interface StopsWithin {
+  plannedS: number;
+  typicalS: number;
+}
+
+/** At the stations from schedule row `fromRow` up to, but not at, `toRow`. */
+export function stopsBetween({ schedule, pacing }: Race, fromRow: number, toRow: number): StopsWithin {
+  const lastRow = schedule.stoppedS.length - 1;
+  return {
+    plannedS: schedule.stoppedS[Math.min(toRow, lastRow)]! - schedule.stoppedS[Math.min(fromRow, lastRow)]!,
+    typicalS: pacing.stoppedS[toRow]! - pacing.stoppedS[fromRow]!,
+  };
+}
+
+/** A stop of a known length, which ended at `atMs`. */
+export function learnStop(form: Form, stoppedS: number, stops: StopsWithin, atMs: number): Form {
+  const wakingS = Math.min(stoppedS, LONGEST_WAKING_STOP_S);
+  const tally = add(form.stops, Math.max(0, wakingS - stops.plannedS), stops.typicalS);
+  return rested({ ...form, markMs: atMs, stops: tally }, (stoppedS - wakingS) * 1000, atMs);
+}
+
+/** Times the ground from the mark to `courseM`. Of `stops`, `passedS` of typical stopping is now behind. */
+export function learnStretch(
+  race: Race,
+  form: Form,
+  courseM: number,
+  atMs: number,
+  stops: StopsWithin,
+  passedS = stops.typicalS,
+): Form {
+  const { markM, markMs } = form;
+  const spentS = (atMs - markMs) / 1000;
+  const wear = wearOfLaps(race, form.lap, 1);
+  const effortS = groundedEffortS(race, form, markM, courseM) * wear;
+  const dark = darkSlowness(race.pacing.place, form.awakeSinceMs, markMs, atMs);
+  const daylightS = daylightTimeS(race, form, effortS);
+  const expectedS = daylightS * dark;
+  // Going back, or a short cut, shows nothing of the runner's pace.
+  if (expectedS === 0 || spentS < expectedS / 8) return { ...form, markM: courseM, markMs: atMs };
+
+  const expectedStopS = stops.plannedS + stops.typicalS * wear * stopHabit(race, form) * dark;
+  const movedS = Math.min(
+    movingPartS(spentS, expectedS, expectedStopS),
+    expectedS * SLOWEST_PACE + LONGEST_BREATHER_S,
+  );
+  const takenS = movedS / dark;
+  // The longer the stretch, the less it shows which kind of ground the time went on.
+  const groundWeight = 1 / (1 + effortS / LEG_GROUND_PRIOR_S);
+  return {
+    ...learnStop(form, spentS - movedS, { ...stops, typicalS: passedS * wear * dark }, atMs),
+    markM: courseM,
+    lately: add(form.lately, takenS, effortS, LATELY_MEMORY_S),
+    overall: add(form.overall, takenS, effortS, OVERALL_MEMORY_S),
+    byGround: form.byGround.map((tally, ground) => {
+      const share = (effortBetweenS(race, ground, markM, courseM) * wear * groundWeight) / effortS;
+      return add(tally, takenS * share * ratio(tally, GROUND_PRIOR_S), daylightS * share);
+    }),
+    movingS: form.movingS + movedS,
+  };
+}
+
+/** The runner got to `courseM` of lap `lap` on foot. */
+export function learnForm(race: Race, form: Form, courseM: number, atMs: number, lap = form.lap): Form {
   const { markM } = form;
   // A late start, or a wait in the pen, is neither a slow pace nor a habit of stopping.
-  if (form.movingS === 0 && courseM < START_LINE_M) return { ...form, markM: courseM, markMs: atMs };
+  if (form.movingS === 0 && courseM < START_LINE_M)
+    return { ...form, markM: courseM, markMs: atMs, awakeSinceMs: atMs };
   if (Math.abs(courseM - markM) < STRETCH_M) return form;
-  const marked = { ...form, markM: courseM, markMs: atMs };
-  const spentS = (atMs - form.markMs) / 1000;
-  const effortS = groundedEffortS(race, form, markM, courseM);
-  const slowness = ratio(form.lately, PACE_PRIOR_S);
-  const expectedS = effortS * slowness;
-  // Going back, or a short cut, shows nothing of the runner's pace.
-  if (expectedS === 0 || spentS < expectedS / 8) return marked;
 
-  const { courseM: rowsM, stoppedS } = race.schedule;
-  const rowBefore = spanIndex(rowsM, markM - STATION_REACH_M);
-  const rowReached = spanIndex(rowsM, courseM + STATION_REACH_M);
-  const plannedStopS = stoppedS[rowReached + 1]! - stoppedS[rowBefore + 1]!;
-  const takenS = Math.min(
-    spentS,
-    expectedS * (rowReached > rowBefore ? SLOWEST_AT_STATION : SLOWEST_ON_TRAIL),
-  );
-  return {
-    ...marked,
-    lately: add(form.lately, takenS, effortS, PACE_MEMORY_S),
-    byGround: form.byGround.map((tally, ground) => {
-      const groundS = effortBetweenS(race, ground, markM, courseM);
-      const share = (groundS * ratio(tally, GROUND_PRIOR_S)) / effortS;
-      return add(tally, takenS * share, groundS * slowness);
-    }),
-    movingS: form.movingS + takenS,
-    unplannedStopS:
-      form.unplannedStopS + Math.min(LONGEST_TYPICAL_STOP_S, Math.max(0, spentS - takenS - plannedStopS)),
-  };
+  const rowsM = race.schedule.courseM;
+  const rowAfter = (atM: number): number => spanIndex(rowsM, atM) + 1;
+  // A station's tables may stand a little to either side of its mark.
+  const near = stopsBetween(race, rowAfter(markM - STATION_REACH_M), rowAfter(courseM + STATION_REACH_M));
+  const passed = stopsBetween(race, rowAfter(markM), rowAfter(courseM));
+  return learnStretch(race, { ...form, lap }, courseM, atMs, near, passed.typicalS);
 }

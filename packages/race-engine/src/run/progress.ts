@@ -11,7 +11,8 @@ export function recordProgress({ race, state }: Step, courseM: number, atMs: num
   const gainM = totalHeightM(race, state, "gainM");
   state.pace = rollPace(state.pace, distanceM, atMs);
   state.splits = rollSplits(state.splits, { distanceM, elapsedS: elapsedAtS(race, state, atMs), gainM });
-  if (race.plan) state.form = learnForm(race, state.form, Math.min(courseM, race.lengthM), atMs);
+  if (race.plan)
+    state.form = learnForm(race, state.form, Math.min(courseM, race.lengthM), atMs, state.lap.index);
 }
 
 /** Starts timing afresh from `courseM`, since the way there says nothing of the runner's pace. */

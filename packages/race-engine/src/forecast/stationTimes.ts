@@ -1,0 +1,63 @@
+import type { Race } from "../course/race";
+import type { LikelyWindow } from "../readoutTypes";
+import { type Form, learnStop, learnStretch, startForm, stopsBetween } from "./form";
+import { type Outset, stayAt, windowFrom } from "./outlook";
+
+/** A runner seen at `Race.checkpoints[index]`. */
+export interface StationTime {
+  index: number;
+  arrivedAtMs: number;
+  leftAtMs?: number | null;
+}
+
+/** The form after `time`, where `previous` was the last that was known. */
+export function learnStationTime(
+  race: Race,
+  form: Form,
+  previous: StationTime | undefined,
+  time: StationTime,
+): Form {
+  const row = time.index + 1;
+  const firstUntimedStop = previous ? previous.index + (previous.leftAtMs == null ? 1 : 2) : 0;
+  const untimed = stopsBetween(race, firstUntimedStop, row);
+  const arrived = learnStretch(race, form, race.schedule.courseM[row]!, time.arrivedAtMs, untimed);
+  if (time.leftAtMs == null) return arrived;
+  const stoppedS = Math.max(0, time.leftAtMs - time.arrivedAtMs) / 1000;
+  return learnStop(arrived, stoppedS, stopsBetween(race, row, row + 1), time.arrivedAtMs + stoppedS * 1000);
+}
+
+export function outsetAfter(race: Race, form: Form, time: StationTime | undefined): Outset {
+  const [plannedS, lingerS] = time && time.leftAtMs == null ? stayAt(race, form, time.index, 0) : [0, 0];
+  const nextIndex = time ? time.index + 1 : 0;
+  return {
+    form,
+    lap: form.lap,
+    courseM: form.markM,
+    nextIndex,
+    atMs: form.markMs + plannedS * 1000,
+    lingerS,
+  };
+}
+
+/**
+ * The forecast with no GPS, as it stood at the furthest of `times`. It is in step with `Race.checkpoints`, and
+ * null up to that one. Where laps repeat, it covers lap `lap`, which began at `startedAtMs`.
+ */
+export function forecastFromStations(
+  race: Race,
+  startedAtMs: number,
+  times: readonly StationTime[],
+  lap = 0,
+): (LikelyWindow | null)[] {
+  let form = { ...startForm(startedAtMs), lap };
+  let last: StationTime | undefined;
+  for (const time of [...times].sort((a, b) => a.index - b.index)) {
+    if (time.index === last?.index) continue;
+    form = learnStationTime(race, form, last, time);
+    last = time;
+  }
+  const outset = outsetAfter(race, form, last);
+  return race.checkpoints.map((_, index) =>
+    index < outset.nextIndex ? null : windowFrom(race, outset, index),
+  );
+}
