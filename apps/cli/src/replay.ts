@@ -9,7 +9,6 @@ import {
   type Race,
   readRun,
   readTimeline,
-  type RunState,
   startRun,
   type StepResult,
   summarizeRun,
@@ -20,7 +19,7 @@ import { readInput } from "./readInput";
 
 const LATEST_FIRST_FIX_MS = 7 * DAY_MS;
 
-function replay(race: Race, fixes: Fix[], onFix?: (step: StepResult, fix: Fix) => void): RunState {
+function replay(race: Race, fixes: Fix[], onFix?: (step: StepResult, fix: Fix) => void): StepResult {
   const { startTime } = race.plan!;
   const startedAtMs = Date.parse(startTime);
   const raced = fixes.filter(({ tMs }) => tMs >= startedAtMs).sort((a, b) => a.tMs - b.tMs);
@@ -30,13 +29,12 @@ function replay(race: Race, fixes: Fix[], onFix?: (step: StepResult, fix: Fix) =
       `The recording begins at ${recordedAt}, but the plan's startTime is ${startTime}. Make them agree.`,
     );
   }
-  let state = startRun(race, { startedAtMs });
+  let step = advance(race, startRun(race, { startedAtMs }), []);
   for (const fix of raced) {
-    const step = advance(race, state, [{ type: "fixes", fixes: [fix] }]);
+    step = advance(race, step.state, [{ type: "fixes", fixes: [fix] }]);
     onFix?.(step, fix);
-    state = step.state;
   }
-  return state;
+  return step;
 }
 
 function cutoffAsJson(key: CheckpointReadout | null): object | null {
@@ -51,7 +49,6 @@ function cutoffAsJson(key: CheckpointReadout | null): object | null {
 }
 
 export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
-  const race = prepareRace(plan);
   const startMs = Date.parse(plan.startTime);
   const seconds = (atMs: number): number => Math.round((atMs - startMs) / 1000);
   const triple = (window?: LikelyWindow | null): number[] | null =>
@@ -59,7 +56,7 @@ export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
 
   const lines: string[] = [];
   const reminders: object[] = [];
-  const last = replay(race, fixes, ({ state, notices }, { tMs }) => {
+  const last = replay(prepareRace(plan), fixes, ({ race, state, notices }, { tMs }) => {
     const { atMs, distanceM, deltaS, next, finish, keyCutoff } = readRun(race, state, tMs);
     lines.push(
       JSON.stringify({
@@ -78,7 +75,7 @@ export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
       reminders.push({ ruleId, taskId, dueS: seconds(dueAtMs) });
     }
   });
-  const summary = summarizeRun(race, last);
+  const summary = summarizeRun(last.race, last.state);
   const arrivals = summary.arrivals.flatMap(({ checkpointId, visit }) =>
     visit ? { checkpointId, elapsedS: seconds(visit.arrivedAtMs) } : [],
   );
@@ -86,8 +83,7 @@ export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
 }
 
 export function replayAsTable(plan: PlanContent, fixes: Fix[]): string[] {
-  const race = prepareRace(plan);
-  const state = replay(race, fixes);
+  const { race, state } = replay(prepareRace(plan), fixes);
   const elapsed = (atMs: number): string => formatElapsed((atMs - state.startedAtMs) / 1000);
   const header = ["Checkpoint", "Distance", "Planned", "Arrived", "Against plan", "Cutoff"];
   const rows = readTimeline(race, state, state.clockMs).checkpoints.map(

@@ -36,6 +36,7 @@ export type RunCommand =
   | { type: "correctVisit"; checkpointId: string; arrivedAtMs?: number; leftAtMs?: number }
   | { type: "tickItem"; checkpointId: string; itemKey: string; checked: boolean }
   | { type: "tickTask"; taskId: string; done: boolean }
+  | { type: "dismissLeftUnticked" }
   /** Repeating an answer is harmless. */
   | { type: "answerReminder"; reminderId: string; answer: "done" | "snooze" }
   /** `moveCutoffs` says whether cutoffs count from this start or keep the race's clock. Absent, that stays as it is. */
@@ -59,6 +60,9 @@ export type RunNotice = { atMs: number } & (
   | { type: "cutoffWarning"; checkpointId: string; verdict: Exclude<Verdict, "safe">; cutoffAtMs: number }
   | { type: "offCourse"; distanceM: number }
   | { type: "backOnCourse" }
+  | { type: "turnedBack" }
+  /** The checkpoints now come in the other order. `reversed` is false on returning to the drawn way. */
+  | { type: "turnedRound"; reversed: boolean }
   | { type: "movingWhilePaused" }
   | { type: "lapCompleted"; lap: number }
 );

@@ -8,6 +8,7 @@ export {
   type Race,
   routePassesM,
 } from "./course/race";
+export { raceAsRun } from "./course/reversal";
 export type * from "./events";
 export { spreadGoalTime, withGoal } from "./forecast/goal";
 export { forecastFromStations, type StationTime } from "./forecast/stationTimes";

@@ -163,6 +163,14 @@ export interface Readout {
   gps: "waiting" | "good" | "stale" | "lost";
   /** The distance back to the line, after a sustained departure. */
   offCourseM: number | null;
+  /** How far the runner has gone back along the course, once that is over 300 m and until they go on again. */
+  turnedBackM: number | null;
+  /** Set once fixes have stayed within 50 m for 5 minutes. It says nothing of the time since `position`. */
+  notMovingSinceMs: number | null;
+  /** Going round against the drawn line, so that checkpoints come in the other order. */
+  reversed: boolean;
+  /** The items and tasks left undone at checkpoints in the last 10 minutes, until the runner has seen them. */
+  leftUnticked: string[];
   movingWhilePaused: boolean;
   here: CheckpointReadout | null;
   next: CheckpointReadout | null;

@@ -3,6 +3,9 @@ import { forecastFinish } from "../forecast/forecast";
 import { shareBetween } from "../numbers";
 import type { LapReadout, Readout } from "../readoutTypes";
 import { outcomeOf } from "../run/outcome";
+import { isReversed } from "../run/direction";
+import { readLeftUnticked } from "../run/leftBehind";
+import { readNotMovingSinceMs, readTurnedBackM } from "../run/movement";
 import { withoutDeadline } from "../run/reminders";
 import { skippedM, stoppedRunningAtMs } from "../run/skips";
 import {
@@ -12,6 +15,7 @@ import {
   hasTimedOut,
   isPastFinish,
   isResting,
+  isSeenAtLine,
   nextBellMs,
   type RunState,
   settledFinish,
@@ -51,10 +55,10 @@ function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
   };
 }
 
-/** A race is timed to the line, however late Finish is held. An odometer cannot tell where that is. */
+/** A race is timed to the line, however late Finish is held. */
 function finishLineMs(race: Race, state: RunState): number | null {
   const visit = hasLapAfter(race, state) ? null : state.visits.at(-1);
-  return visit && (race.line || visit.source === "manual") ? visit.arrivedAtMs : null;
+  return visit && isSeenAtLine(race, visit) ? visit.arrivedAtMs : null;
 }
 
 /** Null while the clock runs. A drop-out's time stops where the ride began. */
@@ -89,6 +93,10 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     position: state.gps.last,
     gps: gpsHealth(state, atMs),
     offCourseM: state.offCourse?.announced ? state.offCourse.distanceM : null,
+    turnedBackM: readTurnedBackM(state),
+    notMovingSinceMs: readNotMovingSinceMs(state),
+    reversed: isReversed({ race, state }),
+    leftUnticked: readLeftUnticked(race, state, atMs),
     movingWhilePaused: state.movingWhilePaused,
     here,
     next,

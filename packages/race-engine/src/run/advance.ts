@@ -1,4 +1,5 @@
 import { checkpointIndex, type Race } from "../course/race";
+import { raceAsRun } from "../course/reversal";
 import type { Fix, RunCommand, RunEvent, RunSetup } from "../events";
 import { startForm } from "../forecast/form";
 import { startMatcher } from "../tracking/matcher";
@@ -8,6 +9,7 @@ import { NO_SPLITS } from "../tracking/splits";
 import { watchAbsence } from "./absence";
 import { tickItem } from "./checklist";
 import { watchCutoffs } from "./cutoffWarnings";
+import { keepDirection } from "./direction";
 import { finish } from "./finish";
 import { applyFix } from "./fixes";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
@@ -22,8 +24,8 @@ import { rememberEvent, rememberTap, undoableTap } from "./undo";
 import { watchSpeed } from "./vehicle";
 import { leaveCheckpoint } from "./visits";
 
-/** `track` holds the fixes that were accepted. */
-export type StepResult = Omit<Step, "race">;
+/** `track` holds the fixes that were accepted, and `race` faces the way that the runner is going. */
+export type StepResult = Step;
 
 type Tap = Exclude<RunCommand, { type: "undo" }> & { atMs: number };
 
@@ -43,9 +45,14 @@ export function startRun(
     pauses: [],
     gps: { last: null, dissent: null, awaitedSinceMs: nowMs },
     doubtedFix: null,
+    jump: null,
+    stillSince: null,
     odometer: NEW_ODOMETER,
     odometerShiftM: 0,
     matcher: startMatcher(startedAtMs),
+    otherWay: null,
+    reversedCircuits: [],
+    heading: { furthestM: 0, backAtM: null },
     courseM: 0,
     placedAtMs: startedAtMs,
     absence: null,
@@ -67,6 +74,7 @@ export function startRun(
     declinedId: null,
     tickedItems: [],
     cutoffSurvey: null,
+    departures: [],
     cutoffWarnings: [],
     lap: { index: 0, beganAtMs: startedAtMs, beganOdometerM: 0, startLine: null, endsMs: [] },
     rules: [],
@@ -124,6 +132,9 @@ function applyCommand(step: Step, event: Tap): void {
       return tickTask(step, event.taskId, event.done);
     case "answerReminder":
       return answerReminder(step, event.reminderId, event.answer);
+    case "dismissLeftUnticked":
+      state.departures = [];
+      return;
     case "moveStart":
       return moveStart(step, event.startedAtMs, event.moveCutoffs);
   }
@@ -146,7 +157,7 @@ function applyTap(step: Step, tap: Tap): void {
 /** Whatever the tap set off goes with it, and whatever has happened since stays. */
 function undoLastTap(step: Step, atMs: number): void {
   const lastTap = undoableTap(step.state, Math.max(atMs, step.state.clockMs));
-  if (lastTap) step.state = advance(step.race, lastTap.before, lastTap.since).state;
+  if (lastTap) ({ race: step.race, state: step.state } = advance(step.race, lastTap.before, lastTap.since));
   applyEvent(step, { type: "clock", atMs });
 }
 
@@ -161,6 +172,7 @@ function applyEvent(step: Step, event: RunEvent): void {
   } else if (event.type === "planChanged") {
     // Until a new plan is adopted, the state's indexes belong to the old one.
     step.state.lastTap = null;
+    keepDirection(step);
     adoptPlan(step);
     followUp(step, event.atMs);
   } else if (event.type === "undo") undoLastTap(step, event.atMs);
@@ -170,7 +182,7 @@ function applyEvent(step: Step, event: RunEvent): void {
 
 /** Applies events in order. It leaves `state` as it was, and the same events always give the same result. */
 export function advance(race: Race, state: RunState, events: readonly RunEvent[]): StepResult {
-  const step: Step = { race, state: { ...state }, notices: [], track: [] };
+  const step: Step = { race: raceAsRun(race, state), state: { ...state }, notices: [], track: [] };
   for (const event of events) if (step.state.endedAtMs === null) applyEvent(step, event);
-  return { state: step.state, notices: step.notices, track: step.track };
+  return step;
 }

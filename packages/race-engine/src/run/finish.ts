@@ -4,7 +4,8 @@ import { declareArrival } from "./manualArrival";
 import { hasFinishLine, outcomeOf } from "./outcome";
 import { resume } from "./pause";
 import { recordProgress } from "./progress";
-import { hasLapAfter, lapsAfter, type RunState, type Step } from "./state";
+import { missOpenReminders } from "./reminders";
+import { hasLapAfter, isSeenAtLine, lapsAfter, type RunState, type Step } from "./state";
 import { passedAt, passingTimeMs, settled, setVisit, setVisits } from "./visits";
 
 // How far from its measured place the real finish line may stand.
@@ -16,7 +17,7 @@ function isAboutAtLine(race: Race, state: RunState): boolean {
   const last = race.checkpoints.length - 1;
   if (last < 0 || hasLapAfter(race, state) || (state.hereIndex ?? state.nextIndex) !== last) return false;
   const visit = state.visits[last];
-  if (visit && (race.line || visit.source === "manual")) return false;
+  if (visit && isSeenAtLine(race, visit)) return false;
   const errorM = Math.min(ODOMETER_ERROR * race.lengthM, race.line ? DRAWING_ERROR_M : Infinity);
   return Math.abs(race.lengthM - state.courseM) <= errorM;
 }
@@ -77,5 +78,5 @@ export function finish(step: Step, stated?: StatedOutcome): void {
   else if (stated && measured !== stated && hasFinishLine(race)) creditCourse(step);
   state.outcome = stated ?? measured;
   resume(step);
-  state.openReminders = [];
+  missOpenReminders(step);
 }

@@ -6,21 +6,17 @@ import { filterFix, reachable } from "../tracking/gpsFilter";
 import { matchFix, startMatcher } from "../tracking/matcher";
 import { liftOdometer, rollOdometer } from "../tracking/odometer";
 import { followCheckpoints } from "./autoArrival";
-import { beginLapIfLeft, countLaps, creditUnseenLaps, watchStartLine } from "./laps";
+import { watchDirection } from "./direction";
+import { isBackFromJump, tryJump } from "./jumps";
+import { beginLapIfLeft, countLaps, creditUnseenLaps } from "./laps";
+import { watchHeading, watchStillness } from "./movement";
 import { watchCourse } from "./offCourse";
 import { wasPausedAt, watchPausedRunner } from "./pause";
 import { correctPosition, recordProgress } from "./progress";
 import { recallTasksAhead } from "./reminders";
 import { isLeap, noteSighting, noteSkip } from "./skips";
-import {
-  ARRIVAL_ZONE_M,
-  arrivalZoneM,
-  isPastFinish,
-  isResting,
-  runsOnIntoLap,
-  type Step,
-  totalDistanceM,
-} from "./state";
+import { ARRIVAL_ZONE_M, isPastFinish, isResting, runsOnIntoLap, type Step, totalDistanceM } from "./state";
+import { measuredCourseM, watchStartLine } from "./startLine";
 import { setVisits } from "./visits";
 
 // Half an hour of the plan's speed steadies the runner's own average early on.
@@ -36,24 +32,26 @@ function usualSpeedMPerS({ race, state }: Step): number {
   return (totalDistanceM(race, state) + plannedMPerS * PLAN_SPEED_WEIGHT_S) / (runS + PLAN_SPEED_WEIGHT_S);
 }
 
-/** Null while the runner is away from the line. */
-function findCourseM(step: Step, fix: Fix): number | null {
+function matchToLine(step: Step, fix: Fix): void {
   const { race, state } = step;
-  if (!race.line) {
-    const measuredM = state.odometer.distanceM + state.odometerShiftM;
-    // Only the start line or the button ends a lap, however long the odometer makes it.
-    const isLapOpen = race.laps?.repeats && state.lap.endsMs.length === state.lap.index;
-    return isLapOpen ? Math.min(measuredM, race.lengthM - arrivalZoneM(race) - 1) : measuredM;
-  }
+  if (!race.line) return;
+  const { weighedAt } = state.matcher;
   const lapLineM = race.laps?.repeats ? lineMAt(race, race.lengthM) : null;
-  state.matcher = matchFix(
-    state.matcher,
-    { line: race.line, lapLineM, usualSpeedMPerS: usualSpeedMPerS(step) },
-    fix,
-  );
+  const context = { line: race.line, lapLineM, usualSpeedMPerS: usualSpeedMPerS(step) };
+  state.matcher = matchFix(state.matcher, context, fix);
+  if (state.matcher.weighedAt !== weighedAt) watchDirection(step, fix, context.usualSpeedMPerS);
+}
+
+/** Null while the runner is away from the line. */
+function findCourseM(step: Step): number | null {
+  const { race, state } = step;
+  if (!race.line) return measuredCourseM(step);
   if (state.matcher.offsetM === null) return null;
   const goesOn = runsOnIntoLap(race, state);
-  return Math.min(courseMAt(race, state.matcher.lineM), goesOn ? Infinity : race.lengthM);
+  const courseM = Math.min(courseMAt(race, state.matcher.lineM), goesOn ? Infinity : race.lengthM);
+  if (!state.otherWay) return courseM;
+  // The runner may be setting off the other way round, and waits at the fork until that is settled.
+  return Math.abs(courseM - state.courseM) < LEAP_BACK_M ? state.courseM : null;
 }
 
 /** The matcher had been wrong, so the arrivals that it caused never happened. */
@@ -71,7 +69,7 @@ function moveTo(step: Step, fix: Fix, isOnFoot: boolean): void {
   const { state } = step;
   const { odometer } = state;
   state.odometer = rollOdometer(odometer, fix);
-  const courseM = findCourseM(step, fix);
+  const courseM = findCourseM(step);
   if (courseM === null) return;
   const isLeapBack = courseM < state.courseM - LEAP_BACK_M;
   const wasRun = isOnFoot && !isLeapBack && !isLeap(step, courseM, fix.tMs);
@@ -85,10 +83,12 @@ function moveTo(step: Step, fix: Fix, isOnFoot: boolean): void {
 }
 
 function followRunner(step: Step, fix: Fix, isOnFoot: boolean): void {
+  matchToLine(step, fix);
   const { race, state } = step;
   const from = { courseM: state.courseM, atMs: state.placedAtMs };
   moveTo(step, fix, isOnFoot);
-  watchCourse(step, fix);
+  watchCourse(step, fix, state.matcher.offsetM);
+  watchHeading(step);
   followCheckpoints(step, from, fix);
   watchStartLine(step, fix);
   while (beginLapIfLeft(step)) {
@@ -102,14 +102,17 @@ export function applyFix(step: Step, fix: Fix): void {
   const { race, state, track } = step;
   const previous = state.gps.last;
   const isFirst = previous === null;
-  const { filter, verdict } = filterFix(state.gps, fix);
+  const isOpening = state.odometer.distanceM < OPENING_M && state.lap.index === 0;
+  const { filter, verdict: filtered } = filterFix(state.gps, fix, isOpening || isBackFromJump(state, fix));
+  const verdict = filtered !== "refused" && tryJump(step, fix) ? "accepted" : filtered;
   if (verdict === "accepted") creditUnseenLaps(step, fix);
   state.gps = filter;
   if (verdict === "refused") return;
+  watchStillness(step, fix);
 
   if (verdict === "relocated") {
     state.odometer = liftOdometer(state.odometer);
-    if (state.odometer.distanceM < OPENING_M && state.lap.index === 0) {
+    if (isOpening) {
       // The run opened on a cached fix from somewhere else.
       state.matcher = startMatcher(state.startedAtMs);
       state.lap = { ...state.lap, startLine: null };
@@ -124,6 +127,7 @@ export function applyFix(step: Step, fix: Fix): void {
   }
 
   const isPaused = wasPausedAt(state, fix.tMs);
+  if (isPaused && state.offCourse) watchCourse(step, fix, null);
   if (isPaused) watchPausedRunner(step, fix);
   else if (isResting(race, state) || fix.tMs < state.lap.beganAtMs)
     state.odometer = liftOdometer(state.odometer);

@@ -5,9 +5,11 @@ import { lineMAt, locationAt } from "../course/race";
 import type { Fix } from "../events";
 import { clamp } from "../numbers";
 import { shiftMatcher, startMatcher } from "../tracking/matcher";
+import { noteDeparture } from "./leftBehind";
 import { declareArrival } from "./manualArrival";
 import { recordProgress, restartTiming } from "./progress";
 import { renewCheckpointTasks } from "./reminders";
+import { reachLapLine, START_LINE_M } from "./startLine";
 import {
   gpsHealth,
   hasTimedOut,
@@ -19,7 +21,6 @@ import {
 } from "./state";
 import { settled, setVisit, setVisits } from "./visits";
 
-const START_LINE_M = 40;
 const CAMP_M = 200;
 // Beyond this, it is a run that nobody finished and not a dead battery.
 const LONGEST_UNSEEN_MS = 12 * HOUR_MS;
@@ -92,6 +93,7 @@ export function ringBell(step: Step): void {
   const last = state.visits.length - 1;
   const visit = state.visits[last]!;
   setVisit(step, last, settled(visit));
+  if (visit.leftAtMs === null) noteDeparture(step, last);
   recordProgress(step, race.lengthM, state.placedAtMs);
   state.matcher = { ...startMatcher(bellMs), hasMetLine: true };
   beginLap(step, bellMs, 0);
@@ -132,21 +134,6 @@ export function creditUnseenLaps(step: Step, fix: Fix): void {
   }
 }
 
-/** Ends a lap that was not run along the line: there is none, or the night loop is another. */
-export function watchStartLine(step: Step, fix: Fix): void {
-  const { race, state } = step;
-  if (!race.laps?.repeats || settledFinish(state)) return;
-  const startLine = state.lap.startLine ?? locationAt(race, 0) ?? { lat: fix.lat, lon: fix.lon };
-  if (!state.lap.startLine) state.lap = { ...state.lap, startLine };
-  const coveredM = state.odometer.distanceM - state.lap.beganOdometerM;
-  const isOnLine = race.line && state.matcher.offsetM !== null && state.courseM > race.lengthM / 4;
-  // On a drawn lap, less ground than that is a runner who gave up and walked back.
-  const enoughM = (race.line ? 0.9 : 0.75) * race.lengthM;
-  if (!isOnLine && coveredM >= enoughM && distanceBetweenM(startLine, fix) <= START_LINE_M) {
-    declareArrival(step, race.checkpoints.length - 1, fix.tMs, "auto");
-  }
-}
-
 /** A press and a detection of the same lap count once, in either order. */
 export function pressLap(step: Step, atMs: number): void {
   const { race, state } = step;
@@ -161,7 +148,10 @@ export function pressLap(step: Step, atMs: number): void {
     race.laps.repeats && atMs - state.lap.beganAtMs > (race.laps.intervalMs ?? Infinity) / 2;
   const isSameLap = isSeenNearLine && !wasLeftInCamp;
   if (endsMs.length > 0 && (isSameLap || atMs - endsMs.at(-1)! < DOUBLE_TAP_MS)) return;
-  if (!race.laps.repeats) return setLapEnds(step, [...endsMs, atMs]);
+  if (!race.laps.repeats) {
+    if (!race.line) reachLapLine(step, atMs, "manual");
+    return setLapEnds(step, [...endsMs, atMs]);
+  }
 
   const last = race.checkpoints.length - 1;
   const earlier = settledFinish(state);

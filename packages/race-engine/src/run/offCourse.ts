@@ -9,10 +9,11 @@ const DEPARTED_FROM_STATION_M = 300;
 const RETURNED_M = 50;
 const SUSTAINED_MS = MINUTE_MS;
 
-export function watchCourse({ race, state, notices }: Step, fix: Fix): void {
+/** `matchedOffsetM` saves a search where the matcher has placed this fix. */
+export function watchCourse({ race, state, notices }: Step, fix: Fix, matchedOffsetM: number | null): void {
   if (!race.line) return;
-  const { offCourse, matcher } = state;
-  const distanceM = (matcher.offsetM ?? Infinity) <= RETURNED_M ? 0 : distanceToLineM(race.line, fix);
+  const { offCourse } = state;
+  const distanceM = (matchedOffsetM ?? Infinity) <= RETURNED_M ? 0 : distanceToLineM(race.line, fix);
   const departedM = state.hereIndex === null ? DEPARTED_M : DEPARTED_FROM_STATION_M;
   if (distanceM <= (offCourse?.announced ? RETURNED_M : departedM)) {
     if (offCourse?.announced) notices.push({ type: "backOnCourse", atMs: fix.tMs });

@@ -19,6 +19,7 @@ export function recordProgress({ race, state }: Step, courseM: number, atMs: num
 export function restartTiming({ race, state }: Step, courseM: number, atMs: number): void {
   state.courseM = courseM;
   state.placedAtMs = atMs;
+  state.heading = { furthestM: courseM, backAtM: null };
   state.pace = { ...state.pace, markM: totalDistanceM(race, state), markMs: atMs };
   state.form = { ...state.form, markM: courseM, markMs: atMs };
 }

@@ -27,9 +27,10 @@ export function timedTaskDueMs(state: RunState, seconds: number): number {
 export function ruleDueAtMs(race: Race, state: RunState, index: number, later = 0): number {
   const { nextDueMs, everyMs } = state.rules[index]!;
   if (nextDueMs === null) return Infinity;
-  const dueAtMs = realTimeMs(state, nextDueMs) + later * everyMs;
+  const dueMs = nextDueMs + later * everyMs;
   const stopAtMin = race.plan!.fuelingRules[index]!.stopAtMin ?? Infinity;
-  return dueAtMs <= state.startedAtMs + stopAtMin * MINUTE_MS ? dueAtMs : Infinity;
+  // The stop is on the reminder clock too, so a pause puts off the last reminder and does not drop it.
+  return dueMs <= timedTaskDueMs(state, stopAtMin * 60) ? realTimeMs(state, dueMs) : Infinity;
 }
 
 export function ruleReminder(

@@ -51,6 +51,11 @@ function close(step: Step, reminder: RunReminder, status: "done" | "missed"): vo
   updateRule(step.state, reminder.ruleId!, (rule) => ({ [status]: rule[status] + 1 }));
 }
 
+/** At the end of a run, what is still unanswered was not done. */
+export function missOpenReminders(step: Step): void {
+  for (const open of step.state.openReminders) close(step, open, "missed");
+}
+
 function missIfLate(step: Step, open: OpenReminder): void {
   if (open.missedAtMs > step.state.clockMs) return;
   close(step, open, "missed");

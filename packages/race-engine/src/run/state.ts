@@ -10,10 +10,14 @@ import type { Readout, RunReminder, Visit } from "../readoutTypes";
 import type { GpsFilter } from "../tracking/gpsFilter";
 import type { Matcher } from "../tracking/matcher";
 import type { Odometer } from "../tracking/odometer";
+import type { OtherWay } from "../tracking/otherWay";
 import type { RollingPace } from "../tracking/rollingPace";
 import type { Splits } from "../tracking/splits";
 import type { Absence, Doubt } from "./absence";
 import type { CutoffWarning } from "./cutoffWarnings";
+import type { Jump } from "./jumps";
+import type { Departure } from "./leftBehind";
+import type { Heading } from "./movement";
 import type { Skip } from "./skips";
 import type { LastTap } from "./undo";
 import type { Ride } from "./vehicle";
@@ -69,10 +73,17 @@ export interface RunState {
   gps: GpsFilter;
   /** A first fix off the course or too far along it, kept off the track until another agrees with it. */
   doubtedFix: Fix | null;
+  jump: Jump | null;
+  /** The fix that the later ones have stayed beside. */
+  stillSince: Fix | null;
   odometer: Odometer;
   /** Added to the odometer to give `courseM` where there is no route. */
   odometerShiftM: number;
   matcher: Matcher;
+  otherWay: OtherWay | null;
+  /** The times round the line, from 0, that go against its drawing. `raceAsRun` turns the race to match. */
+  reversedCircuits: number[];
+  heading: Heading;
   courseM: number;
   /** When `courseM` was last known to be true. */
   placedAtMs: number;
@@ -106,6 +117,7 @@ export interface RunState {
   /** An undone arrival, which must not fire again on the spot. */
   declinedId: string | null;
   tickedItems: { checkpointId: string; itemKeys: string[] }[];
+  departures: Departure[];
   cutoffSurvey: CutoffSurvey | null;
   cutoffWarnings: CutoffWarning[];
   lap: {
@@ -183,8 +195,8 @@ export function lapsAfter({ laps }: Race, state: RunState | null): number {
 }
 
 /** Narrower on short laps: on a running track, 200 m would be half of every lap. */
-export function arrivalZoneM({ lengthM }: Race): number {
-  return Math.min(ARRIVAL_ZONE_M, lengthM / 8);
+export function arrivalZoneM({ lengthM, laps }: Race): number {
+  return Math.min(ARRIVAL_ZONE_M, (laps?.repeats === false ? laps.lengthM : lengthM) / 8);
 }
 
 /** Whether another lap follows with no bell to wait for. */
@@ -214,9 +226,14 @@ export function settledFinish({ visits }: RunState): VisitRecord | null {
   return visit && visit.closestM === undefined ? visit : null;
 }
 
+/** Whether an arrival at the finish was at the real line. An odometer alone cannot tell where that is. */
+export function isSeenAtLine({ line, laps }: Race, visit: Visit): boolean {
+  return !!line || !!laps || visit.source === "manual";
+}
+
 /** Once the finish line is crossed, reminders end and the walk to the car changes nothing. */
 export function isPastFinish(race: Race, state: RunState): boolean {
-  const isFinal = !!race.line && !!settledFinish(state) && !hasLapAfter(race, state);
+  const isFinal = !!(race.line ?? race.laps) && !!settledFinish(state) && !hasLapAfter(race, state);
   return (
     isFinal && state.courseM >= race.lengthM - ARRIVAL_ZONE_M && state.odometer.distanceM > race.lengthM / 2
   );

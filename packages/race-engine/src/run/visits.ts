@@ -1,7 +1,7 @@
 import { MINUTE_MS } from "@ultra/schema/units";
 import { plannedElapsedAtS } from "../course/schedule";
 import { mix, shareBetween } from "../numbers";
-import { untickedLabels } from "./checklist";
+import { noteDeparture } from "./leftBehind";
 import { alignReminders } from "./reminderPlan";
 import { ARRIVAL_ZONE_M, type RunState, type Step, type VisitRecord } from "./state";
 
@@ -43,17 +43,12 @@ export function stoodAt({ stop }: RunState, { arrivedAtMs, leftAtMs }: VisitReco
 }
 
 export function leaveCheckpoint(step: Step, leftAtMs: number): void {
-  const { race, state } = step;
+  const { state } = step;
   const index = state.hereIndex;
   if (index === null) return;
   const visit = state.visits[index]!;
   setVisit(step, index, { ...settled(visit), leftAtMs: Math.max(visit.arrivedAtMs, leftAtMs) });
-  step.notices.push({
-    type: "left",
-    atMs: state.clockMs,
-    checkpointId: visit.checkpointId,
-    untickedLabels: untickedLabels(state, race.checkpoints[index]!),
-  });
+  noteDeparture(step, index);
 }
 
 export function recordArrival(step: Step, index: number, visit: Omit<VisitRecord, "checkpointId">): void {
@@ -64,6 +59,7 @@ export function recordArrival(step: Step, index: number, visit: Omit<VisitRecord
   state.declinedId = null;
   step.notices.push({ type: "arrived", atMs: state.clockMs, checkpointId, estimated: visit.estimated });
   setVisit(step, index, { checkpointId, ...visit });
+  if (visit.leftAtMs !== null) noteDeparture(step, index);
 }
 
 /** When the runner passed `courseM` between two known places, sharing the time out as the plan does. */

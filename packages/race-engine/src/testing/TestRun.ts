@@ -61,7 +61,8 @@ export class TestRun {
   }
 
   apply(...events: RunEvent[]) {
-    const { state, notices, track } = advance(this.race, this.state, events);
+    const { race, state, notices, track } = advance(this.race, this.state, events);
+    this.race = race;
     this.state = state;
     this.notices = this.notices.concat(notices);
     this.track = this.track.concat(track);

@@ -25,6 +25,8 @@ export interface Matcher {
   lineM: number;
   /** From the fix to `lineM`. Null while the best account is off the line. */
   offsetM: number | null;
+  /** The last place that the runner was seen to reach by following the line forwards. */
+  followed: { lineM: number; atMs: number };
 }
 
 export interface MatchContext {
@@ -41,7 +43,21 @@ const HOME_STRETCH_M = 2000;
 
 export function startMatcher(atMs: number): Matcher {
   const guesses = [{ lineM: 0, cost: 0, strayedM: 0 }];
-  return { guesses, weighedAt: null, lastFixMs: atMs, hasMetLine: false, lineM: 0, offsetM: null };
+  const followed = { lineM: 0, atMs };
+  return { guesses, weighedAt: null, lastFixMs: atMs, hasMetLine: false, lineM: 0, offsetM: null, followed };
+}
+
+/** For a runner who is known to be at `lineM` with this fix. */
+export function matcherAt(lineM: number, { lat, lon, tMs }: Fix): Matcher {
+  return {
+    guesses: [{ lineM, cost: 0, strayedM: 0 }],
+    weighedAt: { lat, lon },
+    lastFixMs: tMs,
+    hasMetLine: true,
+    lineM,
+    offsetM: 0,
+    followed: { lineM, atMs: tMs },
+  };
 }
 
 function keepBest(guesses: Guess[]): Guess[] {
@@ -106,7 +122,7 @@ function weigh(matcher: Matcher, { line, lapLineM }: MatchContext, fix: Fix, mov
 }
 
 export function matchFix(matcher: Matcher, context: MatchContext, fix: Fix): Matcher {
-  let { guesses, weighedAt } = matcher;
+  let { guesses, weighedAt, followed } = matcher;
   let movedM = weighedAt ? distanceBetweenM(weighedAt, fix) : STEP_M;
   if (movedM >= STEP_M) {
     const silentS = (fix.tMs - matcher.lastFixMs) / 1000;
@@ -116,6 +132,10 @@ export function matchFix(matcher: Matcher, context: MatchContext, fix: Fix): Mat
       coveredM,
       seen: matcher.hasMetLine && silentS <= GAP_S,
     });
+    const { lineM, strayedM } = guesses[0]!;
+    const advanceM = lineM - matcher.guesses[0]!.lineM;
+    if (strayedM === 0 && advanceM > movedM / 2 && advanceM < 2 * (movedM + STEP_M))
+      followed = { lineM, atMs: fix.tMs };
     weighedAt = { lat: fix.lat, lon: fix.lon };
     movedM = 0;
   }
@@ -128,12 +148,21 @@ export function matchFix(matcher: Matcher, context: MatchContext, fix: Fix): Mat
       hasMetLine: matcher.hasMetLine,
       lineM: best.lineM,
       offsetM: null,
+      followed,
     };
   }
   const lapStartM = context.lapLineM ? context.lapLineM * Math.floor(best.lineM / context.lapLineM) : 0;
   const nearM = best.lineM - lapStartM;
   const { lineM, offsetM } = nearestOnStretch(context.line, fix, nearM, nearM + 1.5 * movedM);
-  return { guesses, weighedAt, lastFixMs: fix.tMs, hasMetLine: true, lineM: lapStartM + lineM, offsetM };
+  return {
+    guesses,
+    weighedAt,
+    lastFixMs: fix.tMs,
+    hasMetLine: true,
+    lineM: lapStartM + lineM,
+    offsetM,
+    followed,
+  };
 }
 
 /** The runner says that they are here. The other accounts stay, so the fixes can still overrule a slip. */
@@ -151,5 +180,6 @@ export function unplaceMatcher(matcher: Matcher, lineM: number): Matcher {
 
 export function shiftMatcher(matcher: Matcher, byM: number): Matcher {
   const guesses = matcher.guesses.map((guess) => ({ ...guess, lineM: guess.lineM + byM }));
-  return { ...matcher, guesses, lineM: matcher.lineM + byM };
+  const followed = { ...matcher.followed, lineM: matcher.followed.lineM + byM };
+  return { ...matcher, guesses, lineM: matcher.lineM + byM, followed };
 }

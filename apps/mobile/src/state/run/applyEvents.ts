@@ -32,6 +32,9 @@ const NEWS: Record<(RunEvent | RunNotice)["type"], boolean> = {
   left: true,
   offCourse: true,
   backOnCourse: true,
+  turnedBack: true,
+  turnedRound: true,
+  dismissLeftUnticked: false,
   lapCompleted: true,
   reminderDue: false,
   reminderMissed: false,
@@ -53,8 +56,7 @@ export function applyEvents(
   plan?: PreparedPlan,
 ): AppThunk<Promise<void>> {
   return async (dispatch, getState, { clock, journal }) => {
-    const race = plan?.race ?? before.race;
-    const { state, notices, track } = advance(race, before.state, events);
+    const { race, state, notices, track } = advance(plan?.race ?? before.race, before.state, events);
     const run: OpenRun = {
       ...before,
       race,

@@ -1,0 +1,53 @@
+import { MINUTE_MS } from "@ultra/schema/units";
+import { checkpointIndex, type Race } from "../course/race";
+import { untickedLabels } from "./checklist";
+import { taskReminderId } from "./reminderPlan";
+import type { RunState, Step } from "./state";
+
+/** A checkpoint that was left lately with something unticked. */
+export interface Departure {
+  checkpointId: string;
+  lapIndex: number;
+  noticedAtMs: number;
+  labels: string[];
+}
+
+/** After this long, nobody turns back for a pair of socks. */
+const WORTH_TURNING_BACK_MS = 10 * MINUTE_MS;
+
+/** Items, and the checkpoint's tasks whether their reminder is still open or has lapsed. */
+function undoneLabels(race: Race, state: RunState, index: number): string[] {
+  const checkpoint = race.checkpoints[index]!;
+  const tasks = race.plan!.tasks.filter(
+    ({ id, trigger, value }) =>
+      trigger === "checkpoint" && value === checkpoint.id && state.tasks[taskReminderId(id)] !== "done",
+  );
+  return [...tasks.map(({ label }) => label), ...untickedLabels(state, checkpoint)];
+}
+
+const isRecent = ({ noticedAtMs }: Departure, nowMs: number): boolean =>
+  nowMs - noticedAtMs < WORTH_TURNING_BACK_MS;
+
+/** However a checkpoint is left, by the runner, a bell or unseen, this says so. */
+export function noteDeparture({ race, state, notices }: Step, index: number): void {
+  const checkpointId = race.checkpoints[index]!.id;
+  const labels = undoneLabels(race, state, index);
+  notices.push({ type: "left", atMs: state.clockMs, checkpointId, untickedLabels: labels });
+  if (labels.length === 0) return;
+  state.departures = [
+    ...state.departures.filter(
+      (other) => other.checkpointId !== checkpointId && isRecent(other, state.clockMs),
+    ),
+    { checkpointId, lapIndex: state.lap.index, noticedAtMs: state.clockMs, labels },
+  ];
+}
+
+export function readLeftUnticked(race: Race, state: RunState, nowMs: number): string[] {
+  return state.departures.flatMap((departure) => {
+    if (state.endedAtMs !== null || !isRecent(departure, nowMs)) return [];
+    // A new lap has cleared the ticks. Until then, a late tick or an undo changes the answer.
+    if (departure.lapIndex !== state.lap.index) return departure.labels;
+    const index = checkpointIndex(race, departure.checkpointId);
+    return state.visits[index]?.leftAtMs == null ? [] : undoneLabels(race, state, index);
+  });
+}
