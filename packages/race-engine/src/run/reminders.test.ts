@@ -120,3 +120,19 @@ test("over 100 hours, every reminder that was announced ahead fires once under t
   assert.equal(fired.length, 700);
   assert.deepEqual(fired.sort(), [...announced].filter(([, dueAtMs]) => dueAtMs <= at(6000)).sort());
 });
+
+test("a pause puts off the last reminder of a rule with a stop time, and does not drop it", () => {
+  const run = new TestRun(planWith([gel({ stopAtMin: 90 })])).waitUntil(40).tap({ type: "pause" });
+  assert.deepEqual(run.waitUntil(50).tap({ type: "resume" }).waitUntil(300).fired, [
+    "Gel@30",
+    "Gel@70",
+    "Gel@100",
+  ]);
+});
+
+test("a reminder that is open or snoozed at the finish counts as missed", () => {
+  const run = answer(new TestRun(planWith([gel({ everyMin: 10 })])).waitUntil(21), "snooze");
+  assert.deepEqual(summarizeRun(run.race, run.tap({ type: "finish" }).state).reminders, [
+    { label: "Gel", kind: "gel", done: 0, missed: 2 },
+  ]);
+});
