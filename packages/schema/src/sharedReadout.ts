@@ -47,6 +47,9 @@ const sharedCheckpointSchema = z.object({
   marginS: z.number().optional(),
   /** The runner is there now, but came by car or by a short cut. */
   notRun: z.boolean().optional(),
+  /** These two replace the plan's while any of the course is run against its drawing. */
+  distanceM: z.number().optional(),
+  plannedS: z.number().optional(),
 });
 export type SharedCheckpoint = z.infer<typeof sharedCheckpointSchema>;
 
@@ -68,6 +71,12 @@ export const sharedReadoutSchema = z.object({
   elevGainM: z.number(),
   elevLossM: z.number(),
   offCourseM: z.number().nullable(),
+  /** How far the runner has gone back along the course, while they are going back. */
+  turnedBackM: z.number().optional(),
+  /** Since when the fixes have stayed in one place, once that is 5 minutes. */
+  notMovingSinceS: z.number().optional(),
+  /** Going round against the drawn line. `checkpoints` are in the order met, and `courseM` counts that way. */
+  reversed: z.boolean().optional(),
   /** Whether the outcome is "finished". */
   reachedFinish: z.boolean(),
   /** How the run ended, or would stand if it ended now. */

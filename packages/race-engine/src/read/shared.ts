@@ -28,6 +28,10 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
   const shareCheckpoint = (reading: CheckpointReadout): SharedCheckpoint => {
     const { checkpoint, visit, likely, cutoff, isEtaRed, notRun } = reading;
     const shared: SharedCheckpoint = { id: checkpoint.id };
+    if (state.reversedCircuits.length > 0) {
+      shared.distanceM = checkpoint.distanceM;
+      shared.plannedS = checkpoint.plannedElapsedS;
+    }
     if (visit) shared.inS = sinceStartS(visit.arrivedAtMs);
     if (visit?.leftAtMs != null) shared.outS = sinceStartS(visit.leftAtMs);
     if (visit?.estimated) shared.estimated = true;
@@ -61,6 +65,9 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
     elevGainM: Math.round(readout.elevGainM),
     elevLossM: Math.round(readout.elevLossM),
     offCourseM: rounded(readout.offCourseM),
+    ...(readout.turnedBackM !== null && { turnedBackM: Math.round(readout.turnedBackM) }),
+    ...(readout.notMovingSinceMs !== null && { notMovingSinceS: sinceStartS(readout.notMovingSinceMs) }),
+    ...(readout.reversed && { reversed: true }),
     reachedFinish: readout.reachedFinish,
     outcome: readout.outcome,
     ...(readout.inVehicle && { inVehicle: true }),

@@ -21,7 +21,7 @@ function turnRound(step: Step, circuit: number, forkLineM: number, leftAtMs: num
   );
   const race = (step.race = raceAsRun(step.race, state));
   const forkM = courseMAt(race, forkLineM);
-  state.jump = null;
+  state.jump = state.cutoffSurvey = null;
   noteSkip(step, forkM);
   correctPosition(step, forkM, Math.min(leftAtMs, state.placedAtMs));
   setVisits(

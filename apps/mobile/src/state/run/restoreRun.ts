@@ -1,4 +1,4 @@
-import type { Fix } from "@ultra/race-engine";
+import { type Fix, raceAsRun } from "@ultra/race-engine";
 import { appendEntry } from "../../storage/journal/recording";
 import { replayActiveRun, replayPage, storeReplay, type Replay } from "../../storage/journal/recovery";
 import type { AppThunk } from "../types";
@@ -10,7 +10,8 @@ import { rebuildBegan, runOpened, type OpenRun } from "./slice";
 function settlePage(replay: Replay): AppThunk<Promise<Replay | null>> {
   return async (dispatch, _getState, { clock, journal, platform }) => {
     for (const fault of replay.faults) platform.reportError(fault);
-    const { run, race, state, planUpdatedAt, seq, snapshotSeq } = replay;
+    const { run, state, planUpdatedAt, seq, snapshotSeq } = replay;
+    const race = raceAsRun(replay.race, state);
     if (snapshotSeq === null) await journal.writeOrHold((sql) => storeReplay(sql, replay));
     if (!replay.caughtUp) {
       dispatch(rebuildBegan(run.id));

@@ -91,8 +91,9 @@ function tryOut({ race, state }: Replay): void {
   const fixes = [1, 2, 3].flatMap((step) =>
     last ? { ...last, tMs: last.tMs + step * 5_000, lat: last.lat + step * TRIAL_STEP_DEG } : [],
   );
-  const next = advance(race, state, [{ type: "fixes", fixes }]).state;
-  if (holdsNaN([next, readRun(race, next, next.clockMs)])) throw new Error("The snapshot gives no figures");
+  const next = advance(race, state, [{ type: "fixes", fixes }]);
+  if (holdsNaN([next.state, readRun(next.race, next.state, next.state.clockMs)]))
+    throw new Error("The snapshot gives no figures");
 }
 
 /** Null if there is none from this version of the engine. Throws if it does not work. */
