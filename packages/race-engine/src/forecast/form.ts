@@ -40,7 +40,7 @@ const OVERALL_MEMORY_S = 8 * 3600;
 const PATCH_S = 3600;
 // How much running, or stopping, it takes for the runner's own figures to count as much as the typical ones.
 const LATELY_PRIOR_S = 45 * 60;
-const GROUND_PRIOR_S = 10 * 60;
+const GROUND_PRIOR_S = 8 * 60;
 const LEG_GROUND_PRIOR_S = 20 * 60;
 const STOP_PRIOR_S = 3600;
 // Goals are hopeful, and most are right to within a fifth.
@@ -189,10 +189,9 @@ export function learnStretch(
   if (expectedS === 0 || spentS < expectedS / 8) return { ...form, markM: courseM, markMs: atMs };
 
   const expectedStopS = stops.plannedS + stops.typicalS * wear * stopHabit(race, form) * dark;
-  const movedS = Math.min(
-    movingPartS(spentS, expectedS, expectedStopS),
-    expectedS * SLOWEST_PACE + LONGEST_BREATHER_S,
-  );
+  const movingS = movingPartS(spentS, expectedS, expectedStopS);
+  const slowestS = expectedS * SLOWEST_PACE;
+  const movedS = movingS > slowestS + LONGEST_BREATHER_S ? slowestS : movingS;
   const takenS = movedS / dark;
   // The longer the stretch, the less it shows which kind of ground the time went on.
   const groundWeight = 1 / (1 + effortS / LEG_GROUND_PRIOR_S);
