@@ -1,6 +1,6 @@
 // A loop or lap that is run against its drawing is the same race on a mirrored plan.
 import type { Checkpoint, RoutePoint } from "@ultra/schema";
-import { spreadGoalTime } from "../forecast/forecast";
+import { spreadGoalTime } from "../forecast/goal";
 import { distanceBetweenM } from "./geometry";
 import type { Line } from "./line";
 import { sampleAt } from "./profile";
