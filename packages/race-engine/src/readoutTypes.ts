@@ -212,6 +212,8 @@ export interface RunSummary {
   reachedFinish: boolean;
   /** Absent from the first release's summaries, so read it with `summaryOutcome`. */
   outcome?: Outcome;
+  /** Set for a backyard, whose result is its laps and not a finish time. */
+  isOpenEnded?: boolean;
   /** The backyard lap that ended after its bell. */
   timedOutOnLap?: number;
   /** The finish time as it stood before the runner corrected it. */
@@ -227,8 +229,8 @@ export interface RunSummary {
     /** Null in a plan that gives no times. */
     plannedAtMs: number | null;
     visit: Visit | null;
-    /** Set where the checkpoint has a cutoff that this visit had to meet. */
-    cutoffAtMs?: number;
+    /** The time that this visit had to spare. Negative where it missed the cutoff. */
+    cutoffMarginS?: number;
   }[];
   reminders: { label: string; kind: FuelKind | "task"; done: number; missed: number }[];
 }

@@ -8,8 +8,8 @@ import { readSplits } from "../tracking/splits";
 import { readTimeline } from "./checkpoint";
 import { readRun } from "./readout";
 
-// An odometer reads long, but not by this much.
-const ODOMETER_EXCESS = 1.2;
+// An odometer reads this much long on a runner who never left the line.
+const ODOMETER_EXCESS = 1.04;
 
 function countReminders(race: Race, state: RunState): RunSummary["reminders"] {
   const tasks = (race.plan?.tasks ?? []).map(({ id, label }) => ({
@@ -33,12 +33,11 @@ function lapDurationsS(race: Race, state: RunState): number[] {
 }
 
 /** The part of the course that was run, or the ground covered by a runner who turned back or went elsewhere. */
-export function distanceRunM(
-  { odometer }: RunState,
-  { distanceM, skippedM, reachedFinish }: Readout,
-): number {
+export function distanceRunM({ odometer }: RunState, { distanceM, skippedM, outcome }: Readout): number {
   const onCourseM = Math.max(0, distanceM - skippedM);
-  return !reachedFinish && odometer.distanceM > ODOMETER_EXCESS * onCourseM ? odometer.distanceM : onCourseM;
+  return outcome === "unfinished" && odometer.distanceM > ODOMETER_EXCESS * onCourseM
+    ? odometer.distanceM
+    : onCourseM;
 }
 
 function splitsRun(state: RunState, units: Units): Split[] {
@@ -62,6 +61,7 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
     elevLossM,
     reachedFinish,
     outcome,
+    ...(lap?.total === null && race.laps?.repeats && { isOpenEnded: true }),
     ...(lap?.timedOut && { timedOutOnLap: lap.current }),
     lapDurationsS: lapDurationsS(race, state),
     splits: { metric: splitsRun(state, "metric"), imperial: splitsRun(state, "imperial") },
@@ -72,6 +72,7 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
       distanceM: reading.checkpoint.distanceM,
       plannedAtMs: race.schedule.hasTimes ? reading.plannedAtMs : null,
       visit: reading.notRun ? null : reading.visit,
+      cutoffMarginS: (reading.visit && reading.cutoff?.marginS) ?? undefined,
     })),
     reminders: countReminders(race, state),
   };

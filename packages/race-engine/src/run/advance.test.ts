@@ -12,6 +12,7 @@ import {
   readRun,
   type RunCommand,
   type RunEvent,
+  type RunState,
   simulateRunner,
   startRun,
   summarizeRun,
@@ -45,10 +46,22 @@ const races = [
 const checkpointId = fc.constantFrom("cp1", "cp2", "cp7", "gone");
 const someTimeMs = fc.integer({ min: at(-60), max: at(600) });
 const command: fc.Arbitrary<RunCommand> = fc.oneof(
-  fc.record({ type: fc.constantFrom("pause", "resume", "resume", "lap") }),
+  fc.record({ type: fc.constantFrom("pause", "resume", "resume", "lap", "undo") }),
   fc.record({ type: fc.constantFrom("arrive", "leave", "undoArrival"), checkpointId }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, arrivedAtMs: someTimeMs }),
-  fc.record({ type: fc.constant("moveStart"), startedAtMs: someTimeMs }),
+  fc.record({ type: fc.constant("correctVisit"), checkpointId, leftAtMs: someTimeMs }),
+  fc.record({ type: fc.constant("moveStart"), startedAtMs: someTimeMs, moveCutoffs: fc.boolean() }),
+  fc.record({
+    type: fc.constant("tickItem"),
+    checkpointId,
+    itemKey: fc.constantFrom(...readCheckpoint(races[0]!, null, "cp2", 0)!.grabItems.map(({ key }) => key)),
+    checked: fc.boolean(),
+  }),
+  fc.record({
+    type: fc.constant("tickTask"),
+    taskId: fc.constantFrom(...sample.tasks.map(({ id }) => id)),
+    done: fc.boolean(),
+  }),
   fc.record({
     type: fc.constant("answerReminder"),
     reminderId: fc.integer({ min: 1, max: 5 }).map((count) => `rule:gel:${count}`),
@@ -127,6 +140,38 @@ test("no order of taps, gaps and re-imports gives a readout that the server woul
     }
   });
   fc.assert(property, { seed: 3, numRuns: 60 });
+});
+
+test("any tap followed by its undo leaves the run as if it had never been made", () => {
+  // Cutoffs are looked over at once after a tap, and otherwise twice a minute.
+  const withoutWarnings = ({ cutoffSurvey, cutoffWarnings, ...state }: RunState) => asStored(state);
+  const undone = new Set<string>();
+  const taps = fc.array(fc.tuple(fc.nat(450), fc.nat(3), command), { minLength: 20, maxLength: 20 });
+  const property = fc.property(story, taps, (told, tried) => {
+    const { race, events, start } = tell(told);
+    const states = [start];
+    for (const event of events) states.push(advance(race, states.at(-1)!, [event]).state);
+    for (const [place, fixCount, tap] of tried) {
+      const atStation = states.findIndex(({ hereIndex }) => hereIndex === 0);
+      const index = tap.type === "leave" && atStation > 0 ? atStation : place % states.length;
+      const state = states[index]!;
+      const atMs = state.clockMs;
+      const before = { ...advance(race, state, [{ type: "clock", atMs }]).state, lastTap: null };
+      const tapped = advance(race, before, [{ ...tap, atMs }]).state;
+      const between = events
+        .slice(index)
+        .filter((event) => event.type === "fixes" && event.fixes.every(({ tMs }) => tMs < atMs + 100_000))
+        .slice(0, fixCount);
+      const later = atMs + 110_000;
+      assert.deepEqual(
+        withoutWarnings(advance(race, asStored(tapped), [...between, { type: "undo", atMs: later }]).state),
+        withoutWarnings(advance(race, before, [...between, { type: "clock", atMs: later }]).state),
+      );
+      if (tapped.lastTap) undone.add(tap.type);
+    }
+  });
+  fc.assert(property, { seed: 4, numRuns: 40 });
+  assert.ok(undone.size >= 11, `Only ${[...undone].join()} were undone`);
 });
 
 test("a simulated runner reaches every checkpoint of the sample race about on time", () => {

@@ -1,12 +1,12 @@
 import { distanceBetweenM } from "../course/geometry";
 import { checkpointLocation, courseMAt, lineMAt } from "../course/race";
-import { clamp } from "../numbers";
 import { liftOdometer } from "../tracking/odometer";
 import { placeMatcher, unplaceMatcher } from "../tracking/matcher";
+import { correctVisit, recordedUnder, replaceVisit } from "./corrections";
 import { correctPosition } from "./progress";
 import { recallTasksAhead } from "./reminders";
-import { ARRIVAL_ZONE_M, gpsHealth, type Step } from "./state";
-import { passedAt, passingTimeMs, recordArrival, settled, setVisit } from "./visits";
+import { ARRIVAL_ZONE_M, gpsHealth, type Step, type VisitRecord } from "./state";
+import { isPassing, passedAt, passingTimeMs, recordArrival, setVisit, setVisits, stoodAt } from "./visits";
 
 const NEAR_STATION_M = 300;
 
@@ -45,8 +45,15 @@ export function declareArrival(step: Step, index: number, atMs: number, source: 
     correctPosition(step, distanceM, atMs);
   }
   const visit = { arrivedAtMs: atMs, leftAtMs: null, source, estimated: false, odometerShiftM };
-  if (earlier) setVisit(step, index, { ...visit, checkpointId: earlier.checkpointId });
-  else recordArrival(step, index, visit);
+  if (!earlier) recordArrival(step, index, visit);
+  else if (earlier.leftAtMs === null) setVisit(step, index, { ...visit, checkpointId: earlier.checkpointId });
+  else {
+    // The runner never left, or has come back, unless they ran past the mark to a station that stands beyond it.
+    const wasThere = stoodAt(state, earlier) || state.courseM <= distanceM + ARRIVAL_ZONE_M;
+    const arrivedAtMs = wasThere && !isPassing(earlier) ? earlier.arrivedAtMs : atMs;
+    const recorded = recordedUnder(earlier);
+    setVisit(step, index, { ...visit, checkpointId: earlier.checkpointId, arrivedAtMs, recorded });
+  }
   const isEarly = state.courseM < distanceM - ARRIVAL_ZONE_M && index < race.checkpoints.length - 1;
   state.stop = { courseM: isEarly ? state.courseM : Math.max(distanceM, state.courseM), besideAtMs: atMs };
 }
@@ -62,28 +69,18 @@ export function undoArrival(step: Step, index: number): void {
     const courseM = race.line ? courseMAt(race, state.matcher.lineM) : state.courseM - visit.odometerShiftM;
     correctPosition(step, courseM, state.placedAtMs);
   }
+  const { recorded } = visit;
+  if (recorded)
+    return replaceVisit(step, index, { ...recorded, leftAtMs: recorded.leftAtMs ?? visit.leftAtMs });
+
   if (Math.abs(distanceM - state.courseM) <= ARRIVAL_ZONE_M) state.declinedId = id;
-  setVisit(step, index, null);
+  // The checkpoints that this arrival implied go with it.
+  const wasImplied = (other: VisitRecord, i: number): boolean =>
+    i < index && isPassing(other) && race.checkpoints[i]!.distanceM > state.courseM;
+  setVisits(
+    step,
+    state.visits.map((other, i) => (i === index || (other && wasImplied(other, i)) ? null : other)),
+  );
   if (state.hereIndex === null) state.stop = { ...state.stop, courseM: state.courseM };
   recallTasksAhead(step);
-}
-
-/** Times are kept between the start and now, and leaving never comes before arriving. */
-export function correctVisit(step: Step, index: number, newArrivalMs?: number, newLeavingMs?: number): void {
-  const { race, state } = step;
-  const visit = state.visits[index];
-  const wantedArrivalMs = newArrivalMs ?? visit?.arrivedAtMs;
-  if (wantedArrivalMs === undefined || (!visit && index >= state.nextIndex)) return;
-  const arrivedAtMs = clamp(wantedArrivalMs, state.startedAtMs, state.clockMs);
-  const leftAtMs =
-    newLeavingMs ??
-    (visit && !visit.estimated ? visit.leftAtMs : index === state.hereIndex ? null : arrivedAtMs);
-  setVisit(step, index, {
-    ...(visit && settled(visit)),
-    checkpointId: race.checkpoints[index]!.id,
-    arrivedAtMs,
-    leftAtMs: leftAtMs === null ? null : clamp(leftAtMs, arrivedAtMs, state.clockMs),
-    source: "manual",
-    estimated: false,
-  });
 }

@@ -1,10 +1,10 @@
 import type { PlanContent } from "@ultra/schema";
 import { HOUR_MS } from "@ultra/schema/units";
 import { movingTimeS } from "../forecast/form";
-import { shiftSplits } from "../tracking/splits";
+import { shiftSplits, spreadFirstSplits } from "../tracking/splits";
 import { restartTiming } from "./progress";
 import { ARRIVAL_ZONE_M, type Step } from "./state";
-import { isPassing, setVisits, withFreshEstimates } from "./visits";
+import { isPassing, passedAt, setVisits, withFreshEstimates } from "./visits";
 
 type TimedPlan = Omit<PlanContent, "routeGeo">;
 
@@ -51,6 +51,12 @@ function creditOpening({ race, state }: Step, startedAtMs: number): void {
   const hadS = (state.startedAtMs - startedAtMs) / 1000;
   if (hadS < movingTimeS(race, state.form, 0, opening[1]) / 2) return;
   state.skips = later;
+  state.splits = spreadFirstSplits(state.splits, opening[1], hadS);
+  // Out of order, so that they are estimated again.
+  const atGun = passedAt(startedAtMs);
+  state.visits = state.visits.map((visit, i) =>
+    visit && isPassing(visit) && race.checkpoints[i]!.distanceM < opening[1] ? { ...visit, ...atGun } : visit,
+  );
 }
 
 export function moveStart(step: Step, wantedMs: number, moveCutoffs = step.state.cutoffsMoved): void {

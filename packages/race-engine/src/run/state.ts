@@ -18,6 +18,7 @@ import type { CutoffWarning } from "./cutoffWarnings";
 import type { Jump } from "./jumps";
 import type { Departure } from "./leftBehind";
 import type { Heading } from "./movement";
+import type { ItemTick } from "./checklist";
 import type { Skip } from "./skips";
 import type { LastTap } from "./undo";
 import type { Ride } from "./vehicle";
@@ -32,7 +33,7 @@ export interface VisitRecord extends Visit {
   /** How far this arrival moved a run that has no route, kept so that it can be undone. */
   odometerShiftM?: number;
   /** The visit as it stood before the runner corrected it. */
-  recorded?: Visit;
+  recorded?: VisitRecord;
   /** The leaving time, while a corrected arrival lies after it and pushes it along. */
   pushedLeftAtMs?: number;
 }
@@ -116,7 +117,7 @@ export interface RunState {
   stop: { courseM: number; besideAtMs: number };
   /** An undone arrival, which must not fire again on the spot. */
   declinedId: string | null;
-  tickedItems: { checkpointId: string; itemKeys: string[] }[];
+  tickedItems: { checkpointId: string; items: ItemTick[] }[];
   departures: Departure[];
   cutoffSurvey: CutoffSurvey | null;
   cutoffWarnings: CutoffWarning[];

@@ -1,6 +1,7 @@
 import { MINUTE_MS } from "@ultra/schema/units";
 import { plannedElapsedAtS } from "../course/schedule";
 import { mix, shareBetween } from "../numbers";
+import type { Visit } from "../readoutTypes";
 import { noteDeparture } from "./leftBehind";
 import { alignReminders } from "./reminderPlan";
 import { ARRIVAL_ZONE_M, type RunState, type Step, type VisitRecord } from "./state";
@@ -97,7 +98,7 @@ export function withFreshEstimates(step: Step, visits: (VisitRecord | null)[]): 
 }
 
 /** A visit that nobody saw, whose time is only worked out from those around it. */
-export function isPassing({ estimated, arrivedAtMs, leftAtMs }: VisitRecord): boolean {
+export function isPassing({ estimated, arrivedAtMs, leftAtMs }: Visit): boolean {
   return estimated && leftAtMs === arrivedAtMs;
 }
 

@@ -57,6 +57,14 @@ export function shiftSplits(splits: Splits, byS: number): Splits {
   return { metric: splits.metric.map(shift), imperial: splits.imperial.map(shift), last };
 }
 
+/** Shares out evenly the time that the unseen opening of a run took. */
+export function spreadFirstSplits(splits: Splits, distanceM: number, elapsedS: number): Splits {
+  const even = rollSplits(NO_SPLITS, { distanceM, elapsedS, gainM: 0 });
+  const spread = (units: Units): Marker[] =>
+    splits[units].map(([markerS, gainM], i) => [even[units][i]?.[0] ?? markerS, gainM]);
+  return { ...splits, metric: spread("metric"), imperial: spread("imperial") };
+}
+
 /** The closed splits, less those that the position only jumped over. */
 export function readSplits({ splits }: { splits: Splits }, units: Units): Split[] {
   const closed = splits[units].map(([elapsedS, gainM], i, markers) => {
