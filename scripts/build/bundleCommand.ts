@@ -26,6 +26,7 @@ export async function bundleCommand(folder: string): Promise<void> {
   const { metafile } = await build({
     entryPoints: [
       "apps/cli/src/main.ts",
+      "services/api/src/capacity/heavyJobs.ts",
       "services/api/src/database/clusterThread.ts",
       "services/api/src/gear/import/pageReaderProcess.ts",
     ],

@@ -1,5 +1,6 @@
 // See threadModule.ts.
+import { argv } from "node:process";
 import { register } from "tsx/esm/api";
 
 register();
-export default (await import(new URL(import.meta.url).searchParams.get("module"))).default;
+export default (await import(argv[2])).default;

@@ -5,7 +5,6 @@ import type { ApiPlugin } from "./context";
 import { gearRoutes } from "./gear/routes";
 import { followRoutes } from "./follow/routes";
 import { builtApps } from "./http/builtApps";
-import { readinessRoutes } from "./http/health";
 import { kitRoutes } from "./kits/routes";
 import { photoRoutes } from "./photos/routes";
 import { planRoutes } from "./plans/routes";
@@ -14,7 +13,6 @@ import { shareRoutes } from "./shares/routes";
 import { tileRoutes } from "./tiles/routes";
 
 export const ROUTES: ApiPlugin[] = [
-  readinessRoutes,
   authRoutes,
   appleRoutes,
   accountRoutes,

@@ -9,6 +9,7 @@ import { provideLiveLinks } from "./follow/liveLinks";
 import { keepHouse } from "./housekeeping";
 import { notFound, sendError } from "./http/errors";
 import { setDefaultHeaders } from "./http/headers";
+import { reportHealth } from "./http/health";
 import { speakJson } from "./http/json";
 import { logOptions, type LogOptions, logReplies } from "./http/logging";
 import { publishOpenApi } from "./http/openApi";
@@ -39,6 +40,7 @@ export async function buildServer({
     ...logOptions(log),
     trustProxy: settings.trustProxy.length > 0 && settings.trustProxy,
     requestTimeout: REQUEST_TIMEOUT_MS,
+    connectionTimeout: settings.stalledConnectionMs,
     frameworkErrors: sendError,
   });
   app.decorate("db", db);
@@ -58,6 +60,7 @@ export async function buildServer({
   await app.register(compress, { encodings: ["br", "gzip"], globalDecompression: false });
   await publishOpenApi(app);
 
+  reportHealth(app);
   for (const routes of ROUTES) app.register(routes);
   return app;
 }

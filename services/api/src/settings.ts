@@ -1,8 +1,9 @@
 import { createPrivateKey, type KeyObject } from "node:crypto";
-import { readFileSync } from "node:fs";
+import { existsSync, readFileSync } from "node:fs";
 import { resolve } from "node:path";
 import { fileURLToPath } from "node:url";
 import { describeProblems, listProblems, wholeNumberBetween } from "@ultra/schema";
+import { MINUTE_MS } from "@ultra/schema/units";
 import { z } from "zod";
 import type { DatabaseLocation } from "./database/openDatabase";
 
@@ -25,6 +26,10 @@ export interface ServerSettings {
   importAllowAddresses: string[];
   /** The proxies whose X-Forwarded headers are believed. */
   trustProxy: string[];
+  /** A folder on the disk that holds the database, whose free room is watched. */
+  databaseDisk?: string;
+  /** A connection on which nothing moves for this long is closed. */
+  stalledConnectionMs: number;
   apple?: AppleSettings;
 }
 
@@ -33,6 +38,7 @@ export const DEFAULT_SETTINGS: ServerSettings = {
   distDir: fileURLToPath(new URL("../../../dist", import.meta.url)),
   importAllowAddresses: [],
   trustProxy: [],
+  stalledConnectionMs: 2 * MINUTE_MS,
 };
 
 export interface Environment {
@@ -73,6 +79,7 @@ const variablesSchema = z.object({
     .string()
     .regex(/^postgres(ql)?:\/\//, "Use an address such as postgres://user:password@host/database")
     .optional(),
+  DATABASE_DISK: pathSchema.refine(existsSync, "Use a folder on the disk that holds the database").optional(),
   TILES: pathSchema.optional(),
   TRUST_PROXY: addressListSchema,
   IMPORT_ALLOW_ADDRESSES: addressListSchema,
@@ -131,6 +138,7 @@ export function readEnvironment(env: Record<string, string | undefined>): Enviro
       ...DEFAULT_SETTINGS,
       publicUrl: variables.PUBLIC_URL,
       tilesPath: variables.TILES,
+      databaseDisk: variables.DATABASE_URL ? variables.DATABASE_DISK : variables.DATA_DIR,
       trustProxy: variables.TRUST_PROXY,
       importAllowAddresses: variables.IMPORT_ALLOW_ADDRESSES,
       apple: Object.keys(appleSchema.in.shape).some((name) => name in given) ? read(appleSchema) : undefined,

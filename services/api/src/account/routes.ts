@@ -4,6 +4,7 @@ import { limitFailures } from "../auth/allowances";
 import { bearerToken } from "../auth/guard";
 import { findByPassword, setPassword } from "../auth/passwords";
 import { wrongPasswordAllowances } from "../auth/signInLimits";
+import { eraseLeftovers } from "../capacity/leftovers";
 import { type ApiPlugin, NO_CONTENT } from "../context";
 import { Refusal } from "../http/errors";
 import { changeUser, eraseUser, readUser } from "./users";
@@ -61,6 +62,7 @@ export const accountRoutes: ApiPlugin = async (app) => {
     async ({ userId }, reply) => {
       await revokeAppleGrant(app, userId);
       await eraseUser(app.db, userId);
+      await eraseLeftovers(app);
       return reply.code(204).send();
     },
   );

@@ -42,7 +42,7 @@ export async function changeUser(db: Queryable, id: string, change: AccountChang
   return toUser(row);
 }
 
-/** Every table of a user's data cascades from `users`. */
+/** Every table of a user's data cascades from `users`, or leaves its rows to `eraseLeftovers`. */
 export async function eraseUser(db: Database, id: string): Promise<void> {
   await db.transaction(async (tx) => {
     const [row] = await tx.query<UserRow>(`DELETE FROM users WHERE id = $1 RETURNING ${USER_COLUMNS}`, [id]);

@@ -93,7 +93,7 @@ test("a session lasts while it is used once a year, and is swept away after 400 
     assert.ok(await isSignedIn(user));
   }
   assert.ok(!(await isSignedIn(idle)));
-  await sweep(api);
+  await sweep(api.app);
   assert.equal((await readAllTables(api.db)).sessions.length, 1);
 });
 

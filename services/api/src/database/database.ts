@@ -1,3 +1,5 @@
+import type { LimitFunction } from "p-limit";
+
 /**
  * Rows hold timestamptz as Date, bigint as number, bytea as Buffer and jsonb parsed.
  * Pass a jsonb parameter as JSON text.
@@ -17,6 +19,8 @@ export interface Database extends Queryable {
   transaction<Result>(work: (tx: Transaction) => Promise<Result>): Promise<Result>;
   /** The embedded database runs one statement at a time, and has no background workers. */
   isEmbedded: boolean;
+  /** The queue for slow statements. It lets so few through at once that quick ones never wait long. Do not nest it. */
+  bulk: LimitFunction;
   close(): Promise<void>;
 }
 

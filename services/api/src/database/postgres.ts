@@ -1,7 +1,10 @@
+import pLimit from "p-limit";
 import pg from "pg";
 import type { Database, Queryable } from "./database";
 
 const CONNECT_TIMEOUT_MS = 20_000;
+/** Of the pool's ten. */
+const BULK_CONNECTIONS = 6;
 
 function queryable(client: pg.PoolClient): Queryable {
   return { query: async (text, values, name) => (await client.query({ text, values, name })).rows };
@@ -31,6 +34,7 @@ export function connectPool(config: pg.PoolConfig): Database {
 
   return {
     isEmbedded: false,
+    bulk: pLimit(BULK_CONNECTIONS),
     query: (...statement) => withClient((client) => queryable(client).query(...statement)),
     transaction: (work) =>
       withClient(async (client) => {

@@ -1,9 +1,6 @@
 import { encodeLine } from "@ultra/follow-view";
 import { checkpointLocation, elevationProfile, prepareRace } from "@ultra/race-engine";
 import { type CourseShape, type FollowedCourse, followedCourseSchema, type Plan } from "@ultra/schema";
-import type { Owned } from "../context";
-import type { Queryable } from "../database/database";
-import { readPlanJson } from "../plans/planStore";
 
 const PROFILE_SAMPLES = 200;
 
@@ -12,18 +9,16 @@ export interface PublicCourse {
   shape: CourseShape;
 }
 
-export async function readPublicCourse(
-  db: Queryable,
-  stored: Owned & { version: string },
-): Promise<PublicCourse> {
-  const plan = JSON.parse(await readPlanJson(db, stored)) as Plan;
+/** The caller gives the course its version. */
+export function toPublicCourse(planJson: Uint8Array): PublicCourse {
+  const plan = JSON.parse(new TextDecoder().decode(planJson)) as Plan;
   const race = prepareRace(plan);
   const repeatsEachLap = race.laps?.repeats ?? false;
   return {
     // Parsing drops every field that the schema does not name as public.
     course: followedCourseSchema.parse({
       ...plan,
-      version: stored.version,
+      version: plan.updatedAt,
       distanceM: repeatsEachLap && race.laps?.total === null ? null : plan.distanceM,
       lengthM: race.lengthM,
       hasLine: race.line !== null,

@@ -21,8 +21,9 @@ import type { ApiPlugin } from "../context";
 import { Refusal } from "../http/errors";
 import { sendPage } from "../pages/sendPage";
 import { readBreadcrumb } from "./breadcrumbs";
-import { type PublicCourse, readPublicCourse } from "./courses";
+import type { PublicCourse } from "./courses";
 import type { Link } from "./links";
+import { readPublicCourse } from "./readPublicCourse";
 import { sendRun } from "./sendRun";
 import { shareWork } from "./sharedWork";
 

@@ -1,4 +1,5 @@
 import type { GearChanges, GearSyncRequest } from "@ultra/schema";
+import { enforceQuotas } from "../capacity/quotas";
 import type { Context } from "../context";
 import { readKits, saveKits } from "../kits/kitStore";
 import { settlePhotos } from "../photos/photoStore";
@@ -20,6 +21,7 @@ export function syncLibrary(
     if (deletedIds.length > 0) await deleteFromLibrary(library, deletedIds);
     if (items.length > 0) await saveItems(library, items);
     if (kits.length > 0) await saveKits(library, kits);
+    if (items.length + kits.length > 0) await enforceQuotas(tx, userId, "gearItems", "kits");
     if (ids.length > 0) await settlePhotos(tx, userId);
 
     const selection = { userId, since, ids };

@@ -1,5 +1,5 @@
 import { hasTooManyParts, listProblems, TOO_MANY_PARTS } from "@ultra/schema";
-import type { FastifyInstance, FastifyReply } from "fastify";
+import type { FastifyInstance, FastifyReply, FastifySchemaCompiler } from "fastify";
 import { z } from "zod";
 import { Refusal, invalid } from "./errors";
 
@@ -7,6 +7,18 @@ function compileOnFirstUse(schema: z.ZodType): () => z.ZodType {
   let compiled: z.ZodType | undefined;
   return () => (compiled ??= z.compile(schema));
 }
+
+const validate: FastifySchemaCompiler<z.ZodType> = ({ schema }) => {
+  const compiled = compileOnFirstUse(schema);
+  return (input) => {
+    const result = compiled().safeParse(input);
+    return result.success ? { value: result.data } : { error: invalid(listProblems(result.error)) };
+  };
+};
+
+/** For a route that checks its body by itself, and names the schema for the OpenAPI document. */
+export const validateAllButBody: FastifySchemaCompiler<unknown> = (route) =>
+  route.httpPart === "body" ? () => true : validate({ ...route, schema: route.schema as z.ZodType });
 
 /** Requests are checked, and replies trimmed, by the zod schemas of their routes. */
 export function speakJson(app: FastifyInstance): void {
@@ -18,13 +30,7 @@ export function speakJson(app: FastifyInstance): void {
     return parseJson(request, text, done);
   });
 
-  app.setValidatorCompiler<z.ZodType>(({ schema }) => {
-    const compiled = compileOnFirstUse(schema);
-    return (input) => {
-      const result = compiled().safeParse(input);
-      return result.success ? { value: result.data } : { error: invalid(listProblems(result.error)) };
-    };
-  });
+  app.setValidatorCompiler(validate);
   app.setSerializerCompiler<z.ZodType>(({ schema }) => {
     const compiled = compileOnFirstUse(schema);
     return (body) => JSON.stringify(compiled().parse(body));

@@ -5,6 +5,7 @@ import {
   type FastifyServerOptions,
   LogController,
 } from "fastify";
+import { describeFailure } from "../database/failures";
 
 export interface LogOptions {
   level: string;
@@ -14,7 +15,8 @@ export interface LogOptions {
 /** An error's message and fields may quote a row or an address, so only its kind and origin are kept. */
 function describeError(error: FastifyError): { type: string; message: string; stack: string } {
   const frames = error.stack?.replace(error.message, "").match(/^ +at .*$/gm) ?? [];
-  return { type: error.constructor.name, message: error.code ?? "", stack: frames.join("\n") };
+  const message = [describeFailure(error.code), error.code].filter(Boolean).join(", code ");
+  return { type: error.constructor.name, message, stack: frames.join("\n") };
 }
 
 /** Addresses hold link tokens and tile coordinates, so a request is logged by its route's pattern alone. */

@@ -1,6 +1,8 @@
 import { DAY_MS } from "@ultra/schema/units";
+import type { FastifyInstance } from "fastify";
 import pLimit from "p-limit";
-import type { Context } from "../context";
+import { requireDiskRoom } from "../capacity/diskRoom";
+import { enforceQuotas } from "../capacity/quotas";
 import type { Queryable } from "../database/database";
 import { notFound } from "../http/errors";
 import { newLinkToken } from "../tokens";
@@ -21,21 +23,28 @@ export function photoTokenOf(photoUrl: string): string {
 }
 
 /** Returns the path at which the cleaned photo is served. */
-export async function storePhoto({ db, now }: Context, userId: string, original: Buffer): Promise<string> {
-  const token = newLinkToken();
-  await db.query("INSERT INTO photos (token, user_id, jpeg, expires_at) VALUES ($1, $2, $3, $4)", [
-    token,
-    userId,
-    await inTurn(() => cleanPhoto(original)),
-    new Date(now().getTime() + UNCLAIMED_MS),
-  ]);
+export async function storePhoto(app: FastifyInstance, userId: string, original: Buffer): Promise<string> {
+  await requireDiskRoom(app, "plans and photos");
+  const [token, jpeg] = [newLinkToken(), await inTurn(() => cleanPhoto(original))];
+  await app.db.transaction(async (tx) => {
+    await tx.query("INSERT INTO photos (token, user_id, jpeg, expires_at) VALUES ($1, $2, $3, $4)", [
+      token,
+      userId,
+      jpeg,
+      new Date(app.now().getTime() + UNCLAIMED_MS),
+    ]);
+    await enforceQuotas(tx, userId, "photos");
+  });
   return photoPath(token);
 }
 
 export async function readPhoto(db: Queryable, token: string): Promise<Buffer> {
-  const [row] = await db.query<{ jpeg: Uint8Array }>("SELECT jpeg FROM photos WHERE token = $1", [token]);
+  const [row] = await db.query<{ jpeg: Buffer }>(
+    "SELECT jpeg FROM photos WHERE token = $1 AND user_id IS NOT NULL",
+    [token],
+  );
   if (!row) throw notFound("photo");
-  return Buffer.from(row.jpeg);
+  return row.jpeg;
 }
 
 /** Keeps for good the photos that items now show, and erases those that they no longer do. */

@@ -1,13 +1,19 @@
 import { LIMITS, storedPhotoSchema, textSchema } from "@ultra/schema";
+import pLimit from "p-limit";
 import { z } from "zod";
-import { spendAllowance } from "../auth/allowances";
+import { shareFairly } from "../capacity/fairShares";
 import { type ApiPlugin, publicUrl } from "../context";
+import { leaveBodiesUnread, readBody } from "../http/readBody";
 import { photoPath, readPhoto, storePhoto } from "./photoStore";
+
+/** Bounds the memory that photos take on their way in. */
+const UPLOADS_AT_ONCE = 16;
+const LONGEST_WAIT_MS = 15_000;
 
 export const photoRoutes: ApiPlugin = async (app) => {
   // The bytes say whether a body is a photo, whatever its declared type.
-  app.removeAllContentTypeParsers();
-  app.addContentTypeParser("*", { parseAs: "buffer" }, (_request, body, done) => done(null, body));
+  leaveBodiesUnread(app);
+  const inTurnToUpload = shareFairly(pLimit(UPLOADS_AT_ONCE), LONGEST_WAIT_MS);
 
   app.post(
     "/v1/photos",
@@ -19,8 +25,9 @@ export const photoRoutes: ApiPlugin = async (app) => {
       },
     },
     async (request) => {
-      await spendAllowance(app, { purpose: "photo", subject: request.userId, max: 300, windowS: 3600 });
-      return { photoUrl: publicUrl(request, await storePhoto(app, request.userId, request.body as Buffer)) };
+      const { userId } = request;
+      const path = await inTurnToUpload(userId, async () => storePhoto(app, userId, await readBody(request)));
+      return { photoUrl: publicUrl(request, path) };
     },
   );
 

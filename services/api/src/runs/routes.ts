@@ -9,14 +9,17 @@ import {
 } from "@ultra/schema";
 import { MEGABYTE } from "@ultra/schema/units";
 import { z } from "zod";
+import { shareFairly } from "../capacity/fairShares";
 import { type ApiPlugin, idParamsSchema as params, NO_CONTENT, owned } from "../context";
 import { sendJsonText } from "../http/json";
+import { admitUploads } from "./admitUploads";
 import { readPointPageJson } from "./pointPages";
 import { storeBatch } from "./pointStore";
 import { deleteRun, listRuns, readRun, saveRun } from "./runStore";
 
 /** Room for the most arrivals and splits that a run may hold. */
 const RUN_BYTES = 5 * MEGABYTE;
+const LONGEST_WAIT_FOR_PAGE_MS = 10_000;
 
 const pageQuerySchema = z.object({
   after: instantSchema.optional(),
@@ -24,6 +27,9 @@ const pageQuerySchema = z.object({
 });
 
 export const runRoutes: ApiPlugin = async (app) => {
+  const admit = admitUploads(app);
+  const inTurnToRead = shareFairly(app.db.bulk, LONGEST_WAIT_FOR_PAGE_MS);
+
   app.get(
     "/v1/runs",
     {
@@ -74,7 +80,7 @@ export const runRoutes: ApiPlugin = async (app) => {
         response: { 200: pointReceiptSchema },
       },
     },
-    (request) => storeBatch(app, owned(request), request.body),
+    (request) => admit(request.userId, request.body, () => storeBatch(app, owned(request), request.body)),
   );
 
   app.get(
@@ -88,6 +94,9 @@ export const runRoutes: ApiPlugin = async (app) => {
       },
     },
     async (request, reply) =>
-      sendJsonText(reply, await readPointPageJson(app.db, owned(request), request.query)),
+      sendJsonText(
+        reply,
+        await inTurnToRead(request.userId, () => readPointPageJson(app.db, owned(request), request.query)),
+      ),
   );
 };

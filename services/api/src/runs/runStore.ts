@@ -1,6 +1,8 @@
 import type { Run, RunInput } from "@ultra/schema";
+import { eraseRun } from "../capacity/leftovers";
+import { enforceQuotas } from "../capacity/quotas";
 import type { Context, Owned } from "../context";
-import type { Queryable } from "../database/database";
+import type { Database, Queryable } from "../database/database";
 import { notFound } from "../http/errors";
 import { rescheduleLinkOfRun } from "../shares/linkEnd";
 
@@ -90,12 +92,17 @@ export function saveRun({ db, now }: Context, run: Owned, input: RunInput): Prom
     ]);
     const state = await lockRun(tx, run);
     if (STAGE[input.state] >= STAGE[state]) await updateRun(tx, run, input, now());
+    await enforceQuotas(tx, run.userId, "runs", "runSize");
     return readRun(tx, run);
   });
 }
 
 /** Its points and its link go with it. */
-export async function deleteRun(db: Queryable, { id, userId }: Owned): Promise<void> {
-  const deleted = await db.query("DELETE FROM runs WHERE id = $1 AND user_id = $2 RETURNING 1", [id, userId]);
+export async function deleteRun(db: Database, { id, userId }: Owned): Promise<void> {
+  const deleted = await db.query(
+    "UPDATE runs SET user_id = NULL WHERE id = $1 AND user_id = $2 RETURNING 1",
+    [id, userId],
+  );
   if (deleted.length === 0) throw notFound("run");
+  await eraseRun(db, id);
 }

@@ -55,7 +55,7 @@ function uploadPhoto(accountId: string, itemId: string, file: string): AppThunk<
       await dispatch(downloadPhoto(accountId, fileForPhotoUrl(photoUrl)));
       dispatch(photoUploaded({ itemId, file, photoUrl }));
     } catch (error) {
-      if (!isRefusal(error, 400, 413)) throw error;
+      if (!isRefusal(error, 400, 409, 413)) throw error;
       dispatch(photoRefused({ file, message: error.message }));
     }
   };

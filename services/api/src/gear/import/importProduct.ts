@@ -1,6 +1,8 @@
 import { LIMITS, UNREADABLE_PAGE_MESSAGE } from "@ultra/schema";
 import type { FastifyInstance } from "fastify";
+import pLimit from "p-limit";
 import { limitFailures } from "../../auth/allowances";
+import { limitEachAccount } from "../../capacity/fairShares";
 import { Refusal } from "../../http/errors";
 import { storePhoto } from "../../photos/photoStore";
 import { createPublicFetcher } from "./publicWeb";
@@ -9,17 +11,24 @@ import type { Product } from "./readProductPage";
 
 const PAGE_LIMITS = { maxBytes: LIMITS.fetchedPageBytes, timeoutMs: 8_000 };
 const PHOTO_LIMITS = { maxBytes: LIMITS.photoBytes, timeoutMs: 5_000 };
+const READERS_AT_ONCE = 3;
+
+type Imported = Omit<Product, "photoAddress"> & { photoPath?: string };
+
+const inAccountsTurn = limitEachAccount(1);
+const inReadersTurn = pLimit(READERS_AT_ONCE);
+
+/** An account imports one page at a time, so its slow pages keep only one reader from the others. */
+export function importProduct(app: FastifyInstance, userId: string, url: string): Promise<Imported> {
+  return inAccountsTurn(userId, () => fetchProduct(app, userId, url));
+}
 
 /** Every failure reads the same, so a reply tells nothing of what the server can reach. */
-export async function importProduct(
-  app: FastifyInstance,
-  userId: string,
-  url: string,
-): Promise<Omit<Product, "photoAddress"> & { photoPath?: string }> {
+async function fetchProduct(app: FastifyInstance, userId: string, url: string): Promise<Imported> {
   const fetchDocument = createPublicFetcher(app.settings.importAllowAddresses);
   const timeouts = { purpose: "slow page", subject: userId, max: 5, windowS: 3600 };
   const product = await fetchDocument(url, PAGE_LIMITS)
-    .then((page) => limitFailures(app, [timeouts], () => readApart(page)))
+    .then((page) => limitFailures(app, [timeouts], () => inReadersTurn(readApart, page)))
     .catch(() => null);
   if (!product) throw new Refusal(422, "unreadable_page", UNREADABLE_PAGE_MESSAGE);
 
