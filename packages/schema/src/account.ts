@@ -29,11 +29,16 @@ export const signInSchema = z.object({
 });
 export type SignIn = z.infer<typeof signInSchema>;
 
+/** The code of the refusal by which a server asks for its invitation code. */
+export const INVITATION_NEEDED = "invitation_needed";
+export const invitationCodeSchema = z.string().max(200, "Use at most 200 characters");
+
 export const signUpSchema = z.object({
   email: emailSchema,
   password: newPasswordSchema,
   displayName: nameSchema,
   units: unitsSchema.optional(),
+  invitationCode: invitationCodeSchema.optional(),
 });
 export type SignUp = z.infer<typeof signUpSchema>;
 
@@ -57,5 +62,6 @@ export const appleSignInSchema = appleNonceSchema.extend({
   /** Apple gives the name once, outside the token. */
   displayName: nameSchema.optional(),
   units: unitsSchema.optional(),
+  invitationCode: invitationCodeSchema.optional(),
 });
 export type AppleSignIn = z.infer<typeof appleSignInSchema>;

@@ -36,6 +36,9 @@ test("a bad setting is named, with what to use", () => {
       /^DATABASE_URL: Use an address such as postgres:(?!.*secret)/,
     ],
     [{ TRUST_PROXY: "true" }, /^TRUST_PROXY: Use IP addresses or ranges/],
+    [{ SIGN_UP: "no" }, /^SIGN_UP: Use open or closed$/],
+    [{ INVITATION_CODE: "1234" }, /^INVITATION_CODE: Use at least 8/],
+    [{ DATABASE_DISK: "missing" }, /^DATABASE_DISK: Use a folder/],
     [{ LOG_LEVEL: "loud" }, /^LOG_LEVEL: Use one of silent, error/],
     [{ APPLE_KEY_ID: "KEY" }, /^APPLE_CLIENT_ID: Apple sign-in needs this too/],
     [

@@ -2,7 +2,7 @@ import { createPrivateKey, type KeyObject } from "node:crypto";
 import { existsSync, readFileSync } from "node:fs";
 import { resolve } from "node:path";
 import { fileURLToPath } from "node:url";
-import { describeProblems, listProblems, wholeNumberBetween } from "@ultra/schema";
+import { describeProblems, invitationCodeSchema, listProblems, wholeNumberBetween } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { z } from "zod";
 import type { DatabaseLocation } from "./database/openDatabase";
@@ -26,6 +26,9 @@ export interface ServerSettings {
   importAllowAddresses: string[];
   /** The proxies whose X-Forwarded headers are believed. */
   trustProxy: string[];
+  signUp: "open" | "closed";
+  /** New accounts must give it. */
+  invitationCode?: string;
   /** A folder on the disk that holds the database, whose free room is watched. */
   databaseDisk?: string;
   /** A connection on which nothing moves for this long is closed. */
@@ -38,6 +41,7 @@ export const DEFAULT_SETTINGS: ServerSettings = {
   distDir: fileURLToPath(new URL("../../../dist", import.meta.url)),
   importAllowAddresses: [],
   trustProxy: [],
+  signUp: "open",
   stalledConnectionMs: 2 * MINUTE_MS,
 };
 
@@ -80,6 +84,12 @@ const variablesSchema = z.object({
     .regex(/^postgres(ql)?:\/\//, "Use an address such as postgres://user:password@host/database")
     .optional(),
   DATABASE_DISK: pathSchema.refine(existsSync, "Use a folder on the disk that holds the database").optional(),
+  SIGN_UP: z
+    .string()
+    .toLowerCase()
+    .pipe(z.enum(["open", "closed"], "Use open or closed"))
+    .default("open"),
+  INVITATION_CODE: invitationCodeSchema.min(8, "Use at least 8 characters").optional(),
   TILES: pathSchema.optional(),
   TRUST_PROXY: addressListSchema,
   IMPORT_ALLOW_ADDRESSES: addressListSchema,
@@ -139,6 +149,8 @@ export function readEnvironment(env: Record<string, string | undefined>): Enviro
       publicUrl: variables.PUBLIC_URL,
       tilesPath: variables.TILES,
       databaseDisk: variables.DATABASE_URL ? variables.DATABASE_DISK : variables.DATA_DIR,
+      signUp: variables.SIGN_UP,
+      invitationCode: variables.INVITATION_CODE,
       trustProxy: variables.TRUST_PROXY,
       importAllowAddresses: variables.IMPORT_ALLOW_ADDRESSES,
       apple: Object.keys(appleSchema.in.shape).some((name) => name in given) ? read(appleSchema) : undefined,

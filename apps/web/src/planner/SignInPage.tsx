@@ -1,6 +1,6 @@
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useMutation } from "@tanstack/react-query";
-import { type Session, type SignIn, signInSchema, signUpSchema } from "@ultra/schema";
+import { INVITATION_NEEDED, type Session, type SignIn, signInSchema, signUpSchema } from "@ultra/schema";
 import { type ReactElement, useState } from "react";
 import { FormProvider, useForm } from "react-hook-form";
 import { request } from "./api";
@@ -12,6 +12,8 @@ import { UNIT_CHOICES } from "./unitChoices";
 
 export function SignInPage(): ReactElement {
   const [isNew, setIsNew] = useState(false);
+  // Few servers want one, so the field appears once this one has asked.
+  const [needsInvitation, setNeedsInvitation] = useState(false);
   const units = navigator.language.endsWith("-US") ? "imperial" : "metric";
   const blank = { email: "", password: "", displayName: "", units };
   const form = useForm<SignIn>({
@@ -22,6 +24,7 @@ export function SignInPage(): ReactElement {
     mutationFn: (body: SignIn) =>
       request<Session>(null, "POST", isNew ? "/auth/sign-up" : "/auth/sign-in", body),
     onSuccess: setSession,
+    onError: (error) => "code" in error && error.code === INVITATION_NEEDED && setNeedsInvitation(true),
   });
 
   function switchForm(): void {
@@ -59,6 +62,9 @@ export function SignInPage(): ReactElement {
             hint={isNew && "At least 8 characters."}
           />
           {isNew && <SelectField name="units" label="Units" choices={UNIT_CHOICES} />}
+          {isNew && needsInvitation && (
+            <TextField name="invitationCode" label="Invitation code" autoComplete="off" autoFocus />
+          )}
           <Problem error={enter.error} />
           <Button type="submit" look="accent" disabled={enter.isPending}>
             {isNew ? "Create account" : "Sign in"}

@@ -31,8 +31,8 @@ export async function send(
   // What is already gone needs no deleting.
   if (reply.ok || (method === "DELETE" && reply.status === 404)) return reply.text().catch(unreachable);
 
-  const { message } = (await reply.json().catch(unreachable)) as ApiErrorBody;
-  throw Object.assign(new Error(message), reply.status === 401 && { name: SIGNED_OUT });
+  const { code, message } = (await reply.json().catch(unreachable)) as ApiErrorBody;
+  throw Object.assign(new Error(message), { code }, reply.status === 401 && { name: SIGNED_OUT });
 }
 
 export async function request<Reply>(...call: Parameters<typeof send>): Promise<Reply> {

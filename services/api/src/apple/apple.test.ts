@@ -115,3 +115,13 @@ test("no settings, wrong settings and an outage at Apple are told apart", async 
   apple.state.down = true;
   assert.equal(await codeUnder(apple.settings), "apple_unreachable");
 });
+
+test("a newcomer from Apple needs the invitation code too, and a known user does not", async (t) => {
+  const settings = { apple: apple.settings, invitationCode: "ridge-2027" };
+  const app = await buildServer({ db: api.db, now: api.now, settings });
+  t.after(() => app.close());
+  const sub = randomUUID();
+  assert.equal((await signIn(await credential({ sub }), app)).json().code, "invitation_needed");
+  await bodyOf(signIn({ ...(await credential({ sub })), invitationCode: "ridge-2027" }, app));
+  await bodyOf(signIn(await credential({ sub }), app));
+});

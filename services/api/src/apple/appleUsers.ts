@@ -2,6 +2,7 @@ import type { AppleSignIn, User } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { FastifyInstance } from "fastify";
 import { toUser, USER_COLUMNS, type UserRow } from "../account/users";
+import { admitNewcomer } from "../auth/newcomers";
 import type { Context } from "../context";
 import { digest, newSecret } from "../tokens";
 import { appleRefused, type AppleService } from "./appleService";
@@ -30,12 +31,14 @@ async function redeemNonce({ db, now }: Context, nonce: string): Promise<boolean
  * an address that is not theirs, so joining on it would hand them the Apple user's runs.
  */
 export async function signInWithApple(
-  context: Context,
+  context: FastifyInstance,
   apple: AppleService,
   signIn: AppleSignIn,
 ): Promise<User> {
   const identity = await apple.verify(signIn.identityToken);
   if (identity.nonce !== signIn.nonce || !(await redeemNonce(context, signIn.nonce))) throw appleRefused();
+  const known = await context.db.query("SELECT FROM users WHERE apple_subject = $1", [identity.sub]);
+  if (known.length === 0) admitNewcomer(context.settings, signIn.invitationCode);
   const refreshToken = await apple.exchange(signIn.authorizationCode, identity);
   const { displayName = "Runner", units = "metric" } = signIn;
   const [row] = await context.db.query<UserRow>(

@@ -2,6 +2,7 @@ import { sessionSchema, signInSchema, signUpSchema } from "@ultra/schema";
 import { type ApiPlugin, NO_CONTENT } from "../context";
 import { limitFailures, spendAllowance } from "./allowances";
 import { bearerToken } from "./guard";
+import { admitNewcomer } from "./newcomers";
 import { createPasswordUser, signInWithPassword } from "./passwords";
 import { endSession, startSession } from "./sessions";
 import { crowdAllowance, wrongPasswordAllowances } from "./signInLimits";
@@ -15,6 +16,7 @@ export const authRoutes: ApiPlugin = async (app) => {
     },
     async ({ body, ip }) => {
       await spendAllowance(app, crowdAllowance("sign-up", ip));
+      admitNewcomer(app.settings, body.invitationCode);
       return startSession(app.db, await createPasswordUser(app, body), app.now());
     },
   );

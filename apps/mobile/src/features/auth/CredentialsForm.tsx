@@ -1,5 +1,5 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { signInSchema, signUpSchema } from "@ultra/schema";
+import { INVITATION_NEEDED, signInSchema, signUpSchema } from "@ultra/schema";
 import { useEffect, useState, type ReactElement } from "react";
 import { useForm } from "react-hook-form";
 import { z } from "zod";
@@ -12,7 +12,10 @@ import { signIn, signInWithApple, signUp } from "../../state/session/thunks";
 
 const newcomerSchema = signUpSchema.omit({ units: true });
 // One form serves both, so that what was typed survives a change of mind. Signing in ignores the name.
-const returningSchema = signInSchema.extend({ displayName: z.string() });
+const returningSchema = signInSchema.extend({
+  displayName: z.string(),
+  invitationCode: z.string().optional(),
+});
 
 const FORGOTTEN_PASSWORD = "Whoever runs your server can reset a forgotten password.";
 
@@ -20,15 +23,21 @@ export function CredentialsForm({ creating }: { creating: boolean }): ReactEleme
   const dispatch = useAppDispatch();
   const { scheme } = useTheme();
   const knownEmail = useAppSelector(selectUser)?.email;
-  const { control, handleSubmit, setError, clearErrors, setFocus, formState } = useForm({
+  const { control, handleSubmit, setError, clearErrors, setFocus, getValues, formState } = useForm({
     resolver: zodResolver(creating ? newcomerSchema : returningSchema),
-    defaultValues: { displayName: "", email: knownEmail ?? "", password: "" },
+    defaultValues: { displayName: "", email: knownEmail ?? "", password: "", invitationCode: "" },
   });
   const [askingApple, setAskingApple] = useState(false);
+  // Few servers want one, so the field appears once this one has asked.
+  const [needsInvitation, setNeedsInvitation] = useState(false);
   const busy = formState.isSubmitting || askingApple;
   useEffect(() => clearErrors(), [clearErrors, creating]);
 
   function showFailure(error: Error): void {
+    if (error instanceof FailedRequest && error.code === INVITATION_NEEDED) {
+      setNeedsInvitation(true);
+      return setError("invitationCode", { message: error.message }, { shouldFocus: true });
+    }
     const aboutEmail =
       error instanceof FailedRequest && error.problems.some(({ field }) => field === "email");
     setError(
@@ -38,14 +47,19 @@ export function CredentialsForm({ creating }: { creating: boolean }): ReactEleme
     );
   }
 
-  const submit = handleSubmit(({ displayName, ...credentials }) =>
-    dispatch(creating ? signUp({ ...credentials, displayName }) : signIn(credentials)).catch(showFailure),
+  const submit = handleSubmit(({ displayName, invitationCode, ...credentials }) =>
+    dispatch(creating ? signUp({ ...credentials, displayName, invitationCode }) : signIn(credentials)).catch(
+      showFailure,
+    ),
   );
 
   async function askApple(): Promise<void> {
     clearErrors();
     setAskingApple(true);
-    await dispatch(signInWithApple(authorizeWithApple)).catch(showFailure);
+    const invitationCode = getValues("invitationCode");
+    const authorize = (nonce: string) =>
+      authorizeWithApple(nonce).then((credential) => credential && { ...credential, invitationCode });
+    await dispatch(signInWithApple(authorize)).catch(showFailure);
     setAskingApple(false);
   }
 
@@ -86,6 +100,17 @@ export function CredentialsForm({ creating }: { creating: boolean }): ReactEleme
         returnKeyType="go"
         onSubmitEditing={() => busy || submit()}
       />
+      {needsInvitation && (
+        <FormField
+          control={control}
+          name="invitationCode"
+          label="Invitation code"
+          autoCapitalize="none"
+          autoCorrect={false}
+          returnKeyType="go"
+          onSubmitEditing={() => busy || submit()}
+        />
+      )}
       {failure && (
         <Panel
           tone="danger"
