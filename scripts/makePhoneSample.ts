@@ -21,6 +21,8 @@ mkdirSync(folder);
 const race = straightPlan({
   raceName: "Großer Höhenweg",
   distanceM: 4_000,
+  // A hill, so that the packed tables hold more than zeros.
+  eleAt: (metres) => 500 + 80 * Math.sin(metres / 1_000),
   checkpoints: [
     {
       distanceM: 1_500,

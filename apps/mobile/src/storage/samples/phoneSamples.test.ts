@@ -19,6 +19,8 @@ import { selectOutbox } from "../../state/uploads/selectors";
 import { TestDisk } from "../../testing/testDisk";
 import { openTestPhone } from "../../testing/testPhone";
 import { runningBetween } from "../../testing/testRuns";
+import { Journal } from "../journal/Journal";
+import { replayActiveRun } from "../journal/recovery";
 import { parsePlan } from "../parsePlan";
 
 const SAMPLES = readdirSync(__dirname).filter((name) => name.startsWith("phone-"));
@@ -148,7 +150,11 @@ for (const name of SAMPLES) {
     if (stored.version !== RUN_STATE_VERSION)
       return context.skip("It is from another version, so it is rebuilt");
     disk.database.exec(`DELETE FROM snapshots; DELETE FROM entries WHERE seq > ${stored.seq}`);
-    const rebuilt = (await openTestPhone({ disk, nowMs: START_MS })).select(selectRun)!.state;
+    const journal = new Journal(
+      disk.adapters(async (operation) => operation()).openDatabase,
+      () => undefined,
+    );
+    const rebuilt = (await journal.read(replayActiveRun))!.state;
     assert.deepEqual(
       comparable(JSON.parse(String(stored.state))),
       comparable(rebuilt),
