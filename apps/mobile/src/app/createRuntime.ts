@@ -19,13 +19,15 @@ import { selectConnection, tokenRefused } from "../state/session/slice";
 import type { AppDispatch, AppThunk, RootState, Services } from "../state/types";
 
 const TICK_MS = 1_000;
+/** A wake keeps the phone awake. A request that takes longer carries on for as long as the process lives. */
+const NETWORK_PATIENCE_MS = 3_000;
 
 export interface Runtime {
   store: Store<RootState> & { dispatch: AppDispatch };
   services: Services;
   /** Resolves once stored state is in, or has failed to open. */
   ready: Promise<void>;
-  /** For a task with no screen: waits for stored state, dispatches, and resolves when all the work that follows is done. */
+  /** For a task with no screen: waits for stored state, dispatches, and resolves when the work that follows is done, slow requests aside. */
   runInBackground(action: UnknownAction | AppThunk<unknown>): Promise<void>;
 }
 
@@ -79,7 +81,11 @@ export function createRuntime(platform: Platform): Runtime {
       platform.reportError(error);
     }
     store.dispatch(wake());
-    await services.work.settled();
+    let stopWaiting: Unsubscribe | undefined;
+    await services.work.settledOrOutOf(
+      new Promise((resolve) => (stopWaiting = platform.clock.every(NETWORK_PATIENCE_MS, resolve))),
+    );
+    stopWaiting?.();
   };
 
   let stopTicking: Unsubscribe | undefined;

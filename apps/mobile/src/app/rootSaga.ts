@@ -10,19 +10,14 @@ import { lockedPhoneSaga } from "../state/alerts/saga";
 import { uploadSaga } from "../state/uploads/saga";
 import type { Services } from "../state/types";
 
-const SAGAS: ((services: Services) => Generator)[] = [
-  sessionSaga,
-  settingsSaga,
-  locationSaga,
-  runSaga,
-  lockedPhoneSaga,
-  uploadSaga,
-  backlogSaga,
-  gearSaga,
-  offlineSaga,
-];
+type Saga = (services: Services) => Generator;
+
+const SAGAS: Saga[] = [sessionSaga, settingsSaga, locationSaga, runSaga, lockedPhoneSaga, backlogSaga];
+/** A background wake waits only briefly for these. */
+const NETWORK_SAGAS: Saga[] = [uploadSaga, gearSaga, offlineSaga];
 
 export function* rootSaga(services: Services): SagaGenerator<void> {
   // Detached, so that a fault in one can never stop the recording of a run.
   for (const saga of SAGAS) yield* spawn(saga, services);
+  for (const saga of NETWORK_SAGAS) yield* spawn(saga, { ...services, work: services.work.overNetwork() });
 }

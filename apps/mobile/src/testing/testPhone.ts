@@ -54,6 +54,11 @@ export class TestPhone {
     await this.settled();
   }
 
+  /** Fires each timer, due or not. */
+  fireTimers() {
+    for (const { tick } of [...this.process.timers]) tick();
+  }
+
   get timerCount() {
     return this.process.timers.size;
   }

@@ -17,11 +17,11 @@ function isCounting(race: Race, state: RunState): boolean {
 }
 
 /** The next reminders whose time is known, soonest first, snoozed ones included. None while paused. */
-export function upcomingReminders(race: Race, state: RunState, limit: number): RunReminder[] {
+export function upcomingReminders(race: Race, state: RunState, perRule: number): RunReminder[] {
   if (!isCounting(race, state)) return [];
   const reminders = state.openReminders.filter(({ status }) => status === "snoozed").map(withoutDeadline);
   state.rules.forEach((rule, index) => {
-    for (let later = 0; later < limit; later++) {
+    for (let later = 0; later < perRule; later++) {
       const dueAtMs = ruleDueAtMs(race, state, index, later);
       if (dueAtMs === Infinity) break;
       reminders.push(ruleReminder(rule, dueAtMs, later));
@@ -31,7 +31,7 @@ export function upcomingReminders(race: Race, state: RunState, limit: number): R
     if (task.trigger !== "time" || state.tasks[taskReminderId(task.id)]) continue;
     reminders.push(taskReminder(task, realTimeMs(state, timedTaskDueMs(state, task.value))));
   }
-  return reminders.sort((a, b) => a.dueAtMs - b.dueAtMs).slice(0, limit);
+  return reminders.sort((a, b) => a.dueAtMs - b.dueAtMs);
 }
 
 /** Each bell with the lap that it starts. Bells ring whatever the runner does, through a pause too. */

@@ -21,7 +21,9 @@ const planWith = (fuelingRules: FuelingRule[], tasks: Task[] = []) =>
   });
 const afterCp1 = planWith([gel({ everyMin: 45, startAfterCheckpointId: "cp1" })]);
 const upcoming = (run: TestRun, limit = 2) =>
-  upcomingReminders(run.race, run.state, limit).map(({ dueAtMs }) => Math.round(minuteOf(dueAtMs)));
+  upcomingReminders(run.race, run.state, limit)
+    .slice(0, limit)
+    .map(({ dueAtMs }) => Math.round(minuteOf(dueAtMs)));
 const answer = (run: TestRun, choice: "done" | "snooze") =>
   run.tap({
     type: "answerReminder",

@@ -137,6 +137,30 @@ for (const name of ["ios", "android"] as const) {
       );
     });
 
+    test("rules that coincide share the 60 places, so a dead app's reminders last five hours", async () => {
+      const fuelingRules = ["A", "B", "C", "D", "E", "F"].map((label) => rule(label, 5));
+      const phone = await new VestPhone(name).startLocked(planWith({ fuelingRules }));
+      phone.kill();
+      await phone.pass(6 * HOUR_MS);
+      assert.deepEqual(
+        phone.reminders.map(([atMin]) => atMin),
+        Array.from({ length: 60 }, (_, index) => 5 * (index + 1)),
+      );
+      assert.ok(phone.system.heard.every(({ target }) => !target || target.reminderIds!.length === 6));
+    });
+
+    test("a long-lived process leaves no tracking alarm behind for the next one's finish", async () => {
+      const phone = await new VestPhone(name).startLocked();
+      await phone.travel(runningBetween(0, 12));
+      await phone.glance({ type: "pause" });
+      await phone.glance({ type: "resume" });
+      await phone.travel(runningBetween(12, 23));
+      await phone.relaunch();
+      await phone.glance({ type: "finish" });
+      await phone.pass(HOUR_MS);
+      assert.deepEqual(phone.system.heard, []);
+    });
+
     test("a full disk silences none", async () => {
       const phone = await new VestPhone(name).startLocked(GEL_PLAN);
       phone.device.disk.full = true;
@@ -232,6 +256,21 @@ test("Android: a reminder that fell due during a restart comes afterwards, but n
   assert.deepEqual(phone.reminders, [
     [22.25, "Gel"],
     [40, "Gel"],
+  ]);
+});
+
+test("Android: an alarm that goes off after a restart does not hide the one slept through", async () => {
+  const plan = planWith({ fuelingRules: [rule("Gel", 20), rule("Salt", 23)] });
+  const phone = await new VestPhone("android").startLocked(plan);
+  await phone.travel(runningBetween(0, 19));
+  phone.kill();
+  phone.device.nowMs += 3 * MINUTE_MS;
+  phone.system.restart();
+  await phone.pass(2 * MINUTE_MS);
+  await phone.travel(runningBetween(24, 26));
+  assert.deepEqual(phone.reminders, [
+    [23, "Salt"],
+    [24.25, "Gel"],
   ]);
 });
 

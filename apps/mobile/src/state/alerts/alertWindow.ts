@@ -1,5 +1,5 @@
 import { MINUTE_MS } from "@ultra/schema/units";
-import type { Alert } from "../../platform/notifications/notificationTypes";
+import type { Alert, AlertStyle } from "../../platform/notifications/notificationTypes";
 import { RUN_PATH } from "../lockScreen/runPaths";
 import { nameReminders } from "./alertWords";
 
@@ -53,6 +53,11 @@ function groupTogether(cues: readonly Cue[], nowMs: number): Booking["cues"][] {
     else groups.push((open = [cue]));
   }
   return groups;
+}
+
+/** What every pending alert depends on. `phoneOffsetMs` is the phone's clock minus run time. */
+export function termsOf({ sound, vibration }: AlertStyle, phoneOffsetMs: number): string {
+  return [sound, vibration, phoneOffsetMs].map(Number).join();
 }
 
 /** The soonest 60 alerts, and the upkeep ones. A change of `terms` changes every id. */

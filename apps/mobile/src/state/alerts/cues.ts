@@ -4,10 +4,9 @@ import { MINUTE_MS } from "@ultra/schema/units";
 import { WINDOW_SIZE, type Cue } from "./alertWindow";
 
 const WARNINGS_MIN = [3, 2, 1, 0];
-const TRACKING_PATIENCE_MS = 5 * MINUTE_MS;
 const RENEWAL_NOTICE_MS = 15 * MINUTE_MS;
 
-/** Those that are due and unanswered, then a window's worth. */
+/** Those that are due and unanswered, then a window's worth of each rule, since rules that coincide share places. */
 function reminderCues(race: Race, state: RunState, readout: Readout): Cue[] {
   return [...readout.dueReminders, ...upcomingReminders(race, state, WINDOW_SIZE)].map(
     ({ id, dueAtMs, label }) => ({
@@ -42,21 +41,6 @@ function bellCues(race: Race, state: RunState, readout: Readout): Cue[] {
     .filter(({ atMs }) => atMs + MINUTE_MS > readout.atMs);
 }
 
-/** Each wake pushes this further off, so it fires only once fixes stop: a dead app can post nothing itself. */
-function trackingStoppedCues({ status, atMs }: Readout): Cue[] {
-  if (status === "paused") return [];
-  return [
-    {
-      key: "tracking stopped",
-      kind: "upkeep",
-      // In steps, so that it is rescheduled every five minutes and not at every batch.
-      atMs: (Math.ceil(atMs / TRACKING_PATIENCE_MS) + 1) * TRACKING_PATIENCE_MS,
-      label: "Tracking stopped",
-      detail: () => "No GPS for over 5 minutes. Tap to start it again.",
-    },
-  ];
-}
-
 function renewalCues(lapsesAtMs: number | null, zone: RaceZone | null): Cue[] {
   if (lapsesAtMs === null) return [];
   return [
@@ -76,7 +60,6 @@ export function cuesOf(race: Race, state: RunState, readout: Readout, lapsesAtMs
   return [
     ...reminderCues(race, state, readout),
     ...bellCues(race, state, readout),
-    ...trackingStoppedCues(readout),
     ...renewalCues(lapsesAtMs, race.plan),
   ];
 }

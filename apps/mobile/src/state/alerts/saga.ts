@@ -10,6 +10,7 @@ import { LiveActivity } from "../lockScreen/LiveActivity";
 import { selectActivitySubject } from "../lockScreen/selectors";
 import { cuesOf } from "./cues";
 import { Scheduler } from "./Scheduler";
+import { TrackingAlarm } from "./TrackingAlarm";
 import { announceNotices, catchUpRun, dismissNotices, selectAlertStyle } from "./thunks";
 
 /** In front the app wakes every second, and each fix near a checkpoint moves the rules that start there. */
@@ -23,6 +24,7 @@ const CHANGES = [runOpened, isMoreThanFixes, runNoticed, runClosed, settingsChan
 export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
   const { platform, clock } = services;
   const scheduler = new Scheduler(platform, clock);
+  const trackingAlarm = new TrackingAlarm(platform, clock, () => scheduler.mayPost());
   const liveActivity = new LiveActivity(platform, clock);
   let refilledAtMs = -Infinity;
 
@@ -33,7 +35,10 @@ export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
     const cues = run
       ? cuesOf(run.race, run.state, selectReadout(state)!, await liveActivity.lapsesAtMs())
       : [];
-    await scheduler.refillWindow({ cues, style: selectAlertStyle(state) });
+    const style = selectAlertStyle(state);
+    await scheduler.refillWindow({ cues, style }).catch(platform.reportError);
+    const expectsFixes = run && selectReadout(state)!.status !== "paused";
+    await (expectsFixes ? trackingAlarm.postpone(style) : trackingAlarm.clear());
   }
 
   async function showRun(state: RootState): Promise<void> {
@@ -54,7 +59,9 @@ export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
 
   yield* takeEvery(CHANGES, (action: Action) => {
     refilledAtMs = -Infinity;
-    if (foregroundChanged.match(action) && action.payload) scheduler.doubtSystem();
+    if (!foregroundChanged.match(action) || !action.payload) return;
+    scheduler.doubtSystem();
+    trackingAlarm.doubtSystem();
   });
   yield* takeCoalesced(services, [woke, ...CHANGES], () => putThunk(keepInStep));
   yield* takeInOrder(services, [runNoticed, runEnded], (action) =>

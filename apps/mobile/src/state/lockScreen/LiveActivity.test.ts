@@ -72,6 +72,16 @@ test("Android: every batch updates it, even when each one gets a new process", a
   assert.equal(phone.system.activityLog.filter(({ type }) => type === "update").length, 8);
 });
 
+test("locked, the figures go out with every third batch, and news with the next", async () => {
+  const phone = await new VestPhone("ios").startLocked(PLAN);
+  await phone.travel(runningBetween(0, 25));
+  const { activityLog } = phone.system;
+  const gapsMs = activityLog.slice(1).map(({ atMs }, index) => atMs - activityLog[index]!.atMs);
+  assert.equal(Math.max(...gapsMs), 45_000);
+  assert.ok(activityLog.length < 40, `${activityLog.length} updates`);
+  assert.equal(activityLog.find(({ content }) => content!.dueByMs)!.atMs, START_MS + 20 * 60_000);
+});
+
 test("an orphan is ended, with or without a run", async () => {
   const running = await new VestPhone("ios").startLocked(PLAN);
   const orphan = { startedAtMs: START_MS, content: running.lockScreenContent! };

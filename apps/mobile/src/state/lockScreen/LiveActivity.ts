@@ -7,6 +7,8 @@ import type { TimeSource } from "../clock/RunClock";
 import { StoredNote } from "../alerts/StoredNote";
 
 const THROTTLE_MS = 15_000;
+/** Locked, and with only the figures moving: every third batch of fixes, or every second in battery saver. */
+const ROUTINE_MS = 40_000;
 const RENEW_AFTER_MS = 10 * MINUTE_MS;
 const TIMER_SLACK_MS = 2_000;
 /** One that the system ends stays in view for hours, frozen and out of reach. So the app ends it first. */
@@ -28,12 +30,21 @@ export interface ActivitySubject {
   content(): LockScreenContent;
 }
 
+/** All that a runner would act on: a change in any of it goes out as soon as the throttle allows. */
+function newsOf({ state, title, figure, figureCaption, cutoff, dueByMs, path }: LockScreenContent): string {
+  const { timer, text, color } = figure;
+  // Off course, the figure is the way back.
+  const anchor = state === "offCourse" ? text : timer?.countsDown ? timer.toMs : timer?.fromMs;
+  return JSON.stringify([state, title, color, anchor, figureCaption, cutoff?.color, dueByMs, path]);
+}
+
 /** The run on the lock screen: one at a time, across relaunches, and updated at most once in 15 s. */
 export class LiveActivity {
   private readonly showing: StoredNote<Showing>;
   private readonly inTurn = pLimit(1);
   private orphansEnded = false;
   private updatedAtMs: number | undefined;
+  private sentNews: string | undefined;
   private refusedAtMs = -Infinity;
   private stopTimer: Unsubscribe | undefined;
 
@@ -96,11 +107,16 @@ export class LiveActivity {
       const dueMs = (sentAtMs ?? nowMs) + THROTTLE_MS;
       if (nowMs < dueMs) return this.updateAt(dueMs, subject);
 
+      const content = subject.content();
+      const news = newsOf(content);
+      const isRoutine = news === this.sentNews && !this.platform.appState.isForeground();
+      if (isRoutine && nowMs < (this.updatedAtMs ?? -Infinity) + ROUTINE_MS) return;
+
       const notedMs = this.updatedAtMs === undefined ? nowMs : null;
       if (notedMs !== showing.sentAtMs) await this.showing.write({ ...showing, sentAtMs: notedMs });
       this.updatedAtMs = nowMs;
-      if (!(await this.platform.lockScreen.update(showing.id, subject.content())))
-        await this.showing.write(null);
+      if (!(await this.platform.lockScreen.update(showing.id, content))) await this.showing.write(null);
+      this.sentNews = news;
     });
   }
 

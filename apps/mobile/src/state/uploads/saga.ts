@@ -6,15 +6,16 @@ import { importEnded } from "../plans/slice";
 import { selectSessionStatus } from "../session/slice";
 import { selectSettings } from "../settings/slice";
 import type { Services } from "../types";
+import { takeRecordedTurn } from "./recordedTurn";
 import { requeueLostRuns } from "./requeueLostRuns";
 import { selectOutboundRun, selectOutbox } from "./selectors";
 import { uploadHastened, uploadQueued } from "./slice";
-import { forgetRun, takeUploadTurn } from "./thunks";
+import { forgetRun } from "./thunks";
 
 /** No further run starts its turn after this, so that a background task returns in time. */
 const PASS_MS = 4_000;
 
-function* workThroughOutbox({ platform: { clock } }: Services): SagaGenerator<void> {
+function* workThroughOutbox({ platform: { clock } }: Services, runsTried: Set<string>): SagaGenerator<void> {
   const beganMs = clock.awakeMs();
   const outbox = yield* select(selectOutbox);
   const activeFirst = [...outbox].sort(
@@ -26,12 +27,17 @@ function* workThroughOutbox({ platform: { clock } }: Services): SagaGenerator<vo
       return;
     const { gpsMode } = yield* select(selectSettings);
     const conditions = { nowMs: clock.nowMs(), foreground: yield* select(selectForeground), gpsMode };
-    if (isDue(run, conditions)) yield* putThunk(takeUploadTurn(run));
-    else if (isOver(run, conditions.nowMs)) yield* putThunk(forgetRun(runId));
+    if (isDue(run, conditions)) {
+      yield* putThunk(takeRecordedTurn(run, !runsTried.has(runId)));
+      runsTried.add(runId);
+    } else if (isOver(run, conditions.nowMs)) yield* putThunk(forgetRun(runId));
   }
 }
 
 export function* uploadSaga(services: Services): SagaGenerator<void> {
-  yield* takeCoalesced(services, [woke, uploadQueued, uploadHastened], () => workThroughOutbox(services));
+  const runsTried = new Set<string>();
+  yield* takeCoalesced(services, [woke, uploadQueued, uploadHastened], () =>
+    workThroughOutbox(services, runsTried),
+  );
   yield* takeCoalesced(services, importEnded, () => putThunk(requeueLostRuns()));
 }

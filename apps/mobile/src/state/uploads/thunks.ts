@@ -13,7 +13,7 @@ import type { AppThunk } from "../types";
 import { selectOutboundRun } from "./selectors";
 import { uploadChanged, uploadForgotten } from "./slice";
 
-// Android ends a background task after 15 s, and meters the time that it takes.
+// A background task keeps the phone awake for as long as it takes.
 const TURN_MS = 2_000;
 const BACKGROUND_TIMEOUT_MS = 8_000;
 
@@ -53,7 +53,7 @@ function reportRun({ runId, accountId, status }: OutboundRun): AppThunk<Promise<
   };
 }
 
-/** Gives one run its turn at the network, and stores how it went. */
+/** Gives one run its turn at the network. The caller stores how it went. */
 export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
   return async (dispatch, getState, { api, journal, platform }) => {
     const { runId, accountId } = before;
@@ -100,6 +100,5 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
         problem: messageOf(error),
       });
     }
-    await dispatch(saveUpload(runId));
   };
 }

@@ -91,6 +91,39 @@ for (const faults of [{ status: 429 }, { status: 503 }, { drop: "request" }, { d
   });
 }
 
+test("a wake leaves a slow request behind, and the next process waits before it tries again", async () => {
+  const { phone, runId } = await openSharedRun();
+  await phone.setForeground(false);
+  phone.kill();
+  server.setFaults({ delayMs: 2_000 });
+  const wake = phone.feed(runningBetween(0, 0.5));
+  // Android runs timers for as long as the task does.
+  const ticking = setInterval(() => phone.fireTimers(), 20);
+  await wake.finally(() => clearInterval(ticking));
+  assert.equal(phone.select(selectUploadStatus).pendingPoints, 6);
+
+  server.setFaults({});
+  await phone.relaunch();
+  assert.equal(phone.select(selectOutbox)[0]!.failures, 1);
+  await phone.travel(runningBetween(0.5, 1));
+  await phone.setForeground(true);
+  await phone.pass(5_000);
+  await assertUploadedOnce(phone, runId, 12);
+});
+
+test("a locked phone's uploads cost no writes of their own, and a kill resends at most one", async () => {
+  const { phone } = await openSharedRun();
+  await phone.setForeground(false);
+  await phone.travel(runningBetween(0, 6));
+  const writesBefore = phone.device.disk.writes;
+  await phone.travel(runningBetween(6, 10));
+  assert.equal(phone.device.disk.writes - writesBefore, 16);
+
+  server.setFaults({ drop: "request" });
+  await phone.relaunch();
+  assert.ok(phone.select(selectUploadStatus).pendingPoints <= 9);
+});
+
 test("with six hours queued, one request of under 4 kB shows the crew the newest position and ETA", async () => {
   const race = longPlan({ distanceM: 160_000, goalS: 30 * 3600, routePoints: 2_000, checkpointCount: 25 });
   const { phone, url } = await openSharedRun(race);

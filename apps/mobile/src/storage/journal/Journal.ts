@@ -49,6 +49,7 @@ function sqlOn(connection: SqlConnection): Sql {
 export class Journal {
   private readonly enqueue = pLimit(1);
   private readonly held: JournalWork<unknown>[] = [];
+  private readonly riders = new Map<string, JournalWork<unknown>>();
   private opened: SqlConnection | undefined;
   private migrated: SqlConnection | undefined;
 
@@ -74,6 +75,11 @@ export class Journal {
     return this.enqueue(() => this.commitHeld(work));
   }
 
+  /** For what is cheap to lose: it shares the next transaction, unless later work with its key replaces it. */
+  writeWithNext(key: string, work: JournalWork<unknown>): Promise<void> {
+    return this.enqueue(() => void this.riders.set(key, work));
+  }
+
   retryHeld(): Promise<void> {
     return this.enqueue(() => this.commitHeld());
   }
@@ -86,7 +92,12 @@ export class Journal {
 
   private async commit<Result>(work: JournalWork<Result>): Promise<Result> {
     const connection = await this.connect();
-    return transaction(connection, () => work(sqlOn(connection)));
+    const riders = [...this.riders.values()];
+    this.riders.clear();
+    return transaction(connection, async () => {
+      for (const rider of riders) await rider(sqlOn(connection));
+      return work(sqlOn(connection));
+    });
   }
 
   private async commitHeld(...more: JournalWork<unknown>[]): Promise<void> {
