@@ -51,6 +51,7 @@ function creditOpening({ race, state }: Step, startedAtMs: number): void {
   const hadS = (state.startedAtMs - startedAtMs) / 1000;
   if (hadS < movingTimeS(race, state.form, 0, opening[1]) / 2) return;
   state.skips = later;
+  state.doubts = state.doubts.filter(({ skip }) => skip[0] > 0);
   state.splits = spreadFirstSplits(state.splits, opening[1], hadS);
   // Out of order, so that they are estimated again.
   const atGun = passedAt(startedAtMs);
