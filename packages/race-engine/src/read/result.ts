@@ -27,13 +27,13 @@ export function summaryOutcome(summary: Pick<RunSummary, "outcome" | "reachedFin
   return summary.outcome ?? (summary.reachedFinish ? "finished" : "unfinished");
 }
 
-/** `before` is the run as it stood when it was ended. Without it, a correction changes the outcome alone. */
-export function readRunResult(race: Race, ended: RunState, before?: RunState): RunResult {
+/** `before` is the run as it stood just before it was ended. */
+export function readRunResult(race: Race, ended: RunState, before: RunState): RunResult {
   const read = (state: RunState): Ending => ({
     summary: summarizeRun(race, state),
     readout: toSharedReadout(race, state, state.clockMs),
   });
-  if (!before || !hasFinishLine(race)) return read(ended);
+  if (before.endedAtMs !== null || !hasFinishLine(race)) return read(ended);
   const otherEndings = (["finished", "unfinished"] as const)
     .filter((outcome) => outcome !== ended.outcome)
     .map((outcome) => [

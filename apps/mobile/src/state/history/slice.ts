@@ -1,5 +1,6 @@
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
-import type { HistoryEntry } from "../../storage/journal/history";
+import { type HistoryEntry, toHistoryEntry } from "../../storage/journal/history";
+import { resultCorrected } from "../run/slice";
 import { accountClosed } from "../session/slice";
 import type { RootState } from "../types";
 
@@ -30,7 +31,14 @@ const slice = createSlice({
       state.runs = state.runs.filter(({ id }) => id !== runId);
     },
   },
-  extraReducers: (builder) => builder.addCase(accountClosed, () => initialState),
+  extraReducers: (builder) =>
+    builder
+      .addCase(accountClosed, () => initialState)
+      .addCase(resultCorrected, (state, { payload: { runId, result } }) => {
+        state.runs = state.runs.map((run) =>
+          run.id === runId ? toHistoryEntry(runId, result.summary) : run,
+        );
+      }),
 });
 
 export const historyReducer = slice.reducer;

@@ -1,4 +1,4 @@
-import { summarizeRun, type Fix, type RunSummary } from "@ultra/race-engine";
+import { type Fix, type RunSummary } from "@ultra/race-engine";
 import { readHistory, readResult } from "../../storage/journal/history";
 import { readPoints } from "../../storage/journal/points";
 import { eraseRun } from "../../storage/journal/recording";
@@ -50,7 +50,7 @@ export function loadMoreHistory(): AppThunk<Promise<void>> {
 export function loadRunSummary(runId: string): AppThunk<Promise<LoadedSummary>> {
   return async (_dispatch, getState, { journal }) => {
     const run = selectRun(getState());
-    if (run?.id === runId) return { summary: summarizeRun(run.race, run.state), rehearsal: run.rehearsal };
+    if (run?.id === runId && run.result) return { summary: run.result.summary, rehearsal: run.rehearsal };
     const accountId = requireAccountId(getState());
     const result = await journal.read((sql) => readResult(sql, accountId, runId));
     if (!result) throw new Error("This run is not on the phone.");

@@ -1,5 +1,4 @@
-import { advance, summarizeRun, toSharedReadout, type RunEvent, type RunNotice } from "@ultra/race-engine";
-import type { RunResult } from "../../storage/journal/history";
+import { advance, readRunResult, type RunEvent, type RunNotice } from "@ultra/race-engine";
 import { appendEntry, type JournalEntry, type PreparedPlan } from "../../storage/journal/recording";
 import { uploadHastened } from "../uploads/slice";
 import type { AppThunk } from "../types";
@@ -42,10 +41,6 @@ const NEWS: Record<(RunEvent | RunNotice)["type"], boolean> = {
   movingWhilePaused: false,
 };
 
-export function resultOf({ race, state }: OpenRun, nowMs: number): RunResult {
-  return { summary: summarizeRun(race, state), readout: toSharedReadout(race, state, nowMs) };
-}
-
 /**
  * One step of a run: through the engine, into the journal, and only then onto the screen.
  * Call it from inside the run's queue.
@@ -63,17 +58,17 @@ export function applyEvents(
       state,
       planUpdatedAt: plan?.plan.updatedAt ?? before.planUpdatedAt,
     };
+    if (isFinished(run)) run.result = readRunResult(race, state, before.state);
     const nowMs = clock.nowMs();
     let entriesSinceSnapshot = getState().run.entriesSinceSnapshot + 1;
 
     if (!run.rehearsal) {
-      const entry: JournalEntry = { events, track, plan, clock: clock.mark() };
+      const entry: JournalEntry = { events, track, plan, clock: clock.mark(), result: run.result };
       // While entries wait in memory for room on the disk, snapshots would only pile up beside them.
       if (plan || (entriesSinceSnapshot >= ENTRIES_PER_SNAPSHOT && !selectStorageFull(getState()))) {
         entry.snapshot = state;
         entriesSinceSnapshot = 0;
       }
-      if (isFinished(run)) entry.result = resultOf(run, nowMs);
       await journal.writeOrHold(appendEntry(run.id, entry));
     }
 

@@ -1,5 +1,5 @@
 import { createAction, type UnknownAction } from "@reduxjs/toolkit";
-import type { Fix, Race, RunNotice, RunState } from "@ultra/race-engine";
+import type { Fix, Race, RunNotice, RunResult, RunState } from "@ultra/race-engine";
 import type { RunIdentity } from "../../storage/journal/recording";
 
 export interface OpenRun extends RunIdentity {
@@ -8,6 +8,8 @@ export interface OpenRun extends RunIdentity {
   state: RunState;
   /** Which version of the plan the run has its copy of. */
   planUpdatedAt: string | null;
+  /** Set once the run has ended. It takes the runner's corrections, which `state` does not. */
+  result?: RunResult;
 }
 
 interface RunSlice {
@@ -32,6 +34,7 @@ export const runAdvanced = createAction<RunChange & { track: Fix[] }>("run/advan
 /** Each notice comes once, and not again after a relaunch. */
 export const runNoticed = createAction<RunNotice[]>("run/noticed");
 export const runEnded = createAction<{ runId: string; rehearsal: boolean }>("run/ended");
+export const resultCorrected = createAction<{ runId: string; result: RunResult }>("run/resultCorrected");
 export const runClosed = createAction("run/closed");
 export const storageFullChanged = createAction<boolean>("run/storageFullChanged");
 
@@ -54,6 +57,8 @@ export function runReducer(state: RunSlice = initialState, action: UnknownAction
     return { ...state, open: run, rebuildingId: null, newestPoint: null, entriesSinceSnapshot };
   }
   if (rebuildBegan.match(action)) return { ...state, rebuildingId: action.payload };
+  if (resultCorrected.match(action) && state.open?.id === action.payload.runId)
+    return { ...state, open: { ...state.open, result: action.payload.result } };
   if (runClosed.match(action)) return { ...initialState, storageFull: state.storageFull };
   if (storageFullChanged.match(action)) return { ...state, storageFull: action.payload };
   return state;

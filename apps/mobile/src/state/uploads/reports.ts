@@ -1,6 +1,5 @@
-import type { Fix } from "@ultra/race-engine";
+import { type Fix, type RunResult, summaryOutcome } from "@ultra/race-engine";
 import { elevationSchema, type RunInput, type SharedReadout, type TrackPoint } from "@ultra/schema";
-import type { RunResult } from "../../storage/journal/history";
 
 const iso = (ms: number): string => new Date(ms).toISOString();
 const round = (value: number, decimals: number): number => Number(value.toFixed(decimals));
@@ -18,6 +17,8 @@ export function reportFinishedRun({ summary, readout }: RunResult): RunReport {
     state: "finished",
     startedAt: iso(summary.startedAtMs),
     endedAt: iso(summary.endedAtMs),
+    outcome: summaryOutcome(summary),
+    elapsedS: Math.round(summary.elapsedS),
     distanceM: summary.distanceM,
     elevGainM: summary.elevGainM,
     elevLossM: summary.elevLossM,

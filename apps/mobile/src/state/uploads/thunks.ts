@@ -7,8 +7,7 @@ import { reportFinishedRun, type RunReport } from "./reports";
 import { deleteOnServer, uploadRun, WaitingForStorage, type UploadTurn } from "./uploadRun";
 import { selectForeground } from "../app/slice";
 import { messageOf } from "../../lib/messageOf";
-import { resultOf } from "../run/applyEvents";
-import { isFinished, selectRun } from "../run/selectors";
+import { selectRun } from "../run/selectors";
 import type { AppThunk } from "../types";
 import { selectOutboundRun } from "./selectors";
 import { uploadChanged, uploadForgotten } from "./slice";
@@ -37,7 +36,7 @@ function reportRun({ runId, accountId, status }: OutboundRun): AppThunk<Promise<
   return async (_dispatch, getState, { platform, clock, journal }) => {
     const open = selectRun(getState());
     if (open?.id === runId) {
-      if (isFinished(open)) return reportFinishedRun(resultOf(open, clock.nowMs()));
+      if (open.result) return reportFinishedRun(open.result);
       const readout = toSharedReadout(open.race, open.state, clock.nowMs());
       const batteryPct = (await platform.battery.levelPct()) ?? undefined;
       return {

@@ -69,7 +69,7 @@ async function fetchLink(turn: UploadTurn, method: "POST" | "GET"): Promise<void
 
 async function sendRun(turn: UploadTurn, run: RunInput): Promise<void> {
   const { sentVersion, planId } = turn.run();
-  const version = `${run.state} ${run.startedAt ?? ""}`;
+  const version = [run.state, run.startedAt, run.outcome, run.elapsedS].join(" ").trim();
   if (version === sentVersion) return;
   await turn.request({ method: "PUT", path: "", body: { ...run, planId: planId ?? undefined } });
   // The link may have lapsed before the start, or been lost with the server's copy of the run.

@@ -1,13 +1,5 @@
-import type { RunSummary } from "@ultra/race-engine";
-import type { SharedReadout } from "@ultra/schema";
+import type { RunResult, RunSummary } from "@ultra/race-engine";
 import type { Sql } from "./Journal";
-
-/** All that is kept of a finished run, apart from its points. */
-export interface RunResult {
-  summary: RunSummary;
-  /** The last word to followers. */
-  readout: SharedReadout;
-}
 
 export interface HistoryEntry extends Omit<
   RunSummary,
@@ -16,18 +8,22 @@ export interface HistoryEntry extends Omit<
   id: string;
 }
 
-/** Files the run in History, and frees the space that only recovery needed. */
+export function toHistoryEntry(id: string, summary: RunSummary): HistoryEntry {
+  const { lapDurationsS, splits, arrivals, reminders, ...totals } = summary;
+  return { id, ...totals };
+}
+
+/** Files the run in History, in place of any earlier result, and frees the space that only recovery needed. */
 export async function storeResult(
   sql: Sql,
   run: { key: number; id: string },
   result: RunResult,
 ): Promise<void> {
-  const { lapDurationsS, splits, arrivals, reminders, ...totals } = result.summary;
-  const entry: HistoryEntry = { id: run.id, ...totals };
+  const entry = toHistoryEntry(run.id, result.summary);
   await sql`
     UPDATE runs SET status = 'finished', started_at_ms = ${entry.startedAtMs}, history_entry = ${JSON.stringify(entry)}
     WHERE key = ${run.key}`;
-  await sql`INSERT INTO results VALUES (${run.key}, ${JSON.stringify(result)})`;
+  await sql`INSERT OR REPLACE INTO results VALUES (${run.key}, ${JSON.stringify(result)})`;
   await sql`DELETE FROM entries WHERE run = ${run.key}`;
   await sql`DELETE FROM snapshots WHERE run = ${run.key}`;
   await sql`DELETE FROM run_plans WHERE run = ${run.key}`;
@@ -50,4 +46,9 @@ export async function readHistory(
     SELECT history_entry AS entry FROM runs WHERE status = 'finished' AND account_id = ${accountId}
     ORDER BY started_at_ms DESC, key DESC LIMIT ${limit} OFFSET ${skip}`;
   return rows.map(({ entry }) => JSON.parse(entry) as HistoryEntry);
+}
+
+export async function replaceResult(sql: Sql, id: string, result: RunResult): Promise<void> {
+  const [run] = await sql<{ key: number }>`SELECT key FROM runs WHERE id = ${id}`;
+  await storeResult(sql, { key: run!.key, id }, result);
 }

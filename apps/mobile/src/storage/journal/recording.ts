@@ -3,11 +3,12 @@ import {
   type Fix,
   type Race,
   type RunEvent,
+  type RunResult,
   type RunSetup,
   type RunState,
 } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
-import { storeResult, type RunResult } from "./history";
+import { storeResult } from "./history";
 import type { JournalWork, Sql } from "./Journal";
 import { appendPoints } from "./points";
 import { storeSnapshot } from "./snapshots";
