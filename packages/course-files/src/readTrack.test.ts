@@ -42,3 +42,16 @@ test("a file that is no recording is refused with its cause", () => {
   assert.throws(() => readTrack(gpxFile(gpxTrack("", [pointAt(0)]))), /no times/);
   assert.throws(() => readTrack(timed("06/07/2027 06:00")), /Line 3: "06\/07\/2027 06:00" is not a time/);
 });
+
+test("an exported run has a segment for each stretch between pauses", () => {
+  const fixes = [0, 1, 2, 30, 31].map((minute) => ({
+    ...pointAt(100 * minute),
+    tMs: START_MS + minute * 60_000,
+  }));
+  const pauseMs = [-1, 2, 29, 40].map((minute) => START_MS + minute * 60_000);
+  const segments = writeGpx("Run", fixes, pauseMs).split("<trkseg>").slice(1);
+  assert.deepEqual(
+    segments.map((segment) => segment.split("<trkpt").length - 1),
+    [3, 2],
+  );
+});

@@ -15,12 +15,18 @@ function writePoint({ lat, lon, eleM, tMs }: GpxPoint): string {
   return `<trkpt lat="${lat.toFixed(7)}" lon="${lon.toFixed(7)}">${ele}${time}</trkpt>`;
 }
 
-/** A GPX 1.1 file with one track. */
-export function writeGpx(name: string, points: Iterable<GpxPoint>): string {
+/** A GPX 1.1 file with one track. A segment ends at each of `breaksMs`, so that no line is drawn across a pause. */
+export function writeGpx(name: string, points: Iterable<GpxPoint>, breaksMs: readonly number[] = []): string {
+  let breaksPassed = 0;
+  const lines = Array.from(points, (point, index) => {
+    const before = breaksPassed;
+    while ((breaksMs[breaksPassed] ?? Infinity) < (point.tMs ?? -Infinity)) breaksPassed++;
+    return (breaksPassed > before && index > 0 ? "</trkseg><trkseg>\n" : "") + writePoint(point);
+  });
   return `<?xml version="1.0" encoding="UTF-8"?>
 <gpx version="1.1" creator="Ultra Companion" xmlns="http://www.topografix.com/GPX/1/1">
 <trk><name>${escapeXml(name)}</name><trkseg>
-${Array.from(points, writePoint).join("\n")}
+${lines.join("\n")}
 </trkseg></trk>
 </gpx>
 `;

@@ -29,6 +29,7 @@ export type RunCommand =
   /** Takes back the last tap of any other sort, for two minutes after it. */
   | { type: "undo" }
   | { type: "lap" }
+  | { type: "setLapCount"; completed: number }
   | { type: "arrive"; checkpointId: string }
   | { type: "leave"; checkpointId: string }
   /** Goes back to the recorded times of a visit that was corrected, and clears any other. */

@@ -169,6 +169,8 @@ export interface Readout {
   notMovingSinceMs: number | null;
   /** Going round against the drawn line, so that checkpoints come in the other order. */
   reversed: boolean;
+  /** For 5 minutes after `reversed` changes. */
+  hasJustTurnedRound: boolean;
   /** The items and tasks left undone at checkpoints in the last 10 minutes, until the runner has seen them. */
   leftUnticked: string[];
   movingWhilePaused: boolean;
@@ -219,6 +221,8 @@ export interface RunSummary {
   /** The finish time as it stood before the runner corrected it. */
   recordedFinish?: Visit;
   lapDurationsS: number[];
+  /** When each pause began and ended, in turn. Absent where there were none. */
+  pauseMarksMs?: number[];
   splits: { metric: Split[]; imperial: Split[] };
   /** Where laps repeat, `arrivals` are of the last one, which has this number. */
   arrivalsOfLap?: number;

@@ -1,7 +1,6 @@
 import { combineReducers } from "@reduxjs/toolkit";
 import { offlineReducer } from "../state/offline/slice";
 import { gearReducer } from "../state/gear/slice";
-import { leftBehindReducer } from "../state/run/leftBehindSlice";
 import { appReducer } from "../state/app/slice";
 import { historyReducer } from "../state/history/slice";
 import { locationReducer } from "../state/location/slice";
@@ -19,7 +18,6 @@ export const rootReducer = combineReducers({
   location: locationReducer,
   plans: plansReducer,
   run: runReducer,
-  leftBehind: leftBehindReducer,
   rehearsal: rehearsalReducer,
   sync: syncReducer,
   history: historyReducer,

@@ -12,11 +12,11 @@ export function startClimbCount(levelM: number): ClimbCount {
   return { levelM, rising: null, gainM: 0, lossM: 0 };
 }
 
-/** Ignores any change of direction under 3 m. */
-export function countClimb(count: ClimbCount, eleM: number): ClimbCount {
+/** Ignores any change of direction under 3 m, or under `driftM` where the heights wander by more. */
+export function countClimb(count: ClimbCount, eleM: number, driftM = 0): ClimbCount {
   const changeM = eleM - count.levelM;
   const rising = changeM > 0;
-  if (rising !== count.rising && Math.abs(changeM) < NOISE_M) return count;
+  if (rising !== count.rising && Math.abs(changeM) < Math.max(NOISE_M, driftM)) return count;
   return {
     levelM: eleM,
     rising,

@@ -3,7 +3,7 @@ import { forecastFinish } from "../forecast/forecast";
 import { shareBetween } from "../numbers";
 import type { LapReadout, Readout } from "../readoutTypes";
 import { outcomeOf } from "../run/outcome";
-import { isReversed } from "../run/direction";
+import { hasJustTurnedRound, isReversed } from "../run/direction";
 import { readLeftUnticked } from "../run/leftBehind";
 import { readNotMovingSinceMs, readTurnedBackM } from "../run/movement";
 import { withoutDeadline } from "../run/reminders";
@@ -96,6 +96,7 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     turnedBackM: readTurnedBackM(state),
     notMovingSinceMs: readNotMovingSinceMs(state),
     reversed: isReversed({ race, state }),
+    hasJustTurnedRound: hasJustTurnedRound(state, atMs),
     leftUnticked: readLeftUnticked(race, state, atMs),
     movingWhilePaused: state.movingWhilePaused,
     here,

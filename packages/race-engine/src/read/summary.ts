@@ -64,6 +64,7 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
     ...(lap?.total === null && race.laps?.repeats && { isOpenEnded: true }),
     ...(lap?.timedOut && { timedOutOnLap: lap.current }),
     lapDurationsS: lapDurationsS(race, state),
+    ...(state.pauses.length > 0 && { pauseMarksMs: state.pauses.flat() }),
     splits: { metric: splitsRun(state, "metric"), imperial: splitsRun(state, "imperial") },
     ...(race.laps?.repeats && { arrivalsOfLap: state.lap.index + 1 }),
     arrivals: readTimeline(race, state, atMs).checkpoints.map((reading) => ({

@@ -13,6 +13,7 @@ import { watchCutoffs } from "./cutoffWarnings";
 import { keepDirection } from "./direction";
 import { finish } from "./finish";
 import { applyFix } from "./fixes";
+import { setLapCount } from "./lapCorrection";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
 import { declareArrival, undoArrival } from "./manualArrival";
 import { pause, resume } from "./pause";
@@ -53,6 +54,7 @@ export function startRun(
     matcher: startMatcher(startedAtMs),
     otherWay: null,
     reversedCircuits: [],
+    turnedRoundAtMs: null,
     heading: { furthestM: 0, backAtM: null },
     courseM: 0,
     placedAtMs: startedAtMs,
@@ -119,6 +121,8 @@ function applyCommand(step: Step, event: Tap): void {
       return finish(step, event.outcome);
     case "lap":
       return pressLap(step, state.clockMs);
+    case "setLapCount":
+      return setLapCount(step, event.completed);
     case "arrive":
       return declareArrival(step, index, state.clockMs, "manual");
     case "leave":

@@ -1,4 +1,5 @@
 // Notices that a loop or lap is being run the other way round, and turns the race to match.
+import { MINUTE_MS } from "@ultra/schema/units";
 import { distanceBetweenM } from "../course/geometry";
 import { courseMAt, locationAt, type Race } from "../course/race";
 import { circuitCount, raceAsRun } from "../course/reversal";
@@ -9,8 +10,10 @@ import { beginLapIfLeft } from "./laps";
 import { correctPosition } from "./progress";
 import { recallTasksAhead } from "./reminders";
 import { noteSkip } from "./skips";
-import { arrivalZoneM, hasLapAfter, type Step } from "./state";
+import { arrivalZoneM, hasLapAfter, type RunState, type Step } from "./state";
 import { leaveCheckpoint, setVisits } from "./visits";
+
+const NEWS_FOR_MS = 5 * MINUTE_MS;
 
 /** Turns this circuit and those after it, and puts the runner at the fork, `forkLineM` along the line. */
 function turnRound(step: Step, circuit: number, forkLineM: number, leftAtMs: number): void {
@@ -32,12 +35,17 @@ function turnRound(step: Step, circuit: number, forkLineM: number, leftAtMs: num
     }),
   );
   recallTasksAhead(step);
+  state.turnedRoundAtMs = state.clockMs;
   step.notices.push({ type: "turnedRound", atMs: state.clockMs, reversed: isReversed(step) });
 }
 
 /** Whether the circuit in hand is being run against its drawing. Laps are turned from the present one on. */
 export function isReversed({ race, state }: Pick<Step, "race" | "state">): boolean {
   return state.reversedCircuits.includes(circuitCount(race) - 1);
+}
+
+export function hasJustTurnedRound({ turnedRoundAtMs }: RunState, nowMs: number): boolean {
+  return turnedRoundAtMs !== null && nowMs - turnedRoundAtMs < NEWS_FOR_MS;
 }
 
 function weighOtherWay(step: Step, fix: Fix, usualSpeedMPerS: number): void {

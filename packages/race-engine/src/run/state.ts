@@ -84,6 +84,7 @@ export interface RunState {
   otherWay: OtherWay | null;
   /** The times round the line, from 0, that go against its drawing. `raceAsRun` turns the race to match. */
   reversedCircuits: number[];
+  turnedRoundAtMs: number | null;
   heading: Heading;
   courseM: number;
   /** When `courseM` was last known to be true. */

@@ -1,7 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { fixesAlong, pointAt, straightPlan } from "@ultra/fixtures";
-import { readSplits } from "../index";
+import { readSplits, seededRandom } from "../index";
 import { assertNear, at, TestRun } from "../testing/TestRun";
 
 test("3.2 km without a plan gives three splits and its climb, and no delta", () => {
@@ -53,6 +53,33 @@ test("a flat 10 km with noisy altitude has under 30 m of climb and is still 10 k
     const { readout } = new TestRun(null, { noiseM: 3, verticalNoiseM: 5, intervalS }).runTo(10_000, 60);
     assertNear(readout.elevGainM, 0, 30);
     assertNear(readout.distanceM, 10_000, 200);
+  }
+});
+
+/** The climb of 20 km with a phone's heights, which drift by 10 m and jitter by 4 m. */
+function climbOnPhoneM(eleAt: (metres: number) => number, seed: number) {
+  const random = seededRandom(seed);
+  const normal = () => Math.sqrt(-2 * Math.log(random())) * Math.cos(2 * Math.PI * random());
+  let driftM = 0;
+  const fixes = fixesAlong({ fromM: 0, toM: 20_000, fromMs: at(0), toMs: at(180), eleAt }).map((fix) => {
+    driftM = 0.88 * driftM + 4.7 * normal();
+    return { ...fix, eleM: fix.eleM! + driftM + 4 * normal() };
+  });
+  return new TestRun(null).apply({ type: "fixes", fixes }).readout.elevGainM;
+}
+
+test("a phone's drifting heights give hills within 15%, and next to no climb on the flat", () => {
+  for (const seed of [1, 2, 3]) {
+    assertNear(
+      climbOnPhoneM((metres) => 300 * Math.sin((metres * Math.PI) / 5000) ** 2, seed),
+      1200,
+      180,
+    );
+    assertNear(
+      climbOnPhoneM(() => 500, seed),
+      0,
+      60,
+    );
   }
 });
 

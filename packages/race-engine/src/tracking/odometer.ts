@@ -27,7 +27,7 @@ function setDown(odometer: Odometer, { lat, lon, tMs, eleM }: Fix): Odometer {
   const { altimeter } = odometer;
   if (!altimeter || eleM === undefined) return { ...odometer, stride };
   const climb = { ...altimeter.climb, levelM: eleM, rising: null };
-  return { ...odometer, stride, altimeter: { ...altimeter, lastM: eleM, smoothedM: eleM, climb } };
+  return { ...odometer, stride, altimeter: { ...altimeter, lastM: eleM, smoothedM: eleM, trendM: 0, climb } };
 }
 
 export function rollOdometer(odometer: Odometer, fix: Fix): Odometer {

@@ -29,7 +29,15 @@ export function describeTracking(
 
 /** No signal is normal in the mountains, so it is said calmly. */
 export function describeSync(
-  { online, lastSyncedAtMs, setAsidePoints, readoutRefused, problem }: UploadStatus,
+  {
+    online,
+    lastSyncedAtMs,
+    isPartlySynced,
+    pendingPoints,
+    setAsidePoints,
+    readoutRefused,
+    problem,
+  }: UploadStatus,
   phoneNowMs: number,
 ): SignalView {
   const synced =
@@ -39,7 +47,7 @@ export function describeSync(
   return {
     text: dotted(
       !online && "Offline",
-      synced,
+      isPartlySynced ? `${formatCount(pendingPoints, "point")} to send` : synced,
       readoutRefused && "Figures refused",
       setAsidePoints > 0 && `${formatCount(setAsidePoints, "point")} refused`,
     ),

@@ -24,8 +24,9 @@ export function describeAccountSync(
     runs.online ? (runs.problem ?? gear.problem) : "You are offline.",
     waiting.length > 0 && `Waiting to upload: ${waiting.join(" and ")}.`,
   ];
+  const synced = runs.isPartlySynced ? "Partly synced" : "Last synced";
   return {
-    title: syncedAtMs ? `Last synced ${formatAge((phoneNowMs - syncedAtMs) / 1_000)}` : "Waiting to sync",
+    title: syncedAtMs ? `${synced} ${formatAge((phoneNowMs - syncedAtMs) / 1_000)}` : "Waiting to sync",
     subtitle: notes.filter(Boolean).join("\n"),
   };
 }

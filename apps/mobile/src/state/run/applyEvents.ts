@@ -18,6 +18,7 @@ const NEWS: Record<(RunEvent | RunNotice)["type"], boolean> = {
   finish: true,
   undo: true,
   lap: true,
+  setLapCount: true,
   arrive: true,
   leave: true,
   undoArrival: true,

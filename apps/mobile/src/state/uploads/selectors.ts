@@ -9,6 +9,8 @@ export interface UploadStatus {
   /** By the phone's own clock. */
   lastSyncedAtMs: number | null;
   pendingPoints: number;
+  /** Set while points from before the last sync have still to be sent. */
+  isPartlySynced: boolean;
   /** Refused by the server, and kept on the phone. */
   setAsidePoints: number;
   /** Followers get the position, but not the figures. */
@@ -39,6 +41,7 @@ export const selectUploadStatus: (state: RootState) => UploadStatus = createSele
       online,
       lastSyncedAtMs: syncedAtMs.length > 0 ? Math.max(...syncedAtMs) : null,
       pendingPoints: runs.reduce((sum, run) => sum + run.pointCount - run.sentPoints, 0),
+      isPartlySynced: runs.some((run) => run.sentPoints < run.pointsAtSync),
       setAsidePoints: runs.reduce((sum, run) => sum + countSetAside(run), 0),
       readoutRefused: runs.some((run) => run.readoutRefusal !== null),
       problem:

@@ -104,7 +104,7 @@ async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): 
     // If this is refused, the readout goes alone, and the backlog finds out which points are to blame.
     if ((await unlessRefused(sendPoints(turn, points, inOrder, readout), ...BAD_BODY)) === null)
       await sendPoints(turn, [], 0, readout);
-    turn.change({ readoutRefusal: null });
+    turn.change({ readoutRefusal: null, pointsAtSync: pointCount });
     turn.noteSynced();
   } catch (error) {
     if (!isRefusal(error, ...BAD_BODY)) throw error;

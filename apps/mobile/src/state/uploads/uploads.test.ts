@@ -36,7 +36,8 @@ async function assertUploadedOnce(phone: TestPhone, runId: string, count: number
   const timesMs = (await phone.dispatch(readRunPoints(runId))).map(({ tMs }) => tMs);
   assert.equal(timesMs.length, count);
   assert.deepEqual(await server.pointTimesMs(runId), timesMs);
-  assert.equal(phone.select(selectUploadStatus).pendingPoints, 0);
+  const { pendingPoints, isPartlySynced } = phone.select(selectUploadStatus);
+  assert.deepEqual([pendingPoints, isPartlySynced], [0, false]);
   assert.deepEqual(phone.device.errors, []);
 }
 
@@ -141,6 +142,7 @@ test("with six hours queued, one request of under 4 kB shows the crew the newest
   const first = server.requests.find(({ route }) => route.includes("/runs"))!;
   assert.equal(first.route, POINTS);
   assert.ok(first.bytes < 4_000, `${first.bytes} bytes`);
+  assert.equal(phone.select(selectUploadStatus).isPartlySynced, true);
 
   const { next } = phone.select(selectReadout)!;
   const followed = (await followLater(phone, url))!;

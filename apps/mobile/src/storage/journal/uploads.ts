@@ -30,6 +30,8 @@ export interface Upload {
   retryAfterMs: number;
   /** Why the server refused the last readout. Followers have only the position until it takes one. */
   readoutRefusal: string | null;
+  /** How many points there were at the last sync. Until those are sent, the run is only partly synced. */
+  pointsAtSync: number;
   problem: string | null;
 }
 
@@ -57,6 +59,7 @@ export function newUpload(run: RunIdentity): Upload {
     failures: 0,
     retryAfterMs: 0,
     readoutRefusal: null,
+    pointsAtSync: 0,
     problem: null,
   };
 }

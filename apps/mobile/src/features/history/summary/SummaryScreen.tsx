@@ -51,7 +51,7 @@ function SummaryPage({ runId, summary, rehearsal }: LoadedSummary & { runId: str
   const exporting = useAttempt("Couldn't export the run", async () => {
     const points = await dispatch(readRunPoints(runId));
     if (points.length === 0) throw new Error("It has no recorded positions.");
-    await shareGpx(gpxFileName(summary), writeGpx(runTitle(summary), points));
+    await shareGpx(gpxFileName(summary), writeGpx(runTitle(summary), points, summary.pauseMarksMs));
   });
 
   function save(): void {

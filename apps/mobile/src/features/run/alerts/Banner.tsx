@@ -1,4 +1,4 @@
-import { useEffect, type ReactElement, type ReactNode } from "react";
+import { Children, useEffect, type ReactElement, type ReactNode } from "react";
 import { AccessibilityInfo, StyleSheet } from "react-native";
 import {
   Column,
@@ -58,7 +58,7 @@ export function Banner({
           {message}
         </Text>
       </Column>
-      {children ? (
+      {Children.toArray(children).length > 0 ? (
         <Row align="stretch" style={styles.buttons}>
           {children}
         </Row>

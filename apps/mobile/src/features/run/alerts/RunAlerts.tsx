@@ -1,9 +1,9 @@
 import { useIsFocused } from "@react-navigation/native";
 import type { RunReminder } from "@ultra/race-engine";
-import type { ReactElement } from "react";
+import { useState, type ReactElement } from "react";
 import { ScrollView, StyleSheet } from "react-native";
 import { SPACE } from "../../../design-system";
-import { useAppDispatch, useServices } from "../../../state/hooks";
+import { useServices } from "../../../state/hooks";
 import { selectCheckpointDetail, selectReadout } from "../../../state/run/selectors";
 import type { RootState } from "../../../state/types";
 import { PAGE_COLUMN } from "../pageColumn";
@@ -11,7 +11,6 @@ import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
 import { Banner, BannerButton } from "./Banner";
 import { describeConditions } from "./conditions";
-import { leftBehindDismissed } from "../../../state/run/leftBehindSlice";
 import { ReminderBanner } from "./ReminderBanner";
 
 /** A checkpoint's screen lists its own tasks, so they need no banner there. */
@@ -22,35 +21,55 @@ function selectReminders(state: RootState, checkpointId?: string): RunReminder[]
   );
 }
 
-/** Reminders and trouble, at the top of whichever race screen is showing. */
+/**
+ * One banner, at the top of whichever race screen is showing. Trouble that lasts can be passed over with Next, and
+ * comes back once nothing else waits.
+ */
 export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactElement | null {
-  const dispatch = useAppDispatch();
   const command = useCommand();
   const { platform } = useServices();
   const focused = useIsFocused();
   const conditions = useView((state) => state, describeConditions) ?? [];
   const select: Select<RunReminder[]> = (state) => selectReminders(state, checkpointId);
-  const reminding = useView(select, (reminders) => reminders.length > 0);
-  if (!focused || (conditions.length === 0 && !reminding)) return null;
+  const reminderCount = useView(select, ({ length }) => length) ?? 0;
+  const [passedTitles, setPassedTitles] = useState<string[]>([]);
+  const passed = passedTitles.flatMap((title) => conditions.filter((condition) => condition.title === title));
+  // Trouble that has ended is news again the next time.
+  if (passed.length < passedTitles.length) setPassedTitles(passed.map(({ title }) => title));
+  const waitingCount = conditions.length + reminderCount - 1;
+  if (!focused || waitingCount < 0) return null;
 
+  const fresh = conditions.find((condition) => !passed.includes(condition));
+  const shown = fresh?.isUrgent ? fresh : reminderCount > 0 ? null : (fresh ?? passed[0]!);
   const remedies = {
     resume: { label: "Resume", "aria-label": "Resume the run", onPress: () => command({ type: "resume" }) },
-    dismiss: { label: "Got it", onPress: () => dispatch(leftBehindDismissed()) },
+    dismiss: { label: "Got it", onPress: () => command({ type: "dismissLeftUnticked" }) },
     openSettings: { label: "Settings", onPress: () => platform.location.openSettings() },
   };
+  const passOver = (title: string): void =>
+    setPassedTitles([...passedTitles.filter((other) => other !== title), title]);
   return (
     <ScrollView tabIndex={0} bounces={false} style={styles.alerts} contentContainerStyle={styles.content}>
-      {conditions.map(({ remedy, ...condition }) => (
-        <Banner key={condition.title} testID="run-alert" {...condition}>
-          {remedy && <BannerButton {...remedies[remedy]} />}
+      {shown ? (
+        <Banner key={shown.title} testID="run-alert" {...shown}>
+          {waitingCount > 0 && shown.remedy !== "dismiss" && (
+            <BannerButton
+              outlined
+              label={`Next\n${waitingCount} more`}
+              aria-label={`Show the next of ${waitingCount} more`}
+              onPress={() => passOver(shown.title)}
+            />
+          )}
+          {shown.remedy && <BannerButton {...remedies[shown.remedy]} />}
         </Banner>
-      ))}
-      <ReminderBanner select={select} />
+      ) : (
+        <ReminderBanner select={select} />
+      )}
     </ScrollView>
   );
 }
 
 const styles = StyleSheet.create({
   alerts: { flexGrow: 0, flexShrink: 0, maxHeight: "40%" },
-  content: { ...PAGE_COLUMN, gap: SPACE.sm, paddingHorizontal: SPACE.md, paddingTop: SPACE.sm },
+  content: { ...PAGE_COLUMN, paddingHorizontal: SPACE.md, paddingTop: SPACE.sm },
 });

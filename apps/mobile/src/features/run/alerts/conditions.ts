@@ -5,40 +5,61 @@ import { selectReadout, selectRecordedRun, selectStorageFull } from "../../../st
 import type { RootState } from "../../../state/types";
 import type { Viewpoint } from "../../../state/run/views";
 import type { BannerView } from "./Banner";
-import { selectLeftBehind } from "../../../state/run/leftBehindSlice";
 
-interface Condition extends BannerView {
+export interface Condition extends BannerView {
   remedy?: "resume" | "dismiss" | "openSettings";
+  /** Whether it goes before a reminder. */
+  isUrgent: boolean;
 }
 
-function* ofTheRunner(
-  { offCourseM, movingWhilePaused, gps }: Readout,
-  leftBehind: string[] | null,
-  { units }: Viewpoint,
-): Generator<Condition> {
+function* ofTheWay(readout: Readout, { units }: Viewpoint): Generator<Condition> {
+  const { offCourseM, turnedBackM, gps, status, movingWhilePaused, leftUnticked } = readout;
+  const lost = { fill: "behind", icon: "trail-sign", isUrgent: true } as const;
   if (offCourseM !== null && gps !== "lost") {
-    const message = `The course is ${formatNearDistance(offCourseM, units)} away.`;
-    yield { fill: "behind", icon: "trail-sign", title: "Off course", message };
+    yield {
+      ...lost,
+      title: "Off course",
+      message: `The course is ${formatNearDistance(offCourseM, units)} away.`,
+    };
+  } else if (turnedBackM !== null && gps !== "lost" && status === "running") {
+    const message = `You have gone ${formatNearDistance(turnedBackM, units)} back along the course.`;
+    yield { ...lost, title: "Wrong way", message };
   }
-  if (leftBehind) {
-    const message = leftBehind.join(", ");
-    yield { fill: "warning", icon: "bag-handle", title: "Left without ticking", message, remedy: "dismiss" };
-  }
+  const warning = { fill: "warning", isUrgent: true } as const;
   if (movingWhilePaused) {
     const message = "Reminders are on hold.";
-    yield { fill: "warning", icon: "walk", title: "Moving while paused", message, remedy: "resume" };
+    yield { ...warning, icon: "walk", title: "Moving while paused", message, remedy: "resume" };
+  }
+  if (leftUnticked.length > 0) {
+    const message = leftUnticked.join(", ");
+    yield { ...warning, icon: "bag-handle", title: "Left without ticking", message, remedy: "dismiss" };
+  }
+  if (readout.hasJustTurnedRound) {
+    const title = readout.reversed ? "Going the other way round" : "Going the planned way round";
+    yield {
+      fill: "warning",
+      icon: "repeat",
+      title,
+      message: "Checkpoints now come in that order.",
+      isUrgent: false,
+    };
   }
 }
 
 function* ofThePhone(
-  { gps, position }: Readout,
+  { gps, position, status }: Readout,
   state: RootState,
   { nowMs }: Viewpoint,
 ): Generator<Condition> {
+  const broken = { fill: "behind", isUrgent: true } as const;
+  if (selectStorageFull(state)) {
+    const message = "The phone may be full. Free some space without closing this app.";
+    yield { ...broken, icon: "save", title: "This run is not being saved", message };
+  }
   const problem = selectTrackingProblem(state);
   if (problem) {
     yield {
-      fill: "behind",
+      ...broken,
       icon: "locate",
       title: "Tracking has stopped",
       message: problem,
@@ -48,11 +69,8 @@ function* ofThePhone(
     const lastFix = position
       ? `Last fix ${formatAge((nowMs - position.tMs) / 1_000)}.`
       : "No precise position yet.";
-    yield { fill: "warning", icon: "locate", title: "No GPS", message: `${lastFix} Reminders carry on.` };
-  }
-  if (selectStorageFull(state)) {
-    const message = "The phone may be full. Free some space without closing this app.";
-    yield { fill: "behind", icon: "save", title: "This run is not being saved", message };
+    const message = `${lastFix} ${status === "paused" ? "Reminders are on hold." : "Reminders carry on."}`;
+    yield { fill: "warning", icon: "locate", title: "No GPS", message, isUrgent: false };
   }
 }
 
@@ -61,7 +79,7 @@ export function describeConditions(state: RootState, viewpoint: Viewpoint): Cond
   const readout = selectReadout(state);
   if (!readout) return [];
   return [
-    ...ofTheRunner(readout, selectLeftBehind(state), viewpoint),
+    ...ofTheWay(readout, viewpoint),
     ...(selectRecordedRun(state) ? ofThePhone(readout, state, viewpoint) : []),
-  ];
+  ].sort((a, b) => Number(b.isUrgent) - Number(a.isUrgent));
 }

@@ -29,7 +29,8 @@ export function CheckpointPage({
     moment,
     place: dotted(
       formatKmOrMiles(checkpoint.distanceM, units),
-      `${formatElevation(checkpoint.elevationM, units)} high`,
+      // A plan gives 0 where it has no height.
+      checkpoint.elevationM !== 0 && `${formatElevation(checkpoint.elevationM, units)} high`,
     ),
   }));
   const stage = useView(select, momentName);

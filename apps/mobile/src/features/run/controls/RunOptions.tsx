@@ -5,6 +5,7 @@ import { useAppNavigation } from "../../../components/routes";
 import { selectReadout } from "../../../state/run/selectors";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
+import { LapCountDialog } from "./LapCountDialog";
 import { TimeDialog } from "./TimeDialog";
 import { useConfirmedFinish } from "./useConfirmedFinish";
 
@@ -12,11 +13,12 @@ export function RunOptions(): ReactElement | null {
   const navigation = useAppNavigation();
   const command = useCommand();
   const confirmFinish = useConfirmedFinish();
-  const [shown, setShown] = useState<"options" | "startTime" | null>(null);
+  const [shown, setShown] = useState<"options" | "startTime" | "lapCount" | null>(null);
   const start = useView(selectReadout, ({ startedAtMs }, { zone, nowMs }) => ({
     atMs: startedAtMs,
     time: formatClock(startedAtMs, zone, nowMs),
   }));
+  const laps = useView(selectReadout, ({ lap }) => lap && { completed: lap.completed, total: lap.total });
   if (!start) return null;
 
   const close = (): void => setShown(null);
@@ -43,6 +45,14 @@ export function RunOptions(): ReactElement | null {
               subtitle={start.time}
               onPress={() => setShown("startTime")}
             />
+            {laps && (
+              <ListRow
+                icon="repeat"
+                title="Laps done"
+                subtitle={String(laps.completed)}
+                onPress={() => setShown("lapCount")}
+              />
+            )}
             <ListRow
               icon="lock-closed-outline"
               title="Lock screen"
@@ -58,6 +68,7 @@ export function RunOptions(): ReactElement | null {
           <Button large variant="quiet" label="Close" onPress={close} />
         </Dialog>
       )}
+      {shown === "lapCount" && laps && <LapCountDialog {...laps} onClose={close} />}
       {shown === "startTime" && (
         <TimeDialog
           title="Start time"

@@ -1,18 +1,37 @@
 import isEqual from "fast-deep-equal";
-import type { ReactElement } from "react";
-import { Card, Column, EmptyState, Screen, Section, SPACE, Text, themedStyles } from "../../../design-system";
+import { useState, type ReactElement } from "react";
+import {
+  Card,
+  Column,
+  EmptyState,
+  Screen,
+  Section,
+  Segmented,
+  SPACE,
+  Text,
+  themedStyles,
+} from "../../../design-system";
 import type { ScreenProps } from "../../../components/routes";
 import { ongoingText } from "../../../platform/lockScreen/ongoingText";
 import { useAppDispatch, useAppSelector } from "../../../state/hooks";
 import { RehearsalBar } from "../RehearsalBar";
 import { answerReminders } from "../../../state/alerts/thunks";
 import { ActivityPicture, IslandPicture } from "./ActivityPicture";
-import { selectActivitySubject } from "../../../state/lockScreen/selectors";
+import { selectActivitySubject, selectResultContent } from "../../../state/lockScreen/selectors";
+
+const MOMENTS = [
+  { value: "now", label: "Now" },
+  { value: "ended", label: "If you finish now" },
+] as const;
 
 export function LockScreenPreviewScreen({ navigation }: ScreenProps<"LockScreenPreview">): ReactElement {
   const styles = useStyles();
   const dispatch = useAppDispatch();
-  const content = useAppSelector((state) => selectActivitySubject(state)?.content(), isEqual);
+  const [moment, setMoment] = useState<"now" | "ended">("now");
+  const content = useAppSelector(
+    (state) => (moment === "now" ? selectActivitySubject(state)?.content() : selectResultContent(state)),
+    isEqual,
+  );
   if (!content) {
     const action = { label: "Go back", onPress: () => navigation.goBack() };
     const message = "Start a run or a rehearsal to see what a locked phone shows.";
@@ -27,6 +46,7 @@ export function LockScreenPreviewScreen({ navigation }: ScreenProps<"LockScreenP
         <Text color="muted">
           A preview of what a locked phone shows. The phone’s own type and spacing differ a little.
         </Text>
+        <Segmented label="Show it" options={MOMENTS} value={moment} onChange={setMoment} />
         <Section title="iPhone">
           <Column gap="lg" style={styles.wallpaper}>
             <IslandPicture content={content} />
