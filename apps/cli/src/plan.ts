@@ -3,6 +3,7 @@ import {
   AmbiguityError,
   type Answers,
   buildPlan,
+  checkTableDirection,
   factsOfDistance,
   GOAL_HINT,
   measureCourse,
@@ -16,7 +17,7 @@ import {
   TABLE_LIMIT_BYTES,
 } from "@ultra/course-files";
 import { LIMITS, type PlanContent, timeZoneSchema } from "@ultra/schema";
-import { readInput } from "./readInput";
+import { readBytes, readInput } from "./readInput";
 
 export interface PlanOptions extends Answers {
   start: string;
@@ -27,10 +28,10 @@ export interface PlanOptions extends Answers {
 }
 
 /** Where the planner would ask a question, the command names the option for each answer. */
-function namingOptions<T>(read: (text: string) => T): (text: string) => T {
-  return (text) => {
+function namingOptions<File, T>(read: (file: File) => T): (file: File) => T {
+  return (file) => {
     try {
-      return read(text);
+      return read(file);
     } catch (error) {
       if (!(error instanceof AmbiguityError)) throw error;
       const { topic, choices } = error.question;
@@ -51,12 +52,16 @@ export async function makePlan(source: string, options: PlanOptions): Promise<Pl
   if (!goalS) throw new Error(`--goal: ${GOAL_HINT}`);
 
   const lengthM = readLengthM(source);
-  const readCourseText = namingOptions((text) => readCourse(text, options));
-  const course = lengthM === undefined && (await readInput(source, LIMITS.courseFileBytes, readCourseText));
+  const readCourseFile = namingOptions((bytes: Uint8Array) => readCourse(bytes, options));
+  const course = lengthM === undefined && (await readBytes(source, LIMITS.courseFileBytes, readCourseFile));
   const facts = course ? measureCourse(course) : factsOfDistance(lengthM ?? 0);
 
   const context = { start, lengthsM: [facts.lengthM], profileM: facts.profileM, answers: options };
-  const readTableText = namingOptions((text) => readStationTable(text, context));
+  const readTableText = namingOptions((text: string) => {
+    const table = readStationTable(text, context);
+    if (course && !options.direction) checkTableDirection(table, course.route, facts);
+    return table;
+  });
   const list =
     options.table === undefined
       ? stationsFromVisits(facts.visits.filter(({ suggested }) => suggested))

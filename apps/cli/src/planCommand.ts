@@ -4,6 +4,7 @@ import type { PlanOptions } from "./plan";
 /** Each option is named after the topic of the question that it answers. */
 const ANSWER_OPTIONS = [
   new Option("--lines <numbers>", "which of the course file's lines to run, such as 2 or 1,3"),
+  new Option("--direction <way>", "run the line as drawn, or from its end").choices(["drawn", "reverse"]),
   new Option("--distance-column <number>", "the table's column of distances from the start"),
   new Option("--distance-unit <unit>", "the unit of the table's distances").choices(["km", "mi", "m"]),
   new Option("--elevation-unit <unit>", "the unit of the table's elevations").choices(["m", "ft"]),
@@ -15,7 +16,10 @@ const ANSWER_OPTIONS = [
 export function planCommand(): Command {
   const command = new Command("plan")
     .description("print a plan as JSON, from a course and its aid-station table")
-    .argument("<course>", "a GPX or KML file, or only a distance such as 100mi or 50km")
+    .argument(
+      "<course>",
+      "a GPX, KML, KMZ, TCX, FIT or GeoJSON file, or only a distance such as 100mi or 50km",
+    )
     .requiredOption("--start <time>", "the start on the race's clocks, such as 2027-06-26T05:00")
     .requiredOption("--zone <zone>", "the race's time zone, such as America/Denver")
     .requiredOption("--goal <time>", "the goal in hours and minutes, such as 24:00")

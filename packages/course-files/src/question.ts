@@ -1,9 +1,24 @@
 import { FileError } from "./fileError";
 
 export type Topic =
-  "lines" | "distanceColumn" | "distanceUnit" | "elevationUnit" | "cutoffColumn" | "cutoffKind" | "dateOrder";
+  | "lines"
+  | "direction"
+  | "columns"
+  | "part"
+  | "lastRow"
+  | "distanceColumn"
+  | "distanceUnit"
+  | "elevationUnit"
+  | "cutoffColumn"
+  | "cutoffTime"
+  | "cutoffKind"
+  | "dateOrder"
+  | "oddCutoffs";
 
-/** Each answer is a choice's value. The answer on "lines" may be several, joined by commas. */
+/**
+ * Each answer is a choice's value. The answer on "lines" may be several, joined by commas. "columns" is never asked:
+ * it overrules what columns were taken for, as in "2=name,5=unused".
+ */
 export type Answers = Partial<Record<Topic, string>>;
 
 export interface Choice {

@@ -51,3 +51,9 @@ export function namesStart(text: string): boolean {
 export function namesFinish(text: string): boolean {
   return FINISH_WORDS.test(wordsOf(text));
 }
+
+/** "Start" or "Finish line", as against "Start of the climb". */
+export function isOnlyStartOrFinish(text: string): boolean {
+  const words = wordsOf(text).replace(/\b(the|race|line|area|and|la|ligne|d|de)\b/g, " ");
+  return (words.match(/\S+/g) ?? [""]).every((word) => namesStart(word) || namesFinish(word));
+}

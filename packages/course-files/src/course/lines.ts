@@ -1,6 +1,6 @@
 import { routeLengthM } from "@ultra/race-engine";
 import type { RoutePoint } from "@ultra/schema";
-import type { Drawing, DrawnLine } from "./drawing";
+import type { Drawing, DrawnLine } from "../formats/drawing";
 import { gapM, JOINT_M, type Leg, pointsOf } from "./legs";
 import { chainWithoutDoubt, MOST_LEGS_SEARCHED } from "./orderLegs";
 
@@ -33,6 +33,7 @@ function joinSegments(drawn: DrawnLine[], start: RoutePoint | undefined): Leg[] 
 /** The lines that may be the course or a part of it. */
 export function linesOf(drawing: Drawing, start: RoutePoint | undefined): Leg[] {
   const [tracks, routes] = [joinSegments(drawing.tracks, start), joinSegments(drawing.routes, start)];
+  if (tracks.length + routes.length === 0) return joinSegments(drawing.rings, start);
   // Beside a track, a route is the same course in less detail, which cannot make it much longer.
   return routes.length > 0 && lengthM(routes) >= 1.5 * lengthM(tracks) ? [...tracks, ...routes] : tracks;
 }

@@ -53,7 +53,7 @@ function walkFrom(first: Leg, candidates: Leg[]): Leg[] {
 
 function search(candidates: Leg[], legCount: number, start: RoutePoint | undefined): Leg[] | undefined {
   const fromStartM = (leg: Leg): number => (start ? distanceBetweenM(start, startOf(leg)) : 0);
-  for (const first of candidates.toSorted((a, b) => fromStartM(a) - fromStartM(b))) {
+  for (const first of [...candidates].sort((a, b) => fromStartM(a) - fromStartM(b))) {
     const chain = walkFrom(first, candidates);
     if (chain.length === legCount && meetEndToEnd(chain)) return chain;
   }

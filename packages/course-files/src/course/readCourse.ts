@@ -2,17 +2,17 @@ import { formatKmOrMiles } from "@ultra/presentation";
 import { routeLengthM } from "@ultra/race-engine";
 import { LIMITS, type RoutePoint } from "@ultra/schema";
 import { FileError } from "../fileError";
-import { pointCounter } from "../points";
-import { AmbiguityError, type Answers } from "../question";
-import { namesStart } from "../text";
-import { type OnProgress, visitXml } from "../xml";
-import type { Drawing, Waypoint } from "./drawing";
-import { gpxVisitor } from "./gpxVisitor";
-import { kmlVisitor } from "./kmlVisitor";
+import { drawFile, type FileContent } from "../formats/drawFile";
+import { Drawing, type Waypoint } from "../formats/drawing";
+import type { OnProgress } from "../formats/xml";
+import { AmbiguityError, type Answers, prefer } from "../question";
+import { isOnlyStartOrFinish, namesStart } from "../text";
+import { checkWaypointDirection } from "./direction";
 import { type Leg, pointsOf } from "./legs";
 import { linesOf } from "./lines";
 import { chainLegs, MOST_LEGS_SEARCHED, orderLines } from "./orderLegs";
 import { tidyRoute } from "./tidyRoute";
+import { stationsAmong } from "./waypointWords";
 
 export interface Course {
   /** Empty if the file gives none. */
@@ -50,14 +50,15 @@ function chooseLegs(lines: Leg[], start: RoutePoint | undefined, answer: string 
   throw askForLines(lines);
 }
 
-/** The course in a GPX or KML file, as one line in running order. */
-export function readCourse(text: string, answers: Answers = {}, onProgress?: OnProgress): Course {
-  const drawing: Drawing = { name: "", tracks: [], routes: [], waypoints: [] };
-  const countPoint = pointCounter(text);
-  const visitors = { gpx: gpxVisitor(drawing, countPoint), kml: kmlVisitor(drawing, countPoint) };
-  visitXml(text, new Map(Object.entries(visitors)), onProgress);
+/** The course in a GPX, KML, KMZ, TCX, FIT or GeoJSON file, as one line in running order. */
+export function readCourse(file: FileContent, answers: Answers = {}, onProgress?: OnProgress): Course {
+  const drawing = new Drawing("course");
+  drawFile(drawing, file, onProgress);
+  // Of two at one spot the later is ticked, and a waypoint says more than a point of the line.
+  const waypoints = [...stationsAmong(drawing.namedPoints), ...drawing.waypoints];
 
-  const start = drawing.waypoints.find(({ name, kind }) => namesStart(`${name} ${kind}`));
+  const starts = waypoints.filter(({ name, kind }) => namesStart(`${name} ${kind}`));
+  const [start] = prefer(starts, ({ name, kind }) => isOnlyStartOrFinish(name) || namesStart(kind));
   const lines = linesOf(drawing, start);
   if (lines.length === 0) throw new FileError("The file has no track, route or line to use as the course");
 
@@ -70,7 +71,9 @@ export function readCourse(text: string, answers: Answers = {}, onProgress?: OnP
       `The course is over the limit of ${formatKmOrMiles(LIMITS.courseDistanceM, "metric", 0)}`,
     );
   }
+  if (answers.direction === "reverse") route.reverse();
+  if (!answers.direction) checkWaypointDirection(route, lengthM, waypoints);
   const names = [legs.length === 1 ? legs[0]?.name : "", drawing.name];
   const name = names.find((each) => each && !STOCK_NAME.test(each)) ?? "";
-  return { name, route, lengthM, waypoints: drawing.waypoints };
+  return { name, route, lengthM, waypoints };
 }

@@ -1,11 +1,8 @@
-import { distanceBetweenM, routeLengthM } from "@ultra/race-engine";
 import type { RoutePoint } from "@ultra/schema";
+import { dropStrayFixes } from "./strayFixes";
 
 // No trail drops this far between two points, so a zero beside such a height means "unknown".
 const CLIFF_M = 30;
-// A sparse route may go out and back in single long steps, so a stray must also dwarf the steps around it.
-const STRAY_M = 3_000;
-const STRAY_STEPS = 30;
 
 /** Some exporters write 0 where they have no elevation. A course that really reaches the sea gets there gradually. */
 function dropFalseZeros(route: RoutePoint[]): void {
@@ -41,18 +38,9 @@ function dropFalseOrigins(route: RoutePoint[]): RoutePoint[] {
   return elsewhere.some(({ lat, lon }) => Math.abs(lat) < 1 && Math.abs(lon) < 1) ? route : elsewhere;
 }
 
-/** One wild fix in a recording: a leap far away and straight back. */
-function isStray(point: RoutePoint, at: number, route: RoutePoint[]): boolean {
-  if (at < 2 || at + 2 >= route.length) return false;
-  const outM = distanceBetweenM(route[at - 1]!, point);
-  if (outM < STRAY_M) return false;
-  const around = [-2, -1, 1, 2].map((step) => route[at + step]!);
-  return outM > STRAY_STEPS * routeLengthM(around);
-}
-
 /** Changes the points in place, so that a long route is not held twice. */
 export function tidyRoute(points: RoutePoint[]): RoutePoint[] {
-  const route = dropFalseOrigins(points).filter((point, at, all) => !isStray(point, at, all));
+  const route = dropStrayFixes(dropFalseOrigins(points));
   dropFalseZeros(route);
   route.forEach(round);
   return route;

@@ -1,14 +1,23 @@
-import { type Race, routePassesM } from "@ultra/race-engine";
+import { distanceBetweenM, type LatLon, type Race, routePassesM } from "@ultra/race-engine";
+import { MILE_M } from "@ultra/schema/units";
+import type { Waypoint } from "../formats/drawing";
 import type { Station } from "../station";
 import { OFFICIAL_ERROR } from "../table/distances";
-import { readLengthM } from "../table/units";
-import { fold, namesFinish, namesStart, wordsOf } from "../text";
-import type { Waypoint } from "./drawing";
+import { isOnlyStartOrFinish, namesFinish, namesStart, wordsOf } from "../text";
+import { isTypedAsStation, type Meaning, meaningOf, numberIn, statedDistancesM } from "./waypointWords";
 
 /** One pass of the course by a waypoint. A station on an out-and-back has two. */
 export interface Visit extends Station {
   /** False for the start, turn cues, distance markers and second waypoints at one spot. */
   suggested: boolean;
+}
+
+interface Placed extends Waypoint {
+  meaning: Meaning;
+  passesM: number[];
+  /** The passes at which it is a checkpoint. */
+  stopsM: number[];
+  isStart: boolean;
 }
 
 // Widened only until the line is found, so that a station does not also claim the switchback below it.
@@ -17,58 +26,142 @@ const AT_AN_END_M = 250;
 // A course may wind past its own finish on the way out.
 const LEAVING_TOWN_M = 1_000;
 const SAME_SPOT_M = 50;
+const SAME_STATION_M = 200;
+// No race has stations closer together than this, on average.
+const CLOSEST_STATIONS_M = 2_000;
 
-const CUE_KIND = /\b(direction|turn|left|right|straight|fork|marker|parking|danger|photo)\b/;
-const CUE_NAME =
-  /^((turn|bear|keep|slight|sharp|continue|head) (left|right|slight|sharp|straight|on|north|south|east|west).*|left|right|straight|parking|(km|mile|mi)? ?[\d ]*(km?|miles?|mi)?)$/;
+const WAY_OUT = /\b(out ?bound|outward|aller|hinweg|ida|andata)\b/;
+const WAY_BACK = /\b(in ?bound|return|retour|ruckweg|vuelta|ritorno)\b/;
 
-// With a decimal or after its unit, since "50 km" and "9 Mile" are also names of races and places.
-const STATED_DISTANCE = /\b(km|mile) ?\d+([.,]\d+)?|\d+[.,]\d+ ?(km|miles?|mi)\b/g;
-const SEVERAL_NUMBERS = /\d ?([/&+]|, |and) ?\d/;
-
-function passesM(race: Race, waypoint: Waypoint): number[] {
+export function passesNearM(race: Race, place: LatLon): number[] {
   for (const radiusM of SEARCH_RADII_M) {
-    const found = routePassesM(race, waypoint, radiusM);
+    const found = routePassesM(race, place, radiusM);
     if (found.length > 0) return found;
   }
   return [];
 }
 
-/** A name such as "Hut (61.7 km)" says which of several passes is a stop. Without one, all of them are. */
-function stopsM(name: string, allM: number[]): number[] {
-  const stated = fold(name).match(STATED_DISTANCE) ?? [];
-  const statedM = stated.length === 1 && !SEVERAL_NUMBERS.test(name) ? readLengthM(stated[0]) : undefined;
-  const nearM = allM.filter((passM) => statedM && Math.abs(passM / statedM - 1) <= OFFICIAL_ERROR);
-  return nearM.length > 0 ? nearM : allM;
+/** A name such as "Hut (61.7 km)" or "Hut outbound" says which pass is a stop. Without one, all of them are. */
+function namedPassesM(name: string, passesM: number[]): number[] {
+  const statedM = statedDistancesM(name).flatMap((distanceM) => {
+    const apart = (passM: number): number => Math.abs(passM / distanceM - 1);
+    return passesM
+      .filter((passM) => apart(passM) <= OFFICIAL_ERROR)
+      .sort((a, b) => apart(a) - apart(b))
+      .slice(0, 1);
+  });
+  if (statedM.length > 0) return statedM;
+  const [isOut, isBack] = [WAY_OUT.test(wordsOf(name)), WAY_BACK.test(wordsOf(name))];
+  return passesM.length === 2 && isOut !== isBack ? [passesM[isOut ? 0 : 1]!] : passesM;
 }
 
-function visitsOf(race: Race, waypoint: Waypoint): Visit[] {
-  const { name, kind, lat, lon } = waypoint;
-  const suggested = !CUE_KIND.test(wordsOf(kind)) && !CUE_NAME.test(wordsOf(name));
-  const isOnlyStart = namesStart(`${name} ${kind}`) && !namesFinish(`${name} ${kind}`);
-  const allM = passesM(race, waypoint);
-  const stops = new Set(stopsM(name, allM));
-  return allM.flatMap((passM) => {
-    const atFinish = passM > race.lengthM - AT_AN_END_M;
-    if (passM < AT_AN_END_M || (atFinish && isOnlyStart)) return [];
-    const distanceM = Math.round(atFinish ? race.lengthM : passM);
-    return {
-      name: name || kind || "Waypoint",
-      distanceM,
-      lat,
-      lon,
-      suggested: suggested && stops.has(passM) && !isOnlyStart && (atFinish || passM > LEAVING_TOWN_M),
-    };
-  });
+function place(race: Race, waypoint: Waypoint): Placed {
+  const { name, kind } = waypoint;
+  const passesM = passesNearM(race, waypoint);
+  const isAtAnEnd = passesM.some((passM) => Math.min(passM, race.lengthM - passM) < LEAVING_TOWN_M);
+  // In mid-course, "Start of the climb" is a place like any other.
+  const isStart =
+    namesStart(`${name} ${kind}`) &&
+    !namesFinish(`${name} ${kind}`) &&
+    (isAtAnEnd || isOnlyStartOrFinish(name || kind));
+  return { ...waypoint, meaning: meaningOf(waypoint), passesM, stopsM: namedPassesM(name, passesM), isStart };
+}
+
+/** Their numbers go up in even steps, and give the distance in kilometres or miles. */
+function areDistanceMarkers(nameless: Placed[]): boolean {
+  const numbers = nameless.map(({ name }) => numberIn(name)).sort((a, b) => a - b);
+  const steps = new Set(numbers.slice(1).map((number, at) => number - numbers[at]!));
+  const isRegular =
+    numbers.every((number) => number % 5 === 0) || (steps.size <= 1 && numbers.every(Number.isInteger));
+  const measures = (unitM: number): boolean =>
+    nameless.every(({ name, passesM }) =>
+      passesM.some(
+        (passM) => Math.abs(passM - numberIn(name) * unitM) <= passM * OFFICIAL_ERROR + AT_AN_END_M,
+      ),
+    );
+  return isRegular && [1_000, MILE_M].some(measures);
+}
+
+/** Which waypoints are stations depends on what else the file holds. */
+function meaningsToTick(placed: Placed[], lengthM: number): Meaning[] {
+  const onTheWay = placed.filter(({ passesM }) =>
+    passesM.some((passM) => Math.min(passM, lengthM - passM) > AT_AN_END_M),
+  );
+  const nameless = onTheWay.filter(({ meaning }) => meaning === "nameless");
+  const namelessAreStations =
+    nameless.length <= lengthM / CLOSEST_STATIONS_M &&
+    !areDistanceMarkers(nameless) &&
+    onTheWay.filter(({ meaning }) => meaning === "station").length < nameless.length;
+  const meanings: Meaning[] = ["station", "place"];
+  if (!onTheWay.some(isTypedAsStation)) meanings.push("otherKind");
+  if (namelessAreStations) meanings.push("nameless");
+  return meanings;
+}
+
+function areNamedAlike(first: Placed, second: Placed): boolean {
+  const words = ({ name }: Placed): string[] => wordsOf(name.replace(/\d+/g, " ")).split(" ");
+  return words(first).some((word) => words(second).includes(word));
+}
+
+/** Where a station has a waypoint for each pass, such as "CP2 Col" and "CP5 Col", each gets its own. */
+function shareOutPasses(stations: Placed[]): void {
+  const waiting = new Set(stations.filter(({ stopsM }) => stopsM.length > 1));
+  for (const first of waiting) {
+    const group = [...waiting].filter(
+      (other) => distanceBetweenM(first, other) <= SAME_STATION_M && areNamedAlike(first, other),
+    );
+    for (const each of group) waiting.delete(each);
+    if (!group.every(({ stopsM }) => stopsM.length === group.length)) continue;
+    const comesBack = ({ name }: Placed): number => Number(/\b(in|back)\b/.test(wordsOf(name)));
+    group
+      .sort(
+        (a, b) =>
+          a.name.replace(/\D+/g, " ").localeCompare(b.name.replace(/\D+/g, " "), "en", { numeric: true }) ||
+          comesBack(a) - comesBack(b),
+      )
+      .forEach((each, at) => (each.stopsM = [each.stopsM[at]!]));
+  }
 }
 
 /** In running order. Waypoints at the start or away from the course have no visit. */
 export function placeWaypoints(race: Race, waypoints: Waypoint[]): Visit[] {
-  const visits = waypoints.flatMap((each) => visitsOf(race, each)).sort((a, b) => a.distanceM - b.distanceM);
-  let nextSuggestedM = Infinity;
-  for (const visit of visits.toReversed()) {
-    visit.suggested &&= nextSuggestedM - visit.distanceM > SAME_SPOT_M;
-    if (visit.suggested) nextSuggestedM = visit.distanceM;
+  const placed = waypoints.map((waypoint) => place(race, waypoint));
+  const meanings = meaningsToTick(placed, race.lengthM);
+  const isFinish = ({ name, kind }: Placed): boolean => namesFinish(`${name} ${kind}`);
+  const stations = new Set(
+    placed.filter(
+      (each) =>
+        !each.isStart && (meanings.includes(each.meaning) || (each.meaning !== "cue" && isFinish(each))),
+    ),
+  );
+  shareOutPasses([...stations]);
+
+  const passes = placed
+    .flatMap((waypoint) =>
+      waypoint.passesM.flatMap((passM) => {
+        const atFinish = passM > race.lengthM - AT_AN_END_M;
+        if (passM < AT_AN_END_M || (atFinish && waypoint.isStart)) return [];
+        const suggested =
+          stations.has(waypoint) && waypoint.stopsM.includes(passM) && (atFinish || passM > LEAVING_TOWN_M);
+        return { waypoint, atFinish, suggested, distanceM: Math.round(atFinish ? race.lengthM : passM) };
+      }),
+    )
+    .sort((a, b) => a.distanceM - b.distanceM);
+
+  // Of two at one spot, the one that is named for this pass says more, and then the one with a name.
+  const worth = ({ waypoint: { name, stopsM, passesM } }: (typeof passes)[number]): number =>
+    2 * Number(stopsM.length < passesM.length) + Number(name !== "");
+  let last: (typeof passes)[number] | undefined;
+  for (const pass of passes.filter(({ suggested }) => suggested)) {
+    if (last && pass.distanceM - last.distanceM <= SAME_SPOT_M)
+      (worth(pass) < worth(last) ? pass : last).suggested = false;
+    if (pass.suggested) last = pass;
   }
-  return visits;
+
+  let count = 0;
+  return passes.map(({ waypoint: { name, kind, lat, lon }, atFinish, suggested, distanceM }) => {
+    if (suggested) count++;
+    const standIn = atFinish ? "Finish" : suggested ? `Checkpoint ${count}` : kind || "Waypoint";
+    return { name: name || standIn, distanceM, lat, lon, suggested };
+  });
 }

@@ -23,7 +23,7 @@ function abbreviates(short: string, word: string): boolean {
 }
 
 /** "Ford's Bar (Cal-3)" is "Fords Bar" and "Quarry Rd" is "Quarry Road", but "CP1" is not "CP12". */
-function isSameName(first: string, second: string): boolean {
+export function isSameName(first: string, second: string): boolean {
   const [fewer = [], more = []] = [first, second]
     .map((name) => wordsOf(name.replace(/['’]/g, "")).split(" "))
     .sort((a, b) => a.length - b.length);

@@ -36,7 +36,7 @@ function liesOffCourse(elevationsM: number[], { profileM }: TableContext): boole
 function likelyUnits(values: number[], distances: Distances, context: TableContext): Unit[] {
   if (context.profileM.length > 0) {
     const misfit = (unit: Unit): number => misfitM(values, unit, distances, context);
-    return ELEVATION_UNITS.toSorted((a, b) => misfit(a) - misfit(b)).slice(0, 1);
+    return [...ELEVATION_UNITS].sort((a, b) => misfit(a) - misfit(b)).slice(0, 1);
   }
   // Kilometres go with metres. Miles go with feet in America, but with metres in Britain.
   if (distances.value !== MILES.value) return [METRES];

@@ -103,7 +103,9 @@ const planWorker = {
     onProgress: (fraction: number) => void,
   ): Promise<Reading<CourseView>> {
     checkFileSize(file.size, LIMITS.courseFileBytes);
-    return orQuestion(async () => keepUpload(key, readCourse(await file.text(), answers, onProgress)));
+    return orQuestion(async () =>
+      keepUpload(key, readCourse(new Uint8Array(await file.arrayBuffer()), answers, onProgress)),
+    );
   },
 
   forgetUpload,

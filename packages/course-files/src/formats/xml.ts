@@ -1,6 +1,5 @@
-import { LIMITS } from "@ultra/schema";
-import { Tokenizer } from "htmlparser2";
-import { checkFileSize, FileError, quote } from "./fileError";
+import { Parser, Tokenizer } from "htmlparser2";
+import { FileError, quote } from "../fileError";
 
 /** The only attributes that matter in GPX or KML. Empty where an element lacks them. */
 export interface Position {
@@ -25,15 +24,15 @@ function lineAt(text: string, index: number): number {
   return line;
 }
 
-function wrongFormat(text: string, roots: string[]): FileError {
-  const formats = roots.map((root) => root.toUpperCase()).join(" or ");
-  if (text.trim() === "") return new FileError("The file is empty");
-  return new FileError(
-    text.startsWith("PK")
-      ? `This is a zip or KMZ archive. Unpack it and use the ${formats} file inside`
-      : `This is not a ${formats} file in UTF-8`,
-  );
+/** XML knows five entities, but names pasted from a web page bring HTML's, such as "&eacute;". */
+function decodeHtmlEntities(text: string): string {
+  if (!/&\w+;/.test(text)) return text;
+  let decoded = "";
+  new Parser({ ontext: (part) => (decoded += part) }).end(text);
+  return decoded;
 }
+
+class UnknownRootError extends Error {}
 
 function localName(tag: string): string {
   return tag.slice(tag.indexOf(":") + 1).toLowerCase();
@@ -42,12 +41,12 @@ function localName(tag: string): string {
 function ignore(): void {}
 
 /**
- * Streams a document to the visitor named after its root element. No tree is built, so memory stays small.
+ * Streams a document to the visitor named after its root element, and says whether there is one.
+ * No tree is built, so memory stays small.
  * htmlparser2's tokenizer is used alone: its parser's bookkeeping for HTML adds a quarter to the time.
  */
-export function visitXml(text: string, visitors: Map<string, XmlVisitor>, onProgress?: OnProgress): void {
-  checkFileSize(text.length, LIMITS.courseFileBytes);
-  if (!text.trimStart().startsWith("<")) throw wrongFormat(text, [...visitors.keys()]);
+export function visitXml(text: string, visitors: Map<string, XmlVisitor>, onProgress?: OnProgress): boolean {
+  const hasEntities = text.includes("&");
   const openNames: string[] = [];
   const position: Position = { lat: "", lon: "" };
   let visitor: XmlVisitor | undefined;
@@ -56,7 +55,7 @@ export function visitXml(text: string, visitors: Map<string, XmlVisitor>, onProg
 
   function open(): void {
     visitor ??= visitors.get(name);
-    if (!visitor) throw wrongFormat(text, [...visitors.keys()]);
+    if (!visitor) throw new UnknownRootError();
     if (openNames.push(name) > DEEPEST_NESTING) {
       throw new FileError("The file is damaged: its elements are never closed");
     }
@@ -95,7 +94,9 @@ export function visitXml(text: string, visitors: Map<string, XmlVisitor>, onProg
         open();
         close();
       },
-      ontext: (start, end) => (content += text.slice(start, end)),
+      ontext: hasEntities
+        ? (start, end) => (content += decodeHtmlEntities(text.slice(start, end)))
+        : (start, end) => (content += text.slice(start, end)),
       ontextentity: (codePoint) => (content += String.fromCodePoint(codePoint)),
       oncdata: (start, end, closingLength) => (content += text.slice(start, end - closingLength)),
       onclosetag(start, end) {
@@ -119,11 +120,13 @@ export function visitXml(text: string, visitors: Map<string, XmlVisitor>, onProg
   try {
     tokenizer.write(text);
   } catch (error) {
-    if (!(visitor && error instanceof FileError)) throw error;
+    if (error instanceof UnknownRootError) return false;
+    if (!(error instanceof FileError)) throw error;
     throw new FileError(`Line ${lineAt(text, tagIndex)}: ${error.message}`);
   }
-  if (!visitor) throw wrongFormat(text, [...visitors.keys()]);
+  if (!visitor) return false;
   if (openNames.length > 0)
     throw new FileError("The file is cut off before its end. Export or download it again");
   onProgress?.(1);
+  return true;
 }

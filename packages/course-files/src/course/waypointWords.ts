@@ -1,0 +1,62 @@
+import type { Waypoint } from "../formats/drawing";
+import { readLengthM } from "../table/units";
+import { fold, wordsOf } from "../text";
+
+const STATION =
+  /\b(aid|(cp|vp|as|pc)(?= ?\d)|check ?point|control\w*|ravit\w*|ristoro|avitualla\w*|verpflegung\w*|(life|vie|vita) base|base (de )?vi\w+|crew|drop ?bags?|cut ?off)(\b|\d)|barrier|エイ|関門/;
+const SUPPLY =
+  /\b(water|food|drink\w*|eau|agua|acqua|wasser|bh|gel|refresh\w*|rest area|restaurant|refug\w*|rifugio|hut|hutte)\b/;
+const WARNING_OR_TURN =
+  /\b(direction|turn|left|right|straight|fork|danger\w*|alert|warning|caution|hazard|obstacle|crossing|steep|skull)\b/;
+const SIGHT = /\b(marker|parking|photo|info\w*|note|scenic|view\w*|overlook|category|sprint|segment)\b/;
+const PLAIN_KIND = /^((flag|pin|dot|circle|waypoint|wpt|generic|user|poi|point|blue|red|green|\d+) ?)*$/;
+const CUE_NAME =
+  /^((turn|bear|keep|slight|sharp|continue|head) (left|right|slight|sharp|straight|on|north|south|east|west).*|(danger|caution|warning|attention|achtung) .*|left|right|straight|parking|danger)$/;
+const NO_NAME = /^(km|mile|mi|wpt?|rpt|pt|point|waypoint)? ?[\d ]*(km?|miles?|mi)?$/;
+
+// With a decimal, after its unit or set apart, since "50 km" and "9 Mile" are also names of races and places.
+const STATED_DISTANCE =
+  /\b(km|mile) ?\d+([.,]\d+)?|\d+[.,]\d+ ?(km?|miles?|mi)\b|(?<=[([@–-] ?)\d+ ?(km?|miles?|mi)(?=[)\]]|$)/g;
+const SEVERAL_NUMBERS = /\d ?([/&+]|, |and) ?\d/;
+
+/** What a waypoint's own words say that it is. "otherKind" has a type that is neither a station's nor a cue's. */
+export type Meaning = "station" | "cue" | "otherKind" | "place" | "nameless";
+
+export function namesStation(text: string): boolean {
+  return STATION.test(wordsOf(text));
+}
+
+export function isTypedAsStation({ kind }: Waypoint): boolean {
+  return !WARNING_OR_TURN.test(wordsOf(kind)) && (namesStation(kind) || SUPPLY.test(wordsOf(kind)));
+}
+
+export function meaningOf(waypoint: Waypoint): Meaning {
+  const [name, kind] = [wordsOf(waypoint.name), wordsOf(waypoint.kind)];
+  if (WARNING_OR_TURN.test(kind)) return "cue";
+  if (isTypedAsStation(waypoint) || STATION.test(name)) return "station";
+  if (SIGHT.test(kind) || CUE_NAME.test(name)) return "cue";
+  if (NO_NAME.test(name)) return "nameless";
+  return PLAIN_KIND.test(kind) || SUPPLY.test(name) ? "place" : "otherKind";
+}
+
+/** The distances from the start that a name gives, as in "Hut (61.7 km)". */
+export function statedDistancesM(name: string): number[] {
+  const stated = SEVERAL_NUMBERS.test(name) ? [] : (fold(name).match(STATED_DISTANCE) ?? []);
+  return stated.flatMap((text) => readLengthM(text) || []);
+}
+
+/** NaN if the name holds none. */
+export function numberIn(name: string): number {
+  return Number(/\d+([.,]\d+)?/.exec(name)?.[0].replace(",", "."));
+}
+
+// More names than this on one line are a program's own, or a cue sheet.
+const MOST_NAMED_POINTS = 100;
+
+/** The named points of a line that are worth offering as waypoints. */
+export function stationsAmong(namedPoints: Waypoint[]): Waypoint[] {
+  const wanted: Meaning[] =
+    namedPoints.length > MOST_NAMED_POINTS ? ["station"] : ["station", "place", "otherKind"];
+  const found = namedPoints.filter((point) => wanted.includes(meaningOf(point)));
+  return found.length > MOST_NAMED_POINTS ? [] : found;
+}

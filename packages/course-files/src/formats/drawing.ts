@@ -1,0 +1,51 @@
+import type { RoutePoint } from "@ultra/schema";
+import { FileError } from "../fileError";
+import { checkPointCount, type DrawnPoint } from "./points";
+
+const WAYPOINT_LIMIT = 5_000;
+
+export interface Waypoint extends RoutePoint {
+  name: string;
+  /** The file's own words for what it marks, such as "Water" or "Left". */
+  kind: string;
+}
+
+export interface DrawnLine {
+  name: string;
+  segments: DrawnPoint[][];
+}
+
+/** What a file of any format holds, in the order stored. */
+export class Drawing {
+  name = "";
+  readonly tracks: DrawnLine[] = [];
+  readonly routes: DrawnLine[] = [];
+  /** The edges of polygons: a loop that was drawn as a shape, or only the boundary of a park. */
+  readonly rings: DrawnLine[] = [];
+  readonly waypoints: Waypoint[] = [];
+  /** Points of a line that have a name of their own. */
+  readonly namedPoints: Waypoint[] = [];
+  /** A recording is read for its times, and a course for its waypoints. */
+  readonly isRecording: boolean;
+  private pointCount = 0;
+
+  constructor(purpose: "course" | "recording") {
+    this.isRecording = purpose === "recording";
+  }
+
+  /** Called for each point, so that reading stops at the first one past the limit. */
+  countPoint(): void {
+    checkPointCount(++this.pointCount);
+  }
+
+  addWaypoint(waypoint: Waypoint): void {
+    if (!this.isRecording && this.waypoints.push(waypoint) > WAYPOINT_LIMIT) {
+      throw new FileError(`The file is over the limit of ${WAYPOINT_LIMIT.toLocaleString("en")} waypoints`);
+    }
+  }
+}
+
+export function addLine(lines: DrawnLine[], name: string, segments: DrawnPoint[][]): void {
+  const drawn = segments.filter(({ length }) => length > 0);
+  if (drawn.length > 0) lines.push({ name, segments: drawn });
+}
