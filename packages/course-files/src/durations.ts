@@ -1,11 +1,13 @@
 import { checkpointSchema } from "@ultra/schema";
 import { fold } from "./text";
 
-const DAYS = String.raw`(?:(\d+) ?(?:d|days?|j),? ?)?`;
-const HOURS = "(?:h|hrs?|hours?|heures?|horas?|std)";
-const WITH_COLONS = new RegExp(String.raw`^${DAYS}(\d+):([0-5]\d)(?::([0-5]\d)(?:[.,]\d+)?)? ?${HOURS}?$`);
+const DAYS = String.raw`(?:(\d+) ?(?:d|days?|j|jours?|tage?|dias?|giorn[oi]),? ?)?`;
+const HOURS = "(?:h|hrs?|hours?|heures?|horas?|std|stunden?|or[ae])";
+const WITH_COLONS = new RegExp(
+  String.raw`^${DAYS}(\d+):([0-5]\d)(?::([0-5]\d)(?:[.,]\d+)?)? ?(?:${HOURS}\.?)?$`,
+);
 const WITH_UNITS = new RegExp(
-  String.raw`^${DAYS}(?:(\d+(?:[.,]\d+)?)(?: ?${HOURS}\.?,? ?|$))?(?:(\d+) ?(?:m|mn|mins?|minutes?|$) ?)?(?:(\d+) ?s)?$`,
+  String.raw`^${DAYS}(?:(\d+(?:[.,]\d+)?)(?: ?${HOURS}\.?,? ?|$))?(?:(\d+) ?(?:m|mn|mins?|minut\w+|$)\.? ?)?(?:(\d+) ?s)?$`,
 );
 
 /** Seconds in "27:30", "27:30:15", "27.5", "27h30" or "1 day 3:30". A bare number is hours. NaN for anything else. */

@@ -12,30 +12,48 @@ export type DateOrder = "dmy" | "mdy";
 
 /** A time of day, with whatever the cell says about its day. */
 export interface ClockText {
+  /** Past 23 where the table counts on through the night, as in "25:30". */
   hour: number;
   minute: number;
   second: number;
   offsetMin?: number;
   /** "05/06" is two dates. "5 June" is the same one twice. */
   date?: Record<DateOrder, WrittenDate>;
-  /** Monday is 1. */
-  weekday?: number;
+  /** Monday is 1. "Di" is Tuesday in German and Sunday in French. */
+  weekdays?: number[];
+  dayOfMonth?: number;
+  /** People use "midnight" and "12 AM" for either end of a day. */
+  isMidnight: boolean;
   daysAfterStart?: number;
 }
 
 const LOCALES = ["en", "de", "fr", "es", "it", "pt", "nl"];
 const FILLER =
-  /\b(at|on|by|of|the|le|a|de|um|uhr|ore|alle|las|uur|h|hrs?|hours|local|[ecmp][sd]?t|ces?t|bst|ae[sd]t)\b/g;
+  /\b(at|on|by|of|the|until|before|cut ?off|closes|le|a|de|avant|um|bis|uhr|ore|alle|entro|las|hasta|uur|h|hrs?|hours|local|[ecmp][sd]?t|ces?t|bst|ae[sd]t)\b/g;
+const NOON = /(12(:00)? ?)?\b(noon|midday|midi|mittags?|mediodia|mezzogiorno)\b/;
+const MIDNIGHT = /(12(:00)? ?)?\b(midnight|minuit|mitternacht|medianoche|mezzanotte)\b/;
+const TIME_LIKE =
+  /\d:[0-5]\d|\d ?(h|h ?\d\d|hrs?|hours?|heures?|horas?|ore|std|stunden|uhr|[ap]\.?m)\b|\d[時时시]|\b(noon|midnight)\b/;
+
+/** Where a time begins in running text, with its weekday or date. */
+export const TIME_PHRASE =
+  /(\b(cut[ -]?off|closes|barri[eè]re)\b|(\b(mon|tues?|wed(nes)?|thu(rs)?|fri|sat(ur)?|sun)(day)?\.? |\bday \d |[\d/.-]{5,10} )?(\b\d\d?([:h]\d\d|(\.\d\d)? ?(h|uhr|[ap]\.?m)\b)|\b(noon|midnight)$))/i;
+
+/** Whether a person would see a time in the text, even if it cannot be read. */
+export function looksLikeTime(text: string): boolean {
+  return TIME_LIKE.test(fold(text));
+}
+
 const SPREADSHEET_EPOCH_MS = Date.UTC(1899, 11, 30);
 
 const calendarNames: Partial<Record<"months" | "weekdays", string[][]>> = {};
 
-/** The number of the month or weekday that a word names or abbreviates. */
-function calendarNumber(kind: "months" | "weekdays", word: string): number | undefined {
+/** The numbers of the months or weekdays that a word names or abbreviates, in any of the languages. */
+function calendarNumbers(kind: "months" | "weekdays", word: string): number[] {
   calendarNames[kind] ??= LOCALES.map((locale) => Info[kind]("long", { locale }).map(fold));
   return calendarNames[kind]
     .map((names) => names.findIndex((name) => word.length > 1 && name.startsWith(word)) + 1)
-    .find((number) => number > 0);
+    .filter((number) => number > 0);
 }
 
 /** Cuts the parts that it recognises out of a text, so that anything left over shows a misreading. */
@@ -67,13 +85,15 @@ function takeTime(rest: Remainder): Pick<ClockText, "hour" | "minute" | "second"
     rest.take(/(?<!\d)(\d\d?)(?:[:.]([0-5]\d))?(?::([0-5]\d))? ?([ap])\.? ?m?\b/) ??
     rest.take(/(?<!\d)(\d\d?):([0-5]\d)(?::([0-5]\d)(?:[.,]\d+)?)?(?!\d)/) ??
     rest.take(/(?<![\d.,])(\d\d?) ?h ?([0-5]\d)?\b/) ??
-    rest.take(/(?<![\d./-])(\d\d?)\.([0-5]\d)(?:\.([0-5]\d))?(?=\D*$)/) ??
-    rest.take(/(?<=^\D*)(\d\d?)([0-5]\d)(?=\D*$)/) ??
+    rest.take(/(?<![\d.,])(\d\d?) ?(?:時|heures?\b) ?(?:([0-5]\d)分?)?/) ??
+    rest.take(/(?<![\d.,])(\d\d?) ?(?:uhr|uur|horas|o.clock)\b/) ??
+    rest.take(/\b(?:ore|las) (\d\d?)\b(?![.,]\d)/) ??
+    rest.take(/(?<![\d./-])([01]?\d|2[0-4])\.([0-5]\d)(?:\.([0-5]\d))?(?=\D*$)/) ??
+    rest.take(/(?<=^\D*)([01]?\d|2[0-4])([0-5]\d)(?=\D*$)/) ??
     [];
   const hour = half ? (Number(hours) % 12) + (half === "p" ? 12 : 0) : Number(hours);
   const [minute, second] = [Number(minutes), Number(seconds)];
-  const isValid =
-    (hour < 24 || (hour === 24 && minute + second === 0)) && !(half === "a" && Number(hours) > 12);
+  const isValid = hour >= 0 && !(half && Number(hours) >= (half === "a" ? 13 : 24));
   return isValid ? { hour, minute, second } : undefined;
 }
 
@@ -95,14 +115,14 @@ function takeDate(rest: Remainder): ClockText["date"] {
   if (first) return { dmy: writtenDate(year, second, first), mdy: writtenDate(year, first, second) };
 
   // The last such word, since "mar." is also Tuesday in French, Spanish and Italian.
-  const monthName = rest.text.match(/[a-z]{3,}/g)?.findLast((word) => calendarNumber("months", word));
+  const monthName = rest.text.match(/[a-z]{3,}/g)?.findLast((word) => calendarNumbers("months", word)[0]);
   const [day] = (monthName && rest.take(/\b(\d\d?)(?:st|nd|rd|th|er)?\b/)) || [];
   if (!monthName || !day) return undefined;
   rest.take(new RegExp(`\\b${monthName}\\b`));
   return eitherOrder(
     writtenDate(
       rest.take(/\b(\d{4}|\d\d(?! h(?:ou)?rs?| h\b))\b/)?.[0],
-      calendarNumber("months", monthName),
+      calendarNumbers("months", monthName)[0],
       day,
     ),
   );
@@ -119,9 +139,14 @@ function readOneTime(cell: string): ClockText | undefined {
   const rest = new Remainder(
     spellOutSerial(fold(cell))
       .replace(/\s+/g, " ")
-      .replace(/(12(:00)? ?)?(noon|midday)/, "12:00 pm")
-      .replace(/(12(:00)? ?)?midnight/, "24:00")
-      .replace("next day", "+1"),
+      .replace(NOON, "12:00 pm")
+      .replace(MIDNIGHT, "12:00 am")
+      .replace(/next day|翌日?/, "+1 ")
+      .replace(
+        /(\d+)月(\d+)日/,
+        (_, month, day) => `${day} ${Info.months("long", { locale: "en" })[month - 1]?.toLowerCase()} `,
+      )
+      .replace(/\([月火水木金土日]\)/, " "),
   );
   const offsetMin = takeOffsetMin(rest);
   const [daysLater] = rest.take(/(?:\b[jd])?\+ ?(\d)(?: ?(?:d|days?))?\b/) ?? [];
@@ -129,11 +154,22 @@ function readOneTime(cell: string): ClockText | undefined {
   const time = takeTime(rest);
   if (!time) return undefined;
   const date = takeDate(rest);
+  const [dayOfMonth] =
+    (!date &&
+      (rest.take(/\b(\d\d?)(?:日|st\b|nd\b|rd\b|th\b)/) ?? rest.take(/(?<=^ ?[a-z]{2,}\.?,? )(\d\d?)\b/))) ||
+    [];
   const [word, ...others] = rest.text.replace(FILLER, " ").match(/[\p{L}\p{N}]+/gu) ?? [];
-  const weekday = word ? calendarNumber("weekdays", word) : undefined;
-  if (others.length > 0 || (word && !weekday)) return undefined;
-  const daysAfterStart = raceDay ? Number(raceDay) - 1 : daysLater ? Number(daysLater) : undefined;
-  return { ...time, offsetMin, date, weekday, daysAfterStart };
+  const weekdays = word ? calendarNumbers("weekdays", word) : undefined;
+  if (others.length > 0 || weekdays?.length === 0) return undefined;
+  return {
+    ...time,
+    offsetMin,
+    date,
+    weekdays,
+    dayOfMonth: dayOfMonth ? Number(dayOfMonth) : undefined,
+    daysAfterStart: raceDay ? Number(raceDay) - 1 : daysLater ? Number(daysLater) : undefined,
+    isMidnight: time.hour + time.minute + time.second === 0 && offsetMin === undefined && !daysLater,
+  };
 }
 
 /** Reads "4:30 PM", "Sun 02h15", "Day 2 04:00", "13.05.2026 20:00" and their like. Opening hours give their end. */

@@ -31,6 +31,20 @@ function firstLikelyDay(earliest: DateTime, leg: CutoffLeg): DateTime | undefine
   return mayBeNextDay || (mayBeSlip && !cutoff.hasSame(leg.from, "day")) ? undefined : cutoff;
 }
 
+// Tables often file the small hours under the evening before.
+const NIGHT_ENDS_HOUR = 5;
+const LONGEST_SEARCH_DAYS = 62;
+
+/** A time on a named day. Midnight may be at either end of it, and the small hours in the night that follows. */
+function onNamedDay(literal: DateTime, clock: ClockText, leg: CutoffLeg): DateTime | undefined {
+  const nightAfter = literal.plus({ days: 1 });
+  if (clock.hour >= NIGHT_ENDS_HOUR || nightAfter <= leg.from) return literal;
+  if (literal < leg.from) return nightAfter;
+  if (!clock.isMidnight) return literal;
+  if (speedKmH(leg, literal) > FASTEST_CUTOFF_KMH && leg.lengthM > 0) return nightAfter;
+  return speedKmH(leg, nightAfter) >= MOUNTAIN_CUTOFF_KMH && !clock.date ? undefined : literal;
+}
+
 /** The moment that a clock time means, or nothing when its day cannot be told. */
 export function placeClockTime(
   clock: ClockText,
@@ -38,18 +52,32 @@ export function placeClockTime(
   start: DateTime,
   leg: CutoffLeg,
 ): DateTime | undefined {
-  const { hour, minute, second, offsetMin, weekday, daysAfterStart } = clock;
+  const { hour, minute, second, offsetMin, weekdays, dayOfMonth, daysAfterStart } = clock;
   const zone = offsetMin === undefined ? start.zone : FixedOffsetZone.instance(offsetMin);
   const on = ({ year, month, day }: { year: number; month: number; day: number }): DateTime =>
-    DateTime.fromObject({ year, month, day, hour, minute, second }, { zone });
+    DateTime.fromObject({ year, month, day, hour: hour % 24, minute, second }, { zone }).plus({
+      days: Math.floor(hour / 24),
+    });
 
   const date = clock.date?.[dateOrder];
-  if (date) return on({ ...date, year: date.year ?? start.year + (date.month < start.month ? 1 : 0) });
-  if (daysAfterStart !== undefined) return on(start.plus({ days: daysAfterStart }));
-  // From the day before, since "24:00" belongs to the day that it ends.
-  for (let day = leg.from.minus({ days: 1 }); ; day = day.plus({ days: 1 })) {
-    if (on(day) < leg.from) continue;
-    if (weekday === undefined) return firstLikelyDay(on(day), leg);
-    if (day.weekday === weekday) return on(day);
+  if (date) {
+    const literal = on({ ...date, year: date.year ?? start.year + (date.month < start.month ? 1 : 0) });
+    return literal.isValid && offsetMin === undefined ? onNamedDay(literal, clock, leg) : literal;
   }
+  if (daysAfterStart !== undefined) return onNamedDay(on(start.plus({ days: daysAfterStart })), clock, leg);
+  if (!weekdays && !dayOfMonth) {
+    if (hour > 24 || (hour === 24 && minute > 0)) return on(start);
+    const sameDay = on(leg.from.minus({ days: Math.floor(hour / 24) }));
+    return firstLikelyDay(sameDay < leg.from ? sameDay.plus({ days: 1 }) : sameDay, leg);
+  }
+  // From the day before, since "24:00" and the small hours may belong to the day that they end.
+  for (let days = -1; days < LONGEST_SEARCH_DAYS; days++) {
+    const day = leg.from.plus({ days });
+    const isNamed = dayOfMonth ? day.day === dayOfMonth : weekdays?.includes(day.weekday);
+    if (!isNamed) continue;
+    // A time that has passed is a slip to point out, never the same day of the next week.
+    const at = onNamedDay(on(day), clock, leg);
+    if (!at || at >= leg.from || days >= 0 || leg.from.diff(start).as("days") < 5) return at;
+  }
+  return undefined;
 }

@@ -13,8 +13,10 @@ import {
   SLOWEST_CUTOFF_KMH,
   speedKmH,
 } from "./cutoffDays";
-import { headerWords } from "./headers";
+import { headerWords, roleOf } from "./headers";
+import { findOddLeg } from "./oddLegs";
 import { cellError, type Column, describeColumn } from "./table";
+import { type OneTimeEach, settleTwoTimes } from "./twoTimes";
 
 type Cutoffs = (DateTime | undefined)[];
 
@@ -26,8 +28,10 @@ interface Reading extends Choice {
 }
 
 const UNREADABLE = 'is not a cutoff. Use a form such as "18:45", "Sun 6:45 AM" or "2027-06-27 06:45"';
-export const ELAPSED_HEADER = /elapsed|hours|hrs|duration|race ?time|temps|\bh$|min(ute)?s?$|sec(ond)?s$/;
-const CLOCK_HEADER = /clock|of ?day|local|clos|horai?r|uhr/;
+export const ELAPSED_HEADER =
+  /elapsed|hours|hrs|duration|race ?time|temps|dauer|duree|stunden|\bstd\b|\bh$|min(ute)?s?$|sec(ond)?s$/;
+const CLOCK_HEADER = /clock|of ?day|local|uhr|時刻/;
+const CLOSING_HEADER = /clos|horai?r/;
 
 // Slower than this for over a day, and the table must be for another date than the plan.
 const STANDSTILL_KMH = 0.5;
@@ -55,6 +59,7 @@ function clockReader(dateOrder: DateOrder, start: DateTime): CellReader {
 
 function readCells(
   column: Column,
+  { texts, agreed }: OneTimeEach,
   read: CellReader,
   distancesM: number[],
   start: DateTime,
@@ -63,10 +68,10 @@ function readCells(
   const checkStart = `the start, ${start.toFormat("ccc d LLL yyyy HH:mm", { locale: "en" })}. Check the start's date`;
   let previous = { at: start, distanceM: 0 };
   for (const [index, distanceM] of distancesM.entries()) {
-    const cell = column.cells[index] ?? "";
+    const cell = texts[index] ?? "";
     if (isBlank(cell)) continue;
     const refuse = (problem: string) => ({ cutoffs, error: cellError(column, index, problem) });
-    const at = read(cell, { from: previous.at, lengthM: distanceM - previous.distanceM });
+    const at = agreed[index] ?? read(cell, { from: previous.at, lengthM: distanceM - previous.distanceM });
     if (typeof at === "string") return refuse(at);
     if (at <= start) return refuse(`is not after ${checkStart}`);
     if (speedKmH({ from: start, lengthM: distanceM }, at) > SPRINT_KMH) {
@@ -82,43 +87,52 @@ function readCells(
   return { cutoffs };
 }
 
-/** Each row's cutoff, by the one way of reading the column that fits the race. */
-export function readCutoffTimes(
-  column: Column,
-  distancesM: number[],
-  start: DateTime,
-  answers: Answers,
-): Cutoffs {
+function kindOf({ value }: Choice): string {
+  return value === "elapsed" ? value : "clock";
+}
+
+/** The ways of reading the column that fit the race best. The user's word, or a plain header's, rules out others. */
+function likelyReadings(column: Column, distancesM: number[], start: DateTime, answers: Answers): Reading[] {
   const header = headerWords(column.header);
-  const attempts = [
-    { value: "dmy", label: "Day first", read: clockReader("dmy", start) },
-    { value: "mdy", label: "Month first", read: clockReader("mdy", start) },
-    { value: "elapsed", label: "Time since the start", read: elapsedReader(header, start) },
-  ].map(({ read, ...choice }) => ({ ...choice, ...readCells(column, read, distancesM, start) }));
+  const times = settleTwoTimes(column, start, answers);
+  const saysClock = CLOCK_HEADER.test(header) && !ELAPSED_HEADER.test(header);
+  const knownKind = answers.cutoffKind ?? (saysClock ? "clock" : undefined);
+  const attempts = prefer(
+    [
+      { value: "dmy", label: "Day first", read: clockReader("dmy", start) },
+      { value: "mdy", label: "Month first", read: clockReader("mdy", start) },
+      { value: "elapsed", label: "Time since the start", read: elapsedReader(header, start) },
+    ],
+    (way) => kindOf(way) === knownKind,
+  ).map(({ read, ...choice }) => ({ ...choice, ...readCells(column, times, read, distancesM, start) }));
 
   let readings: Reading[] = attempts.filter(({ error }) => !error);
   if (readings.length === 0) {
     // The reading that got furthest is the one that the table meant.
-    throw attempts.reduce((best, each) => (each.cutoffs.length > best.cutoffs.length ? each : best)).error;
+    throw attempts.reduce((best, each) => (each.cutoffs.length > best.cutoffs.length ? each : best)).error!;
   }
-  const kindOf = ({ value }: Reading): string => (value === "elapsed" ? value : "clock");
-  const everySpeed = (test: (kmH: number) => boolean) => (reading: Reading) =>
-    reading.cutoffs.every(
-      (at, index) => !at || test(speedKmH({ from: start, lengthM: distancesM[index] ?? 0 }, at)),
-    );
-  readings = prefer(readings, (reading) => kindOf(reading) === answers.cutoffKind);
-  readings = prefer(readings, ({ value }) =>
-    (value === "elapsed" ? ELAPSED_HEADER : CLOCK_HEADER).test(header),
-  );
-  readings = prefer(
-    readings,
-    everySpeed((kmH) => kmH >= SLOWEST_CUTOFF_KMH && kmH <= FASTEST_CUTOFF_KMH),
-  );
-  readings = distinct(readings, ({ cutoffs }) => cutoffs.map(Number).join());
+  const isPlausible = ({ cutoffs }: Reading): boolean =>
+    cutoffs.every((at, index) => {
+      const kmH = at ? speedKmH({ from: start, lengthM: distancesM[index] ?? 0 }, at) : SLOWEST_CUTOFF_KMH;
+      return kmH >= SLOWEST_CUTOFF_KMH && kmH <= FASTEST_CUTOFF_KMH;
+    });
+  const isElapsed = (reading: Reading): boolean => kindOf(reading) === "elapsed";
+  const saysClosing = CLOSING_HEADER.test(header);
+  const passesMidnight = times.texts.some((text) => (readClockText(text)?.hour ?? 0) >= 24);
 
+  if (ELAPSED_HEADER.test(header)) readings = prefer(readings, isElapsed);
+  else if (saysClosing && !passesMidnight) readings = prefer(readings, (reading) => !isElapsed(reading));
+  readings = prefer(readings, isPlausible);
+  readings = prefer(readings, ({ cutoffs }) => !findOddLeg(cutoffs, distancesM, start));
+  // Where a header in one of the known languages says no more than "cutoff", 30:00 is thirty hours.
+  if (passesMidnight && !saysClosing && roleOf(column.header) === "cutoff")
+    readings = prefer(readings, isElapsed);
+  return distinct(readings, ({ cutoffs }) => cutoffs.map(Number).join());
+}
+
+function chooseReading(column: Column, readings: Reading[], start: DateTime, answers: Answers): Reading {
   if (readings.every((reading) => kindOf(reading) === "clock")) {
-    return settle("dateOrder", "Do the cutoffs' dates give the day or the month first?", readings, answers)
-      .cutoffs;
+    return settle("dateOrder", "Do the cutoffs' dates give the day or the month first?", readings, answers);
   }
   const kinds = readings.map((reading) => {
     const last = formatTimeSpan(reading.cutoffs.at(-1)?.diff(start).as("seconds"));
@@ -130,5 +144,28 @@ export function readCutoffTimes(
     `${describeColumn(column)} can be read two ways. What are its times?`,
     kinds,
     answers,
-  ).cutoffs;
+  );
+}
+
+/** Each row's cutoff, by the one way of reading the column that fits the race. */
+export function readCutoffTimes(
+  column: Column,
+  distancesM: number[],
+  start: DateTime,
+  answers: Answers,
+): Cutoffs {
+  const { cutoffs } = chooseReading(
+    column,
+    likelyReadings(column, distancesM, start, answers),
+    start,
+    answers,
+  );
+  const odd = findOddLeg(cutoffs, distancesM, start);
+  if (!odd) return cutoffs;
+  const choices = [
+    { value: "keep", label: "It is right: keep the cutoffs", cutoffs },
+    { value: "none", label: "Leave the cutoffs out", cutoffs: [] },
+  ];
+  const { message } = cellError(column, odd.row, `${odd.problem}. Correct it, or say what to do.`);
+  return settle("oddCutoffs", message, choices, answers).cutoffs;
 }

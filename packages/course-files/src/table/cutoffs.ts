@@ -1,10 +1,12 @@
+import { MILE_M } from "@ultra/schema/units";
 import { readDurationS } from "../durations";
 import { FileError } from "../fileError";
-import { isBlank, readMeasure } from "../numbers";
+import { isBlank, readMeasure, readNumbers } from "../numbers";
 import { toInstant } from "../plan/localTime";
 import { type Choice, distinct, prefer, settle } from "../question";
 import { wordsOf } from "../text";
-import { readClockText } from "./clockText";
+import { looksLikeTime, readClockText } from "./clockText";
+import { FASTEST_CUTOFF_KMH, SLOWEST_CUTOFF_KMH } from "./cutoffDays";
 import { ELAPSED_HEADER, readCutoffTimes } from "./cutoffTimes";
 import { headerWords } from "./headers";
 import { type Column, columnChoice, mostly } from "./table";
@@ -12,11 +14,15 @@ import type { TableContext } from "./tableContext";
 
 const MERE_MARK = /^(y|yes|n|x|true|false|hard|soft)$/i;
 const LEAVE_BY_HEADER = /\b(out|hard|leave|depart|sortie)/;
+const NO_CUTOFF_HEADER = /pace\b|speed|allure|\bper (km|mi)|\bmins? (km|mi)|\b(driv|travel)/;
+const CUTOFF_IN_NOTE =
+  /\b(?:cut[ -]?off|clos(?:es|ing)|barri[eè]re(?: horaire)?)(?: time)?(?: is| at|:)* ([^,;()]*\d[^,;()]*)/i;
 const ARRIVE_BY_HEADER = /\b(in\b|arriv|entr)/;
 
 /** Some tables keep the cutoff's day in a column of its own. */
 function withDays(column: Column, days: Column | undefined): Column {
-  if (!days || ELAPSED_HEADER.test(headerWords(column.header))) return column;
+  if (!days || days.number === column.number || ELAPSED_HEADER.test(headerWords(column.header)))
+    return column;
   const cells = column.cells.map((cell, index) => {
     const dated = `${days.cells[index]?.replace(/^\d\d?$/, "day $&") ?? ""} ${cell}`.trim();
     return !isBlank(cell) && readClockText(dated) ? dated : cell;
@@ -36,19 +42,50 @@ function namedColumns(columns: Column[]): Column[] {
   }));
 }
 
-function holdsTimes(column: Column): boolean {
+/** Bare numbers that would be a likely number of hours for every row, and neither count the rows nor give miles. */
+function mayBeHours({ cells, role }: Column, distancesM: number[]): boolean {
+  const rows = readNumbers(cells, "decimal")
+    .map((hours, row) => ({ hours, kmH: (distancesM[row] ?? 0) / 1_000 / hours }))
+    .filter(({ hours }) => !Number.isNaN(hours));
+  const steps = rows.slice(1).map(({ hours }, at) => hours - rows[at]!.hours);
+  return (
+    (role ?? "time") === "time" &&
+    rows.length > 0 &&
+    rows.every(({ kmH }) => kmH >= SLOWEST_CUTOFF_KMH && kmH <= FASTEST_CUTOFF_KMH) &&
+    steps.every((step) => step >= 0) &&
+    (role === "time" || !steps.every((step) => step === 1)) &&
+    !rows.every(({ kmH }) => Math.abs((kmH * 1_000) / MILE_M - 1) < 0.03)
+  );
+}
+
+/** Whatever could be cutoffs under a header that does not say so, to be asked about and never dropped. */
+function possibleColumns(columns: Column[], distancesM: number[]): Column[] {
   const isTime = (cell: string): unknown =>
-    !readMeasure(cell) && (readClockText(cell) ?? readDurationS(cell));
-  return (column.role ?? "time") === "time" && mostly(column, isTime);
+    looksLikeTime(cell) || (!readMeasure(cell) && (readClockText(cell) ?? readDurationS(cell)));
+  const mayBeClock = (cell: string): boolean => /^([01]\d|2[0-3])[0-5]\d$|^\d\d?\.(00|15|30|45)$/.test(cell);
+  return columns.flatMap((column) => {
+    if (column.role === "unused" || NO_CUTOFF_HEADER.test(headerWords(column.header))) return [];
+    const noted = column.cells.map(
+      (cell) => CUTOFF_IN_NOTE.exec(cell.slice(0, 500))?.[1]?.replace(/\. .*/, "") ?? "",
+    );
+    if (noted.some(looksLikeTime)) return { ...column, cells: noted };
+    if (column.isChosen || column.role === "notes" || column.role === "crew") return [];
+    const isClocks =
+      (column.role ?? "time") === "time" &&
+      mostly(column, mayBeClock) &&
+      column.cells.every((cell) => isBlank(cell) || mayBeClock(cell));
+    return mostly(column, isTime) || isClocks || mayBeHours(column, distancesM) ? column : [];
+  });
 }
 
 /** Each row's cutoff as an ISO time, where it has one. */
 export function readCutoffs(
   columns: Column[],
   distancesM: number[],
-  { start, answers }: TableContext,
+  { start, answers, uses }: TableContext,
 ): (string | undefined)[] {
-  if (answers.cutoffColumn === "none") return [];
+  const isChosen = columns.some((column) => column.isChosen && column.role === "cutoff");
+  if (answers.cutoffColumn === "none" && !isChosen) return [];
   const days = columns.find(({ role }) => role === "day");
   const read = (column: Column): (string | undefined)[] => {
     if (!start)
@@ -66,16 +103,23 @@ export function readCutoffs(
     }
   };
 
-  const answered = columns.filter(({ number }) => String(number) === answers.cutoffColumn);
-  const found = answered.length > 0 ? answered : namedColumns(columns);
+  const possible = possibleColumns(
+    columns.filter(({ number }) => !uses.has(number)),
+    distancesM,
+  );
+  const answered = [...possible, ...columns].find(({ number }) => String(number) === answers.cutoffColumn);
+  const found = answered && !isChosen && answered.role !== "unused" ? [answered] : namedColumns(columns);
   // A pair is often one cutoff, as a time of day and as a time since the start.
   const named = found.length === 2 ? distinct(found, outcomeOf) : found;
-  const candidates = named.length > 0 ? named : columns.filter(holdsTimes);
+  const candidates = named.length > 0 ? named : possible;
   const choices: (Choice & { column?: Column })[] = candidates.map((column) => ({
     ...columnChoice(column),
     column,
   }));
   if (named.length !== 1) choices.push({ value: "none", label: "None: leave the cutoffs out" });
   const { column } = settle("cutoffColumn", "Which column holds the cutoffs?", choices, answers);
-  return column ? read(column) : [];
+  if (!column) return [];
+  if (column.role !== "notes") uses.set(column.number, "cutoff");
+  if (days && days.number !== column.number) uses.set(days.number, "day");
+  return read(column);
 }

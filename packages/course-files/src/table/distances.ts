@@ -4,6 +4,7 @@ import { FileError } from "../fileError";
 import { isBlank, readMeasure, readNumbers } from "../numbers";
 import { distinct, settle } from "../question";
 import { wordsOf } from "../text";
+import { roleOf } from "./headers";
 import { cellError, type Column, columnChoice, describeColumn, mostly } from "./table";
 import type { TableContext } from "./tableContext";
 import { DISTANCE_UNITS, METRES, statedUnit, type Unit } from "./units";
@@ -61,7 +62,12 @@ function sayTheSame(columns: Column[], ends: Ends): boolean {
   return Math.max(...totalsM) <= Math.min(...totalsM) * 1.01;
 }
 
-function chooseColumn(columns: Column[], ends: Ends, context: TableContext): Column {
+/** The column of distances, and any like it that are for another race. */
+export function chooseDistanceColumn(
+  columns: Column[],
+  ends: Ends,
+  context: TableContext,
+): { column: Column; otherRaces: Column[] } {
   const numeric = columns.filter((column) => mostly(column, readMeasure));
   const rises = (column: Column): boolean =>
     [undefined, METRES].some(
@@ -76,7 +82,8 @@ function chooseColumn(columns: Column[], ends: Ends, context: TableContext): Col
     );
   };
   const candidates = [
-    columns.filter(({ number }) => String(number) === context.answers.distanceColumn),
+    columns.filter(({ role, isChosen }) => isChosen && (role === "distance" || role === "legDistance")),
+    columns.filter(({ number, isChosen }) => !isChosen && String(number) === context.answers.distanceColumn),
     named.filter((column) => /total|cum|start/.test(wordsOf(column.header)) && rises(column)),
     named.filter(rises),
     named.filter(addsUpToCourse).map((column): Column => ({ ...column, role: "legDistance" })),
@@ -89,8 +96,20 @@ function chooseColumn(columns: Column[], ends: Ends, context: TableContext): Col
   }
   const differing = sayTheSame(candidates, ends) ? candidates.slice(0, 1) : candidates;
   const choices = differing.map((column) => ({ ...columnChoice(column), column }));
-  return settle("distanceColumn", "Which column is the distance from the start?", choices, context.answers)
-    .column;
+  const text = "Which column is the distance from the start?";
+  const { column } = settle("distanceColumn", text, choices, context.answers);
+  context.uses.set(column.number, column.role === "legDistance" ? column.role : "distance");
+
+  const unit = statedUnit(column, DISTANCE_UNITS);
+  const otherRaces = numeric.filter(
+    (other) =>
+      other.number !== column.number &&
+      (roleOf(other.header) ?? "distance") === "distance" &&
+      statedUnit(other, DISTANCE_UNITS) === unit &&
+      rises(other) &&
+      !countsRows(readValues(other, ends)),
+  );
+  return { column, otherRaces };
 }
 
 function matchesCourse(totalM: number, { lengthsM }: TableContext, share: number): boolean {
@@ -126,13 +145,7 @@ function chooseUnit(column: Column, ends: Ends, context: TableContext): Distance
 }
 
 /** Each row's distance from the start, with the unit that the table uses. */
-export function readDistances(
-  columns: Column[],
-  names: Column,
-  ends: Ends,
-  context: TableContext,
-): Distances {
-  const column = chooseColumn(columns, ends, context);
+export function readDistances(column: Column, names: Column, ends: Ends, context: TableContext): Distances {
   const unreadable = readValues(column, ends).findIndex((value) => !(value >= 0));
   if (unreadable !== -1) {
     throw isBlank(column.cells[unreadable] ?? "")

@@ -53,6 +53,7 @@ export function readElevationsM(
 ): (number | undefined)[] {
   const column = columns.find((each) => each.role === "elevation" && mostly(each, readMeasure));
   if (!column) return [];
+  context.uses.set(column.number, "elevation");
   const values = readNumbers(column.cells, "thousands");
   const known =
     ELEVATION_UNITS.find(({ value }) => value === context.answers.elevationUnit) ??
@@ -62,7 +63,10 @@ export function readElevationsM(
     known ?? settle("elevationUnit", text, likelyUnits(values, distances, context), context.answers);
 
   const elevationsM = values.map((value) => Math.round(value * unit.lengthM * 10) / 10);
-  if (liesOffCourse(elevationsM, context)) return [];
+  if (!column.isChosen && liesOffCourse(elevationsM, context)) {
+    context.uses.set(column.number, "unused");
+    return [];
+  }
   return elevationsM.map((elevationM, index) => {
     if (isBlank(column.cells[index] ?? "")) return undefined;
     if (!isOnEarth(elevationM)) throw cellError(column, index, "is not an elevation");

@@ -10,9 +10,11 @@ export type ColumnRole =
   | "time"
   | "lat"
   | "lon"
+  | "position"
   | "crew"
   | "notes"
-  | "other";
+  | "other"
+  | "unused";
 
 const DISTANCE = /dist|km|kilomet|mile|milla|meile|\bmi\b|afstand|strecke|entfernung|^(total|cum\w*)$/;
 const LEG =

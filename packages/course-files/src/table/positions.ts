@@ -1,52 +1,94 @@
-import { isBlank, readNumbers } from "../numbers";
+import { isBlank } from "../numbers";
 import type { Station } from "../station";
 import { cellError, type Column, mostly } from "./table";
+import type { TableContext } from "./tableContext";
 
 type Axis = "lat" | "lon";
+type Position = Partial<Pick<Station, Axis>>;
 
 const MOST_DEGREES = { lat: 90, lon: 180 };
-const HEMISPHERE = { lat: /^[ns] ?| ?[ns]$/i, lon: /^[ew] ?| ?[ew]$/i };
 const PAIR_HEADER = /\b(gps|[ck]oord|lat(itud|\b))/i;
 const LONGITUDE_FIRST = /(lon|lng).*lat/i;
+// Nothing else in a table is a pair of numbers with so many decimals, or with degree signs.
+const PRECISE_PAIR = /\d\.\d{4}.*\d\.\d{4}|\d°.*\d°/;
+const LONGEST_CELL = 200;
+
+const NUMBER = String.raw`\d{1,3}(?:[.,]\d+)?`;
+const ANGLE = String.raw`([+-]?)(${NUMBER})(?: ?°(?: ?(${NUMBER}) ?'?(?: ?(${NUMBER}) ?")?)??)?`;
 // With decimal commas, only a space or another mark shows where the first number ends.
-const PAIR_SEPARATOR = / ?(?:[;/]|, |,(?<=\.\d{1,17}\D{0,3},)) ?/;
+const BETWEEN = String.raw`(?: ?[;/,&] ?| )`;
+const SPELLINGS = [String.raw`([nsew]) ?${ANGLE}()`, String.raw`()${ANGLE}(?: ?([nsew]))?`];
+const ONE_ANGLE = SPELLINGS.map((angle) => new RegExp(`^${angle}$`));
+const TWO_ANGLES = SPELLINGS.map((angle) => new RegExp(`^${angle}${BETWEEN}${angle}$`));
 
-const halvesOf = (cell: string): string[] => cell.split(PAIR_SEPARATOR);
-
-/** NaN unless the text is decimal degrees, with a sign or a hemisphere's letter. */
-function readDegrees(text: string, axis: Axis): number {
-  const [degrees = NaN] = readNumbers([text.replace(HEMISPHERE[axis], "")], "decimal");
-  return /[sw]/i.test(text) ? -Math.abs(degrees) : degrees;
+interface Angle {
+  degrees: number;
+  /** Known where a hemisphere's letter gives it away. */
+  axis?: Axis;
 }
 
-function findAxis(columns: Column[], axis: Axis): Column | undefined {
-  const fromPairs = columns
-    .filter((each) => PAIR_HEADER.test(each.header) && mostly(each, (cell) => halvesOf(cell).length === 2))
-    .map((pairs) => {
-      const half = (axis === "lon") === LONGITUDE_FIRST.test(pairs.header) ? 0 : 1;
-      return { ...pairs, cells: pairs.cells.map((cell) => halvesOf(cell)[half] ?? "") };
-    });
-  return [...fromPairs, ...columns.filter(({ role }) => role === axis)].find((column) =>
-    mostly(column, (cell) => Number.isFinite(readDegrees(cell, axis))),
-  );
+function toAngle([before, sign, whole, minutes, seconds, after]: (string | undefined)[]): Angle {
+  const toNumber = (digits = "0"): number => Number(digits.replace(",", "."));
+  const size = toNumber(whole) + toNumber(minutes) / 60 + toNumber(seconds) / 3600;
+  const letter = before || after;
+  const isNegative = sign === "-" || letter === "s" || letter === "w";
+  return {
+    degrees: (isNegative ? -1 : 1) * (minutes ? Math.round(size * 1e6) / 1e6 : size),
+    axis: letter ? ("ns".includes(letter) ? "lat" : "lon") : undefined,
+  };
 }
 
-function readAxis(columns: Column[], axis: Axis): (number | undefined)[] {
-  const column = findAxis(columns, axis);
-  if (!column) return [];
+/** Decimal degrees, or degrees with minutes and seconds, with a sign or a hemisphere's letter. */
+function readAngles(cell: string, patterns: RegExp[]): Angle[] | undefined {
+  const text = cell
+    .slice(0, LONGEST_CELL)
+    .toLowerCase()
+    .replace(/^http.*?[=@](-?\d+\.\d+)(?:,|%2c)(-?\d+\.\d+).*/, "$1, $2")
+    .replace(/[−–]/g, "-")
+    .replace(/[º˚]/g, "°")
+    .replace(/''|[″”]/g, '"')
+    .replace(/[′’]/g, "'")
+    .replace(/[\s()[\]]+/g, " ")
+    .trim();
+  const parts = patterns.map((pattern) => pattern.exec(text)?.slice(1)).find(Boolean);
+  return parts && (parts.length > 6 ? [parts.slice(0, 6), parts.slice(6)] : [parts]).map(toAngle);
+}
+
+function readCells(column: Column, axes: Axis[]): Position[] {
   return column.cells.map((cell, index) => {
-    if (isBlank(cell)) return undefined;
-    const degrees = readDegrees(cell, axis);
-    if (Math.abs(degrees) <= MOST_DEGREES[axis]) return degrees;
-    throw cellError(column, index, "is not a coordinate in decimal degrees");
+    if (isBlank(cell)) return {};
+    const angles = readAngles(cell, axes.length > 1 ? TWO_ANGLES : ONE_ANGLE) ?? [];
+    const position: Position = Object.fromEntries(
+      angles.map(({ degrees, axis }, at) => [axis ?? axes[at], degrees]),
+    );
+    if (axes.every((axis) => Math.abs(position[axis] ?? NaN) <= MOST_DEGREES[axis])) return position;
+    throw cellError(column, index, "is not a coordinate. Use degrees, such as 45.9237 and 6.8694");
   });
+}
+
+export function holdsPairs(column: Column): boolean {
+  if (column.isChosen) return column.role === "position";
+  const isNamed = PAIR_HEADER.test(column.header);
+  const isPair = (cell: string): unknown =>
+    readAngles(cell, TWO_ANGLES) && !readAngles(cell, ONE_ANGLE) && (isNamed || PRECISE_PAIR.test(cell));
+  return column.role !== "unused" && mostly(column, isPair);
 }
 
 /** Each row's coordinates, from two columns or from one that holds both. */
-export function readPositions(columns: Column[]): Pick<Station, Axis>[] {
-  const lons = readAxis(columns, "lon");
-  return readAxis(columns, "lat").map((lat, index) => {
-    const lon = lons[index];
-    return lat !== undefined && lon !== undefined ? { lat, lon } : {};
-  });
+export function readPositions(columns: Column[], { uses }: TableContext): Position[] {
+  const pairs = columns.find(holdsPairs);
+  const [lats, lons] = (["lat", "lon"] as const).map((axis) =>
+    columns.find((column) => column.role === axis && mostly(column, (cell) => /\d/.test(cell))),
+  );
+  if (lats && lons) {
+    uses.set(lats.number, "lat").set(lons.number, "lon");
+    const [northings, eastings] = [readCells(lats, ["lat"]), readCells(lons, ["lon"])];
+    return northings.map(({ lat }, index) => {
+      const lon = eastings[index]?.lon;
+      return lat !== undefined && lon !== undefined ? { lat, lon } : {};
+    });
+  }
+  if (!pairs) return [];
+  uses.set(pairs.number, "position");
+  return readCells(pairs, LONGITUDE_FIRST.test(pairs.header) ? ["lon", "lat"] : ["lat", "lon"]);
 }

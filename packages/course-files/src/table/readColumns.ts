@@ -5,6 +5,7 @@ import { readMeasure } from "../numbers";
 import { wordsOf } from "../text";
 import { roleOf } from "./headers";
 import type { Column } from "./table";
+import { tabulate } from "./tabulate";
 
 // The comma comes last because it also turns up in numbers and names.
 const DELIMITERS = ["\t", ";", "|", ","];
@@ -121,12 +122,40 @@ function stationRows(body: Row[], header: string[]): Row[] {
   return rows.slice(0, rows.findLastIndex(({ filled }) => filled.length > 1 && /\d/.test(filled.join())) + 1);
 }
 
-/** Finds the table in text saved from a spreadsheet or pasted from one. */
-export function readColumns(source: string): Column[] {
-  const text = source.replace(/\r+\n?/g, "\n");
-  const layout = DELIMITERS.map((each) => findLayout(text, each)).reduce((best, each) =>
-    each.score > best.score ? each : best,
+function bestLayout(text: string, delimiters: string[]): Layout {
+  return delimiters
+    .map((each) => findLayout(text, each))
+    .reduce((best, each) => (each.score > best.score ? each : best));
+}
+
+/** Whether separators divide most of the lines with figures, and do not merely fall in numbers or sentences. */
+function isDivided(text: string, { delimiter, header, score }: Layout): boolean {
+  const rows = splitRows(text, delimiter, ROWS_SEARCHED_FOR_HEADER).rows.filter(({ filled }) =>
+    /\d/.test(filled.join()),
   );
+  if (
+    header.some((title) => /distance/i.test(roleOf(title) ?? "")) &&
+    rows.some(({ filled }) => filled.length > 1 && filled.some(readMeasure))
+  )
+    return true;
+  const cutsNumbers =
+    delimiter === "," && /[\p{L}.:–(-] ?\d+,\d+ ?(km|mi)\b|\b(km|mile)\.? \d+,\d| {2}\d+,\d/iu.test(text);
+  const isLabelled = delimiter === "," && /, (cut[ -]?off|closes) \d/i.test(text);
+  return (
+    score > 0 &&
+    !cutsNumbers &&
+    !isLabelled &&
+    rows.filter((row) => row.filled.length > 1 && hasNumber(row)).length >= rows.length / 2
+  );
+}
+
+/** Finds the table in text saved from a spreadsheet, or pasted from one, a web page or a PDF. */
+export function readColumns(source: string): Column[] {
+  const plain = source.replace(/\r+\n?/g, "\n");
+  const divided = bestLayout(plain, DELIMITERS);
+  const tabulated = isDivided(plain, divided) ? undefined : tabulate(plain, MOST_ROWS);
+  const text = tabulated?.text ?? plain;
+  const layout = tabulated ? bestLayout(text, ["\t"]) : divided;
   const { rows: allRows, unclosedRow } = splitRows(text, layout.delimiter, MOST_ROWS);
   const { titles, body } = takeHeader(allRows, layout);
   const rows = stationRows(body, layout.header);
@@ -146,7 +175,7 @@ export function readColumns(source: string): Column[] {
     );
   }
 
-  const rowNumbers = rows.map(({ number }) => number);
+  const rowNumbers = rows.map(({ number }) => number - (tabulated?.addedRows ?? 0));
   return Array.from({ length: width }, (_, at) => {
     const title = titles[at] ?? "";
     const cells = rows.map((row) => row.cells[at] ?? "");

@@ -1,44 +1,25 @@
 import { LIMITS } from "@ultra/schema";
 import { FileError } from "../fileError";
-import { isBlank, readMeasure } from "../numbers";
+import { isBlank } from "../numbers";
 import type { Station, StationList } from "../station";
-import { clip, namesFinish, namesStart, toName, wordsOf } from "../text";
-import { readClockText } from "./clockText";
+import { clip, toName } from "../text";
+import { applyChoices, type ColumnReport, reportColumns } from "./columnUses";
 import { readCrewAccess } from "./crewAccess";
 import { readCutoffs } from "./cutoffs";
-import { readDistances } from "./distances";
+import { chooseDistanceColumn, readDistances } from "./distances";
 import { readElevationsM } from "./elevations";
+import { confirmFinish, findEnds, findNames } from "./names";
+import { choosePart, isOnCourse } from "./oneRace";
 import { readPositions } from "./positions";
 import { readColumns, tooManyCheckpoints } from "./readColumns";
 import { splitColumns } from "./splitColumns";
-import { type Column, mostly, withoutFirstRows } from "./table";
-import type { TableContext } from "./tableContext";
+import { type Column, keepRows } from "./table";
+import type { KnownRace, TableContext } from "./tableContext";
 import { checkTableText } from "./tableText";
 import { unfoldVisits } from "./unfoldVisits";
 
 // A last station this far along is the finish, whatever it is called.
 const FINISH_SHARE = 0.99;
-
-const CODE = /^[a-z]{0,3}[ #-]*\d+$/i;
-
-function findNames(columns: Column[]): Column {
-  const isWords = (cell: string): boolean =>
-    /\p{L}/u.test(cell) && !readMeasure(cell) && !readClockText(cell);
-  // Codes such as "CP1" and "CP2", and kinds such as "water", make poorer names than places do.
-  const isVaried = (column: Column): boolean =>
-    !mostly(column, (cell) => CODE.test(cell)) &&
-    new Set(column.cells).size > Math.min(2, column.cells.length / 2);
-  const rank = (column: Column): number =>
-    (column.role === "name" ? 4 : 0) +
-    (isVaried(column) ? 2 : 0) +
-    (/^(name|nom)/.test(wordsOf(column.header)) ? 1 : 0);
-  const [names] = columns
-    .filter((column) => [undefined, "name", "notes"].includes(column.role) && mostly(column, isWords))
-    .sort((a, b) => rank(b) - rank(a));
-  const found = names ?? columns.find(({ role }) => role === "name");
-  if (!found) throw new FileError('No column of names was found. Give it a header such as "Station"');
-  return found;
-}
 
 /** "Vallorcine In" and "Vallorcine Out" are "Vallorcine". */
 function sharedName(first: string, second: string): string {
@@ -68,22 +49,18 @@ function mergeRows(rows: Station[]): Station[] {
   return [...stations.values()];
 }
 
-/** The aid stations in a table from a race's website or a spreadsheet. The start is not one of them. */
-export function readStationTable(text: string, context: TableContext): StationList {
-  checkTableText(text);
-  const allColumns = unfoldVisits(splitColumns(readColumns(text))).map((column, at) => ({
-    ...column,
-    number: at + 1,
-  }));
-  const allNames = findNames(allColumns);
-  // A row may be marked in any column, but a note that merely mentions the finish is no mark.
-  const marksOf = (index: number): string[] =>
-    allColumns.flatMap((column) => {
-      const cell = column.cells.at(index) ?? "";
-      return column === allNames || !(cell.includes(" ") || /next|from/i.test(column.header)) ? cell : [];
-    });
-  const ends = { start: marksOf(0).some(namesStart), finish: marksOf(-1).some(namesFinish) };
-  const distances = readDistances(allColumns, allNames, ends, context);
+function readStations(table: Column[], context: TableContext): StationList {
+  const tableNames = findNames(table);
+  context.uses.set(tableNames.number, "name");
+  const { column: tableDistances, otherRaces } = chooseDistanceColumn(
+    table,
+    findEnds(table, tableNames),
+    context,
+  );
+  const ownRows = (column: Column): Column => keepRows(column, isOnCourse(tableDistances, otherRaces));
+  const [allColumns, allNames] = [table.map(ownRows), ownRows(tableNames)];
+  const ends = findEnds(allColumns, allNames);
+  const distances = readDistances(ownRows(tableDistances), allNames, ends, context);
 
   const distancesM = distances.distancesM.filter((distanceM) => distanceM > 0);
   const lastM = distancesM.at(-1);
@@ -94,17 +71,18 @@ export function readStationTable(text: string, context: TableContext): StationLi
 
   const startRows = distances.distancesM.length - distancesM.length;
   const columns = allColumns
-    .filter((column) => column !== allNames)
-    .map((column) => withoutFirstRows(column, startRows));
+    .filter(({ number }) => !context.uses.has(number))
+    .map((column) => keepRows(column, (row) => row >= startRows));
   const names = allNames.cells.slice(startRows);
   const elevationsM = readElevationsM(columns, { ...distances, distancesM }, context);
+  const positions = readPositions(columns, context);
   const cutoffs = readCutoffs(columns, distancesM, context);
-  const positions = readPositions(columns);
-  const crewAccess = readCrewAccess(columns);
-  const notes = columns.find(({ role }) => role === "notes")?.cells;
+  const crewAccess = readCrewAccess(columns, context);
+  const notes = columns.find(({ role, number }) => role === "notes" && !context.uses.has(number));
+  if (notes) context.uses.set(notes.number, "notes");
 
   const rows = distancesM.map((distanceM, index): Station => {
-    const note = notes?.[index] ?? "";
+    const note = notes?.cells[index] ?? "";
     return {
       name: toName(names[index] ?? "") || `Checkpoint ${index + 1}`,
       distanceM,
@@ -116,5 +94,35 @@ export function readStationTable(text: string, context: TableContext): StationLi
     };
   });
   const reachesEnd = context.lengthsM.length > 0 && lastM >= Math.max(...context.lengthsM) * FINISH_SHARE;
-  return { stations: mergeRows(rows), endsAtFinish: ends.finish || reachesEnd };
+  const endsAtFinish = reachesEnd || (ends.finish && confirmFinish(allNames, lastM, context));
+  return { stations: mergeRows(rows), endsAtFinish };
+}
+
+/** What each column was taken for, with the stations or with what stands in their way. */
+export type TableReading = { columns: ColumnReport[] } & (
+  { list: StationList; error?: undefined } | { list?: undefined; error: FileError }
+);
+
+/** Reads as far as it can, so that the columns can be shown and corrected after a failure too. */
+export function inspectStationTable(text: string, race: KnownRace): TableReading {
+  const context: TableContext = { ...race, uses: new Map() };
+  let columns: Column[] = [];
+  try {
+    checkTableText(text);
+    const rowPerVisit = unfoldVisits(choosePart(splitColumns(readColumns(text)), race.answers));
+    columns = rowPerVisit.map((column, at) => ({ ...column, number: at + 1 }));
+    columns = applyChoices(columns, race.answers.columns);
+    const list = readStations(columns, context);
+    return { list, columns: reportColumns(columns, context.uses, true) };
+  } catch (error) {
+    if (!(error instanceof FileError)) throw error;
+    return { error, columns: reportColumns(columns, context.uses, false) };
+  }
+}
+
+/** The aid stations in a table from a race's website or a spreadsheet. The start is not one of them. */
+export function readStationTable(text: string, race: KnownRace): StationList {
+  const { list, error } = inspectStationTable(text, race);
+  if (error) throw error;
+  return list;
 }

@@ -8,6 +8,8 @@ export interface Column {
   number: number;
   header: string;
   role: ColumnRole | undefined;
+  /** The role is the user's word, not a guess from the header. */
+  isChosen?: boolean;
   cells: string[];
   /** Each cell's row in the file, as a spreadsheet would number it. */
   rowNumbers: number[];
@@ -36,6 +38,7 @@ export function mostly(column: Column, test: (cell: string) => unknown): boolean
   return filled.length > 0 && filled.filter((cell) => test(cell)).length >= filled.length / 2;
 }
 
-export function withoutFirstRows(column: Column, count: number): Column {
-  return { ...column, cells: column.cells.slice(count), rowNumbers: column.rowNumbers.slice(count) };
+export function keepRows(column: Column, keeps: (row: number) => boolean): Column {
+  const isKept = (_: unknown, row: number): boolean => keeps(row);
+  return { ...column, cells: column.cells.filter(isKept), rowNumbers: column.rowNumbers.filter(isKept) };
 }

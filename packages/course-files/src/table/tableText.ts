@@ -3,7 +3,7 @@ import { checkFileSize, FileError } from "../fileError";
 
 export const TABLE_LIMIT_BYTES = MEGABYTE;
 
-/** Refuses workbooks, and text in another encoding, whose names would come out garbled. */
+/** Refuses workbooks, and text in an encoding that it does not declare, whose names would come out garbled. */
 export function checkTableText(text: string): void {
   checkFileSize(text.length, TABLE_LIMIT_BYTES);
   if (/[\0\ufffd]/.test(text)) {

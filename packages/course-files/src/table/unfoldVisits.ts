@@ -6,6 +6,7 @@ import { type Column, mostly, retitled } from "./table";
 
 const VISIT_LABEL =
   /\b((out|in) ?bound|outward|homeward|return|out|in|back|aller|retour|(loop|lap|pass|visit|tour|runde|vuelta|giro) ?\d+|\d(st|nd|rd|th)( (loop|lap|pass|visit))?)\b/;
+const OUTBOUND_ONLY = /^(?!.*\b(in ?bound|in|return|back)\b).*\b(out ?bound|outward|aller)\b/;
 const BETWEEN_DISTANCES = /[/;&\n]|, | and /;
 const BETWEEN_CUTOFFS = / \/ |[;&]|(?<=m)\/|(?<=[ap]m|:\d\d), (?=\d\d?(?::| ?[ap]m))| and /i;
 
@@ -21,6 +22,26 @@ function checkVisitCount(count: number): void {
 
 function isMilesAndKm([first = NaN, second = NaN, ...more]: number[]): boolean {
   return more.length === 0 && Math.abs((first * MILE_M) / 1_000 - second) <= 1;
+}
+
+const DASHED = /^([^-–—]*\d[^-–—]*)[-–—]([^-–—]*\d[^-–—]*)$/;
+
+/** "7 - 43" is two visits. Where each row begins at the end of the one above, it is a leg, whose end is the station. */
+function withoutDashes(column: Column): Column {
+  const pairs = column.cells.map((cell) =>
+    DASHED.exec(cell.slice(0, 80))
+      ?.slice(1)
+      .map((part) => part.trim()),
+  );
+  if (column.role !== "distance" || !pairs.some((pair) => pair?.every(readMeasure))) return column;
+  const values = pairs.map((pair) => readNumbers(pair ?? [], "decimal"));
+  const areLegs =
+    values.length > 1 &&
+    values.every(([from], row) => row === 0 || (from !== undefined && from === values[row - 1]?.[1]));
+  const cells = pairs.map((pair, row) =>
+    pair ? (areLegs ? pair[1]! : pair.join(" / ")) : column.cells[row]!,
+  );
+  return { ...column, cells };
 }
 
 /** Visits listed in one cell, as in "12.5 / 87.5". */
@@ -42,11 +63,10 @@ function visitsInCells(columns: Column[]): Visit[] | undefined {
     for (const column of [...distances, ...cutoffs]) {
       const cell = column.cells[row] ?? "";
       const parts = cell.split(column.role === "cutoff" ? BETWEEN_CUTOFFS : BETWEEN_DISTANCES);
-      // A lone cutoff is when the station closes, so it is the last visit's.
+      // A lone cutoff is when the station closes, so it is the last visit's, unless the header says otherwise.
       const own = parts.length === visits.length ? parts : [cell];
-      visits.forEach(({ cells }, at) =>
-        cells.set(column, own[at - visits.length + own.length]?.trim() ?? ""),
-      );
+      const skipped = OUTBOUND_ONLY.test(wordsOf(column.header)) ? 0 : visits.length - own.length;
+      visits.forEach(({ cells }, at) => cells.set(column, own[at - skipped]?.trim() ?? ""));
     }
     return visits;
   });
@@ -96,7 +116,8 @@ function visitsInColumns(all: Column[]): { columns: Column[]; visits: Visit[] } 
 }
 
 /** An out-and-back or a lap race may list each station once, with all its visits. Gives a row for each visit. */
-export function unfoldVisits(all: Column[]): Column[] {
+export function unfoldVisits(source: Column[]): Column[] {
+  const all = source.map(withoutDashes);
   const { columns, visits } = visitsInColumns(all) ?? { columns: all, visits: visitsInCells(all) };
   const distance = columns.find((column) => column.role === "distance" && visits?.[0]?.cells.has(column));
   if (!visits || !distance) return all;
