@@ -1,0 +1,192 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+import { chooseColumnUse, inspectStationTable } from "..";
+import { questionOf, readTable } from "../testing/readers";
+
+// The race is 100 km, from 05:00 on Saturday 26 June.
+const withCutoffs = (cells: string, header = "Cutoff") => {
+  const [first, second, third] = cells.split("|");
+  return `Station\tkm\t${header}\nHut\t20\t${first}\nCol\t60\t${second}\nTown\t100\t${third}`;
+};
+const hoursOf = (text: string, answers = {}) => readTable(text, { answers }).cutoffsH;
+const topicOf = (text: string) => questionOf(() => readTable(text)).topic;
+const placesOf = (text: string, race = {}) =>
+  readTable(text, race)
+    .stations.map(({ name, distanceM }) => `${name} ${distanceM / 1_000}`)
+    .join();
+
+test("midnight and the small hours land in the night that the rows lead to", () => {
+  const spellings = [
+    "Sat 9 AM|Sat 12:00 AM|Sun 9 AM",
+    "Sat 9 AM|Sun 12:00 AM|Sun 9 AM",
+    "Sat 9 AM|Midnight Saturday|Sun 9 AM",
+    "Sat 9 AM|Sunday midnight|Sun 9 AM",
+    "sam. 9h|sam. minuit|di. 9h",
+    "26/06 09:00|26/06 00:00|27/06 09:00",
+    "Day 1 09:00|Day 1 00:00|Day 2 09:00",
+    "Sat 09:00|Sat 24:00|Sat 33:00",
+    "9:00 AM|midnight|9:00 AM",
+  ];
+  for (const cells of spellings) assert.deepEqual(hoursOf(withCutoffs(cells)), [4, 19, 28], cells);
+  assert.deepEqual(hoursOf(withCutoffs("Sat 9 AM|Sat 6 PM|Sat 1:30 AM")), [4, 13, 20.5]);
+});
+
+test("a cutoff that asks for an unlikely speed on its leg is asked about or refused, by its row", () => {
+  for (const cells of ["Sat 9 AM|Sat 6 PM|Mon 7 AM", "Sat 9 AM|Sat 6 PM|Sat 6:30 PM", "4|13|62"]) {
+    const { topic, text } = questionOf(() => readTable(withCutoffs(cells)));
+    assert.deepEqual([topic, text.slice(0, 5)], ["oddCutoffs", "Row 4"], cells);
+  }
+  assert.deepEqual(hoursOf(withCutoffs("4|13|62"), { oddCutoffs: "keep" }), [4, 13, 62]);
+  assert.deepEqual(hoursOf(withCutoffs("4|26|26")), [4, 26, 26]);
+  for (const slip of ["Sat 7 AM", "Fri 11 PM"])
+    assert.throws(() => readTable(withCutoffs(`Sat 9 AM|Sat 6 PM|${slip}`)), /Row 4/);
+});
+
+test("times past 24:00 are of the day where the header or the user says so", () => {
+  const cells = "10:00|20:00|31:00";
+  assert.deepEqual(hoursOf(withCutoffs(cells), { cutoffKind: "clock" }), [5, 15, 26]);
+  assert.deepEqual(hoursOf(withCutoffs(cells, "Cutoff (time of day)")), [5, 15, 26]);
+  assert.deepEqual(hoursOf(withCutoffs(cells)), [10, 20, 31]);
+  assert.equal(topicOf(withCutoffs(cells, "Closes")), "cutoffKind");
+  assert.throws(() => hoursOf(withCutoffs("4|14|26"), { cutoffKind: "clock" }), /Row 2/);
+});
+
+test("cutoffs may be in everyday words", () => {
+  const spellings = [
+    "bis 9 Uhr|19 Uhr|Sonntag, 7 Uhr",
+    "4 Std.|14:00 Std|1 Tag 2 Std.",
+    "ore 9|ore 19|domenica ore 7",
+    "4 ore|14 ore|26 ore",
+    "samedi 9 heures|samedi 19 heures|dimanche 7 heures",
+    "sáb. 26 09:00|hasta las 19|domingo 27, 7:00",
+    "6月26日 9時|26日(土) 19:00|翌7:00",
+  ];
+  for (const cells of spellings) assert.deepEqual(hoursOf(withCutoffs(cells)), [4, 14, 26], cells);
+});
+
+test("whatever looks like cutoffs is asked about, under any header", () => {
+  const columns = {
+    Aikaraja: "9.00|19.00|7.00",
+    "Tiempo máximo": "4|14|26",
+    Maxtid: "4,0|14|26",
+    关门: "09:00|19:00|07:00",
+    "Must be gone from here": "9 am|7 pm|7 am",
+    "Opening hours": "6:00-9:00|10:00-19:00|13:00-7:00",
+    "Cutoff date": "2027-06-26 09:00|2027-06-26 19:00|2027-06-27 07:00",
+    Notes: "Soup. Cutoff 9:00 AM|Closes at 7 PM, no dogs|Cutoff: 7 AM",
+  };
+  for (const [header, cells] of Object.entries(columns)) {
+    assert.equal(topicOf(withCutoffs(cells, header)), "cutoffColumn", header);
+    assert.deepEqual(hoursOf(withCutoffs(cells, header), { cutoffColumn: "3" }), [4, 14, 26], header);
+  }
+  assert.equal(topicOf(withCutoffs("kl 9:00 lördag|kl 19:00 lördag|", "Reptid")), "cutoffColumn");
+  assert.deepEqual(hoursOf(withCutoffs("6:30|7:10|8:00", "Pace")), [null, null, null]);
+});
+
+test("two times in a cell are one cutoff if they agree, and a question if not", () => {
+  for (const cells of ["4:00 (9:00)|14:00 (19:00)|26:00 (7:00)", "9h00 / 4h00|19h00 / 14h00|7h00 / 26h00"])
+    assert.deepEqual(hoursOf(withCutoffs(cells)), [4, 14, 26], cells);
+  for (const cells of ["7am (9am)|11am (7pm)|3pm (7am)", "8:45/9:00|18:45/19:00|7:00"]) {
+    assert.equal(topicOf(withCutoffs(cells)), "cutoffTime");
+    assert.deepEqual(hoursOf(withCutoffs(cells), { cutoffTime: "last" }), [4, 14, 26], cells);
+  }
+});
+
+test("crew access is yes only in words that are understood", () => {
+  const readings = new Map([
+    [true, ["Crew", "Crew and pacers allowed", "Yes (hike in)", "Crew OK, no pacers", "Assistance autorisée", "✓"]],
+    [false, ["Crew: no", "Crew forbidden", "No crew or pacers", "Not allowed", "Crew isn't allowed here", "Assistance interdite", "Pacers OK; no crew", "No access"]],
+    [undefined, ["Crew TBD", "Crew by permit", "Crew: ask first", "No pacers", "No restrictions", "Crew discouraged", "N/A", "Yes, but no crew"]],
+  ]);
+  for (const [access, cells] of readings) {
+    for (const cell of cells) assert.equal(readTable(withCutoffs(`${cell}||`, "Crew")).stations[0].crewAccess, access, cell);
+  }
+  const accessOf = (cells: string, header: string) => readTable(withCutoffs(cells, header)).stations.map(({ crewAccess }) => crewAccess);
+  assert.deepEqual(accessOf("✓|X|✓", "Crew"), [true, false, true]);
+  assert.deepEqual(accessOf("X||No crew", "Crew not allowed"), [false, undefined, false]);
+});
+
+test("coordinates are read in any usual spelling, or refused", () => {
+  for (const [header, cell] of [
+    ["Position", "39.2500 -120.5000"],
+    ["Location", "N 39° 15.000' W 120° 30.000'"],
+    ["GPS", "39°15′00″N 120°30′00″W"],
+    ["Lat / Long", "(39.25, −120.5)"],
+    ["Coordinates", "120.5W 39.25N"],
+    ["Map", "https://maps.example/?q=39.2500,-120.5000"],
+    ["Lat\tLong", "39° 15' N\t120° 30' W"],
+  ]) {
+    const [{ name, lat, lon }] = readTable(withCutoffs(`${cell}||`, header)).stations;
+    assert.deepEqual([name, lat, lon], ["Hut", 39.25, -120.5], cell);
+  }
+  assert.throws(() => readTable(withCutoffs("10S 0715\t4347||", "Lat\tLon")), /Row 2: .* not a coordinate/);
+});
+
+test("only a row that is itself the finish shortens the race", () => {
+  const endsAtFinish = (text: string, answers = {}) => readTable(text, { answers }).endsAtFinish;
+  const shortOfIt = [
+    "Name,km,Notes\nHut,20,\nCol,88,Finish",
+    "Name,km,Shuttle to\nHut,20,Start\nCol,88,Finish",
+    "Name,km\nHut,20\nLast aid before the finish,88",
+    "Name,km\nHut,20\nCol (12 km to finish),88",
+  ];
+  for (const text of shortOfIt) assert.equal(endsAtFinish(text), false, text);
+  for (const text of ["Name,km,Type\nHut,20,Water\nTown,90,Finish", "Name,km\nHut,20\nTown (Finish),90"])
+    assert.equal(endsAtFinish(text), true, text);
+  assert.equal(topicOf("Name,km\nHut,20\nFinish Creek,88"), "lastRow");
+  assert.equal(endsAtFinish("Name,km\nHut,20\nFinish Creek,88", { lastRow: "station" }), false);
+});
+
+test("names and distances are found in lists, lined-up text and dashed ranges", () => {
+  const layouts = [
+    "Aid,Paikka,km\nFull,Hut,20\nWater only,Col,60\nFull aid,Town,100",
+    "Station type name,Place,km\nBase,Hut,20\nBase,Col,60\nEnd,Town,100",
+    "Station,km\nHut,0-20\nCol,20-60\nTown,60-100",
+    "Station   km   Crew\nHut       20\nCol       60   yes\nTown     100   yes",
+    "Station km\nHut 20\nCol 60\nTown 100",
+    "Ridge 100K aid stations\n\n• Hut (20 km)\n• Col (60 km), water only\n• Town (100 km)",
+    "Km 20: Hut\nKm 60: Col\nKm 100: Town",
+    "Hut 20,0 km\nCol 60,0 km\nTown 100,0 km",
+    "1) Hut at km 20\n2) Col at km 60\n3) Town at km 100",
+  ];
+  for (const text of layouts) assert.equal(placesOf(text), "Hut 20,Col 60,Town 100", text);
+  assert.equal(placesOf("Station,km\nHut,20-80\nCol,50"), "Hut 20,Col 50,Hut 80");
+  assert.equal(placesOf("Aid 1 km 20\nAid 2 km 60"), "Aid 1 20,Aid 2 60");
+
+  const timed = [
+    "Station   km    Crew   Cutoff\nHut       20           9:00 AM\nCol       60    yes\nTown     100    yes    7:00 AM Sun",
+    "Hut 20 9:00 AM\nCol 60\nTown 100 Sun 7:00 AM",
+    "Hut, km 20, cutoff 9:00 AM\nCol, km 60\nTown, km 100, cutoff Sun 7:00 AM",
+    "20 km - Hut - 4 h\n60 km - Col\n100 km - Town - 26 h",
+    "Hut 20 km 9 am\nCol 60 km\nTown 100 km Sun 7 am",
+  ];
+  for (const text of timed) assert.deepEqual([placesOf(text), hoursOf(text)], ["Hut 20,Col 60,Town 100", [4, null, 26]], text);
+  assert.throws(() => readTable("Hut km 20\nCol\nTown km 100"), /Row 2: "Col" has no distance/);
+});
+
+test("a table for two races is asked about, and gives only the stations of the chosen one", () => {
+  const beside = "Station,50K,100K\nHut,20,20\nCol,-,60\nMill,35,n/a\nFinish,50,100";
+  assert.equal(topicOf(beside), "distanceColumn");
+  assert.equal(placesOf(beside, { answers: { distanceColumn: "3" } }), "Hut 20,Col 60,Finish 100");
+  assert.equal(placesOf(beside, { km: 50, answers: { distanceColumn: "2" } }), "Hut 20,Mill 35,Finish 50");
+
+  const below = "Long\nStation,km\nHut,20\nTown,100\n\nShort\nStation,km\nMill,35\nTown,50";
+  assert.equal(topicOf(below), "part");
+  assert.equal(placesOf(below, { km: 50, answers: { part: "2" } }), "Mill 35,Town 50");
+  const gap = "Station,km,miles\nHut,20,12.4\nCol,,37.3\nTown,100,62.1";
+  assert.throws(() => readTable(gap), /Row 3: "Col" has no distance/);
+});
+
+test("each column's use is reported, also after a failure, and the user's word overrules it", () => {
+  const text = "Code;Place;km;Elevation;Höjd\nA;Hut;20;900;1500\nB;Town;100;high;700";
+  const inspect = (columns?: string) => inspectStationTable(text, { lengthsM: [100_000], profileM: [], answers: { columns } });
+  const usesOf = (columns?: string) => inspect(columns).columns.map(({ use }) => use).join();
+  assert.match(inspect().error.message, /"high" is not an elevation/);
+  assert.equal(usesOf(), "unused,name,distance,elevation,unused");
+
+  const answer = chooseColumnUse("2=name,5=elevation", 1, "name");
+  assert.equal(usesOf(answer), "name,unused,distance,unused,elevation");
+  assert.deepEqual([inspect(answer).list.stations[0].name, inspect(answer).list.stations[0].elevationM], ["A", 1_500]);
+  assert.match(inspect("9=name").error.message, /no column 9/);
+  assert.match(inspect("1=title").error.message, /such as 2=name/);
+});
