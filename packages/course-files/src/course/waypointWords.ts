@@ -50,13 +50,14 @@ export function numberIn(name: string): number {
   return Number(/\d+([.,]\d+)?/.exec(name)?.[0].replace(",", "."));
 }
 
-// More names than this on one line are a program's own, or a cue sheet.
-const MOST_NAMED_POINTS = 100;
+// More places than this named on one line are a cue sheet's streets, or a program's own names.
+const MOST_NAMED_PLACES = 40;
+const MOST_NAMED_STATIONS = 500;
 
 /** The named points of a line that are worth offering as waypoints. */
 export function stationsAmong(namedPoints: Waypoint[]): Waypoint[] {
-  const wanted: Meaning[] =
-    namedPoints.length > MOST_NAMED_POINTS ? ["station"] : ["station", "place", "otherKind"];
-  const found = namedPoints.filter((point) => wanted.includes(meaningOf(point)));
-  return found.length > MOST_NAMED_POINTS ? [] : found;
+  const places = namedPoints.filter((point) => !["cue", "nameless"].includes(meaningOf(point)));
+  if (places.length <= MOST_NAMED_PLACES) return places;
+  const stations = places.filter((point) => meaningOf(point) === "station");
+  return stations.length <= MOST_NAMED_STATIONS ? stations : [];
 }

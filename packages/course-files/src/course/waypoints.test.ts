@@ -32,9 +32,11 @@ test("what looks like a station is ticked, and warnings, sights and markers are 
     "6:Mill|9:No water for 8 km:Caution|12:Road:Dangerous Area|15:Lake view:Scenic Area": "6 Mill",
     "6:Mill:Water|9:Top:Summit|12:Farm:Flag, Blue|15:Aid 3:Parking Area": "6 Mill|12 Farm|15 Aid 3",
     "6:Pike:Summit|12:Fell:Summit": "6 Pike|12 Fell",
-    "0:Start|8:Start of the climb|13:50K Start aid|20:Finish": "8 Start of the climb|13 50K Start aid|20 Finish",
+    "0:Start|8:Start of the climb|13:50K Start aid|20:Finish":
+      "8 Start of the climb|13 50K Start aid|20 Finish",
   };
-  for (const [marks, ticked] of Object.entries(cases)) assert.equal(tickedIn(courseWith(marks)), ticked, marks);
+  for (const [marks, ticked] of Object.entries(cases))
+    assert.equal(tickedIn(courseWith(marks)), ticked, marks);
 });
 
 test("a station with a waypoint for each pass keeps each name for its own pass", () => {
@@ -77,8 +79,11 @@ test("a line that runs against its waypoints is asked about, and can be reversed
 
 test("a line that runs against the table is asked about", () => {
   const climbing = routeOf(pointAt, 20_000, 100).map((point, step) => ({ ...point, eleM: 500 + 5 * step }));
-  const course = readCourse(gpxFile(gpxWaypoint({ ...pointAt(15_000), name: "Mill" }), gpxTrack("", climbing)));
-  const check = (text: string) => checkTableDirection(readTable(text, { km: 20 }), course.route, measureCourse(course));
+  const course = readCourse(
+    gpxFile(gpxWaypoint({ ...pointAt(15_000), name: "Mill" }), gpxTrack("", climbing)),
+  );
+  const check = (text: string) =>
+    checkTableDirection(readTable(text, { km: 20 }), course.route, measureCourse(course));
   const backwards = [
     "Name,km\nMill,5\nFinish,20",
     `Name,km,Lat,Lon\nFarm,3,${pointAt(17_000).lat},8\nFinish,20,,`,
@@ -90,10 +95,15 @@ test("a line that runs against the table is asked about", () => {
 
 test("wild fixes add nothing to a course, wherever they come and however many in a row", () => {
   const [index, count] = [fc.constantFrom(0, 1, 3, 250, 498, 500, 501), fc.integer({ min: 1, max: 40 })];
-  const addsNothing = fc.property(index, count, fc.integer({ min: 1_500, max: 900_000 }), (at, strays, awayM) => {
-    const points = routeOf(pointAt, 10_000);
-    points.splice(at, 0, ...Array.from({ length: strays }, (_, each) => pointAt(at * 20 + each, awayM)));
-    assertNear(readCourse(gpxFile(gpxTrack("", points))).lengthM, 10_000, 61);
-  });
+  const addsNothing = fc.property(
+    index,
+    count,
+    fc.integer({ min: 1_500, max: 900_000 }),
+    (at, strays, awayM) => {
+      const points = routeOf(pointAt, 10_000);
+      points.splice(at, 0, ...Array.from({ length: strays }, (_, each) => pointAt(at * 20 + each, awayM)));
+      assertNear(readCourse(gpxFile(gpxTrack("", points))).lengthM, 10_000, 61);
+    },
+  );
   fc.assert(addsNothing, { seed: 1, numRuns: 60 });
 });

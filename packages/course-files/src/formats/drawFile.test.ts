@@ -13,7 +13,12 @@ test("every format gives the same course", () => {
   for (const [format, write] of Object.entries(WRITERS)) {
     const { name, lengthM, profileM, visits } = measureCourse(readCourse(write(SKETCH)));
     assert.deepEqual(
-      [name, lengthM, profileM.at(-1), visits.map((visit) => `${visit.name} ${visit.distanceM} ${visit.suggested}`)],
+      [
+        name,
+        lengthM,
+        profileM.at(-1),
+        visits.map((visit) => `${visit.name} ${visit.distanceM} ${visit.suggested}`),
+      ],
       ["Ridge", 6_000, 1_060, ["Flégère 2500 true"]],
       format,
     );
@@ -57,7 +62,9 @@ test("a moment without a position is passed over", () => {
 });
 
 test("a polygon's outer edge is the course, unless the file also has a line", () => {
-  const [outer, hole] = [9_000, 2_000].map((metres) => routeOf(loopOf(metres), metres).map(({ lat, lon }) => [lon, lat]));
+  const [outer, hole] = [9_000, 2_000].map((metres) =>
+    routeOf(loopOf(metres), metres).map(({ lat, lon }) => [lon, lat]),
+  );
   const ring = (points) => `<LinearRing><coordinates>${points.join(" ")}</coordinates></LinearRing>`;
   const polygon = `<Placemark><Polygon><outerBoundaryIs>${ring(outer)}</outerBoundaryIs><innerBoundaryIs>${ring(hole)}</innerBoundaryIs></Polygon></Placemark>`;
   assertNear(readCourse(`<kml>${polygon}</kml>`).lengthM, 9_000, 20);
@@ -69,7 +76,9 @@ test("a polygon's outer edge is the course, unless the file also has a line", ()
 test("a Garmin route follows the detail between its points", () => {
   const at = (tag: string, { lat, lon }) => `<${tag} lat="${lat}" lon="${lon}"`;
   const detail = `<extensions><gpxx:RoutePointExtension>${at("gpxx:rpt", pointAt(3_000, 4_000))}/></gpxx:RoutePointExtension></extensions>`;
-  const file = gpxFile(`<rte>${at("rtept", pointAt(0))}>${detail}</rtept>${at("rtept", pointAt(6_000))}/></rte>`);
+  const file = gpxFile(
+    `<rte>${at("rtept", pointAt(0))}>${detail}</rtept>${at("rtept", pointAt(6_000))}/></rte>`,
+  );
   assertNear(readCourse(file).lengthM, 10_000, 10);
 });
 

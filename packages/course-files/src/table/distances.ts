@@ -105,7 +105,7 @@ export function chooseDistanceColumn(
     (other) =>
       other.number !== column.number &&
       (roleOf(other.header) ?? "distance") === "distance" &&
-      statedUnit(other, DISTANCE_UNITS) === unit &&
+      (statedUnit(other, DISTANCE_UNITS) === unit || /\d/.test(other.header)) &&
       rises(other) &&
       !countsRows(readValues(other, ends)),
   );

@@ -94,14 +94,43 @@ test("two times in a cell are one cutoff if they agree, and a question if not", 
 
 test("crew access is yes only in words that are understood", () => {
   const readings = new Map([
-    [true, ["Crew", "Crew and pacers allowed", "Yes (hike in)", "Crew OK, no pacers", "Assistance autorisée", "✓"]],
-    [false, ["Crew: no", "Crew forbidden", "No crew or pacers", "Not allowed", "Crew isn't allowed here", "Assistance interdite", "Pacers OK; no crew", "No access"]],
-    [undefined, ["Crew TBD", "Crew by permit", "Crew: ask first", "No pacers", "No restrictions", "Crew discouraged", "N/A", "Yes, but no crew"]],
+    [
+      true,
+      ["Crew", "Crew and pacers allowed", "Yes (hike in)", "Crew OK, no pacers", "Assistance autorisée", "✓"],
+    ],
+    [
+      false,
+      [
+        "Crew: no",
+        "Crew forbidden",
+        "No crew or pacers",
+        "Not allowed",
+        "Crew isn't allowed here",
+        "Assistance interdite",
+        "Pacers OK; no crew",
+        "No access",
+      ],
+    ],
+    [
+      undefined,
+      [
+        "Crew TBD",
+        "Crew by permit",
+        "Crew: ask first",
+        "No pacers",
+        "No restrictions",
+        "Crew discouraged",
+        "N/A",
+        "Yes, but no crew",
+      ],
+    ],
   ]);
   for (const [access, cells] of readings) {
-    for (const cell of cells) assert.equal(readTable(withCutoffs(`${cell}||`, "Crew")).stations[0].crewAccess, access, cell);
+    for (const cell of cells)
+      assert.equal(readTable(withCutoffs(`${cell}||`, "Crew")).stations[0].crewAccess, access, cell);
   }
-  const accessOf = (cells: string, header: string) => readTable(withCutoffs(cells, header)).stations.map(({ crewAccess }) => crewAccess);
+  const accessOf = (cells: string, header: string) =>
+    readTable(withCutoffs(cells, header)).stations.map(({ crewAccess }) => crewAccess);
   assert.deepEqual(accessOf("✓|X|✓", "Crew"), [true, false, true]);
   assert.deepEqual(accessOf("X||No crew", "Crew not allowed"), [false, undefined, false]);
 });
@@ -160,7 +189,8 @@ test("names and distances are found in lists, lined-up text and dashed ranges", 
     "20 km - Hut - 4 h\n60 km - Col\n100 km - Town - 26 h",
     "Hut 20 km 9 am\nCol 60 km\nTown 100 km Sun 7 am",
   ];
-  for (const text of timed) assert.deepEqual([placesOf(text), hoursOf(text)], ["Hut 20,Col 60,Town 100", [4, null, 26]], text);
+  for (const text of timed)
+    assert.deepEqual([placesOf(text), hoursOf(text)], ["Hut 20,Col 60,Town 100", [4, null, 26]], text);
   assert.throws(() => readTable("Hut km 20\nCol\nTown km 100"), /Row 2: "Col" has no distance/);
 });
 
@@ -179,14 +209,21 @@ test("a table for two races is asked about, and gives only the stations of the c
 
 test("each column's use is reported, also after a failure, and the user's word overrules it", () => {
   const text = "Code;Place;km;Elevation;Höjd\nA;Hut;20;900;1500\nB;Town;100;high;700";
-  const inspect = (columns?: string) => inspectStationTable(text, { lengthsM: [100_000], profileM: [], answers: { columns } });
-  const usesOf = (columns?: string) => inspect(columns).columns.map(({ use }) => use).join();
+  const inspect = (columns?: string) =>
+    inspectStationTable(text, { lengthsM: [100_000], profileM: [], answers: { columns } });
+  const usesOf = (columns?: string) =>
+    inspect(columns)
+      .columns.map(({ use }) => use)
+      .join();
   assert.match(inspect().error.message, /"high" is not an elevation/);
   assert.equal(usesOf(), "unused,name,distance,elevation,unused");
 
   const answer = chooseColumnUse("2=name,5=elevation", 1, "name");
   assert.equal(usesOf(answer), "name,unused,distance,unused,elevation");
-  assert.deepEqual([inspect(answer).list.stations[0].name, inspect(answer).list.stations[0].elevationM], ["A", 1_500]);
+  assert.deepEqual(
+    [inspect(answer).list.stations[0].name, inspect(answer).list.stations[0].elevationM],
+    ["A", 1_500],
+  );
   assert.match(inspect("9=name").error.message, /no column 9/);
   assert.match(inspect("1=title").error.message, /such as 2=name/);
 });

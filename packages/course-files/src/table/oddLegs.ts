@@ -27,11 +27,12 @@ export function findOddLeg(
     [reachedKm, reachedH] = [totalKm, totalH];
     return leg;
   });
-  const odd = legs.find(({ km, hours }, at) => {
-    // Stations that close together share one time.
-    if (at > 0 && hours > 0 && km >= SHORTEST_JUDGED_KM && km / hours > SPRINT_KMH) return true;
-    const othersKmH =
-      legs.length > 1 && reachedH > hours ? (reachedKm - km) / (reachedH - hours) : SLOWEST_CUTOFF_KMH;
+  // Stations that close together share one time, which says nothing about speed.
+  const paced = legs.filter(({ hours }) => hours > 0);
+  const pacedKm = paced.reduce((sum, { km }) => sum + km, 0);
+  const odd = paced.find(({ km, hours }) => {
+    if (km >= SHORTEST_JUDGED_KM && km / hours > SPRINT_KMH) return true;
+    const othersKmH = paced.length > 1 ? (pacedKm - km) / (reachedH - hours) : SLOWEST_CUTOFF_KMH;
     const expectedH = km / othersKmH;
     return hours > expectedH + SUSPECT_EXTRA_H && hours > 2 * expectedH;
   });

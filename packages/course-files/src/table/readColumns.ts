@@ -16,6 +16,10 @@ export const MOST_ROWS = 3 * LIMITS.checkpoints;
 
 const SUBHEADER_CELL =
   /^(km|mi|miles|m|ft|feet|hours|hrs|h+ mm|total|cumulative|leg|segment|section|split|(to )?next|gain|loss|in|out|day|time( of day)?|clock|elapsed)$/;
+const RACE_LENGTH = /^\d{2,3} ?(km?|m|mi|miles?)$/i;
+// A decimal comma after a name or a unit, or a sentence's comma before its cutoff.
+const COMMA_IN_LIST =
+  /[\p{L}.:–(-] ?\d{1,4},\d{1,3} ?(km|mi)\b|(\b(km|mile)\.?| ) \d{1,4},\d|, (cut[ -]?off|closes) \d/iu;
 const TOTAL_CELL = /^((grand |sub ?)?total[es]?|sum|summe|gesamt)$/;
 const HEADING = /^([#*]|\/\/|(day|loop|lap|leg|stage|section|part)\b)/i;
 const FOOTNOTE = /^(notes?:|nb:|source:|(last )?updated\b)/i;
@@ -63,6 +67,17 @@ function hasNumber(row: Row): boolean {
   return row.filled.some(readMeasure);
 }
 
+/** In "Station, 50K, 100 Mile" the figures name races, which shows in the row below having no units. */
+function namesRaces(row: Row, below: Row | undefined): boolean {
+  const lacksUnit = (cell: string): boolean => !readMeasure(cell)?.unit;
+  return (
+    below !== undefined &&
+    hasNumber(below) &&
+    below.filled.every(lacksUnit) &&
+    row.filled.filter(readMeasure).every((cell) => RACE_LENGTH.test(cell))
+  );
+}
+
 /** The header is the row that names most columns above the first number in a distance column. */
 function findLayout(text: string, delimiter: string): Layout {
   const { rows } = splitRows(text, delimiter, ROWS_SEARCHED_FOR_HEADER);
@@ -70,15 +85,17 @@ function findLayout(text: string, delimiter: string): Layout {
   for (const [index, row] of rows.entries()) {
     if (row.filled.length < 2) continue;
     const holdsDistance = (header: string, at: number): unknown =>
-      /distance/i.test(roleOf(header) ?? "") && readMeasure(row.cells[at]?.split(/, |[/;&]/, 1)[0] ?? "");
+      /distance/i.test(roleOf(header) ?? "") &&
+      readMeasure(row.cells[at]?.split(/, |[/;&]|(?<=\d) ?[-–—]/, 1)[0] ?? "");
     if (best?.header.some(holdsDistance)) return best;
     const score = row.filled.filter(roleOf).length;
-    if (!hasNumber(row) && score >= (best?.score ?? 1)) {
+    if ((!hasNumber(row) || namesRaces(row, rows[index + 1])) && score >= (best?.score ?? 1)) {
       best = { delimiter, header: row.cells, bodyIndex: index + 1, score };
     }
   }
   // The headers are missing or in unknown words, so only the table's shape is left to go by.
-  const isData = (row: Row): boolean => row.filled.length > 1 && hasNumber(row);
+  const isData = (row: Row, index: number): boolean =>
+    row.filled.length > 1 && hasNumber(row) && !(row.filled.some(roleOf) && namesRaces(row, rows[index + 1]));
   const bodyIndex = rows.findIndex(isData);
   const above = rows[bodyIndex - 1];
   const header = above && above.filled.length > 1 ? above.cells : [];
@@ -130,22 +147,14 @@ function bestLayout(text: string, delimiters: string[]): Layout {
 
 /** Whether separators divide most of the lines with figures, and do not merely fall in numbers or sentences. */
 function isDivided(text: string, { delimiter, header, score }: Layout): boolean {
-  const rows = splitRows(text, delimiter, ROWS_SEARCHED_FOR_HEADER).rows.filter(({ filled }) =>
-    /\d/.test(filled.join()),
+  const { rows } = splitRows(text, delimiter, ROWS_SEARCHED_FOR_HEADER);
+  const withFigures = rows.filter(({ filled }) => /\d/.test(filled.join()));
+  const divided = withFigures.filter(
+    ({ filled }) => filled.length > 1 && filled.some((cell) => readMeasure(cell) ?? /^\d/.test(cell)),
   );
-  if (
-    header.some((title) => /distance/i.test(roleOf(title) ?? "")) &&
-    rows.some(({ filled }) => filled.length > 1 && filled.some(readMeasure))
-  )
-    return true;
-  const cutsNumbers =
-    delimiter === "," && /[\p{L}.:–(-] ?\d+,\d+ ?(km|mi)\b|\b(km|mile)\.? \d+,\d| {2}\d+,\d/iu.test(text);
-  const isLabelled = delimiter === "," && /, (cut[ -]?off|closes) \d/i.test(text);
+  if (header.some((title) => /distance/i.test(roleOf(title) ?? ""))) return divided.length > 0;
   return (
-    score > 0 &&
-    !cutsNumbers &&
-    !isLabelled &&
-    rows.filter((row) => row.filled.length > 1 && hasNumber(row)).length >= rows.length / 2
+    score > 0 && divided.length >= withFigures.length / 2 && !(delimiter === "," && COMMA_IN_LIST.test(text))
   );
 }
 

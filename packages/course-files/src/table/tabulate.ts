@@ -13,7 +13,7 @@ const DISTANCE = new RegExp(
 );
 const BULLET = /^(?:\d{1,3}[.)]|[-*•·–])\s+/;
 const BETWEEN_FIELDS = /\s[-–—|/]\s|[,;:](?:\s|$)|[()[\]\t]/;
-const LOOSE_ENDS = /^[\s,;:.@–—-]+|(?:[\s,;:@–—-]|\b(?:at|au|bei|al)$)+$/gi;
+const LOOSE_ENDS = /^[\s,;:.@–—-]+|(?:[\s,;:@–—-]| (?:at|au|bei|al)\b)+$/gi;
 const LABEL =
   /^(?:hard |with |the )?(?:cut[ -]?off(?: time)?|clos(?:es|ing)|barri[eè]re(?: horaire)?|bh|cierre|corte|zeitlimit|cancello)\b(?: at| is)?[\s:]*/i;
 

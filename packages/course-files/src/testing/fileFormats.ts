@@ -17,11 +17,15 @@ function gpx({ name, route, waypoints }: Sketch): Uint8Array {
 
 function kml({ name, route, waypoints }: Sketch): Uint8Array {
   const placemark = (title: string, shape: string, points: RoutePoint[]): string => {
-    const tuples = points.map(({ lat, lon, eleM = 0 }) => `${lon.toFixed(7)},${lat.toFixed(7)},${eleM.toFixed(1)}`);
+    const tuples = points.map(
+      ({ lat, lon, eleM = 0 }) => `${lon.toFixed(7)},${lat.toFixed(7)},${eleM.toFixed(1)}`,
+    );
     return `<Placemark><name>${title}</name><${shape}><coordinates>${tuples.join(" ")}</coordinates></${shape}></Placemark>`;
   };
   const markers = waypoints.map((each) => placemark(each.name, "Point", [each]));
-  return bytesOf(`<kml><Document>${markers.join("")}${placemark(name, "LineString", route)}</Document></kml>`);
+  return bytesOf(
+    `<kml><Document>${markers.join("")}${placemark(name, "LineString", route)}</Document></kml>`,
+  );
 }
 
 function tcx({ name, route, waypoints }: Sketch): Uint8Array {
@@ -32,7 +36,8 @@ function tcx({ name, route, waypoints }: Sketch): Uint8Array {
     return `<Trackpoint>${time}${position(point)}<AltitudeMeters>${point.eleM?.toFixed(1) ?? ""}</AltitudeMeters></Trackpoint>\n`;
   });
   const markers = waypoints.map(
-    (each) => `<CoursePoint><Name>${each.name}</Name>${position(each)}<PointType>Generic</PointType></CoursePoint>`,
+    (each) =>
+      `<CoursePoint><Name>${each.name}</Name>${position(each)}<PointType>Generic</PointType></CoursePoint>`,
   );
   const track = `<Track><Trackpoint><Time>2027-01-01T00:00:00Z</Time></Trackpoint>${points.join("")}</Track>`;
   const body = route[0]?.tMs
@@ -64,14 +69,19 @@ function fit({ name, route, waypoints }: Sketch): Uint8Array {
       { number: 2, size: 2, baseType: FitBaseType.Uint16, value: Math.round(((point.eleM ?? 0) + 500) * 5) },
     ]);
   }
-  for (const each of waypoints) encoder.writeMessage(FIT_MESSAGE.coursePoint, [...position(2, each), text(6, each.name)]);
+  for (const each of waypoints)
+    encoder.writeMessage(FIT_MESSAGE.coursePoint, [...position(2, each), text(6, each.name)]);
   return encoder.close();
 }
 
 function geoJson({ name, route, waypoints }: Sketch): Uint8Array {
   const position = ({ lat, lon, eleM = 0 }: RoutePoint): number[] =>
     [lon, lat, eleM].map((value) => Number(value.toFixed(7)));
-  const feature = (title: string, geometry: object | null): object => ({ type: "Feature", properties: { title }, geometry });
+  const feature = (title: string, geometry: object | null): object => ({
+    type: "Feature",
+    properties: { title },
+    geometry,
+  });
   const features = [
     feature("A folder", null),
     ...waypoints.map((each) => feature(each.name, { type: "Point", coordinates: position(each) })),
