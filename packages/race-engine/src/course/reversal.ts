@@ -55,7 +55,13 @@ function mirrorRace(race: Race, line: Line, reversed: number[]): Race {
       order: index + 1,
       plannedElapsedS: Math.round((goalS * checkpoint.distanceM) / race.lengthM),
     }));
-  const plan = { ...race.plan!, routeGeo: mirrorRoute(race, line, reversed), checkpoints };
+  // Past results were timed the other way round.
+  const plan = {
+    ...race.plan!,
+    pastResults: undefined,
+    routeGeo: mirrorRoute(race, line, reversed),
+    checkpoints,
+  };
   const evenlyPaced = prepareRace(plan);
   if (goalS <= evenlyPaced.schedule.stoppedS.at(-1)!) return evenlyPaced;
   // The climbs are now descents, so the goal is shared out afresh.

@@ -4,7 +4,7 @@ import { type Night, nightAt, nightNumber } from "../course/night";
 import { clamp } from "../numbers";
 
 const DARK_COST = 0.02;
-const DARK_COST_PER_DAY_AWAKE = 0.09;
+const DARK_COST_PER_DAY_AWAKE = 0.1;
 // Nobody stays up longer: they sleep, whether or not the forecast hears of it.
 export const LONGEST_AWAKE_MS = 2 * DAY_MS;
 

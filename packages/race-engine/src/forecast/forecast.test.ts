@@ -1,8 +1,11 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { type PlanOptions, straightPlan, withGoalTime } from "@ultra/fixtures";
-import { prepareRace, spreadGoalTime } from "../index";
+import { type PlanOptions, START_MS, straightPlan, withGoalTime } from "@ultra/fixtures";
+import fc from "fast-check";
+import { nightsBetween } from "../course/night";
+import { forecastFromStations, packRace, prepareRace, spreadGoalTime, unpackRace } from "../index";
 import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
+import { noteSleep } from "./form";
 
 const likelyMinute = (run: TestRun, id: string) => minuteOf(run.checkpoint(id).likely?.middleMs);
 
@@ -103,4 +106,152 @@ test("a late start delays the forecast without slowing it", () => {
   });
   const late = new TestRun(plan, {}, { nowMs: at(40) }).vanishTo(0, 40).runTo(1000, 46);
   assertNear(likelyMinute(late, "cp2"), 40 + likelyMinute(new TestRun(plan).runTo(1000, 6), "cp2"), 1);
+});
+
+const everyTenKm = (count: number) =>
+  Array.from({ length: count }, (_, i) => ({ distanceM: 10_000 * (i + 1) }));
+const fromStations = (plan: PlanOptions, minutes: (number | [number, number])[], startMs = START_MS) =>
+  forecastFromStations(
+    prepareRace(straightPlan(plan)),
+    startMs,
+    minutes.map((time, index) => {
+      const [arrivedAtMs, leftAtMs] = [time].flat().map((minute) => startMs + minute * 60_000);
+      return { index, arrivedAtMs: arrivedAtMs!, leftAtMs };
+    }),
+  ).map((likely) => ((likely?.middleMs ?? NaN) - startMs) / 60_000);
+
+test("nights run from sunset to sunrise, and far north there may be none or no end", () => {
+  const between = (lat: number, lon: number, day: string) =>
+    nightsBetween({ lat, lon }, Date.parse(day), Date.parse(day) + 24 * 3_600_000);
+  const [auburn] = between(38.9, -121.07, "2025-06-28T12:00-07:00");
+  assertNear(auburn!.fromMs, Date.parse("2025-06-28T20:33-07:00"), 120_000);
+  assertNear(auburn!.toMs, Date.parse("2025-06-29T05:41-07:00"), 120_000);
+  assert.deepEqual(between(78, 15, "2025-06-28T12:00Z"), []);
+  const [first, second] = between(78, 15, "2025-12-28T18:00Z");
+  assert.equal(first!.toMs, second!.fromMs);
+  assert.deepEqual(nightsBetween(null, 0, 1e9), []);
+});
+
+test("the dark slows a runner who has been up all day, and sleep gives some of that back", () => {
+  const checkpoints = [120_000, 140_000].map((distanceM) => ({
+    distanceM,
+    plannedElapsedS: distanceM * 0.42,
+  }));
+  const plan = { distanceM: 140_000, checkpoints };
+  // From 08:00 local time the last leg falls after sunset, and from 04:00 it falls before.
+  const [byNight, byDay] = [0, -4].map(
+    (hours) => fromStations(plan, [840], START_MS + hours * 3_600_000)[1]! - 840,
+  );
+  assertNear(byNight! / byDay!, 1.09, 0.04);
+
+  const run = new TestRun(straightPlan(plan), { intervalS: 60 }).runTo(121_000, 850).standUntil(880);
+  const [awake, before] = [likelyMinute(run, "cp2"), run.state.form];
+  run.state = { ...run.state, form: noteSleep(before, at(850), at(880)) };
+  assert.ok(likelyMinute(run, "cp2") < awake - 1);
+  assert.deepEqual(noteSleep(run.state.form, at(850), at(880)), run.state.form);
+  assert.equal(run.runTo(122_000, 887).state.form.stops.takenS, before.stops.takenS);
+});
+
+test("stops grow through a race, and are longest where crew wait", () => {
+  const checkpoints = everyTenKm(16).map((checkpoint, i) => ({ ...checkpoint, crewAccess: i === 7 }));
+  const { stoppedS } = prepareRace(straightPlan({ distanceM: 160_000, checkpoints })).pacing;
+  const stopS = (index: number) => stoppedS[index + 2]! - stoppedS[index + 1]!;
+  assert.ok(stopS(12) > 1.5 * stopS(0) && stopS(7) > 2 * stopS(8));
+});
+
+test("laps still to come wear the runner as the same distance in one line does", () => {
+  const lapped = straightPlan({
+    distanceM: 100_000,
+    courseType: "lap",
+    lapDistanceM: 10_000,
+    routeGeo: [],
+    checkpoints: everyTenKm(1),
+  });
+  const line = withGoalTime(straightPlan({ distanceM: 100_000, checkpoints: everyTenKm(10) }), 36_000);
+  const [laps, straight] = [lapped, line].map((plan) =>
+    minuteOf(new TestRun(plan).runTo(8000, 42).readout.finish?.middleMs),
+  );
+  assert.ok(laps! > 600);
+  assertNear(laps, straight!, 15);
+});
+
+test("from station times alone, a long stop with a known end is not a slow leg", () => {
+  const plan = { distanceM: 40_000, checkpoints: everyTenKm(4) };
+  const steady = fromStations(plan, [60, 120]);
+  assert.deepEqual(steady.slice(0, 2), [NaN, NaN]);
+  assertNear(steady[2], 188, 6);
+  assert.ok(fromStations(plan, [70, 145])[2]! - 145 > steady[2]! - 120 + 4);
+  assertNear(fromStations(plan, [[60, 180], 238])[2]! - 238, steady[2]! - 120, 3);
+});
+
+test("with the GPS dead, taps at the stations teach the pace, and an undone tap teaches nothing", () => {
+  const plan = { distanceM: 40_000, checkpoints: everyTenKm(4) };
+  const run = new TestRun(straightPlan(plan));
+  const visit = (checkpointId: string, inMinute: number, outMinute: number) => {
+    run.waitUntil(inMinute).tap({ type: "arrive", checkpointId });
+    run.waitUntil(outMinute).tap({ type: "leave", checkpointId });
+  };
+  visit("cp1", 70, 75);
+  visit("cp2", 150, 155);
+  const expected = fromStations(plan, [
+    [70, 75],
+    [150, 155],
+  ]);
+  assertNear(likelyMinute(run, "cp4"), expected[3]!, 2);
+  assertNear(likelyMinute(run.waitUntil(190), "cp4"), expected[3]!, 2);
+  const { overall } = run.state.form;
+  run.waitUntil(205).tap({ type: "arrive", checkpointId: "cp3" });
+  assert.deepEqual(
+    run.waitUntil(210).tap({ type: "undoArrival", checkpointId: "cp3" }).state.form.overall,
+    overall,
+  );
+  assert.ok(likelyMinute(run.waitUntil(300), "cp3") >= 300);
+});
+
+const slowThirdLeg = (thirdLegS: number) => ({
+  distanceM: 50_000,
+  checkpoints: everyTenKm(5),
+  pastResults: {
+    runnerCount: 100,
+    checkpointIds: ["cp1", "cp2", "cp3", "cp4", "cp5"],
+    typicalS: [0.9, 1.2].map((pace) =>
+      [3200, 6500, 6500 + thirdLegS, 10_100 + thirdLegS, 13_800 + thirdLegS].map((timeS) =>
+        Math.round(pace * timeS),
+      ),
+    ),
+  },
+});
+
+test("past results shape the planned times and the forecast, unless a leg was clearly another route", () => {
+  const thirdLegs = (plan: PlanOptions) => {
+    const timesS = spreadGoalTime(unpackRace(packRace(prepareRace(straightPlan(plan))))!, 18_000);
+    return [(timesS[2]! - timesS[1]!) / 60, fromStations(plan, [54, 110])[2]! - 110];
+  };
+  const [plain, rough, rerouted] = [3500, 4700, 8000].map((thirdLegS) => thirdLegs(slowThirdLeg(thirdLegS)));
+  for (const i of [0, 1]) {
+    assert.ok(rough![i]! > plain![i]! + 7, `${rough![i]} against ${plain![i]}`);
+    assertNear(rerouted![i], plain![i]!, 3);
+  }
+});
+
+test("whatever the station times, windows are in order, in the future and later for each checkpoint", () => {
+  const races = [{ distanceM: 50_000, checkpoints: everyTenKm(5) }, slowThirdLeg(4500)].map((plan) =>
+    prepareRace(straightPlan(plan)),
+  );
+  const legs = fc.array(fc.tuple(fc.nat(3000), fc.option(fc.nat(600))), { maxLength: 4 });
+  const property = fc.property(fc.constantFrom(...races), legs, (race, minutes) => {
+    let nowMs = START_MS;
+    const times = minutes.map(([legMinutes, stopMinutes], index) => ({
+      index,
+      arrivedAtMs: (nowMs += legMinutes * 60_000),
+      leftAtMs: stopMinutes === null ? null : (nowMs += stopMinutes * 60_000),
+    }));
+    let beforeMs = nowMs;
+    for (const likely of forecastFromStations(race, START_MS, times).slice(times.length)) {
+      const { earlyMs, middleMs, lateMs } = likely!;
+      assert.ok(nowMs < earlyMs && earlyMs < middleMs && middleMs < lateMs && beforeMs < middleMs);
+      beforeMs = middleMs;
+    }
+  });
+  fc.assert(property, { seed: 1, numRuns: 300 });
 });

@@ -2,6 +2,7 @@ import type { Race } from "../course/race";
 import type { LikelyWindow } from "../readoutTypes";
 import { gpsHealth, isResting, lapsAfter, nextBellMs, type RunState } from "../run/state";
 import { type Outset, stayAt, windowFrom } from "./outlook";
+import { leftUnseenAtMs } from "./taps";
 
 function restOfStop(race: Race, state: RunState, nowMs: number): [plannedS: number, lingerS: number] {
   const { hereIndex } = state;
@@ -18,6 +19,19 @@ function outsetOf(race: Race, state: RunState, nowMs: number): Outset {
 }
 
 function likelyWindow(race: Race, state: RunState, index: number, laps: number, nowMs: number): LikelyWindow {
+  const leftAtMs = leftUnseenAtMs(state, nowMs);
+  if (leftAtMs !== null) {
+    // They have been on their way since then, but have not got to the next station yet.
+    const outset = outsetOf(race, state, leftAtMs);
+    const next = windowFrom(race, outset, Math.min(state.nextIndex, race.checkpoints.length - 1));
+    const likely = windowFrom(
+      race,
+      { ...outset, atMs: outset.atMs + Math.max(0, nowMs - next.middleMs) },
+      index,
+      laps,
+    );
+    return { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs) };
+  }
   const likely = windowFrom(race, outsetOf(race, state, nowMs), index, laps);
   if (gpsHealth(state, nowMs) !== "lost") return likely;
   // With no GPS, the runner may have been moving all along.

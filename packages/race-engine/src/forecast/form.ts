@@ -29,26 +29,28 @@ export interface Form {
   awakeSinceMs: number;
   /** Sleep is counted up to here. */
   sleptUntilMs: number;
+  /** Where the last thing learnt was an arrival by the button: the form to go back to if that is undone. */
+  beforeTap?: Form;
 }
 
 const STRETCH_M = 200;
 const START_LINE_M = 10;
 const STATION_REACH_M = 150;
 const LATELY_MEMORY_S = 90 * 60;
-const OVERALL_MEMORY_S = 8 * 3600;
+const OVERALL_MEMORY_S = 4 * 3600;
 // A good or a bad patch lasts about this long.
-const PATCH_S = 3600;
+const PATCH_S = 45 * 60;
 // How much running, or stopping, it takes for the runner's own figures to count as much as the typical ones.
 const LATELY_PRIOR_S = 45 * 60;
 const GROUND_PRIOR_S = 8 * 60;
 const LEG_GROUND_PRIOR_S = 20 * 60;
-const STOP_PRIOR_S = 3600;
+const STOP_PRIOR_S = 90 * 60;
 // Goals are hopeful, and most are right to within a fifth.
 const GOAL_DOUBT = 0.25;
-const PLAN_SLOWNESS = 1.06;
+const PLAN_SLOWNESS = 1.08;
 // The share of the race that it takes to outweigh the goal, which knows how hard the ground ahead is.
-const PLAN_PRIOR_SHARE = 0.3;
-const PLAN_PRIOR_SHARE_WITH_PAST = 0.12;
+const PLAN_PRIOR_SHARE = 0.75;
+const PLAN_PRIOR_SHARE_WITH_PAST = 0.15;
 // Time beyond this multiple of what a stretch should take, and this much more, is a stop and not a slow pace.
 const SLOWEST_PACE = 1.2;
 const LONGEST_BREATHER_S = 200;
@@ -197,6 +199,7 @@ export function learnStretch(
   const groundWeight = 1 / (1 + effortS / LEG_GROUND_PRIOR_S);
   return {
     ...learnStop(form, spentS - movedS, { ...stops, typicalS: passedS * wear * dark }, atMs),
+    beforeTap: undefined,
     markM: courseM,
     lately: add(form.lately, takenS, effortS, LATELY_MEMORY_S),
     overall: add(form.overall, takenS, effortS, OVERALL_MEMORY_S),

@@ -4,6 +4,7 @@ import { mix } from "../numbers";
 import type { LikelyWindow } from "../readoutTypes";
 import { darkDelayS } from "./darkness";
 import { daylightTimeS, type Form, groundedEffortS, stopHabit, stopsBetween, wearOfLaps } from "./form";
+import { withLikeRunnersS } from "./likeRunners";
 
 /** Where a forecast sets out from. */
 export interface Outset {
@@ -50,7 +51,8 @@ export function windowFrom(race: Race, outset: Outset, index: number, laps = 0):
   }
 
   const daylightS = daylightTimeS(race, form, effortS) + typicalStopS * stopHabit(race, form) + lingerS;
-  const guessedS = daylightS + darkDelayS(pacing.place, form.awakeSinceMs, atMs, daylightS, plannedS);
+  const ownS = daylightS + darkDelayS(pacing.place, form.awakeSinceMs, atMs, daylightS, plannedS);
+  const guessedS = withLikeRunnersS(race, outset, index, ownS);
   const paceDoubtS =
     DOUBT_IN_AN_HOUR_S * (guessedS / HOUR_S) ** DOUBT_GROWTH * mix(1, DOUBT_WITH_PAST, pacing.timedShare);
   const doubtMs = Math.min(guessedS / 2, Math.hypot(paceDoubtS, STOP_DOUBT * lingerS)) * 1000;

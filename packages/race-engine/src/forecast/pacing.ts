@@ -4,8 +4,9 @@ import type { Race } from "../course/race";
 import { interpolate } from "../numbers";
 import { darkSlowness } from "./darkness";
 import { costOfLaps, type Effort, effortAtS, measureGround, scaleLegs } from "./effort";
-import { pastTimesS } from "./pastResults";
-import { movingPartS, typicalStops } from "./stops";
+import { type Legs, reshape, sum, timedSpans } from "./legs";
+import { shapeByPast } from "./pastResults";
+import { typicalStops } from "./stops";
 
 /** What the forecast knows of a typical runner on this plan, beside `Race.effort`. */
 export interface Pacing {
@@ -19,67 +20,22 @@ export interface Pacing {
   goalS: number;
   /** How much of the course past results have timed, from 0 to 1. */
   timedShare: number;
+  /** The times of that edition's typical runners at each row. Empty without past results. */
+  pastS: number[][];
 }
 
 type Course = Omit<Race, "effort" | "pacing">;
 
-/** Each leg's moving time, and the stop at its end. Only their proportions count. */
-interface Legs {
-  moving: number[];
-  stops: number[];
-}
-
 const UNTIMED_PACE_S_PER_M = 0.5;
-const TRUST_IN_PAST = 0.75;
-// A leg that took this many times more or less than its ground explains was on another route that year.
-const REROUTED_RATIO = 1.5;
-
-const sum = (values: readonly number[]): number => values.reduce((total, value) => total + value, 0);
-
-/** The spans between the timed rows, each with its time by daylight against what `legs` expects of it. */
-function timedSpans(
-  legs: Legs,
-  timesS: readonly (number | null)[],
-  slowness: (a: number, b: number) => number,
-) {
-  const rows = timesS.flatMap((timeS, row) => (timeS === null ? [] : row));
-  return rows.slice(1).flatMap((toRow, i) => {
-    const fromRow = rows[i]!;
-    const moving = sum(legs.moving.slice(fromRow, toRow));
-    const stops = sum(legs.stops.slice(Math.max(0, fromRow - 1), toRow - 1));
-    const takenS = (timesS[toRow]! - timesS[fromRow]!) / slowness(fromRow, toRow);
-    return takenS > 0 && moving > 0 ? { fromRow, toRow, moving, stops, pace: takenS / (moving + stops) } : [];
-  });
-}
-
-type Span = ReturnType<typeof timedSpans>[number];
-
-/** Moves the legs towards the proportions of the spans. */
-function reshape(legs: Legs, spans: readonly Span[], trust: number): Legs {
-  const expected = spans.map(({ moving, stops }) => moving + stops);
-  const overallPace = sum(spans.map(({ pace }, i) => pace * expected[i]!)) / sum(expected);
-  const shaped = { moving: [...legs.moving], stops: [...legs.stops] };
-  for (const { fromRow, toRow, moving, stops, pace } of spans) {
-    const spent = (moving + stops) * (pace / overallPace) ** trust;
-    const moved = movingPartS(spent, moving, stops);
-    for (let leg = fromRow; leg < toRow; leg++) {
-      shaped.moving[leg]! *= moved / moving;
-      if (leg > 0 && stops > 0) shaped.stops[leg - 1]! *= (spent - moved) / stops;
-    }
-  }
-  return shaped;
-}
-
-function withoutRerouted(spans: readonly Span[]): Span[] {
-  const usualPace = spans.map(({ pace }) => pace).sort((a, b) => a - b)[spans.length >> 1]!;
-  return spans.filter(({ pace }) => Math.max(pace / usualPace, usualPace / pace) < REROUTED_RATIO);
-}
 
 /** The tables of a typical runner who finishes in the plan's time, with the dark and their stops included. */
 export function buildPacing(course: Course, place: LatLon | null): { effort: Effort; pacing: Pacing } {
   const { plan, checkpoints, schedule, profile, laps, lengthM } = course;
   if (!plan)
-    return { effort: [], pacing: { place, stoppedS: [0], lapOnFootS: null, goalS: 0, timedShare: 0 } };
+    return {
+      effort: [],
+      pacing: { place, stoppedS: [0], lapOnFootS: null, goalS: 0, timedShare: 0, pastS: [] },
+    };
   const { courseM: rowsM, elapsedS, stoppedS: plannedS } = schedule;
   const heightsM = [checkpoints[0]!, ...checkpoints].map(({ elevationM }) => elevationM);
   const eleM = profile?.eleM ?? sampleCourse(lengthM, (atM) => interpolate(rowsM, heightsM, atM));
@@ -104,13 +60,12 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
     lapCount * lapS,
   );
   let legs: Legs = { moving: groundLegs, stops };
-  let timedShare = 0;
-  if (plan.pastResults) {
-    const timesS = pastTimesS(plan.pastResults, checkpoints, goalAtS);
-    const spans = withoutRerouted(timedSpans(legs, timesS, (a, b) => slowness(timesS[a]!, timesS[b]!)));
-    timedShare = sum(spans.map(({ moving }) => moving)) / sum(groundLegs);
-    legs = reshape(legs, spans, TRUST_IN_PAST);
-  } else if (!profile) {
+  const past =
+    plan.pastResults && !laps?.repeats
+      ? shapeByPast(plan.pastResults, checkpoints, legs, goalAtS, slowness)
+      : null;
+  if (past) legs = past.legs;
+  else if (!profile) {
     // The plan's leg times are then the best witness of the ground, beside the checkpoints' heights.
     const timesS = elapsedS.map((timeS, row) => timeS - plannedS[row]!);
     const spans = timedSpans(legs, timesS, (a, b) => slowness(elapsedS[a]!, elapsedS[b]!));
@@ -134,7 +89,8 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
       stoppedS: stopped.map((stop) => stop * pace),
       lapOnFootS,
       goalS: isTimed ? lapCount * lapS : 0,
-      timedShare,
+      timedShare: past?.timedShare ?? 0,
+      pastS: past?.pastS ?? [],
     },
   };
 }

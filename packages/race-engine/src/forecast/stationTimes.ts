@@ -10,6 +10,13 @@ export interface StationTime {
   leftAtMs?: number | null;
 }
 
+/** The form after the stop, where its end was timed. */
+export function learnLeaving(race: Race, form: Form, { index, arrivedAtMs, leftAtMs }: StationTime): Form {
+  if (leftAtMs == null) return form;
+  const stoppedMs = Math.max(0, leftAtMs - arrivedAtMs);
+  return learnStop(form, stoppedMs / 1000, stopsBetween(race, index + 1, index + 2), arrivedAtMs + stoppedMs);
+}
+
 /** The form after `time`, where `previous` was the last that was known. */
 export function learnStationTime(
   race: Race,
@@ -20,10 +27,11 @@ export function learnStationTime(
   const row = time.index + 1;
   const firstUntimedStop = previous ? previous.index + (previous.leftAtMs == null ? 1 : 2) : 0;
   const untimed = stopsBetween(race, firstUntimedStop, row);
-  const arrived = learnStretch(race, form, race.schedule.courseM[row]!, time.arrivedAtMs, untimed);
-  if (time.leftAtMs == null) return arrived;
-  const stoppedS = Math.max(0, time.leftAtMs - time.arrivedAtMs) / 1000;
-  return learnStop(arrived, stoppedS, stopsBetween(race, row, row + 1), time.arrivedAtMs + stoppedS * 1000);
+  return learnLeaving(
+    race,
+    learnStretch(race, form, race.schedule.courseM[row]!, time.arrivedAtMs, untimed),
+    time,
+  );
 }
 
 export function outsetAfter(race: Race, form: Form, time: StationTime | undefined): Outset {

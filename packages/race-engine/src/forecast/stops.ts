@@ -1,8 +1,8 @@
 import type { Checkpoint } from "@ultra/schema";
 import { HOUR_S } from "@ultra/schema/units";
 
-const STOP_SHARE = 0.04;
-const STOP_SHARE_PER_DAY = 0.03;
+const STOP_SHARE = 0.05;
+const STOP_SHARE_PER_DAY = 0.025;
 const LONGEST_GROWTH_S = 36 * HOUR_S;
 // Of all stopping, the part that is saved up for the places where crew or a bag wait.
 const AT_CREW_SHARE = 0.2;

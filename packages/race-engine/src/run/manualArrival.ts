@@ -1,5 +1,6 @@
 import { distanceBetweenM } from "../course/geometry";
 import { checkpointLocation, courseMAt, lineMAt } from "../course/race";
+import { learnTappedArrival } from "../forecast/taps";
 import { liftOdometer } from "../tracking/odometer";
 import { placeMatcher, unplaceMatcher } from "../tracking/matcher";
 import { correctVisit, recordedUnder, replaceVisit } from "./corrections";
@@ -42,6 +43,7 @@ export function declareArrival(step: Step, index: number, atMs: number, source: 
     state.matcher = placeMatcher(state.matcher, lineMAt(race, distanceM));
     state.odometerShiftM += odometerShiftM;
     if (!race.line) state.odometer = liftOdometer(state.odometer);
+    state.form = learnTappedArrival(race, state, index, atMs);
     correctPosition(step, distanceM, atMs);
   }
   const visit = { arrivedAtMs: atMs, leftAtMs: null, source, estimated: false, odometerShiftM };
@@ -67,7 +69,9 @@ export function undoArrival(step: Step, index: number): void {
     state.matcher = unplaceMatcher(state.matcher, lineMAt(race, distanceM));
     state.odometerShiftM -= visit.odometerShiftM;
     const courseM = race.line ? courseMAt(race, state.matcher.lineM) : state.courseM - visit.odometerShiftM;
+    const { beforeTap } = state.form;
     correctPosition(step, courseM, state.placedAtMs);
+    if (beforeTap) state.form = beforeTap;
   }
   const { recorded } = visit;
   if (recorded)
