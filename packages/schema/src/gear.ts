@@ -52,16 +52,26 @@ export const gearFieldsSchema = z.object({
 });
 export type GearFields = z.infer<typeof gearFieldsSchema>;
 
+const editTimeSchema = instantSchema.regex(
+  /^[12].*Z$/,
+  "Use a present-day time in UTC, such as 2027-06-26T12:00:00Z",
+);
+
 const editFields = {
   id: uuidSchema,
-  /** The time of the edit. Of two edits to one record, the later is kept. */
-  updatedAt: instantSchema.regex(/^[12].*Z$/, "Use a present-day time in UTC, such as 2027-06-26T12:00:00Z"),
+  /** The time of the last edit. */
+  updatedAt: editTimeSchema,
+  /**
+   * The fields that were edited, and when. A kit's are `name` and the ids of its items. Of two edits to one
+   * field, the later is kept. Without this, the later `updatedAt` replaces the whole record.
+   */
+  editedAt: z.record(z.string().regex(/^[\w-]{1,36}$/), editTimeSchema).optional(),
 };
 
 export const gearEditSchema = gearFieldsSchema.extend(editFields);
 export type GearEdit = z.infer<typeof gearEditSchema>;
 
-export const gearItemSchema = gearEditSchema.extend({ userId: uuidSchema });
+export const gearItemSchema = gearEditSchema.omit({ editedAt: true }).extend({ userId: uuidSchema });
 export type GearItem = z.infer<typeof gearItemSchema>;
 
 export const gearListSchema = z.object({ items: z.array(gearItemSchema) });
@@ -83,7 +93,7 @@ export type KitFields = z.infer<typeof kitFieldsSchema>;
 export const kitEditSchema = kitFieldsSchema.extend(editFields);
 export type KitEdit = z.infer<typeof kitEditSchema>;
 
-export const kitSchema = kitEditSchema.extend({
+export const kitSchema = kitEditSchema.omit({ editedAt: true }).extend({
   userId: uuidSchema,
   shareToken: z.string().optional(),
   shareUrl: z.string().optional(),

@@ -3,6 +3,7 @@ export * from "./apiError";
 export * from "./basemap";
 export * from "./follow";
 export * from "./gear";
+export * from "./gearFields";
 export * from "./jsonParts";
 export * from "./limits";
 export * from "./plan";

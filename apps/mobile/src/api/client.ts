@@ -28,6 +28,8 @@ export interface ApiRequest<Reply> {
   /** The reply is JSON unless this says otherwise. */
   responseType?: "arraybuffer";
   timeoutMs?: number;
+  /** For what a person waits on, and is harmless twice: with no reply it goes once more, since it may have been done. */
+  repeatable?: boolean;
   /** Whose data this is. The request fails unless that account is signed in from start to end. */
   accountId?: string;
 }
@@ -72,8 +74,8 @@ export function createServerClient(connection: () => Connection, onTokenRefused:
       if (!serverUrl) throw new FailedRequest(null, FAILURES.noServer);
       checkAccount();
 
-      const { status, data, headers } = await axios
-        .request<unknown>({
+      const send = (): Promise<AxiosResponse<unknown>> =>
+        axios.request({
           method: request.method,
           url: serverUrl + request.path,
           data: request.body,
@@ -86,11 +88,11 @@ export function createServerClient(connection: () => Connection, onTokenRefused:
           responseType: request.responseType,
           timeout: request.timeoutMs ?? DEFAULT_TIMEOUT_MS,
           validateStatus: null,
-        })
-        .catch(() => {
-          // The cause is dropped, since it holds the token and the positions that were being sent.
-          throw new FailedRequest(null, FAILURES.unreachable);
         });
+      const { status, data, headers } = await (request.repeatable ? send().catch(send) : send()).catch(() => {
+        // The cause is dropped, since it holds the token and the positions that were being sent.
+        throw new FailedRequest(null, FAILURES.unreachable);
+      });
       checkAccount();
 
       if (status >= 300) {

@@ -14,6 +14,10 @@ export interface Selection {
   ids: string[];
 }
 
+export function selectEdited({ userId }: LockedLibrary, edits: { id: string }[]): Selection {
+  return { userId, since: Number.MAX_SAFE_INTEGER, ids: edits.map(({ id }) => id) };
+}
+
 /** The condition that goes with `selectionParams`. */
 export const SELECTED = "user_id = $1 AND (revision > $2 OR id IN (SELECT unnest($3::uuid[])))";
 

@@ -18,9 +18,12 @@ export function syncLibrary(
   return db.transaction(async (tx) => {
     const stored = await lockLibrary(tx, userId, null);
     const library = ids.length > 0 ? await lockLibrary(tx, userId, now()) : stored;
+    // After a restore from a backup, the fields that an edit does not name may be newer on the phone too.
+    const wholeIfBehind = <Edit>(edits: Edit[]): Edit[] =>
+      stored.revision < since ? edits.map((edit) => ({ ...edit, editedAt: undefined })) : edits;
     if (deletedIds.length > 0) await deleteFromLibrary(library, deletedIds);
-    if (items.length > 0) await saveItems(library, items);
-    if (kits.length > 0) await saveKits(library, kits);
+    if (items.length > 0) await saveItems(library, wholeIfBehind(items), origin);
+    if (kits.length > 0) await saveKits(library, wholeIfBehind(kits));
     if (items.length + kits.length > 0) await enforceQuotas(tx, userId, "gearItems", "kits");
     if (ids.length > 0) await settlePhotos(tx, userId);
 

@@ -1,6 +1,13 @@
-import type { Kit, KitEdit, KitEntry } from "@ultra/schema";
+import { type Kit, KIT_FIELDS, type KitEdit, type KitEntry } from "@ultra/schema";
 import type { Queryable } from "../database/database";
-import { type LockedLibrary, SELECTED, type Selection, selectionParams } from "../gear/revisions";
+import { mergeEdits } from "../gear/mergeEdits";
+import {
+  type LockedLibrary,
+  SELECTED,
+  selectEdited,
+  type Selection,
+  selectionParams,
+} from "../gear/revisions";
 import { kitPagePath } from "./kitShares";
 
 interface KitRow {
@@ -27,18 +34,23 @@ export async function readKits(db: Queryable, selection: Selection, origin: stri
   }));
 }
 
-/** Skips edits that are older than what is stored or of deleted kits, and entries whose item is gone. */
-export async function saveKits({ tx, userId, revision }: LockedLibrary, edits: KitEdit[]): Promise<void> {
+/** Skips edits of deleted kits, and entries whose item is gone. */
+export async function saveKits(library: LockedLibrary, edits: KitEdit[]): Promise<void> {
+  const { tx, userId, revision } = library;
+  const stored = await readKits(tx, selectEdited(library, edits), "");
+  const merged = await mergeEdits(library, "kits", KIT_FIELDS, stored, edits);
   const saved = await tx.query<{ id: string }>(
-    `INSERT INTO kits AS stored (user_id, id, revision, updated_at, name)
-     SELECT $1, id, $2, "updatedAt", name FROM jsonb_to_recordset($3) AS edit (id uuid, "updatedAt" timestamptz, name text)
+    `INSERT INTO kits (user_id, id, revision, updated_at, edited_at, name)
+     SELECT $1, id, $2, "updatedAt", "editedAt", name
+     FROM jsonb_to_recordset($3) AS edit (id uuid, "updatedAt" timestamptz, "editedAt" jsonb, name text)
      WHERE id NOT IN (SELECT id FROM gear_deletions WHERE user_id = $1)
-     ON CONFLICT (user_id, id) DO UPDATE SET revision = $2, updated_at = excluded.updated_at, name = excluded.name
-     WHERE stored.updated_at < excluded.updated_at RETURNING id`,
-    [userId, revision, JSON.stringify(edits)],
+     ON CONFLICT (user_id, id) DO UPDATE SET revision = $2, updated_at = excluded.updated_at,
+       edited_at = excluded.edited_at, name = excluded.name
+     RETURNING id`,
+    [userId, revision, JSON.stringify(merged)],
   );
   const savedIds = new Set(saved.map(({ id }) => id));
-  const entries = edits
+  const entries = merged
     .filter(({ id }) => savedIds.has(id))
     .flatMap(({ id, items }) =>
       items.map(({ gearItemId, qty }, position) => ({ kit: id, item: gearItemId, position, qty })),

@@ -13,6 +13,7 @@ import { PhotoField } from "./PhotoField";
 import { selectGearItems } from "../../state/gear/slice";
 import { saveItem, type PhotoChoice } from "../../state/gear/thunks";
 import { useDiscardQuestion } from "./useDiscardQuestion";
+import { useFreshRecord } from "./useFreshRecord";
 
 const CATEGORIES = gearCategorySchema.options.map((value) => ({ value, label: GEAR_CATEGORY_NAMES[value] }));
 
@@ -27,20 +28,28 @@ interface GearItemFormProps {
 export function GearItemForm({ itemId = "", prefilled = {}, children }: GearItemFormProps): ReactElement {
   const dispatch = useAppDispatch();
   const item = useAppSelector(selectGearItems)[itemId];
-  // Held from the opening, so that a sync or a change of units cannot alter what a typed figure means.
-  const [{ original, units }] = useState({ original: item ?? prefilled, units: useAppSelector(selectUnits) });
+  // Both are held, so that a sync or a change of units cannot alter what a typed figure means.
+  const [opened, setOpened] = useState(item);
+  const [units] = useState(useAppSelector(selectUnits));
+  const original = opened ?? prefilled;
   const [firstPhoto] = useState<PhotoChoice>(
     prefilled.photoUrl ? { kind: "imported", uri: prefilled.photoUrl } : { kind: "unchanged" },
   );
   const [photo, setPhoto] = useState(firstPhoto);
-  const { control, handleSubmit, setError, formState } = useForm({
+  const { control, handleSubmit, reset, setError, formState } = useForm({
     resolver: zodResolver(itemFormSchema(original, units)),
     defaultValues: toTypedItem(original, units),
   });
   const { leave, leaving } = useDiscardQuestion(formState.isDirty || photo !== firstPhoto);
+  useFreshRecord(item, formState.isDirty, (fresh) => {
+    setOpened(fresh);
+    reset(toTypedItem(fresh, units));
+  });
 
   const save = handleSubmit((fields) =>
-    dispatch(saveItem({ itemId, fields, photo })).then(leave, ({ message }) => setError("root", { message })),
+    dispatch(saveItem({ itemId, opened, fields, photo })).then(leave, ({ message }) =>
+      setError("root", { message }),
+    ),
   );
 
   const figure = (name: "weightG" | "qtyOwned" | "kcal" | "sodiumMg", label: string): ReactElement => (

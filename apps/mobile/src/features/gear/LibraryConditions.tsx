@@ -5,6 +5,7 @@ import { selectOnline } from "../../state/app/slice";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import {
   selectGearSync,
+  selectGearWaits,
   selectLibrary,
   selectRefusedPhotos,
   selectStoringFailed,
@@ -20,6 +21,8 @@ export function LibraryConditions(): ReactElement {
   const refusedPhotos = useAppSelector(selectRefusedPhotos);
   const { problem, running } = useAppSelector(selectGearSync);
   const { items, unsentPhotos } = useAppSelector(selectLibrary);
+  const photosWait = useAppSelector(selectGearWaits).photos !== undefined;
+  const photoCount = Object.keys(unsentPhotos).length;
   const waiting = useAppSelector(selectUnsentCount);
   const kept = waiting > 0 ? `${formatCount(waiting, "change")} on this phone will sync later.` : "";
 
@@ -43,6 +46,13 @@ export function LibraryConditions(): ReactElement {
         <Panel tone="warning" title="Couldn't sync" message={[problem, kept].join("\n").trim()}>
           <Button label="Try again" variant="quiet" busy={running} onPress={() => dispatch(syncWanted())} />
         </Panel>
+      )}
+      {online && photosWait && photoCount > 0 && (
+        <Panel
+          icon="time-outline"
+          title={`${formatCount(photoCount, "photo")} will upload later`}
+          message="The server has asked for a pause. They are safe on this phone, and go on by themselves while the app is open."
+        />
       )}
       {Object.entries(unsentPhotos).map(
         ([id, file]) =>

@@ -1,6 +1,7 @@
 import {
   GEAR_LIMITS,
   gearEditSchema,
+  kitEditSchema,
   kitSchema,
   type GearChanges,
   type GearSyncRequest,
@@ -11,7 +12,7 @@ const librarySchema = z.object({
   /** The server's revision that this copy has caught up with; 0 before the first sync. */
   revision: z.int(),
   items: z.record(z.string(), gearEditSchema),
-  kits: z.record(z.string(), kitSchema.omit({ userId: true })),
+  kits: z.record(z.string(), kitSchema.omit({ userId: true }).extend(kitEditSchema.shape)),
   /** Ids that the server has yet to hear of. One that names no item or kit is a deletion. */
   unsent: z.record(z.string(), z.literal(true)),
   /** For an item, the file of a photo that has yet to be uploaded. */
@@ -26,11 +27,6 @@ export const LIBRARY_FORMAT = { upgrades: [], schema: librarySchema };
 
 export const EMPTY_LIBRARY: Library = { revision: 0, items: {}, kits: {}, unsent: {}, unsentPhotos: {} };
 
-/** Later than the edit that it replaces, even when that came from a phone whose clock runs ahead. */
-export function editTime(nowMs: number, replaced?: { updatedAt: string }): string {
-  return new Date(Math.max(nowMs, replaced ? Date.parse(replaced.updatedAt) + 1 : 0)).toISOString();
-}
-
 /** A character takes up to three bytes, and the rest is room for what joins the records. */
 const SYNC_CHARACTERS = GEAR_LIMITS.syncBytes / 4;
 
@@ -42,7 +38,8 @@ function nextBatch({ items, kits, unsent }: Library): string[] {
   // Kits go last, so that the server already knows their items.
   for (const id of [...ids.filter((id) => !kits[id]), ...ids.filter((id) => kits[id])]) {
     characters += JSON.stringify(items[id] ?? kits[id] ?? id).length;
-    if (characters > SYNC_CHARACTERS || batch.length === GEAR_LIMITS.changesPerSync) break;
+    const isFull = characters > SYNC_CHARACTERS || batch.length === GEAR_LIMITS.changesPerSync;
+    if (isFull && batch.length > 0) break;
     batch.push(id);
   }
   return batch;
@@ -78,7 +75,11 @@ export function fileForPhotoUrl(photoUrl: string): string {
 }
 
 function markAllUnsent({ items, kits, unsent, unsentPhotos }: Library): void {
-  for (const id of [...Object.keys(items), ...Object.keys(kits)]) unsent[id] = true;
+  for (const record of [...Object.values(items), ...Object.values(kits)]) {
+    unsent[record.id] = true;
+    // It goes whole, since the server has lost edits that are no longer listed.
+    delete record.editedAt;
+  }
   for (const { id, photoUrl } of Object.values(items))
     if (photoUrl) unsentPhotos[id] ??= fileForPhotoUrl(photoUrl);
 }

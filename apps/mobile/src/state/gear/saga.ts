@@ -1,5 +1,6 @@
 import { isAnyOf } from "@reduxjs/toolkit";
 import { call, put, select, type SagaGenerator } from "typed-redux-saga";
+import { retryAfterMsOf } from "../../api/FailedRequest";
 import { foregroundChanged, selectForeground, selectOnline, woke } from "../app/slice";
 import { putThunk, takeCoalesced } from "../effects";
 import { messageOf } from "../../lib/messageOf";
@@ -10,7 +11,7 @@ import { readLibrary, removeUnusedPhotos, writeLibrary } from "./libraryFiles";
 import * as gear from "./slice";
 import { syncLibrary } from "./syncLibrary";
 
-const edited = isAnyOf(gear.itemSaved, gear.kitSaved, gear.itemOrKitDeleted);
+const edited = isAnyOf(gear.itemSaved, gear.photoChosen, gear.kitSaved, gear.itemOrKitDeleted);
 const heardFromServer = isAnyOf(gear.changesReceived, gear.photoUploaded, gear.kitShareChanged);
 
 /** Waits for the app to be on screen, so that a wake for GPS alone reads no gear. */
@@ -44,16 +45,20 @@ function* storeLibrary({ platform }: Services): SagaGenerator<void> {
 function* syncIfDue({ platform: { clock } }: Services): SagaGenerator<void> {
   const accountId = yield* select(selectAccountId);
   const { dueAtMs, failures } = yield* select(gear.selectGearSync);
-  if (!accountId || dueAtMs === null || dueAtMs > clock.awakeMs()) return;
+  const { edits = 0, photos = Infinity } = yield* select(gear.selectGearWaits);
+  const isDue = (dueAtMs ?? Infinity) <= clock.awakeMs() || photos <= clock.nowMs();
+  if (!accountId || !isDue || clock.nowMs() < edits) return;
   const ready = (yield* select(gear.selectLibraryStatus)) === "ready";
   if (!ready || !(yield* select(selectForeground)) || !(yield* select(selectOnline))) return;
 
-  yield* put(gear.syncStarted());
+  yield* put(gear.syncStarted(clock.nowMs()));
   try {
     yield* putThunk(syncLibrary(accountId));
     yield* put(gear.syncSucceeded(clock.nowMs()));
   } catch (error) {
     if (accountId !== (yield* select(selectAccountId))) return;
+    const waitMs = retryAfterMsOf(error);
+    if (waitMs > 0) yield* put(gear.waitAsked({ edits: clock.nowMs() + waitMs }));
     yield* put(
       gear.syncFailed({ problem: messageOf(error), retryAtMs: clock.awakeMs() + retryDelayMs(failures + 1) }),
     );

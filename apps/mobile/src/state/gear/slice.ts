@@ -2,7 +2,8 @@ import { createSelector, createSlice, isAnyOf, type PayloadAction } from "@redux
 import type { GearChanges, GearEdit, GearSyncRequest, KitEdit, KitShare } from "@ultra/schema";
 import { foregroundChanged, networkChanged } from "../app/slice";
 import { accountClosed, sessionStarted } from "../session/slice";
-import { EMPTY_LIBRARY, editTime, mergeChanges, removeFromLibrary, type Library } from "./library";
+import { stampEdit } from "./edits";
+import { EMPTY_LIBRARY, mergeChanges, removeFromLibrary, type Library } from "./library";
 import { indexGear } from "./search";
 
 interface GearSync {
@@ -24,6 +25,8 @@ interface GearState {
   sync: GearSync;
   /** For a photo's file, why it cannot be uploaded. */
   refusedPhotos: Record<string, string>;
+  /** Until when, by the phone's clock, the server has asked for no more of each. */
+  waitsUntilMs: { edits?: number; photos?: number };
 }
 
 const AT_ONCE = 0;
@@ -35,10 +38,17 @@ const initialState: GearState = {
   storingFailed: false,
   sync: { running: false, dueAtMs: AT_ONCE, failures: 0, syncedAtMs: null, problem: null },
   refusedPhotos: {},
+  waitsUntilMs: {},
 };
 
 function markUnsent(state: GearState, id: string): void {
   state.library.unsent[id] = true;
+  state.sync.dueAtMs = AT_ONCE;
+}
+
+function setUnsentPhoto(state: GearState, itemId: string, file: string | undefined): void {
+  if (file) state.library.unsentPhotos[itemId] = file;
+  else delete state.library.unsentPhotos[itemId];
   state.sync.dueAtMs = AT_ONCE;
 }
 
@@ -64,9 +74,11 @@ const slice = createSlice({
     itemSaved(state, { payload }: PayloadAction<{ item: GearEdit; unsentPhoto?: string }>) {
       const { item, unsentPhoto } = payload;
       state.library.items[item.id] = item;
-      if (unsentPhoto) state.library.unsentPhotos[item.id] = unsentPhoto;
-      else delete state.library.unsentPhotos[item.id];
+      setUnsentPhoto(state, item.id, unsentPhoto);
       markUnsent(state, item.id);
+    },
+    photoChosen(state, { payload }: PayloadAction<{ itemId: string; unsentPhoto?: string }>) {
+      setUnsentPhoto(state, payload.itemId, payload.unsentPhoto);
     },
     kitSaved(state, { payload: kit }: PayloadAction<KitEdit>) {
       const { items, kits } = state.library;
@@ -92,17 +104,21 @@ const slice = createSlice({
       const item = state.library.items[itemId];
       if (!item || state.library.unsentPhotos[itemId] !== file) return;
       delete state.library.unsentPhotos[itemId];
-      // The upload is no new edit, so it must not outrank one made on another phone meanwhile.
-      Object.assign(item, { photoUrl, updatedAt: editTime(0, item) });
+      // The upload is no new edit, so it must not outrank a photo chosen on another phone meanwhile.
+      Object.assign(item, { photoUrl }, stampEdit(item, itemId in state.library.unsent, ["photoUrl"], 0));
       markUnsent(state, itemId);
     },
     photoRefused(state, { payload }: PayloadAction<{ file: string; message: string }>) {
       state.refusedPhotos[payload.file] = payload.message;
     },
+    waitAsked(state, { payload }: PayloadAction<GearState["waitsUntilMs"]>) {
+      Object.assign(state.waitsUntilMs, payload);
+    },
     syncWanted(state) {
       state.sync.dueAtMs = AT_ONCE;
     },
-    syncStarted(state) {
+    syncStarted(state, { payload: nowMs }: PayloadAction<number>) {
+      if ((state.waitsUntilMs.photos ?? 0) <= nowMs) delete state.waitsUntilMs.photos;
       Object.assign(state.sync, { running: true, dueAtMs: null });
     },
     changesReceived(state, { payload }: PayloadAction<{ sent: GearSyncRequest; changes: GearChanges }>) {
@@ -130,6 +146,7 @@ const slice = createSlice({
     selectStoringFailed: (state) => state.storingFailed,
     selectGearSync: (state) => state.sync,
     selectRefusedPhotos: (state) => state.refusedPhotos,
+    selectGearWaits: (state) => state.waitsUntilMs,
     selectUnsentCount: createSelector(
       (state: GearState) => state.library,
       ({ unsent, unsentPhotos }) => Object.keys({ ...unsent, ...unsentPhotos }).length,
@@ -153,11 +170,13 @@ export const {
   libraryStored,
   storingFailed,
   itemSaved,
+  photoChosen,
   kitSaved,
   itemOrKitDeleted,
   kitShareChanged,
   photoUploaded,
   photoRefused,
+  waitAsked,
   syncWanted,
   syncStarted,
   changesReceived,
@@ -173,6 +192,7 @@ export const {
   selectStoringFailed,
   selectGearSync,
   selectRefusedPhotos,
+  selectGearWaits,
   selectUnsentCount,
   selectGearIndex,
   selectKits,

@@ -7,7 +7,7 @@ import fc from "fast-check";
 import { requireAccountId } from "../session/slice";
 import { deleteAccount, signIn, signOut } from "../session/thunks";
 import type { TestPhone } from "../../testing/testPhone";
-import { shareKit, stopSharingKit } from "./kitThunks";
+import { saveKit, shareKit, stopSharingKit } from "./kitThunks";
 import { describeAccountSync } from "../../features/settings/describeAccountSync";
 import { photoFileOf, photoFolder } from "./libraryFiles";
 import {
@@ -24,6 +24,7 @@ import {
   itemNames,
   newRunner,
   openGearTab,
+  openItemForm,
   recordRequests,
   remove,
 } from "./testing/gearPhones";
@@ -78,6 +79,18 @@ test("a server restored from an older backup gets the gear, kits and photos that
   assert.deepEqual(contents(second), contents(phone));
   assert.equal(second.select(selectKits)[0].items.length, 1);
   assert.equal((await photoFiles(second)).length, 1);
+});
+
+test("an edit that the restored server lost comes back with the next edit of that item", async () => {
+  const { phone, openPhone } = await newRunner(server);
+  const id = await editItem(phone, { name: "Headlamp" });
+  await server.db.query("UPDATE gear_items SET name = 'Lamp', revision = 1 WHERE id = $1", [id]);
+  await server.db.query("UPDATE gear_libraries SET revision = 1 WHERE user_id = $1", [
+    phone.select(requireAccountId),
+  ]);
+  await openItemForm(phone, id)({ weightG: 85 });
+  const { name, weightG } = (await openPhone()).select(selectLibrary).items[id];
+  assert.deepEqual([name, weightG], ["Headlamp", 85]);
 });
 
 test("a deleted item leaves its kits, and a phone that was offline does not bring it back", async () => {
@@ -278,4 +291,109 @@ test("deleting the account leaves no gear or photo on the phone", async () => {
   await addKit(phone, [await editItem(phone, { photo })]);
   await phone.dispatch(deleteAccount());
   assert.deepEqual([itemNames(phone), [...phone.device.disk.files.keys()]], [[], []]);
+});
+
+test("a photo added on one phone outlasts a note edited on another, and a Save with no change is no edit", async () => {
+  const { phone, openPhone } = await newRunner(server);
+  const id = await editItem(phone, { name: "Vest", weightG: 280, brand: "Acme" });
+  const second = await openPhone();
+  const [saveNote, saveUnchanged] = [openItemForm(second, id), openItemForm(second, id)];
+
+  await openItemForm(phone, id)({ photo, weightG: 250, brand: undefined });
+  await second.pass(10_000);
+  await saveNote({ notes: "Left strap rubs" });
+  const exchanges = recordRequests(second);
+  await saveUnchanged({});
+  assert.deepEqual(exchanges, []);
+
+  await openGearTab(phone);
+  const { weightG, brand, notes, photoUrl } = phone.select(selectLibrary).items[id];
+  assert.deepEqual(
+    [weightG, brand, notes, (await fetch(photoUrl!)).status],
+    [250, undefined, "Left strap rubs", 200],
+  );
+  assert.deepEqual(contents(second), contents(phone));
+});
+
+test("of two edits to one field the later stays, whichever arrives last, and though a reply was lost", async () => {
+  const { phone, openPhone } = await newRunner(server);
+  const id = await editItem(phone, {});
+  const second = await openPhone();
+  server.setFaults({ drop: "reply", path: "/v1/gear", times: 1 });
+  await openItemForm(phone, id)({ name: "Earlier", kcal: 90 });
+  await phone.setOnline(false);
+  await second.pass(60_000);
+  await openItemForm(second, id)({ name: "Later" });
+  await phone.pass(120_000);
+  await openItemForm(phone, id)({ notes: "Latest" });
+
+  await phone.setOnline(true);
+  await openGearTab(second);
+  const { name, kcal, notes } = second.select(selectLibrary).items[id];
+  assert.deepEqual([name, kcal, notes], ["Later", 90, "Latest"]);
+  assert.deepEqual(contents(second), contents(phone));
+});
+
+test("a kit's name and each of its items merge apart", async () => {
+  const { phone, openPhone } = await newRunner(server);
+  const [gel, lamp, cap] = [await editItem(phone, {}), await editItem(phone, {}), await editItem(phone, {})];
+  const kitId = await addKit(phone, [gel, lamp]);
+  const second = await openPhone();
+  const opened = second.select(selectKits)[0];
+  await second.setOnline(false);
+
+  const items = [
+    { gearItemId: lamp, qty: 2 },
+    { gearItemId: cap, qty: 1 },
+  ];
+  await phone.tap(saveKit(kitId, { name: "Night kit", items }));
+  await second.pass(60_000);
+  await second.tap(saveKit(kitId, opened, opened));
+  assert.equal(second.select(selectUnsentCount), 0);
+  await second.tap(
+    saveKit(kitId, { name: "Dawn kit", items: [opened.items[0], { gearItemId: lamp, qty: 5 }] }, opened),
+  );
+  await second.setOnline(true);
+  await openGearTab(phone);
+
+  const [kit] = phone.select(selectKits);
+  assert.deepEqual([kit.name, kit.items], ["Dawn kit", [{ gearItemId: lamp, qty: 5 }, items[1]]]);
+  assert.deepEqual(contents(second), contents(phone));
+});
+
+test("photos that the server puts off go on by themselves at its time, and hold up no words", async () => {
+  const { phone, openPhone } = await newRunner(server);
+  server.setFaults({ status: 429, retryAfterS: 1_800, path: "/v1/photos", times: 1 });
+  await editItem(phone, { name: "Vest", photo });
+  await editItem(phone, { name: "Lamp", photo });
+  await phone.pass(1_799_000);
+  await openGearTab(phone);
+  const second = await openPhone();
+  assert.deepEqual([itemNames(second), await photoFiles(second)], [["Lamp", "Vest"], []]);
+
+  await phone.pass(1_000);
+  await openGearTab(second);
+  assert.equal((await photoFiles(second)).length, 2);
+});
+
+test("a sync that the server puts off waits that long, whatever is edited meanwhile", async () => {
+  const { phone } = await newRunner(server);
+  server.setFaults({ status: 503, retryAfterS: 300, path: "/v1/gear", times: 1 });
+  await editItem(phone, {});
+  await phone.pass(299_000);
+  await editItem(phone, {});
+  assert.equal(phone.select(selectUnsentCount), 2);
+  await phone.pass(1_000);
+  assert.equal(phone.select(selectUnsentCount), 0);
+});
+
+test("a kit's link that stops with its reply lost is shown as stopped, on both phones", async () => {
+  const { phone, openPhone } = await newRunner(server);
+  const kitId = await addKit(phone, []);
+  await phone.tap(shareKit(kitId));
+  const second = await openPhone();
+  server.setFaults({ drop: "reply", path: "/share", times: 1 });
+  await phone.tap(stopSharingKit(kitId));
+  await openGearTab(second);
+  for (const each of [phone, second]) assert.equal(each.select(selectKits)[0].shareUrl, undefined);
 });

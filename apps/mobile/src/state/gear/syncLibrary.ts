@@ -1,10 +1,18 @@
 import { gearChangesSchema, storedPhotoSchema } from "@ultra/schema";
-import { FailedRequest, isRefusal } from "../../api/FailedRequest";
+import { FailedRequest, isRefusal, retryAfterMsOf } from "../../api/FailedRequest";
 import { selectForeground } from "../app/slice";
 import type { AppThunk } from "../types";
 import { fileForPhotoUrl, nextSyncRequest } from "./library";
 import { photoFolder, photoPath } from "./libraryFiles";
-import { changesReceived, photoRefused, photoUploaded, selectLibrary, selectRefusedPhotos } from "./slice";
+import {
+  changesReceived,
+  photoRefused,
+  photoUploaded,
+  selectGearWaits,
+  selectLibrary,
+  selectRefusedPhotos,
+  waitAsked,
+} from "./slice";
 
 const UPLOAD_TIMEOUT_MS = 120_000;
 
@@ -55,6 +63,8 @@ function uploadPhoto(accountId: string, itemId: string, file: string): AppThunk<
       await dispatch(downloadPhoto(accountId, fileForPhotoUrl(photoUrl)));
       dispatch(photoUploaded({ itemId, file, photoUrl }));
     } catch (error) {
+      const waitMs = retryAfterMsOf(error);
+      if (waitMs > 0) return void dispatch(waitAsked({ photos: platform.clock.nowMs() + waitMs }));
       if (!isRefusal(error, 400, 409, 413)) throw error;
       dispatch(photoRefused({ file, message: error.message }));
     }
@@ -68,6 +78,7 @@ export function syncLibrary(accountId: string): AppThunk<Promise<void>> {
     const { items, unsentPhotos } = selectLibrary(getState());
 
     for (const [itemId, file] of Object.entries(unsentPhotos)) {
+      if (selectGearWaits(getState()).photos !== undefined) break;
       if (selectRefusedPhotos(getState())[file] || !selectForeground(getState())) continue;
       await dispatch(uploadPhoto(accountId, itemId, file));
       await dispatch(exchangeEdits(accountId));

@@ -1,10 +1,10 @@
-import { importedGearSchema, type ImportedGear } from "@ultra/schema";
+import { importedGearSchema, ITEM_FIELDS, type ImportedGear } from "@ultra/schema";
 import { requireAccountId } from "../session/slice";
 import type { AppThunk } from "../types";
+import { applyForm, stampNew } from "./edits";
 import type { ItemFields } from "./itemForm";
-import { editTime } from "./library";
 import { photoPath } from "./libraryFiles";
-import { itemSaved, selectLibrary } from "./slice";
+import { itemSaved, photoChosen, selectLibrary } from "./slice";
 
 export type PhotoChoice =
   { kind: "unchanged" | "none"; uri?: undefined } | { kind: "picked" | "imported"; uri: string };
@@ -12,6 +12,8 @@ export type PhotoChoice =
 interface ItemToSave {
   /** Without one, or if another phone has deleted that item meanwhile, this makes a new item. */
   itemId?: string;
+  /** What the form showed at first. Only what differs from it is an edit. The default is the item as it is now. */
+  opened?: ItemFields;
   fields: ItemFields;
   photo: PhotoChoice;
 }
@@ -27,22 +29,27 @@ function keepPhoto(pickedUri: string): AppThunk<Promise<string>> {
 }
 
 /** Returns the item's id. */
-export function saveItem({ itemId = "", fields, photo }: ItemToSave): AppThunk<Promise<string>> {
+export function saveItem({ itemId = "", opened, fields, photo }: ItemToSave): AppThunk<Promise<string>> {
   return async (dispatch, getState, { platform }) => {
     const pickedFile = photo.kind === "picked" ? await dispatch(keepPhoto(photo.uri)) : undefined;
-    const { items, unsentPhotos } = selectLibrary(getState());
-    const before = items[itemId];
-    const item = {
-      ...fields,
-      id: before?.id ?? platform.newId(),
-      updatedAt: editTime(platform.clock.nowMs(), before),
-      // Other phones go on showing the old photo until a picked one is uploaded.
-      photoUrl: photo.kind === "imported" || photo.kind === "none" ? photo.uri : before?.photoUrl,
-    };
-    dispatch(
-      itemSaved({ item, unsentPhoto: photo.kind === "unchanged" ? unsentPhotos[itemId] : pickedFile }),
-    );
-    return item.id;
+    const { items, unsent, unsentPhotos } = selectLibrary(getState());
+    const current = items[itemId];
+    // Other phones go on showing the old photo until a picked one is uploaded.
+    const photoUrl = photo.kind === "imported" || photo.kind === "none" ? photo.uri : current?.photoUrl;
+    const saved = { ...fields, photoUrl };
+    const nowMs = platform.clock.nowMs();
+    const item = current
+      ? applyForm(
+          ITEM_FIELDS,
+          { current, opened: { ...(opened ?? current), photoUrl: current.photoUrl }, saved },
+          itemId in unsent,
+          nowMs,
+        )
+      : { ...saved, ...stampNew(platform.newId(), nowMs) };
+    const unsentPhoto = photo.kind === "unchanged" ? unsentPhotos[itemId] : pickedFile;
+    if (item) dispatch(itemSaved({ item, unsentPhoto }));
+    else if (unsentPhoto !== unsentPhotos[itemId]) dispatch(photoChosen({ itemId, unsentPhoto }));
+    return item?.id ?? itemId;
   };
 }
 

@@ -7,7 +7,7 @@ import { stopSharingKit } from "../../../state/gear/kitThunks";
 export function KitLink({ kitId, url }: { kitId: string; url: string }): ReactElement {
   const dispatch = useAppDispatch();
   const confirm = useConfirm();
-  const stop = useAttempt("The kit is still shared", () => dispatch(stopSharingKit(kitId)));
+  const stop = useAttempt("The kit may still be shared", () => dispatch(stopSharingKit(kitId)));
 
   async function askToStop(): Promise<void> {
     const confirmed = await confirm({

@@ -21,6 +21,7 @@ import { DeleteButton } from "../DeleteButton";
 import { LibraryGate } from "../LibraryGate";
 import { selectLibrary } from "../../../state/gear/slice";
 import { useDiscardQuestion } from "../useDiscardQuestion";
+import { useFreshRecord } from "../useFreshRecord";
 import { KitEntryRow } from "./KitEntryRow";
 import { kitFormSchema, toTypedKit, weighEntries } from "./kitForm";
 import { KitItemChooser } from "./KitItemChooser";
@@ -34,6 +35,7 @@ function KitEditor({ openedId = "" }: { openedId?: string }): ReactElement {
   const [kitId, setKitId] = useState(openedId);
   const [choosing, setChoosing] = useState(false);
   const kit = kits[kitId];
+  const [opened, setOpened] = useState<KitFields | undefined>(kit);
 
   const { control, handleSubmit, reset, formState } = useForm({
     resolver: zodResolver(kitFormSchema),
@@ -49,15 +51,20 @@ function KitEditor({ openedId = "" }: { openedId?: string }): ReactElement {
   );
   const stopChoosing = (): void => setChoosing(false);
   const { leave, leaving } = useDiscardQuestion(isDirty, choosing ? stopChoosing : undefined);
+  useFreshRecord(kit, isDirty || isSubmitting, (fresh) => {
+    setOpened(fresh);
+    reset(toTypedKit(fresh));
+  });
 
   function save(values: KitFields): void {
-    dispatch(saveKit(kitId, values));
+    dispatch(saveKit(kitId, values, opened));
     leave();
   }
 
   async function saveAndShare(values: KitFields): Promise<void> {
-    const savedId = dispatch(saveKit(kitId, values));
+    const savedId = dispatch(saveKit(kitId, values, opened));
     setKitId(savedId);
+    setOpened(values);
     const problem = await dispatch(shareKit(savedId)).catch((error: Error) => error);
     reset(toTypedKit(values), { keepValues: true });
     if (problem) showNotice({ tone: "danger", title: "Saved, but not shared", message: problem.message });

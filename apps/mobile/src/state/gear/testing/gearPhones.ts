@@ -4,7 +4,7 @@ import { signIn, signUp } from "../../session/thunks";
 import { openTestPhone, type TestPhone } from "../../../testing/testPhone";
 import { saveKit } from "../kitThunks";
 import type { ItemFields } from "../itemForm";
-import { itemOrKitDeleted, selectGearIndex, syncWanted } from "../slice";
+import { itemOrKitDeleted, selectGearIndex, selectLibrary, syncWanted } from "../slice";
 import { saveItem, type PhotoChoice } from "../thunks";
 
 /** A new account, signed in on its first phone. */
@@ -28,6 +28,13 @@ export async function editItem(
   const itemId = await phone.dispatch(saveItem({ itemId: id, fields, photo }));
   await phone.settled();
   return itemId;
+}
+
+/** Opens an item's form now. Returns the function that types these changes into it and saves. */
+export function openItemForm(phone: TestPhone, itemId: string) {
+  const opened = phone.select(selectLibrary).items[itemId]!;
+  return ({ photo = { kind: "unchanged" }, ...typed }: Partial<ItemFields> & { photo?: PhotoChoice }) =>
+    phone.tap(saveItem({ itemId, opened, fields: { ...opened, ...typed }, photo }));
 }
 
 export async function addKit(phone: TestPhone, itemIds: string[]) {
