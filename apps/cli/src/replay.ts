@@ -15,7 +15,7 @@ import {
 } from "@ultra/race-engine";
 import { LIMITS, type PlanContent } from "@ultra/schema";
 import { DAY_MS } from "@ultra/schema/units";
-import { readInput } from "./readInput";
+import { readBytes, readInput } from "./readInput";
 
 const LATEST_FIRST_FIX_MS = 7 * DAY_MS;
 
@@ -109,6 +109,6 @@ export function replayAsTable(plan: PlanContent, fixes: Fix[]): string[] {
 
 export async function replayFiles(planPath: string, trackPath: string, asJson = false): Promise<string> {
   const plan = await readInput(planPath, LIMITS.planBytes, readPlanJson);
-  const fixes = await readInput(trackPath, LIMITS.courseFileBytes, readTrack);
+  const fixes = await readBytes(trackPath, LIMITS.courseFileBytes, readTrack);
   return (asJson ? replayAsJsonLines : replayAsTable)(plan, fixes).join("\n");
 }
