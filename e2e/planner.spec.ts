@@ -48,7 +48,7 @@ test("a new user plans a race from a GPX file and a pasted table, and runs it on
 
   await planner.button("New plan").click();
   await planner.upload(
-    "Upload GPX or KML",
+    "Upload a course",
     "course.gpx",
     gpxFile(gpxTrack("Valley 20", routeOf(pointAt, 20_000))),
   );
@@ -109,7 +109,7 @@ test("checkpoints come from waypoints, with a second visit, gear, a rule and tas
     gpxTrack("Kids", routeOf(outAndBack(1_000), 2_000)),
     gpxTrack("Main", routeOf(outAndBack(10_000), 20_000)),
   ];
-  await planner.upload("Upload GPX or KML", "event.gpx", gpxFile(...waypoints, ...lines));
+  await planner.upload("Upload a course", "event.gpx", gpxFile(...waypoints, ...lines));
   await planner.field("Main, 20.0 km").check();
   await planner.button("Continue").click();
   await planner.button("From waypoints").click();
@@ -198,7 +198,7 @@ test("a backyard is planned by hand, with each error at its field", async ({ pla
 test("a bad file is refused, and an unclear table is asked about", async ({ page, planner, account }) => {
   await beginPlan(planner, account);
   await planner.upload(
-    "Upload GPX or KML",
+    "Upload a course",
     "course.gpx",
     gpxFile(gpxTrack("", routeOf(pointAt, 500))).slice(0, 400),
   );
@@ -227,7 +227,7 @@ test("a failed save, a reload and an ended session lose neither typing nor the c
   server,
 }) => {
   await beginPlan(planner, account, { "Goal time": "1:00" });
-  await planner.upload("Upload GPX or KML", "course.gpx", gpxFile(gpxTrack("", routeOf(pointAt, 8_000))));
+  await planner.upload("Upload a course", "course.gpx", gpxFile(gpxTrack("", routeOf(pointAt, 8_000))));
   await expect(planner.field("Distance (km)")).toHaveValue("8");
   server.setFaults({ drop: "request" });
   await planner.button("Save plan").click();

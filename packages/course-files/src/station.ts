@@ -8,4 +8,6 @@ export interface StationList {
   stations: Station[];
   /** The last station is the finish, so its distance is the race's official length. */
   endsAtFinish: boolean;
+  /** The source has a column for these, so a station without one has none. */
+  covers?: { cutoffs: boolean; crew: boolean };
 }

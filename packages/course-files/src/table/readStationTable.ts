@@ -95,7 +95,8 @@ function readStations(table: Column[], context: TableContext): StationList {
   });
   const reachesEnd = context.lengthsM.length > 0 && lastM >= Math.max(...context.lengthsM) * FINISH_SHARE;
   const endsAtFinish = reachesEnd || (ends.finish && confirmFinish(allNames, lastM, context));
-  return { stations: mergeRows(rows), endsAtFinish };
+  const covers = { cutoffs: cutoffs.length > 0, crew: crewAccess.length > 0 };
+  return { stations: mergeRows(rows), endsAtFinish, covers };
 }
 
 /** What each column was taken for, with the stations or with what stands in their way. */

@@ -19,7 +19,7 @@ export function ConfirmStations({ list, onClose }: { list: StationList; onClose(
 
   function addStations(): void {
     const form = tools.read();
-    const { rows, others } = matchStations(form, list.stations);
+    const { rows, others } = matchStations(form, list.stations, list.covers);
     tools.apply({
       ...adoptLength(form, list),
       checkpoints: sortRows(removesOthers ? rows : [...rows, ...others], form.units),

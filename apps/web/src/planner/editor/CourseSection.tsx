@@ -15,6 +15,7 @@ import type { CourseView } from "../worker/courseStore";
 import { inWorker } from "../worker/inWorker";
 import { useEditor, useTyped } from "./editorContext";
 import { QuestionPanel } from "./QuestionPanel";
+import { useReverseCourse } from "./useReverseCourse";
 
 const TYPING_PAUSE_MS = 400;
 
@@ -79,13 +80,17 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
       return question;
     },
   });
+  const reverse = useReverseCourse();
   const hasCourse = courseKey.source !== "none";
   const chooseFile = (
     <FileButton
-      label={hasCourse ? "Replace" : "Upload GPX or KML"}
+      label={hasCourse ? "Replace" : "Upload a course"}
       look={hasCourse ? "quiet" : "accent"}
       disabled={upload.isPending}
-      onFile={(file) => upload.mutate({ file, answers: {} })}
+      onFile={(file) => {
+        reverse.reset();
+        upload.mutate({ file, answers: {} });
+      }}
     />
   );
   const remove = (
@@ -100,6 +105,13 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
       actions={
         hasCourse && (
           <>
+            <Button
+              aria-label="Reverse the course"
+              disabled={upload.isPending || reverse.isPending}
+              onClick={() => reverse.mutate()}
+            >
+              Reverse
+            </Button>
             {chooseFile}
             {remove}
           </>
@@ -113,11 +125,21 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
           <progress value={progress < 1 ? progress : undefined} />
         </label>
       )}
-      <Problem error={upload.error} />
+      <Problem error={upload.error ?? reverse.error} />
+      {hasCourse && reverse.isSuccess && (
+        <p className="panel" role="status">
+          The course now runs from its other end.
+          {read().checkpoints.length > 0 &&
+            " Checkpoints keep their distances and times. If those were for the old direction, bring them in again and fill the times."}
+        </p>
+      )}
       {upload.data && (
         <QuestionPanel
+          key={upload.data.topic}
           question={upload.data}
-          onAnswer={(answers) => upload.mutate({ ...upload.variables, answers })}
+          onAnswer={(more) =>
+            upload.mutate({ ...upload.variables, answers: { ...upload.variables.answers, ...more } })
+          }
         />
       )}
       {hasCourse && course && <DrawnCourse course={course} />}
@@ -128,6 +150,7 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
             With one, you get a map and times that allow for the climbs. Without, give only the distance.
           </p>
           {chooseFile}
+          <p className="note">GPX, FIT, TCX, KML, KMZ or GeoJSON</p>
         </div>
       )}
     </Section>

@@ -1,49 +1,19 @@
-import { useMutation, useQuery } from "@tanstack/react-query";
-import {
-  type Answers,
-  checkFileSize,
-  checkTableText,
-  type Station,
-  TABLE_LIMIT_BYTES,
-} from "@ultra/course-files";
-import { formatClock, formatKmOrMiles, formatElevation } from "@ultra/presentation";
+import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
+import { type Answers, chooseColumnUse } from "@ultra/course-files";
 import { type ReactElement, useState } from "react";
 import { lapLengthM, raceLengthM } from "../form/outline";
 import { Button, FileButton } from "../parts/Button";
 import { TextAreaField } from "../parts/fields";
 import { Problem } from "../parts/Problem";
 import { inWorker } from "../worker/inWorker";
+import { ColumnUses } from "./ColumnUses";
 import { ConfirmStations } from "./ConfirmStations";
 import { useEditor, useLengths, useTyped } from "./editorContext";
 import { QuestionPanel } from "./QuestionPanel";
+import { TablePreview } from "./TablePreview";
+import { useReverseCourse } from "./useReverseCourse";
 
 const EXAMPLE = "Station, km, Cutoff\nAspen Flats, 8.5, 08:15\nFinish, 50, 17:00";
-
-function Preview({ stations }: { stations: Station[] }): ReactElement {
-  const [units, timeZone] = [useTyped("units"), useTyped("timeZone")];
-  return (
-    <table className="preview">
-      <thead className="label">
-        <tr>
-          <th>Station</th>
-          <th>At</th>
-          <th>Height</th>
-          <th>Cutoff</th>
-        </tr>
-      </thead>
-      <tbody>
-        {stations.map(({ name, distanceM, elevationM, cutoffAt }) => (
-          <tr key={distanceM}>
-            <td>{name}</td>
-            <td>{formatKmOrMiles(distanceM, units)}</td>
-            <td>{formatElevation(elevationM, units)}</td>
-            <td>{formatClock(Date.parse(cutoffAt ?? ""), { timeZone }, 0)}</td>
-          </tr>
-        ))}
-      </tbody>
-    </table>
-  );
-}
 
 export function TableImport({ onClose }: { onClose(): void }): ReactElement {
   const { courseKey, course, apply } = useEditor();
@@ -59,19 +29,33 @@ export function TableImport({ onClose }: { onClose(): void }): ReactElement {
     queryKey: ["table", courseKey, table],
     queryFn: () => inWorker((worker) => worker.readTable(courseKey, table)),
     enabled: text.trim() !== "",
+    // The columns stay in place, with their focus, while the table is read again.
+    placeholderData: keepPreviousData,
     staleTime: Infinity,
     gcTime: 0,
   });
   const upload = useMutation({
     async mutationFn(file: File) {
-      checkFileSize(file.size, TABLE_LIMIT_BYTES);
-      const tableText = await file.text();
-      checkTableText(tableText);
-      apply({ tableText });
+      apply({ tableText: await inWorker((worker) => worker.openTable(file)) });
       setAnswers({});
     },
   });
-  const { result, question } = reading.data ?? {};
+  const reverse = useReverseCourse();
+  const columns = text.trim() === "" ? [] : (reading.data?.columns ?? []);
+  const { result, question, problem } = (!reading.isPlaceholderData && reading.data) || {};
+
+  function answer(more: Answers): void {
+    // Once the line is reversed, the table runs with it.
+    if (more.direction === "reverse") reverse.mutate();
+    else setAnswers({ ...answers, ...more });
+  }
+
+  /** A corrected cell leaves the columns as they were chosen. Another header is another table. */
+  function onEdit(edited: string, before: string): void {
+    const isSameTable = edited.split("\n", 1)[0] === before.split("\n", 1)[0];
+    setAnswers(isSameTable && answers.columns ? { columns: answers.columns } : {});
+    upload.reset();
+  }
 
   function startAgain(): void {
     setAnswers({});
@@ -92,27 +76,29 @@ export function TableImport({ onClose }: { onClose(): void }): ReactElement {
       <TextAreaField
         name="tableText"
         label="Paste the table"
-        hint="Copy it from a spreadsheet or the race's website, with its header row. It needs names and distances."
+        hint="Copy it from a spreadsheet, the race's website or its PDF, with its header row. It needs names and distances."
         placeholder={EXAMPLE}
         rows={6}
         wrap="off"
         spellCheck={false}
-        onEdit={startAgain}
+        onEdit={onEdit}
       />
-      <Problem error={upload.error ?? reading.error} />
-      {question && (
-        <QuestionPanel
-          key={question.topic}
-          question={question}
-          onAnswer={(answer) => setAnswers({ ...answers, ...answer })}
+      {columns.length > 0 && (
+        <ColumnUses
+          columns={columns}
+          onChoose={(number, use) => answer({ columns: chooseColumnUse(answers.columns, number, use) })}
         />
+      )}
+      <Problem error={upload.error ?? reverse.error ?? reading.error ?? { message: problem }} />
+      {question && !reverse.isPending && (
+        <QuestionPanel key={question.topic} question={question} onAnswer={answer} />
       )}
       {Object.keys(answers).length > 0 && (
         <div>
           <Button onClick={startAgain}>Change my answers</Button>
         </div>
       )}
-      {result && <Preview stations={result.stations} />}
+      {result && <TablePreview list={result} />}
       {result ? (
         <ConfirmStations list={result} onClose={close} />
       ) : (

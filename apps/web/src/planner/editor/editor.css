@@ -62,6 +62,20 @@ html {
   text-align: right;
 }
 
+.column-uses {
+  display: grid;
+  grid-template-columns: repeat(auto-fill, minmax(11.5rem, 1fr));
+  gap: var(--space-md);
+}
+.column-uses :is(.label, .note) {
+  overflow: hidden;
+  text-overflow: ellipsis;
+  white-space: nowrap;
+}
+.column-uses .unused select {
+  color: var(--color-muted);
+}
+
 .preview {
   width: 100%;
   border-collapse: collapse;

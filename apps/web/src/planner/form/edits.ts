@@ -69,11 +69,12 @@ export function sortRows(rows: CheckpointRow[], units: Units): CheckpointRow[] {
 
 /**
  * A row for each station, and the form's rows that are none of them. A station that already has a row
- * updates it, so its items, times and rules stay.
+ * updates it, so its items, times and rules stay, and so does whatever the source does not cover.
  */
 export function matchStations(
   form: PlanForm,
   stations: Station[],
+  covers?: StationList["covers"],
 ): { rows: CheckpointRow[]; others: CheckpointRow[] } {
   const lengthM = stations.at(-1)?.distanceM ?? 1;
   const free = new Set(
@@ -100,10 +101,10 @@ export function matchStations(
       name: fresh.name,
       distanceM: fresh.distanceM,
       elevationM: fresh.elevationM || old.elevationM,
-      cutoffAt: fresh.cutoffAt || old.cutoffAt,
+      cutoffAt: covers?.cutoffs ? fresh.cutoffAt : fresh.cutoffAt || old.cutoffAt,
       lat: fresh.lat || old.lat,
       lon: fresh.lon || old.lon,
-      crewAccess: fresh.crewAccess ?? old.crewAccess,
+      crewAccess: covers?.crew ? fresh.crewAccess : (fresh.crewAccess ?? old.crewAccess),
       notes: old.notes || fresh.notes,
     };
   });

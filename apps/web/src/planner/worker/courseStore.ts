@@ -5,6 +5,7 @@ import type { Plan, RoutePoint } from "@ultra/schema";
 import { createStore, del, get, set } from "idb-keyval";
 import { request } from "../api";
 import { STORAGE_PREFIX } from "../stored";
+import { recallWaypoints, rememberWaypoints } from "./fileWaypoints";
 import { zonesNear } from "./zonesNear";
 
 export interface PlanKey {
@@ -49,18 +50,20 @@ export function fetchPlan({ token, planId }: PlanKey): Promise<Plan> {
   return request(token, "GET", `/plans/${encodeURIComponent(planId)}`);
 }
 
-export function keepSavedRoute(planId: string, route: RoutePoint[]): HeldCourse | undefined {
-  const lengthM = routeLengthM(route);
-  latest =
-    lengthM < 1
-      ? undefined
-      : { planId, source: "saved", course: hold({ name: "", route, lengthM, waypoints: [] }) };
+async function courseAlong(route: RoutePoint[]): Promise<Course> {
+  return { name: "", route, lengthM: routeLengthM(route), waypoints: await recallWaypoints(route) };
+}
+
+export async function keepSavedRoute(planId: string, route: RoutePoint[]): Promise<HeldCourse | undefined> {
+  const course = await courseAlong(route);
+  latest = course.lengthM < 1 ? undefined : { planId, source: "saved", course: hold(course) };
   return latest?.course;
 }
 
 export async function keepUpload({ planId, source }: CourseKey, course: Course): Promise<CourseView> {
   const upload = { planId, source, course: hold(course) };
   latest = upload;
+  await rememberWaypoints(course);
   // Without storage the course still lasts until the page is closed. As text it is stored several times faster.
   await set(planId, JSON.stringify(upload), uploads).catch(() => undefined);
   return upload.course.view;
@@ -86,4 +89,10 @@ export async function findCourse(key: CourseKey): Promise<HeldCourse | undefined
   if (stored) latest = JSON.parse(stored) as typeof latest;
   if (isLatest()) return latest?.course;
   throw new Error("This browser no longer has the course file. Upload it again, or remove the course.");
+}
+
+/** Keeps the course, run from its other end, under a new source. */
+export async function reverseCourse(key: CourseKey, source: CourseSource): Promise<void> {
+  const course = await courseAlong((await findCourse(key))?.route ?? []);
+  await keepUpload({ ...key, source }, { ...course, route: [...course.route].reverse() });
 }

@@ -3,6 +3,12 @@ import {
   AmbiguityError,
   type Answers,
   checkFileSize,
+  checkTableDirection,
+  checkTableText,
+  type ColumnReport,
+  decodeText,
+  FileError,
+  inspectStationTable,
   type Outline,
   pinToWaypoints,
   type Question,
@@ -10,8 +16,8 @@ import {
   readCourse,
   readLocalTime,
   readPlanJson,
-  readStationTable,
   type StationList,
+  TABLE_LIMIT_BYTES,
   timeCheckpoints,
   toName,
 } from "@ultra/course-files";
@@ -31,12 +37,18 @@ import {
   keepUpload,
   markSaved,
   type PlanKey,
+  reverseCourse,
 } from "./courseStore";
 
 /** What a file gave, or what must be answered before it can be read. */
 export interface Reading<T> {
   result?: T;
   question?: Question;
+}
+
+export interface TableReading extends Reading<StationList> {
+  columns: ColumnReport[];
+  problem?: string;
 }
 
 export interface TableRequest {
@@ -61,6 +73,11 @@ async function orQuestion<T>(read: () => T | Promise<T>): Promise<Reading<T>> {
   }
 }
 
+async function bytesOf(file: File, limitBytes: number): Promise<Uint8Array> {
+  checkFileSize(file.size, limitBytes);
+  return new Uint8Array(await file.arrayBuffer());
+}
+
 async function routeOf(key: CourseKey): Promise<RoutePoint[]> {
   return (await findCourse(key))?.route ?? [];
 }
@@ -74,7 +91,7 @@ const planWorker = {
     const plan = await fetchPlan(key);
     return {
       plan: { ...plan, routeGeo: [] },
-      source: keepSavedRoute(key.planId, plan.routeGeo) ? "saved" : "none",
+      source: (await keepSavedRoute(key.planId, plan.routeGeo)) ? "saved" : "none",
     };
   },
 
@@ -92,8 +109,7 @@ const planWorker = {
   },
 
   async importPlan(key: PlanKey, file: File): Promise<void> {
-    checkFileSize(file.size, LIMITS.planBytes);
-    await putPlan(key, readPlanJson(await file.text()));
+    await putPlan(key, readPlanJson(decodeText(await bytesOf(file, LIMITS.planBytes))));
   },
 
   async uploadCourse(
@@ -102,28 +118,44 @@ const planWorker = {
     answers: Answers,
     onProgress: (fraction: number) => void,
   ): Promise<Reading<CourseView>> {
-    checkFileSize(file.size, LIMITS.courseFileBytes);
-    return orQuestion(async () =>
-      keepUpload(key, readCourse(new Uint8Array(await file.arrayBuffer()), answers, onProgress)),
-    );
+    const bytes = await bytesOf(file, LIMITS.courseFileBytes);
+    return orQuestion(() => keepUpload(key, readCourse(bytes, answers, onProgress)));
   },
 
   forgetUpload,
+
+  reverseCourse,
 
   async viewCourse(key: CourseKey): Promise<CourseView | null> {
     return (await findCourse(key))?.view ?? null;
   },
 
+  async openTable(file: File): Promise<string> {
+    const text = decodeText(await bytesOf(file, TABLE_LIMIT_BYTES));
+    checkTableText(text);
+    return text;
+  },
+
   async readTable(
     key: CourseKey,
     { text, startTime, timeZone, ...known }: TableRequest,
-  ): Promise<Reading<StationList>> {
-    const course = (await findCourse(key))?.view;
-    const context = { ...known, start: readLocalTime(startTime, timeZone), profileM: course?.profileM ?? [] };
-    return orQuestion(() => {
-      const table = readStationTable(text, context);
-      return course ? pinToWaypoints(table, course) : table;
-    });
+  ): Promise<TableReading> {
+    const course = await findCourse(key);
+    const race = {
+      ...known,
+      start: readLocalTime(startTime, timeZone),
+      profileM: course?.view.profileM ?? [],
+    };
+    const { columns, list, error } = inspectStationTable(text, race);
+    try {
+      if (error) throw error;
+      if (course && !known.answers.direction) checkTableDirection(list, course.route, course.view);
+      return { columns, result: course ? pinToWaypoints(list, course.view) : list };
+    } catch (fault) {
+      if (fault instanceof AmbiguityError) return { columns, question: fault.question };
+      if (fault instanceof FileError) return { columns, problem: fault.message };
+      throw fault;
+    }
   },
 
   async timeCheckpoints(key: CourseKey, outline: Outline, goalS: number): Promise<Checkpoint[]> {
