@@ -8,8 +8,8 @@ import { readSplits } from "../tracking/splits";
 import { readTimeline } from "./checkpoint";
 import { readRun } from "./readout";
 
-// An odometer reads this much long on a runner who never left the line.
-const ODOMETER_EXCESS = 1.04;
+// An odometer reads long, but not by this much.
+const ODOMETER_EXCESS = 1.2;
 
 function countReminders(race: Race, state: RunState): RunSummary["reminders"] {
   const tasks = (race.plan?.tasks ?? []).map(({ id, label }) => ({
@@ -33,11 +33,12 @@ function lapDurationsS(race: Race, state: RunState): number[] {
 }
 
 /** The part of the course that was run, or the ground covered by a runner who turned back or went elsewhere. */
-export function distanceRunM({ odometer }: RunState, { distanceM, skippedM, outcome }: Readout): number {
+export function distanceRunM({ odometer }: RunState, readout: Readout): number {
+  const { distanceM, skippedM, outcome, offCourseM, turnedBackM } = readout;
   const onCourseM = Math.max(0, distanceM - skippedM);
-  return outcome === "unfinished" && odometer.distanceM > ODOMETER_EXCESS * onCourseM
-    ? odometer.distanceM
-    : onCourseM;
+  if (outcome !== "unfinished") return onCourseM;
+  const hasLeftCourse = skippedM > 0 || offCourseM !== null || turnedBackM !== null;
+  return odometer.distanceM > (hasLeftCourse ? 1 : ODOMETER_EXCESS) * onCourseM ? odometer.distanceM : onCourseM;
 }
 
 function splitsRun(state: RunState, units: Units): Split[] {

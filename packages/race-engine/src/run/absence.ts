@@ -27,6 +27,7 @@ export type Sighting = Pick<RunState, "courseM" | "placedAtMs" | "odometer" | "g
 
 export const GAP_MS = 5 * MINUTE_MS;
 const AT_LINE_M = 75;
+const LAST_STRETCH_M = 5000;
 
 function isInDoubt({ race, state }: Step, fromM: number, absence: Absence): boolean {
   const { courseM: toM, odometer } = state;
@@ -36,9 +37,10 @@ function isInDoubt({ race, state }: Step, fromM: number, absence: Absence): bool
   const missesStation = hasStation(fromM + ARRIVAL_ZONE_M);
   const unwalkedM = toM - fromM - (odometer.distanceM - absence.odometerM - absence.bridgedM);
   const isFar = unwalkedM > tooMuchToMissM(race);
-  // Whoever is seen running again afterwards was most likely running all along, unless they were seen to cut.
-  if (toM < race.lengthM - RUN_IN_M)
-    return !absence.isBlind && (isFar || (missesStation && unwalkedM > SHORTEST_SKIP_M));
+  // Whoever runs on along the course afterwards is in the race, but the way down may meet its last stretch.
+  const toGoM = race.lengthM - toM;
+  if (toGoM > RUN_IN_M)
+    return toGoM < LAST_STRETCH_M && !absence.isBlind && missesStation && unwalkedM > SHORTEST_SKIP_M;
   // Stations are where runners drop out.
   return isFar || missesStation || (hasStation(fromM - ARRIVAL_ZONE_M) && unwalkedM > RUN_IN_M);
 }

@@ -11,6 +11,12 @@ export function hasFinishLine({ plan, laps }: Race): boolean {
   return !!plan && !(laps?.repeats && laps.total === null);
 }
 
+/** On a trail that repeats, the position can leap over ground that the odometer shows was run. */
+function hasMissedTooMuch(race: Race, state: RunState): boolean {
+  const unmeasuredM = Math.max(state.riddenM, state.courseM - state.odometer.distanceM);
+  return Math.min(skippedM(state), unmeasuredM) > tooMuchToMissM(race);
+}
+
 /** Whether the rest of the course would fit in the time for which the runner was not followed along it. */
 function mayHaveFinishedUnseen(race: Race, state: RunState, atMs: number): boolean {
   const sinceSeenMs = atMs - state.placedAtMs;
@@ -32,8 +38,7 @@ export function outcomeOf(race: Race, state: RunState, atMs: number): Outcome {
   if (!hasFinishLine(race))
     return state.endedAtMs === null || hasTimedOut(race, state) ? "unfinished" : "finished";
   const { lengthM } = race;
-  if (skippedM(state) > tooMuchToMissM(race) || hasSkipped(state, lengthM - RUN_IN_M, lengthM))
-    return "unfinished";
+  if (hasMissedTooMuch(race, state) || hasSkipped(state, lengthM - RUN_IN_M, lengthM)) return "unfinished";
   if (hasLapAfter(race, state) || !state.visits.at(-1))
     return mayHaveFinishedUnseen(race, state, atMs) ? "doubtful" : "unfinished";
   // Without a line, nothing tells a ride along the course from a ride to bed and back.
