@@ -6,3 +6,4 @@ export { UNKNOWN } from "./unknown";
 export type { RaceZone } from "./zone";
 export * from "./cutoffs";
 export * from "./phrases";
+export * from "./results";

@@ -38,7 +38,9 @@ export function distanceRunM({ odometer }: RunState, readout: Readout): number {
   const onCourseM = Math.max(0, distanceM - skippedM);
   if (outcome !== "unfinished") return onCourseM;
   const hasLeftCourse = skippedM > 0 || offCourseM !== null || turnedBackM !== null;
-  return odometer.distanceM > (hasLeftCourse ? 1 : ODOMETER_EXCESS) * onCourseM ? odometer.distanceM : onCourseM;
+  return odometer.distanceM > (hasLeftCourse ? 1 : ODOMETER_EXCESS) * onCourseM
+    ? odometer.distanceM
+    : onCourseM;
 }
 
 function splitsRun(state: RunState, units: Units): Split[] {

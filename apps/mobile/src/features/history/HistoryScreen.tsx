@@ -1,4 +1,11 @@
-import { formatDate, formatKmOrMiles, formatElapsed, formatElevation } from "@ultra/presentation";
+import {
+  describeOutcome,
+  formatDate,
+  formatKmOrMiles,
+  formatElapsed,
+  formatElevation,
+} from "@ultra/presentation";
+import { summaryOutcome } from "@ultra/race-engine";
 import { useEffect, type ReactElement } from "react";
 import { FlatList } from "react-native";
 import {
@@ -37,7 +44,8 @@ function HistoryCard({ run }: { run: HistoryEntry }): ReactElement {
             <Column gap="xs">
               <Text variant="label" color="muted">
                 {date}
-                {!run.reachedFinish && " · ended early"}
+                {!run.reachedFinish &&
+                  ` · ${describeOutcome({ ...run, outcome: summaryOutcome(run), arrivals: [] }).name}`}
               </Text>
               <Text variant="heading">{runTitle(run)}</Text>
               <Row wrap align="baseline">

@@ -6,6 +6,7 @@ import { Platform } from "react-native";
 import { Provider } from "react-redux";
 import type { ScreenProps } from "../../components/routes";
 import type { MapPacks } from "../../platform/map/mapPackTypes";
+import { startRehearsal } from "../../state/rehearsal/thunks";
 import { selectRun } from "../../state/run/selectors";
 import { selectShare } from "../../state/share/selectors";
 import { startSharing } from "../../state/share/thunks";
@@ -14,7 +15,11 @@ import { PreStartScreen } from "./PreStartScreen";
 
 const android = Platform.OS === "android";
 
-async function showChecks(prepare: (phone: VestPhone) => void, planStartMs = START_MS) {
+async function showChecks(
+  prepare: (phone: VestPhone) => void,
+  planStartMs = START_MS,
+  { rehearsing = false } = {},
+) {
   const phone = new VestPhone(android ? "android" : "ios");
   prepare(phone);
   await phone.relaunch();
@@ -22,6 +27,7 @@ async function showChecks(prepare: (phone: VestPhone) => void, planStartMs = STA
   const [planId] = await phone.signInOffline([straightPlan({ distanceM: 5_000, startTime })]);
   // A phone can store maps. These tests download none.
   phone.platform.mapPacks = {} as MapPacks;
+  if (rehearsing) await phone.store.dispatch(startRehearsal({ planId: planId!, speedUp: 0 }));
   render(
     <Provider store={phone.store}>
       <PreStartScreen {...({ route: { params: { planId } } } as ScreenProps<"PreStart">)} />
@@ -90,6 +96,14 @@ test("the test reminder leaves time to lock the phone", async () => {
   await tap("Send a test reminder");
   await act(() => phone.pass(60_000));
   expect(phone.system.heard).toMatchObject([{ title: "Test reminder", atMs: START_MS + 10_000 }]);
+});
+
+test("a rehearsal that is held open does not set the time of a real start", async () => {
+  const { phone, tap } = await showChecks(() => {}, START_MS - 2 * HOUR_MS, { rehearsing: true });
+  expect(screen.getByText(/The clock runs from .*, 2 h/)).toBeOnTheScreen();
+  fireEvent.press(screen.getByText("Now"));
+  await tap("Start");
+  expect(phone.select(selectRun)).toMatchObject({ rehearsal: false, state: { startedAtMs: START_MS } });
 });
 
 test.each([

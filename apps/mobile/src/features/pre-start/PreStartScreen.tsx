@@ -19,7 +19,7 @@ function PreStart({ plan }: { plan?: Plan }): ReactElement {
   const dispatch = useAppDispatch();
   const { notifications, location, clock } = useServices().platform;
   const { checks, canNotify, apply } = useReadiness(plan?.id);
-  const [answers, setAnswers] = useState<StartAnswers>({ fromPlannedStart: true, moveCutoffs: true });
+  const [answers, setAnswers] = useState<StartAnswers>({});
   const [keepLink, setKeepLink] = useState(true);
 
   const start = useAttempt("Couldn't start the run", async () => {

@@ -1,10 +1,10 @@
 import { formatAge, formatClock, formatDate, formatTimeUntil } from "@ultra/presentation";
 import type { Plan } from "@ultra/schema";
 import type { ReactElement } from "react";
+import { CutoffChoice } from "../../components/CutoffChoice";
 import { Card, Segmented, Text } from "../../design-system";
-import { selectNowMs } from "../../state/app/slice";
-import { useAppSelector } from "../../state/hooks";
-import { startQuestion, type StartAnswers } from "./startChoice";
+import { startChoice, type StartAnswers } from "./startChoice";
+import { usePhoneNowMs } from "./usePhoneNowMs";
 
 interface StartQuestionProps {
   plan: Plan;
@@ -13,52 +13,46 @@ interface StartQuestionProps {
 }
 
 export function StartQuestionCard({ plan, answers, onChange }: StartQuestionProps): ReactElement | null {
-  const nowMs = useAppSelector(selectNowMs);
-  const question = startQuestion(plan, nowMs);
-  if (question === null) return null;
+  const nowMs = usePhoneNowMs();
+  const { fromPlannedStart, moveCutoffs, asksWhichStart, asksAboutCutoffs } = startChoice(
+    plan,
+    nowMs,
+    answers,
+  );
+  if (!asksWhichStart && !asksAboutCutoffs) return null;
   const plannedMs = Date.parse(plan.startTime);
-  const plannedClock = formatClock(plannedMs, plan, plannedMs);
-
-  if (question === "moveCutoffs") {
-    return (
-      <Card>
-        <Text>{`The plan starts on ${formatDate(plannedMs, plan)} at ${plannedClock}.`}</Text>
-        <Segmented
-          label="Move its cutoffs to this run?"
-          options={[
-            { value: true, label: "Move them" },
-            { value: false, label: "Leave them" },
-          ]}
-          value={answers.moveCutoffs}
-          onChange={(moveCutoffs) => onChange({ ...answers, moveCutoffs })}
-        />
-        <Text color="muted">
-          {answers.moveCutoffs
-            ? "Each cutoff comes as long after your start as it does in the race."
-            : "Each cutoff keeps its race-day date and time."}
-        </Text>
-      </Card>
-    );
-  }
-
+  const plannedClock = formatClock(plannedMs, plan, asksWhichStart ? nowMs : plannedMs);
   const toGoS = (plannedMs - nowMs) / 1000;
+
   return (
     <Card>
-      <Segmented
-        label="Which start counts?"
-        options={[
-          { value: true, label: `Race start, ${plannedClock}` },
-          { value: false, label: "Now" },
-        ]}
-        value={answers.fromPlannedStart}
-        onChange={(fromPlannedStart) => onChange({ ...answers, fromPlannedStart })}
-      />
-      <Text color="muted">
-        {answers.fromPlannedStart
-          ? `The clock runs from ${plannedClock}, ${toGoS > 0 ? formatTimeUntil(toGoS) : formatAge(-toGoS)}.`
-          : "The clock runs from your tap on Start."}{" "}
-        You can change this during the run.
-      </Text>
+      {asksWhichStart ? (
+        <>
+          <Segmented
+            label="Which start counts?"
+            options={[
+              { value: true, label: `Race start, ${plannedClock}` },
+              { value: false, label: "Now" },
+            ]}
+            value={fromPlannedStart}
+            onChange={(value) => onChange({ ...answers, fromPlannedStart: value })}
+          />
+          <Text color="muted">
+            {fromPlannedStart
+              ? `The clock runs from ${plannedClock}, ${toGoS > 0 ? formatTimeUntil(toGoS) : formatAge(-toGoS)}.`
+              : "The clock runs from your tap on Start."}{" "}
+            You can change this during the run.
+          </Text>
+        </>
+      ) : (
+        <Text>{`The plan starts on ${formatDate(plannedMs, plan)} at ${plannedClock}.`}</Text>
+      )}
+      {asksAboutCutoffs && (
+        <CutoffChoice
+          moved={moveCutoffs}
+          onChange={(value) => onChange({ ...answers, moveCutoffs: value })}
+        />
+      )}
     </Card>
   );
 }

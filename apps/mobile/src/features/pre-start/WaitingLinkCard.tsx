@@ -1,10 +1,10 @@
 import type { Plan } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Card, Segmented, Text } from "../../design-system";
-import { selectNowMs } from "../../state/app/slice";
 import { useAppSelector } from "../../state/hooks";
 import { selectRunOfPlan } from "../../state/uploads/selectors";
 import { isBeforeRaceDay } from "./startChoice";
+import { usePhoneNowMs } from "./usePhoneNowMs";
 
 interface WaitingLinkProps {
   plan: Plan;
@@ -13,9 +13,9 @@ interface WaitingLinkProps {
 }
 
 export function WaitingLinkCard({ plan, keepLink, onChange }: WaitingLinkProps): ReactElement | null {
+  const nowMs = usePhoneNowMs();
   const applies = useAppSelector(
-    (state) =>
-      selectRunOfPlan(state, plan.id, "ready")?.shareWanted && isBeforeRaceDay(plan, selectNowMs(state)),
+    (state) => selectRunOfPlan(state, plan.id, "ready")?.shareWanted && isBeforeRaceDay(plan, nowMs),
   );
   if (!applies) return null;
   return (

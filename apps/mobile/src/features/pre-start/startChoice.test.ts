@@ -1,26 +1,36 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { START_MS, straightPlan } from "@ultra/fixtures";
-import { startQuestion, startTiming } from "./startChoice";
+import { startChoice, startTiming } from "./startChoice";
 
 const atMinute = (minute: number) => START_MS + minute * 60_000;
-const cutoffAt = new Date(atMinute(90)).toISOString();
+const cutoffAt = new Date(atMinute(400)).toISOString();
 const PLAN = straightPlan({ distanceM: 1_000, checkpoints: [{ distanceM: 1_000, cutoffAt }] });
+const moved = (minute: number) => ({ startedAtMs: atMinute(minute), cutoffShiftMs: minute * 60_000 });
 
-test("the question depends on how far the tap is from the planned start, either way", () => {
-  for (const sign of [1, -1]) {
-    assert.deepEqual(
-      [0, 1, 1.1, 180, 181].map((minute) => startQuestion(PLAN, atMinute(sign * minute))),
-      [null, null, "whichStart", "whichStart", "moveCutoffs"],
-    );
-  }
-  assert.equal(startQuestion(straightPlan({ distanceM: 1_000 }), atMinute(181)), null);
+test("while the race is open the question is which start counts, and otherwise whether cutoffs move", () => {
+  const askedAt = (minute: number, plan = PLAN) => {
+    const { asksWhichStart, asksAboutCutoffs } = startChoice(plan, atMinute(minute), {});
+    return asksWhichStart ? "start" : asksAboutCutoffs ? "cutoffs" : null;
+  };
+  assert.deepEqual(
+    [-181, -180, -1, 1, 1.1, 400, 401].map((minute) => askedAt(minute)),
+    ["cutoffs", "start", null, null, "start", "start", "cutoffs"],
+  );
+  assert.equal(askedAt(181, straightPlan({ distanceM: 1_000 })), null);
 });
 
-test("only the answer to the question that applies at the tap counts", () => {
-  const yes = { fromPlannedStart: true, moveCutoffs: true };
-  assert.deepEqual(startTiming(PLAN, atMinute(-20), yes), { startedAtMs: START_MS });
-  assert.deepEqual(startTiming(PLAN, atMinute(20), { ...yes, fromPlannedStart: false }), {});
-  assert.deepEqual(startTiming(PLAN, atMinute(-1_440), yes), { cutoffShiftMs: -86_400_000 });
-  assert.deepEqual(startTiming(PLAN, atMinute(1_440), { ...yes, moveCutoffs: false }), {});
+test("hours after the gun, the race's own start and cutoffs are the default", () => {
+  assert.deepEqual(startTiming(PLAN, atMinute(210), {}), { startedAtMs: START_MS });
+  assert.deepEqual(startTiming(PLAN, atMinute(210), { fromPlannedStart: false }), {});
+  assert.deepEqual(
+    startTiming(PLAN, atMinute(210), { fromPlannedStart: false, moveCutoffs: true }),
+    moved(210),
+  );
+});
+
+test("only the answer to a question that applies at the tap counts", () => {
+  assert.deepEqual(startTiming(PLAN, atMinute(-20), { moveCutoffs: true }), { startedAtMs: START_MS });
+  assert.deepEqual(startTiming(PLAN, atMinute(-1_440), { fromPlannedStart: true }), moved(-1_440));
+  assert.deepEqual(startTiming(PLAN, atMinute(1_440), { moveCutoffs: false }), {});
 });

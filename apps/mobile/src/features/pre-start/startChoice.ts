@@ -1,39 +1,45 @@
+import { isRaceOpen } from "@ultra/race-engine";
 import type { PlanContent } from "@ultra/schema";
-import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
+import { MINUTE_MS } from "@ultra/schema/units";
 
 const ON_TIME_MS = MINUTE_MS;
-const SAME_RACE_MS = 3 * HOUR_MS;
 
-export type StartQuestion = "whichStart" | "moveCutoffs";
-
+/** An answer that has not been given takes the default for the moment of the tap. */
 export interface StartAnswers {
-  fromPlannedStart: boolean;
-  moveCutoffs: boolean;
+  fromPlannedStart?: boolean;
+  moveCutoffs?: boolean;
 }
 
-type TimedPlan = Pick<PlanContent, "startTime" | "checkpoints">;
+export interface StartChoice {
+  fromPlannedStart: boolean;
+  moveCutoffs: boolean;
+  asksWhichStart: boolean;
+  asksAboutCutoffs: boolean;
+}
 
-/** Near the planned start this is the race, begun early or late. Further off it is a run on another day. */
-export function startQuestion(plan: TimedPlan, nowMs: number): StartQuestion | null {
-  const gapMs = Math.abs(nowMs - Date.parse(plan.startTime));
-  if (gapMs <= ON_TIME_MS) return null;
-  if (gapMs <= SAME_RACE_MS) return "whichStart";
-  return plan.checkpoints.some(({ cutoffAt }) => cutoffAt) ? "moveCutoffs" : null;
+/** While the race is open this is the race, on its own clock. Otherwise it is a run on another day. */
+export function startChoice(plan: PlanContent, nowMs: number, answers: StartAnswers): StartChoice {
+  const isOpen = isRaceOpen(plan, nowMs);
+  const asksWhichStart = isOpen && Math.abs(nowMs - Date.parse(plan.startTime)) > ON_TIME_MS;
+  const fromPlannedStart = isOpen && (!asksWhichStart || (answers.fromPlannedStart ?? true));
+  const asksAboutCutoffs = !fromPlannedStart && plan.checkpoints.some(({ cutoffAt }) => cutoffAt);
+  const moveCutoffs = !fromPlannedStart && (answers.moveCutoffs ?? !isOpen);
+  return { fromPlannedStart, moveCutoffs, asksWhichStart, asksAboutCutoffs };
 }
 
 /** A run this long before the race is likelier a trial than the one that the crew's link was made for. */
-export function isBeforeRaceDay(plan: TimedPlan, nowMs: number): boolean {
-  return Date.parse(plan.startTime) - nowMs > SAME_RACE_MS;
+export function isBeforeRaceDay(plan: PlanContent, nowMs: number): boolean {
+  return nowMs < Date.parse(plan.startTime) && !isRaceOpen(plan, nowMs);
 }
 
 /** Without `startedAtMs`, the clock starts at the tap. */
 export function startTiming(
-  plan: TimedPlan,
+  plan: PlanContent,
   nowMs: number,
   answers: StartAnswers,
 ): { startedAtMs?: number; cutoffShiftMs?: number } {
   const plannedMs = Date.parse(plan.startTime);
-  const shiftMs = nowMs - plannedMs;
-  if (Math.abs(shiftMs) > SAME_RACE_MS) return answers.moveCutoffs ? { cutoffShiftMs: shiftMs } : {};
-  return answers.fromPlannedStart ? { startedAtMs: plannedMs } : {};
+  const { fromPlannedStart, moveCutoffs } = startChoice(plan, nowMs, answers);
+  if (fromPlannedStart) return { startedAtMs: plannedMs };
+  return moveCutoffs ? { startedAtMs: nowMs, cutoffShiftMs: nowMs - plannedMs } : {};
 }

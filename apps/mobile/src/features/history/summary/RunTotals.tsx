@@ -1,11 +1,13 @@
 import {
+  describeMissedCutoffs,
+  describeOutcome,
   formatCount,
   formatKmOrMiles,
   formatElapsed,
   formatElevation,
   formatPacePerUnit,
 } from "@ultra/presentation";
-import type { RunSummary } from "@ultra/race-engine";
+import { summaryOutcome, type RunSummary } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Card, Column, Divider, Halves, Pill, Row, Stat, Text } from "../../../design-system";
@@ -14,40 +16,46 @@ import { againstPlan } from "./ArrivalRow";
 /** Over less than this, a pace says more about GPS noise than about the runner. */
 const LEAST_PACE_DISTANCE_M = 100;
 
-function RaceResult({
-  summary: { reachedFinish, arrivals, lapDurationsS },
-}: {
-  summary: RunSummary;
-}): ReactElement {
+function RaceResult({ summary }: { summary: RunSummary }): ReactElement {
+  const { reachedFinish, arrivals, lapDurationsS } = summary;
   const laps = lapDurationsS.length;
   const finish = reachedFinish && laps === 0 && arrivals.at(-1);
   const standing = finish && againstPlan(finish);
+  const { name, tone } = describeOutcome({ ...summary, outcome: summaryOutcome(summary) });
   return (
-    <Row wrap>
-      {reachedFinish ? (
-        <Pill tone="good" icon="flag" label="Finished" />
-      ) : (
-        <Pill
-          label={laps === 0 && arrivals.at(-1)?.visit ? "Not the whole course" : "Ended before the finish"}
-        />
-      )}
-      {laps > 0 && <Text variant="figure">{formatCount(laps, "lap")}</Text>}
-      {standing && (
-        <Text variant="strong" color={standing.color}>
-          {standing.words}
+    <>
+      <Row wrap>
+        <Pill testID="summary-outcome" tone={tone} icon={reachedFinish ? "flag" : undefined} label={name} />
+        {laps > 0 && <Text variant="figure">{formatCount(laps, "lap")}</Text>}
+        {standing && (
+          <Text variant="strong" color={standing.color}>
+            {standing.words}
+          </Text>
+        )}
+      </Row>
+      {describeMissedCutoffs(summary).map((line, index) => (
+        <Text key={index} testID="missed-cutoff" color="behind">
+          {line}
         </Text>
-      )}
-    </Row>
+      ))}
+    </>
   );
 }
 
 export function RunTotals({ summary, units }: { summary: RunSummary; units: Units }): ReactElement {
   const { elapsedS, distanceM } = summary;
+  const isEstimated =
+    summary.reachedFinish && !summary.isOpenEnded && summary.arrivals.at(-1)?.visit?.estimated;
   const paceSPerKm = distanceM < LEAST_PACE_DISTANCE_M ? null : (1000 * elapsedS) / distanceM;
   return (
     <Card>
       <Column gap="xs">
-        <Stat testID="summary-time" label="Total time" value={formatElapsed(elapsedS)} variant="figureXl" />
+        <Stat
+          testID="summary-time"
+          label={isEstimated ? "Total time, estimated" : "Total time"}
+          value={formatElapsed(elapsedS)}
+          variant="figureXl"
+        />
         {summary.raceName !== null && <RaceResult summary={summary} />}
       </Column>
       <Divider />

@@ -1,5 +1,5 @@
 import { writeGpx } from "@ultra/course-files/writeGpx";
-import { useEffect, useMemo, type ReactElement } from "react";
+import { useEffect, useMemo, useState, type ReactElement } from "react";
 import {
   Button,
   CardSections,
@@ -23,6 +23,7 @@ import { selectUnits } from "../../../state/settings/slice";
 import { selectShare } from "../../../state/share/selectors";
 import { describeMoment } from "../../../components/planWording";
 import { ShareRow } from "../../../components/ShareRow";
+import { ResultCorrections } from "./ResultCorrections";
 import { gpxFileName, runTitle } from "./runNames";
 import { RunTotals } from "./RunTotals";
 import { summarySections } from "./summarySections";
@@ -30,7 +31,8 @@ import { TrackMap } from "./TrackMap";
 import { UploadPanel } from "./UploadPanel";
 import { useDeleteRun } from "./useDeleteRun";
 
-function SummaryPage({ runId, summary, rehearsal }: LoadedSummary & { runId: string }): ReactElement {
+function SummaryPage({ runId, summary: stored, rehearsal }: LoadedSummary & { runId: string }): ReactElement {
+  const [summary, setSummary] = useState(stored);
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
   const units = useAppSelector(selectUnits);
@@ -80,6 +82,7 @@ function SummaryPage({ runId, summary, rehearsal }: LoadedSummary & { runId: str
         />
       ) : (
         <>
+          <ResultCorrections runId={runId} summary={summary} onCorrected={setSummary} />
           <UploadPanel runId={runId} />
           <TrackMap runId={runId} />
           {shared && <ShareRow target={target} />}

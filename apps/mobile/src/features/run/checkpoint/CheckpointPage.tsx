@@ -1,10 +1,12 @@
 import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import { useLayoutEffect, type ReactElement } from "react";
-import { Column, EmptyState, Pill, Row, Screen, Text } from "../../../design-system";
+import { Column, EmptyState, ListCard, Pill, Row, Screen, Text } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
+import { DropOutRow } from "../controls/DropOutRow";
 import { selectNextStep } from "../controls/nextStep";
 import { StepButton } from "../controls/StepButton";
+import { UndoKey } from "../controls/UndoKey";
 import { LONG_TITLE } from "../PlaceAndTime";
 import { useView, type Select } from "../useView";
 import { dotted } from "../../../state/run/views";
@@ -55,7 +57,17 @@ export function CheckpointPage({
   return (
     <Screen
       testID="checkpoint-screen"
-      footer={current && step?.checkpointId === checkpoint.id && <StepButton step={step} />}
+      footer={
+        current &&
+        step?.checkpointId === checkpoint.id && (
+          <Row align="stretch">
+            <UndoKey />
+            <Column grow>
+              <StepButton step={step} />
+            </Column>
+          </Row>
+        )
+      }
     >
       <Column gap="sm">
         <Text
@@ -87,6 +99,11 @@ export function CheckpointPage({
       {moment === "here" && notes}
       <NextLegCard select={select} />
       {moment === "here" && <VisitCorrections select={select} />}
+      {moment !== "beforeRace" && (
+        <ListCard>
+          <DropOutRow />
+        </ListCard>
+      )}
     </Screen>
   );
 }

@@ -1,12 +1,16 @@
 import { formatClock } from "@ultra/presentation";
-import type { CheckpointDetail, Visit } from "@ultra/race-engine";
+import { readVisitLimits, type CheckpointDetail, type Visit } from "@ultra/race-engine";
 import { useState, type ReactElement } from "react";
 import { ListCard, ListRow, Section, useConfirm } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
-import { selectReadout } from "../../../state/run/selectors";
-import { TimeDialog } from "../controls/TimeDialog";
+import { selectReadout, selectRun } from "../../../state/run/selectors";
+import { TimeDialog } from "../../../components/TimeDialog";
+import { useClockFormat } from "../useClockFormat";
 import { useCommand } from "../useCommand";
+import type { RootState } from "../../../state/types";
 import { useView, type Select } from "../useView";
+
+const MAY_STILL_BE_THERE_M = 1_000;
 
 type VisitTime = "arrivedAtMs" | "leftAtMs";
 
@@ -17,18 +21,28 @@ interface CorrectionProps {
   onClose: () => void;
 }
 
+function selectLimits(state: RootState, checkpointId: string): ReturnType<typeof readVisitLimits> | null {
+  const run = selectRun(state);
+  return run && readVisitLimits(run.race, run.state, checkpointId, selectReadout(state)!.atMs);
+}
+
 function CorrectionDialog({ checkpointId, visit, time, onClose }: CorrectionProps): ReactElement | null {
   const command = useCommand();
-  const readout = useAppSelector(selectReadout);
-  if (!readout) return null;
+  const format = useClockFormat();
+  const limits = useView(
+    (state) => selectLimits(state, checkpointId),
+    (value) => value,
+  );
+  if (!limits) return null;
   const arriving = time === "arrivedAtMs";
   return (
     <TimeDialog
       title={arriving ? "When did you arrive?" : "When did you leave?"}
       message={arriving ? "Reminders that start here move with it." : "This sets how long you stopped."}
       initialMs={visit?.[time] ?? null}
-      earliestMs={arriving ? readout.startedAtMs : visit?.arrivedAtMs}
-      latestMs={readout.atMs}
+      earliestMs={arriving ? limits.earliestMs : visit?.arrivedAtMs}
+      latestMs={limits.latestMs}
+      format={format}
       onSave={(atMs) => command({ type: "correctVisit", checkpointId, [time]: atMs })}
       onClose={onClose}
     />
@@ -39,12 +53,22 @@ export function VisitCorrections({ select }: { select: Select<CheckpointDetail> 
   const command = useCommand();
   const confirm = useConfirm();
   const [correcting, setCorrecting] = useState<VisitTime | null>(null);
-  const view = useView(select, ({ checkpoint, visit }, { zone, nowMs }) => ({
+  const view = useView(select, ({ checkpoint, index, visit }, { zone, nowMs }) => ({
+    index,
+    distanceM: checkpoint.distanceM,
     checkpointId: checkpoint.id,
     visit,
     arrival: formatClock(visit?.arrivedAtMs, zone, nowMs),
     departure: formatClock(visit?.leftAtMs, zone, nowMs),
   }));
+  const format = useClockFormat();
+  const recorded = useAppSelector((state) => view && selectLimits(state, view.checkpointId)?.recorded);
+  const wasJustLeft = useAppSelector((state) => {
+    const { here, next, courseM } = selectReadout(state) ?? {};
+    return (
+      !!view && !here && next?.index === view.index + 1 && courseM! - view.distanceM < MAY_STILL_BE_THERE_M
+    );
+  });
   if (!view) return null;
   const { checkpointId, visit } = view;
 
@@ -74,7 +98,22 @@ export function VisitCorrections({ select }: { select: Select<CheckpointDetail> 
             onPress={() => setCorrecting("leftAtMs")}
           />
         )}
-        {visit && (
+        {visit && wasJustLeft && (
+          <ListRow
+            icon="location-outline"
+            title="I'm still here"
+            onPress={() => command({ type: "arrive", checkpointId })}
+          />
+        )}
+        {recorded && (
+          <ListRow
+            icon="arrow-undo-outline"
+            title="Go back to the recorded times"
+            subtitle={`In at ${format(recorded.arrivedAtMs)}`}
+            onPress={() => command({ type: "undoArrival", checkpointId })}
+          />
+        )}
+        {visit && !recorded && (
           <ListRow
             icon="arrow-undo-outline"
             title="Undo arrival"

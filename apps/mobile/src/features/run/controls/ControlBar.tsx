@@ -1,38 +1,32 @@
-import type { ColorRole } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { GestureDetector } from "react-native-gesture-handler";
 import Animated, { useAnimatedStyle } from "react-native-reanimated";
-import {
-  Button,
-  Column,
-  Icon,
-  RADIUS,
-  Row,
-  SPACE,
-  TARGET,
-  Text,
-  themedStyles,
-  Touchable,
-  type IconName,
-} from "../../../design-system";
+import { Button, Column, RADIUS, Row, SPACE, Text, themedStyles } from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
 import { PAGE_COLUMN } from "../pageColumn";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
+import { Key, KeyFace, useKeyStyles } from "./Key";
 import { selectNextStep } from "./nextStep";
 import { StepButton } from "./StepButton";
-import { useConfirmedFinish } from "./useConfirmedFinish";
+import { UndoKey } from "./UndoKey";
+import { useFinish } from "./useFinish";
 import { useHoldToFinish } from "./useHoldToFinish";
+import { useJustAppeared } from "./useJustAppeared";
 
-function KeyFace({ icon, label, color }: { icon: IconName; label: string; color?: ColorRole }): ReactElement {
+/** Pause and Resume take each other's place, so each sits out a cold hand's second tap. */
+function PauseButton({ paused }: { paused: boolean }): ReactElement {
+  const command = useCommand();
   return (
-    <>
-      <Icon name={icon} size={22} color={color} />
-      <Text variant="label" color={color} maxFontSizeMultiplier={1.2}>
-        {label}
-      </Text>
-    </>
+    <Button
+      large
+      variant={paused ? "primary" : "quiet"}
+      icon={paused ? "play" : "pause"}
+      label={paused ? "Resume" : "Pause"}
+      disabled={useJustAppeared()}
+      onPress={() => command({ type: paused ? "resume" : "pause" })}
+    />
   );
 }
 
@@ -40,8 +34,9 @@ function KeyFace({ icon, label, color }: { icon: IconName; label: string; color?
 export function ControlBar(): ReactElement | null {
   const styles = useStyles();
   const command = useCommand();
-  const confirmFinish = useConfirmedFinish();
-  const { gesture, held } = useHoldToFinish();
+  const keyStyles = useKeyStyles();
+  const { finish, confirmFinish, question } = useFinish();
+  const { gesture, held } = useHoldToFinish(finish);
   const showing = useAnimatedStyle(() => ({ opacity: held.get() > 0 ? 1 : 0 }));
   const filling = useAnimatedStyle(() => ({ width: `${100 * held.get()}%` }));
   const view = useView(selectReadout, (readout) => ({
@@ -52,26 +47,17 @@ export function ControlBar(): ReactElement | null {
   if (!view) return null;
   const { paused, atTheLine } = view;
   const step = paused ? null : nextStep;
-  const pause = (): void => command({ type: "pause" });
 
   return (
     <View style={styles.bar}>
       <View style={styles.content}>
         <Row align="stretch">
-          {step && (
-            <Touchable onPress={pause} style={styles.key}>
-              <KeyFace icon="pause" label="Pause" />
-            </Touchable>
-          )}
+          <UndoKey>
+            {step && <Key icon="pause" label="Pause" onPress={() => command({ type: "pause" })} />}
+          </UndoKey>
           {!atTheLine && (
             <Column grow>
-              {step && <StepButton step={step} />}
-              {paused && (
-                <Button large icon="play" label="Resume" onPress={() => command({ type: "resume" })} />
-              )}
-              {!step && !paused && (
-                <Button large variant="quiet" icon="pause" label="Pause" onPress={pause} />
-              )}
+              {step ? <StepButton step={step} /> : <PauseButton key={String(paused)} paused={paused} />}
             </Column>
           )}
           <GestureDetector gesture={gesture}>
@@ -83,7 +69,7 @@ export function ControlBar(): ReactElement | null {
               accessibilityActions={[{ name: "activate" }]}
               onAccessibilityAction={confirmFinish}
               onAccessibilityTap={confirmFinish}
-              style={[styles.key, atTheLine && styles.wideKey]}
+              style={[keyStyles.key, atTheLine && styles.wideKey]}
             >
               {atTheLine ? (
                 <Text variant="heading" color="onAccent">
@@ -103,6 +89,7 @@ export function ControlBar(): ReactElement | null {
           </Animated.View>
         </Row>
       </View>
+      {question}
     </View>
   );
 }
@@ -110,17 +97,6 @@ export function ControlBar(): ReactElement | null {
 const useStyles = themedStyles((colors) => ({
   bar: { backgroundColor: colors.card },
   content: { ...PAGE_COLUMN, paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
-  key: {
-    minWidth: TARGET.race,
-    minHeight: TARGET.race,
-    alignItems: "center",
-    justifyContent: "center",
-    paddingHorizontal: SPACE.xs,
-    borderRadius: RADIUS.button,
-    borderWidth: 1,
-    borderColor: colors.line,
-    backgroundColor: colors.quiet,
-  },
   wideKey: { flex: 1, borderColor: colors.accent, backgroundColor: colors.accent },
   holding: {
     justifyContent: "center",

@@ -1,23 +1,22 @@
-import { formatClock } from "@ultra/presentation";
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { selectReadout } from "../../../state/run/selectors";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
+import { DropOutRow } from "./DropOutRow";
 import { LapCountDialog } from "./LapCountDialog";
-import { TimeDialog } from "./TimeDialog";
-import { useConfirmedFinish } from "./useConfirmedFinish";
+import { CutoffsDialog, StartTimeDialog, useStart } from "./StartDialogs";
+import { selectUndoName } from "./UndoKey";
+import { useFinish } from "./useFinish";
 
 export function RunOptions(): ReactElement | null {
   const navigation = useAppNavigation();
   const command = useCommand();
-  const confirmFinish = useConfirmedFinish();
-  const [shown, setShown] = useState<"options" | "startTime" | "lapCount" | null>(null);
-  const start = useView(selectReadout, ({ startedAtMs }, { zone, nowMs }) => ({
-    atMs: startedAtMs,
-    time: formatClock(startedAtMs, zone, nowMs),
-  }));
+  const { confirmFinish, question } = useFinish();
+  const [shown, setShown] = useState<"options" | "startTime" | "cutoffs" | "lapCount" | null>(null);
+  const start = useStart();
+  const undoName = useView(selectUndoName, (name) => name);
   const laps = useView(selectReadout, ({ lap }) => lap && { completed: lap.completed, total: lap.total });
   if (!start) return null;
 
@@ -39,12 +38,27 @@ export function RunOptions(): ReactElement | null {
       {shown === "options" && (
         <Dialog title="Run options" onClose={close}>
           <ListCard>
+            {undoName && (
+              <ListRow
+                icon="arrow-undo-outline"
+                title={undoName}
+                onPress={closeAnd(() => command({ type: "undo" }))}
+              />
+            )}
             <ListRow
               icon="time-outline"
               title="Start time"
               subtitle={start.time}
               onPress={() => setShown("startTime")}
             />
+            {start.cutoffsMoved !== null && (
+              <ListRow
+                icon="hourglass-outline"
+                title="Cutoffs"
+                subtitle={start.cutoffsMoved ? "Moved to this run" : "The race's own"}
+                onPress={() => setShown("cutoffs")}
+              />
+            )}
             {laps && (
               <ListRow
                 icon="repeat"
@@ -64,20 +78,15 @@ export function RunOptions(): ReactElement | null {
               onPress={closeAnd(() => navigation.navigate("History"))}
             />
             <ListRow icon="flag-outline" title="Finish run" onPress={closeAnd(confirmFinish)} />
+            {start.gunMs !== null && <DropOutRow onPress={close} />}
           </ListCard>
           <Button large variant="quiet" label="Close" onPress={close} />
         </Dialog>
       )}
       {shown === "lapCount" && laps && <LapCountDialog {...laps} onClose={close} />}
-      {shown === "startTime" && (
-        <TimeDialog
-          title="Start time"
-          message="Elapsed time, the plan and your reminders all count from it."
-          initialMs={start.atMs}
-          onSave={(startedAtMs) => command({ type: "moveStart", startedAtMs })}
-          onClose={close}
-        />
-      )}
+      {shown === "startTime" && <StartTimeDialog start={start} onClose={close} />}
+      {shown === "cutoffs" && <CutoffsDialog start={start} onClose={close} />}
+      {question}
     </>
   );
 }

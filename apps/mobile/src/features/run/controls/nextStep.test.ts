@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { straightPlan } from "@ultra/fixtures";
+import { pointAt, straightPlan } from "@ultra/fixtures";
 import { raceAt, running } from "../testing/raceAt";
 import { claims, nextStep } from "./nextStep";
 
@@ -14,8 +14,9 @@ function stepAt(minute: number, lastFixMin = minute) {
 
 test("the button offers arriving until the runner is at the spot, and only then leaving", () => {
   assert.deepEqual(
-    [10, 18, 19.5, 20, 60].map((minute) => stepAt(minute)),
+    [10, 17.75, 18.8, 19.5, 20, 60].map((minute) => stepAt(minute)),
     [
+      ["Arrived at checkpoint", false],
       ["Arrived at checkpoint", false],
       ["Arrived at checkpoint", true],
       ["Arrived at checkpoint", true],
@@ -23,6 +24,17 @@ test("the button offers arriving until the runner is at the spot, and only then 
       null,
     ],
   );
+});
+
+test("off the course, an arrival is expected only beside the station", () => {
+  const { race, readout } = raceAt(2.5, plan, [running(0, 2.5)]);
+  const expectedAt = (metres: number) =>
+    nextStep(race, {
+      ...readout,
+      offCourseM: 200,
+      position: { ...readout.position!, ...pointAt(metres, 200) },
+    })?.expected;
+  assert.deepEqual([500, 4_000].map(expectedAt), [false, true]);
 });
 
 test("with no GPS, an arrival is taken at the runner's word", () => {

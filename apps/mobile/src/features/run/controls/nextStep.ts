@@ -1,4 +1,10 @@
-import type { Race, Readout, RunCommand } from "@ultra/race-engine";
+import {
+  checkpointLocation,
+  distanceBetweenM,
+  type Race,
+  type Readout,
+  type RunCommand,
+} from "@ultra/race-engine";
 import { selectReadout, selectRun } from "../../../state/run/selectors";
 import type { RootState } from "../../../state/types";
 
@@ -19,10 +25,22 @@ export interface Claim {
 }
 
 const IN_SIGHT_M = 500;
+// Just beyond where an arrival is detected without a tap.
+const BESIDE_M = 250;
 
 /** Whether the GPS allows that the runner is at a place `awayM` along the course from where it has them. */
 export function couldBeThere({ gps, offCourseM }: Readout, awayM: number): boolean {
   return gps === "stale" || gps === "lost" || offCourseM !== null || awayM <= IN_SIGHT_M;
+}
+
+/** Where the station's place is known, a good fix must be beside it, on the course or off it. */
+function couldBeAtNext(race: Race, readout: Readout): boolean {
+  const { gps, position, next } = readout;
+  const station = checkpointLocation(race, next!.checkpoint);
+  if (gps !== "good" || !position || !station) return couldBeThere(readout, next!.toGoM);
+  return (
+    distanceBetweenM(position, station) <= BESIDE_M && (!race.line || couldBeThere(readout, next!.toGoM))
+  );
 }
 
 function arrivalAt({ laps, checkpoints }: Race, index: number): Omit<Step, "expected"> {
@@ -46,7 +64,7 @@ export function nextStep(race: Race, readout: Readout): Step | null {
       expected: true,
     };
   }
-  return next && { ...arrivalAt(race, next.index), expected: couldBeThere(readout, next.toGoM) };
+  return next && { ...arrivalAt(race, next.index), expected: couldBeAtNext(race, readout) };
 }
 
 /** Nearest first. Stations often stand beyond their mark, so the one just "passed" may be the one that is meant. */

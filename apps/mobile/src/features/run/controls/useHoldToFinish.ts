@@ -2,7 +2,6 @@ import { Gesture, type LongPressGesture } from "react-native-gesture-handler";
 import { Easing, ReduceMotion, useSharedValue, withTiming, type SharedValue } from "react-native-reanimated";
 import { showNotice } from "../../../design-system";
 import { knock } from "../../../platform/haptics";
-import { useCommand } from "../useCommand";
 
 const HOLD_MS = 1_500;
 /** A shaking hand may wander this far without letting go. */
@@ -11,8 +10,10 @@ const WANDER = 60;
 const FILLING = { duration: HOLD_MS, easing: Easing.linear, reduceMotion: ReduceMotion.Never };
 
 /** `held` goes from 0 to 1 over the hold, on the UI thread. */
-export function useHoldToFinish(): { gesture: LongPressGesture; held: SharedValue<number> } {
-  const command = useCommand();
+export function useHoldToFinish(onHeld: () => void): {
+  gesture: LongPressGesture;
+  held: SharedValue<number>;
+} {
   const held = useSharedValue(0);
   const gesture = Gesture.LongPress()
     .runOnJS(true)
@@ -24,7 +25,7 @@ export function useHoldToFinish(): { gesture: LongPressGesture; held: SharedValu
       knock();
       held.set(withTiming(1, FILLING));
     })
-    .onStart(() => command({ type: "finish" }))
+    .onStart(() => onHeld())
     .onFinalize((_event, heldLongEnough) => {
       held.set(0);
       if (!heldLongEnough)

@@ -1,16 +1,18 @@
-import { formatClock } from "@ultra/presentation";
 import { clamp } from "@ultra/race-engine";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { useState, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
-import { Button, Dialog, Row, Text } from "../../../design-system";
-import { useServices } from "../../../state/hooks";
-import { useView } from "../useView";
+import { Button, Dialog, Row, Text } from "../design-system";
+import { useServices } from "../state/hooks";
 
 const STEPS = [
   { label: "1 min", stepMs: MINUTE_MS },
   { label: "10 min", stepMs: 10 * MINUTE_MS },
   { label: "1 h", stepMs: HOUR_MS },
+];
+const SECOND_STEPS = [
+  { label: "1 s", stepMs: 1_000 },
+  { label: "10 s", stepMs: 10_000 },
 ];
 const DIRECTIONS = [
   { sign: 1, symbol: "+", word: "later" },
@@ -22,6 +24,11 @@ interface TimeDialogProps {
   message: string;
   /** Null where there is no time yet, which starts the dialog at the present. */
   initialMs: number | null;
+  format: (atMs: number) => string;
+  /** Set for a stopwatch time, which is stepped to the second. */
+  countsFromMs?: number;
+  /** A time that one tap goes back to. */
+  preset?: { name: string; atMs: number };
   earliestMs?: number;
   latestMs?: number;
   onSave: (atMs: number) => void;
@@ -31,16 +38,15 @@ interface TimeDialogProps {
 /** Steps a time with big buttons: no keyboard in gloves, and no doubt about which day is meant. */
 export function TimeDialog(props: TimeDialogProps): ReactElement {
   const { title, message, initialMs, earliestMs = -Infinity, latestMs = Infinity, onSave, onClose } = props;
+  const { format, countsFromMs, preset } = props;
+  const [originMs, grainMs, steps] =
+    countsFromMs === undefined ? [0, MINUTE_MS, STEPS] : [countsFromMs, 1_000, [...SECOND_STEPS, ...STEPS]];
   const { clock } = useServices();
   const [atMs, setAtMs] = useState(() => initialMs ?? clock.nowMs());
-  const time = useView(
-    () => atMs,
-    (value, { zone, nowMs }) => formatClock(value, zone, nowMs),
-  );
 
   function step(byMs: number): void {
-    const wholeMinuteMs = Math.floor((atMs + byMs) / MINUTE_MS) * MINUTE_MS;
-    setAtMs(clamp(wholeMinuteMs, earliestMs, latestMs));
+    const wholeMs = originMs + Math.floor((atMs + byMs - originMs) / grainMs) * grainMs;
+    setAtMs(clamp(wholeMs, earliestMs, latestMs));
   }
 
   function save(): void {
@@ -52,11 +58,11 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
     <Dialog title={title} onClose={onClose}>
       <Text color="muted">{message}</Text>
       <Text aria-live="polite" variant="figureXl" maxFontSizeMultiplier={1.3} style={styles.time}>
-        {time}
+        {format(atMs)}
       </Text>
       {DIRECTIONS.map(({ sign, symbol, word }) => (
         <Row key={word} wrap>
-          {STEPS.map(({ label, stepMs }) => (
+          {steps.map(({ label, stepMs }) => (
             <Button
               key={label}
               large
@@ -70,6 +76,15 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
           ))}
         </Row>
       ))}
+      {preset && (
+        <Button
+          large
+          variant="quiet"
+          label={`${preset.name}, ${format(preset.atMs)}`}
+          disabled={atMs === preset.atMs}
+          onPress={() => setAtMs(preset.atMs)}
+        />
+      )}
       <Button large label="Save" onPress={save} />
       <Button large label="Cancel" variant="plain" onPress={onClose} />
     </Dialog>

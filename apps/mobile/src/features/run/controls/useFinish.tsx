@@ -1,0 +1,52 @@
+import { FINISH_QUESTION } from "@ultra/presentation";
+import type { StatedOutcome } from "@ultra/schema";
+import { useState, type ReactElement } from "react";
+import { Button, Dialog, Text, useConfirm } from "../../../design-system";
+import { useAppSelector } from "../../../state/hooks";
+import { selectReadout } from "../../../state/run/selectors";
+import { useCommand } from "../useCommand";
+
+interface Finish {
+  /** For a runner who has shown that they mean it, by holding the key. */
+  finish: () => void;
+  /** The way to finish for anyone who cannot hold a button down. */
+  confirmFinish: () => Promise<void>;
+  /** To be rendered by the caller. */
+  question: ReactElement | null;
+}
+
+/** Ends the run, asking how it ended where the GPS cannot tell. */
+export function useFinish(): Finish {
+  const command = useCommand();
+  const confirm = useConfirm();
+  const isDoubtful = useAppSelector((state) => selectReadout(state)?.outcome === "doubtful");
+  const [asking, setAsking] = useState(false);
+  const close = (): void => setAsking(false);
+  const finish = (): void => (isDoubtful ? setAsking(true) : command({ type: "finish" }));
+
+  async function confirmFinish(): Promise<void> {
+    const confirmed =
+      isDoubtful ||
+      (await confirm({
+        title: "Finish this run?",
+        message: "Tracking and reminders stop, and the run cannot be resumed.",
+        confirmLabel: "Finish run",
+        cancelLabel: "Keep running",
+      }));
+    if (confirmed) finish();
+  }
+
+  const answer = (outcome: StatedOutcome) => (): void => {
+    close();
+    command({ type: "finish", outcome });
+  };
+  const question = asking ? (
+    <Dialog title={FINISH_QUESTION.title} onClose={close}>
+      <Text color="muted">{FINISH_QUESTION.message} Either answer ends the run.</Text>
+      <Button large icon="flag" label={FINISH_QUESTION.finished} onPress={answer("finished")} />
+      <Button large variant="quiet" label={FINISH_QUESTION.unfinished} onPress={answer("unfinished")} />
+      <Button large variant="plain" label="Keep running" onPress={close} />
+    </Dialog>
+  ) : null;
+  return { finish, confirmFinish, question };
+}
