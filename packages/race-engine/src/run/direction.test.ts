@@ -95,6 +95,15 @@ test("a race that reverses each lap is followed, with one lap's checkpoints or a
   }
 });
 
+test("a running track may change direction at its line", () => {
+  const track = loopOf(400);
+  const laps = { courseType: "lap" as const, lapDistanceM: 400, routeGeo: routeOf(track, 400, 10) };
+  const placeAt = (metres: number) => track(metres < 2000 ? metres : -metres);
+  const run = new TestRun(loopPlan({ ...laps, checkpoints: [{ distanceM: 400 }] }), { placeAt, noiseM: 2 });
+  const { lap, reversed } = run.runTo(4200, 25.2).readout;
+  assert.deepEqual([lap?.completed, reversed, run.noticesOf("turnedRound").length], [10, true, 1]);
+});
+
 test("re-importing the plan keeps the runner's way round, whichever way it is now drawn", () => {
   for (const shape of [loop, backwards(loop)]) {
     const run = new TestRun(loopPlan(), { placeAt: backwards(loop) }).runTo(1000, 6);

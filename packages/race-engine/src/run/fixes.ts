@@ -88,7 +88,7 @@ function followRunner(step: Step, fix: Fix, isOnFoot: boolean): void {
   const from = { courseM: state.courseM, atMs: state.placedAtMs };
   moveTo(step, fix, isOnFoot);
   watchCourse(step, fix, state.matcher.offsetM);
-  watchHeading(step);
+  watchHeading(step, from);
   followCheckpoints(step, from, fix);
   watchStartLine(step, fix);
   while (beginLapIfLeft(step)) {

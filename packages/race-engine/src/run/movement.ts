@@ -3,6 +3,7 @@ import { MINUTE_MS } from "@ultra/schema/units";
 import { distanceBetweenM } from "../course/geometry";
 import type { Fix } from "../events";
 import type { RunState, Step } from "./state";
+import type { Place } from "./visits";
 
 export interface Heading {
   /** The furthest place reached. */
@@ -14,13 +15,18 @@ export interface Heading {
 // More than GPS error on switchbacks, or the walk to a crew's car.
 const TURNED_BACK_M = 300;
 const GOING_ON_M = 100;
+const FASTEST_M_PER_S = 4;
 const SAME_SPOT_M = 50;
 const NOT_MOVING_MS = 5 * MINUTE_MS;
 
-export function watchHeading({ race, state, notices }: Step): void {
+export function watchHeading({ race, state, notices }: Step, from: Place): void {
   const { courseM, heading } = state;
   if (!race.line) return;
-  if (courseM > Math.min(heading.furthestM, (heading.backAtM ?? Infinity) + GOING_ON_M)) {
+  const fallenM = from.courseM - courseM;
+  if (fallenM > SAME_SPOT_M + (FASTEST_M_PER_S * (state.placedAtMs - from.atMs)) / 1000) {
+    // That was the position being put right, and not the runner going back.
+    state.heading = { ...heading, furthestM: heading.furthestM - fallenM };
+  } else if (courseM > Math.min(heading.furthestM, (heading.backAtM ?? Infinity) + GOING_ON_M)) {
     state.heading = { furthestM: courseM, backAtM: null };
   } else if (courseM < (heading.backAtM ?? heading.furthestM - TURNED_BACK_M)) {
     if (heading.backAtM === null) notices.push({ type: "turnedBack", atMs: state.placedAtMs });

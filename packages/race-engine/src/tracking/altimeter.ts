@@ -15,7 +15,7 @@ export interface Altimeter {
 
 // Noise of this variance almost never crosses the 3 m threshold.
 const HARMLESS_NOISE_M2 = 0.25;
-const SLOWEST_GAIN = 0.2;
+const SLOWEST_GAIN = 0.16;
 const TREND_GAIN = 0.2 * SLOWEST_GAIN ** 2;
 // GPS heights also drift for a minute at a time, by several times the noise from one reading to the next.
 const DRIFT_PER_NOISE = 10;

@@ -68,19 +68,12 @@ function climbOnPhoneM(eleAt: (metres: number) => number, seed: number) {
   return new TestRun(null).apply({ type: "fixes", fixes }).readout.elevGainM;
 }
 
-test("a phone's drifting heights give hills within 15%, and next to no climb on the flat", () => {
-  for (const seed of [1, 2, 3]) {
-    assertNear(
-      climbOnPhoneM((metres) => 300 * Math.sin((metres * Math.PI) / 5000) ** 2, seed),
-      1200,
-      180,
-    );
-    assertNear(
-      climbOnPhoneM(() => 500, seed),
-      0,
-      60,
-    );
-  }
+test("a phone's drifting heights give hills within 15%, and on average under 2 m a kilometre on the flat", () => {
+  const seeds = [1, 2, 3, 4, 5, 6, 7, 8];
+  const hills = (metres: number) => 300 * Math.sin((metres * Math.PI) / 5000) ** 2;
+  for (const seed of seeds) assertNear(climbOnPhoneM(hills, seed), 1200, 180);
+  const flatM = seeds.reduce((totalM, seed) => totalM + climbOnPhoneM(() => 500, seed), 0);
+  assertNear(flatM / seeds.length, 0, 40);
 });
 
 test("1,000 m climbed in 2 m steps is about 1,000 m", () => {

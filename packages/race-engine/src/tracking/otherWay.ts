@@ -1,4 +1,4 @@
-import { distanceBetweenM } from "../course/geometry";
+import { distanceBetweenM, type LatLon } from "../course/geometry";
 import { type Line, passesNear, pointOnLine } from "../course/line";
 import type { Fix } from "../events";
 
@@ -6,6 +6,7 @@ import type { Fix } from "../events";
 export interface OtherWay {
   fromM: number;
   toM: number;
+  at: LatLon;
   sinceMs: number;
 }
 
@@ -32,20 +33,35 @@ export function proofM(circuitM: number): number {
 /** Null where this fix does not fit the other way round, or fits the drawn way as well. */
 export function followOtherWay(otherWay: OtherWay | null, circuit: Circuit, fix: Fix): OtherWay | null {
   const { line, startM, lengthM, followedM, expectedM } = circuit;
-  const pointAt = (roundM: number): ReturnType<typeof pointOnLine> => pointOnLine(line, startM + roundM);
+  const pointAt = (roundM: number): LatLon => pointOnLine(line, startM + roundM);
   // The two ways part only where the way home comes in: at the start, or at the end of a shared stem.
   if (distanceBetweenM(pointAt(followedM), pointAt(lengthM - followedM)) > SAME_FORK_M) return null;
 
   const lastM = otherWay?.toM ?? followedM;
-  const [pass] = passesNear(line, fix, ON_LINE_M)
-    .map(({ lineM, offsetM }) => ({ roundM: startM + lengthM - lineM, offsetM }))
+  const passes = passesNear(line, fix, ON_LINE_M)
+    .map(({ lineM, offsetM }) => ({ drawnM: lineM - startM, roundM: startM + lengthM - lineM, offsetM }))
+    .filter(({ drawnM }) => drawnM >= 0);
+  const [pass] = passes
     .filter(({ roundM }) => roundM > followedM && roundM < lengthM - followedM)
     .sort((a, b) => Math.abs(a.roundM - lastM) - Math.abs(b.roundM - lastM));
-  if (!pass || distanceBetweenM(pointAt(pass.roundM), fix) <= pass.offsetM + ON_LINE_M / 2) return null;
-
+  if (!pass) return null;
   const { roundM } = pass;
-  if (otherWay) return { ...otherWay, fromM: Math.min(otherWay.fromM, roundM), toM: roundM };
+  const slackM = proofM(lengthM);
+  const fitsDrawnWay = passes.some(
+    (other) =>
+      other !== pass &&
+      other.drawnM > followedM - slackM &&
+      other.drawnM < roundM + slackM &&
+      other.offsetM <= pass.offsetM + ON_LINE_M / 2,
+  );
+  if (fitsDrawnWay) return null;
+
+  // Hopping between passes of one trail covers no ground.
+  if (otherWay && Math.abs(roundM - lastM) <= 2 * distanceBetweenM(otherWay.at, fix) + ON_LINE_M)
+    return { ...otherWay, fromM: Math.min(otherWay.fromM, roundM), toM: roundM, at: fix };
   // First seen far from the fork, as after a late first fix, the time gone by must favour this way.
   const isLikelier = roundM - followedM <= 2 * SAME_FORK_M || expectedM < lengthM / 2;
-  return roundM < lengthM / 2 && isLikelier ? { fromM: roundM, toM: roundM, sinceMs: fix.tMs } : null;
+  return roundM < lengthM / 2 && isLikelier
+    ? { fromM: roundM, toM: roundM, at: fix, sinceMs: fix.tMs }
+    : null;
 }
