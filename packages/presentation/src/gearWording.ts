@@ -1,5 +1,5 @@
-import type { GearCategory, KitWeight } from "@ultra/schema";
-import { formatCount } from "./wording";
+import type { GearCategory, KitWeight, Units } from "@ultra/schema";
+import { formatCount, formatWeight } from "./wording";
 
 export const GEAR_CATEGORY_NAMES: Record<GearCategory, string> = {
   nutrition: "Nutrition",
@@ -14,4 +14,10 @@ export const GEAR_CATEGORY_NAMES: Record<GearCategory, string> = {
 /** What a kit's total weight leaves out, if anything. */
 export function describeUnweighed({ unweighedCount }: KitWeight): string | null {
   return unweighedCount > 0 ? `Not counting ${formatCount(unweighedCount, "item")} with no weight` : null;
+}
+
+/** A kit's weight where there is no room to say what it leaves out. */
+export function describeKitWeight({ totalWeightG, unweighedCount }: KitWeight, units: Units): string {
+  if (unweighedCount === 0) return formatWeight(totalWeightG, units);
+  return totalWeightG > 0 ? `Over ${formatWeight(totalWeightG, units)}` : "Not weighed";
 }

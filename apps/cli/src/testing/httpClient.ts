@@ -10,12 +10,18 @@ const agent = new Agent({ keepAlive: true, maxSockets: 256 });
 /** Calls a server over its socket, as the holder of `token`. */
 export function httpClient(url: string, token = "") {
   const headers = { "content-type": "application/json", authorization: `Bearer ${token}` };
-  async function send(method: string, path: string, body?: object | string) {
-    const sending = request(url + path, { method, agent, headers });
+  async function send(method: string, path: string, body?: object | string, moreHeaders = {}) {
+    const sending = request(url + path, { method, agent, headers: { ...headers, ...moreHeaders } });
     // A server that refuses a body may hang up on the rest of it.
-    sending.on("error", () => {}).end(typeof body === "object" ? JSON.stringify(body) : body);
+    sending
+      .on("error", () => {})
+      .end(typeof body === "object" && !Buffer.isBuffer(body) ? JSON.stringify(body) : body);
     const [reply] = (await once(sending, "response")) as [IncomingMessage];
-    return { status: reply.statusCode, text: await text(reply) };
+    return {
+      status: reply.statusCode,
+      text: await text(reply),
+      retryAfterS: Number(reply.headers["retry-after"] ?? 0),
+    };
   }
   /** The body of a reply that must succeed. */
   async function succeed(...args: Parameters<typeof send>) {

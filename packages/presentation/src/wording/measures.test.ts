@@ -18,6 +18,7 @@ test("measures read in both unit systems", () => {
     [formatElevation, 1_250, "1,250 m", "4,101 ft"],
     [formatElevation, -0.1, "0 m", "0 ft"],
     [formatPacePerUnit, 359.7, "6:00 /km", "9:39 /mi"],
+    [formatWeight, 1.13, "1.1 g", "0.04 oz"],
     [formatWeight, 100, "100 g", "3.5 oz"],
     [formatWeight, 453.5, "453.5 g", "1 lb"],
     [formatWeight, 1_250, "1.25 kg", "2 lb 12.1 oz"],

@@ -68,6 +68,8 @@ export function formatWeight(grams: MaybeNumber, units: Units): string {
     const tenths = Math.round(grams * 10);
     return tenths < 10_000 ? `${tenths / 10} g` : `${Math.round(grams / 10) / 100} kg`;
   }
+  // A salt tablet weighs 0.04 oz.
+  if (grams < GRAMS_PER_OUNCE) return `${Number((grams / GRAMS_PER_OUNCE).toFixed(2))} oz`;
   const tenths = Math.round((grams / GRAMS_PER_OUNCE) * 10);
   const [pounds, ounces] = [Math.floor(tenths / 160), (tenths % 160) / 10];
   if (pounds === 0) return `${ounces} oz`;

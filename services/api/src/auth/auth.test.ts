@@ -202,3 +202,19 @@ test("X-Forwarded-For is believed from a listed proxy alone", async (t) => {
   assert.equal(await statusOfEleventhGuess("10.1.2.3"), 401);
   assert.equal(await statusOfEleventhGuess("198.51.100.9"), 429);
 });
+
+test("the operator can ask for an invitation code or close sign-up, and accounts still sign in", async (t) => {
+  const known = await api.signUp();
+  const invited = clientOf(await anotherServer(t, { settings: { invitationCode: "Ridge 2027" } }));
+  const closed = clientOf(await anotherServer(t, { settings: { signUp: "closed" } }));
+  const signUp = (server: TestClient, invitationCode?: string, email = "guest@example.com") =>
+    server.post("/v1/auth/sign-up", { email, password: TEST_PASSWORD, displayName: "Guest", invitationCode });
+
+  assert.equal((await signUp(closed, "Ridge 2027")).json().code, "sign_up_closed");
+  for (const code of [undefined, "", "Ridge 2026"]) {
+    const { problems } = (await signUp(invited, code, known.user.email)).json();
+    assert.equal(problems[0].field, "invitationCode");
+  }
+  await bodyOf(signUp(invited, " ridge2027 "));
+  for (const server of [invited, closed]) await bodyOf(signIn(known, TEST_PASSWORD, server));
+});

@@ -1,5 +1,6 @@
 import { UNREADABLE_PAGE_MESSAGE, type ImportedGear } from "@ultra/schema";
 import { useEffect, useState, type ReactElement } from "react";
+import { FailedRequest } from "../../api/FailedRequest";
 import { Loading, Panel, Screen } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
 import { useAppDispatch } from "../../state/hooks";
@@ -9,8 +10,8 @@ import { importFromLink } from "../../state/gear/thunks";
 
 function ImportedItem({ url }: { url: string }): ReactElement {
   const dispatch = useAppDispatch();
-  const [imported, setImported] = useState<ImportedGear | null>();
-  useEffect(() => void dispatch(importFromLink(url)).then(setImported), [dispatch, url]);
+  const [imported, setImported] = useState<ImportedGear | Error>();
+  useEffect(() => void dispatch(importFromLink(url)).then(setImported, setImported), [dispatch, url]);
 
   if (imported === undefined) {
     return (
@@ -19,11 +20,16 @@ function ImportedItem({ url }: { url: string }): ReactElement {
       </Screen>
     );
   }
+  if (!(imported instanceof Error)) return <GearItemForm prefilled={{ ...imported, sourceUrl: url }} />;
+  // No signal, or a busy server, is not the page's fault.
+  const mayPass = imported instanceof FailedRequest && imported.retryable;
   return (
-    <GearItemForm prefilled={{ ...imported, sourceUrl: url }}>
-      {!imported && (
-        <Panel tone="danger" title={UNREADABLE_PAGE_MESSAGE} message="Fill in the item by hand." />
-      )}
+    <GearItemForm prefilled={{ sourceUrl: url }}>
+      <Panel
+        tone="danger"
+        title={UNREADABLE_PAGE_MESSAGE}
+        message={mayPass ? `${imported.message} Or fill in the item by hand.` : "Fill in the item by hand."}
+      />
     </GearItemForm>
   );
 }

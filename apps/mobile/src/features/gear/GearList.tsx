@@ -15,6 +15,12 @@ interface GearListProps {
 export function GearList({ header, renderRow }: GearListProps): ReactElement {
   const index = useAppSelector(selectGearIndex);
   const [query, setQuery] = useState("");
+  // An item that was just added must not hide behind an earlier search.
+  const [knownCount, setKnownCount] = useState(index.length);
+  if (index.length !== knownCount) {
+    setKnownCount(index.length);
+    if (index.length > knownCount) setQuery("");
+  }
   const sections = useMemo(() => searchGear(index, query), [index, query]);
   return (
     <SectionList

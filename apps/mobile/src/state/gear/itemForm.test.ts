@@ -11,6 +11,7 @@ test("reads figures as people type them, in the runner's units", () => {
   for (const weightG of ["32.5", "32,5", " 32.50 "]) assert.equal(submit({ weightG }).data?.weightG, 32.5);
   assert.equal(submit({ weightG: "0" }).data?.weightG, 0);
   assert.equal(submit({ weightG: "10" }, "imperial").data?.weightG, 283.5);
+  assert.equal(submit({ weightG: "1.125" }, "imperial").data?.weightG, 31.89);
   const { brand, weightG } = submit({ brand: "  ", weightG: "" }).data!;
   assert.deepEqual([brand, weightG], [undefined, undefined]);
 });
@@ -60,7 +61,17 @@ test("the server takes whatever the form does, so no edit can block a sync", () 
 });
 
 test("finds the address in what was pasted", () => {
-  for (const url of [" shop.example/vest ", "Look at this vest! https://shop.example/vest"]) {
+  assert.equal(
+    linkFormSchema.parse({ url: "https://shop.example/a_(b)." }).url,
+    "https://shop.example/a_(b)",
+  );
+  for (const url of [
+    " shop.example/vest ",
+    "Look at this vest! https://shop.example/vest",
+    "It is at https://shop.example/vest.",
+    "This one (https://shop.example/vest), I think",
+    "“https://shop.example/vest”!",
+  ]) {
     assert.equal(linkFormSchema.parse({ url }).url, "https://shop.example/vest");
   }
 });

@@ -13,15 +13,16 @@ export type TypedItem = Record<Exclude<keyof ItemFields, "category">, string> & 
 
 const typedText = z.string().transform((text) => text.trim() || undefined);
 
-/** Takes a decimal point or comma, as keypads differ by country. */
-const typedNumber = typedText.transform((text, context) => {
-  if (text === undefined) return undefined;
-  const value = /^-?\d*[.,]?\d*$/.test(text) ? Number(text.replace(",", ".")) : NaN;
-  if (/^[1-9]\d{0,2}[.,]\d{3}$/.test(text)) {
-    context.addIssue(`Write ${text.replace(/[.,]/, "")} or ${Number(value.toFixed(2))}`);
-  }
-  return value;
-});
+/** Takes a decimal point or comma, as keypads differ by country. "1.125" may be thousands, except of ounces. */
+const typedNumber = (mayBeThousands = true) =>
+  typedText.transform((text, context) => {
+    if (text === undefined) return undefined;
+    const value = /^-?\d*[.,]?\d*$/.test(text) ? Number(text.replace(",", ".")) : NaN;
+    if (mayBeThousands && /^[1-9]\d{0,2}[.,]\d{3}$/.test(text)) {
+      context.addIssue(`Write ${text.replace(/[.,]/, "")} or ${Number(value.toFixed(2))}`);
+    }
+    return value;
+  });
 
 function asTyped(value: number | undefined, perUnit = 1): string {
   return value === undefined ? "" : String(Number((value / perUnit).toFixed(2)));
@@ -43,7 +44,11 @@ export function toTypedItem(item: Partial<ItemFields>, units: Units): TypedItem 
 
 /** Shops' apps share a link inside a sentence, and people leave out "https://". */
 function addressIn(text: string): string {
-  return /https?:\/\/\S+/i.exec(text)?.[0] ?? (/^[\w-]+\.\S+$/.test(text) ? `https://${text}` : text);
+  const [address] = /https?:\/\/[^\s<>"“”。，]+/i.exec(text) ?? /^[\w-]+\.\S+$|\bwww\.\S+/i.exec(text) ?? [];
+  if (!address) return text;
+  // The sentence's punctuation is no part of it, and nor is a bracket that it did not open.
+  const bare = address.replace(address.includes("(") ? /[.,;:!?…'’»]+$/ : /[.,;:!?…'’»)\]]+$/, "");
+  return /^https?:/i.test(bare) ? bare : `https://${bare}`;
 }
 
 export const linkFormSchema = z.object({
@@ -59,7 +64,7 @@ export function itemFormSchema(
   const shown = toTypedItem(original, units);
   // A figure that was only shown rounded, or in ounces, must not drift by being read back.
   const amount = (name: "weightG" | "kcal" | "sodiumMg", perUnit = 1) =>
-    typedNumber
+    typedNumber(perUnit !== GRAMS_PER_OUNCE)
       .transform((value) =>
         String(value) === shown[name] ? original[name] : value && Math.round(value * perUnit * 100) / 100,
       )
@@ -72,7 +77,7 @@ export function itemFormSchema(
     weightG: amount("weightG", WEIGHT_UNITS[units].grams),
     kcal: amount("kcal"),
     sodiumMg: amount("sodiumMg"),
-    qtyOwned: typedNumber.pipe(rules.qtyOwned),
+    qtyOwned: typedNumber().pipe(rules.qtyOwned),
     sourceUrl: typedText.transform((text) => text && addressIn(text)).pipe(rules.sourceUrl),
     notes: typedText.pipe(rules.notes),
   });

@@ -54,9 +54,7 @@ export function saveItem({ itemId = "", opened, fields, photo }: ItemToSave): Ap
 }
 
 /** Null on any failure. */
-export function importFromLink(url: string): AppThunk<Promise<ImportedGear | null>> {
+export function importFromLink(url: string): AppThunk<Promise<ImportedGear>> {
   return (_dispatch, _getState, { api }) =>
-    api
-      .request({ method: "POST", path: "/v1/gear/import", body: { url }, schema: importedGearSchema })
-      .catch(() => null);
+    api.request({ method: "POST", path: "/v1/gear/import", body: { url }, schema: importedGearSchema });
 }

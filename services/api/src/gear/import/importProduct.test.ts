@@ -92,6 +92,18 @@ test("the server goes on answering while it reads a page of endlessly nested tag
   assert.ok(answers > 20, `${answers} answers`);
 });
 
+test("one account's slow pages do not hold up another's import", async () => {
+  const slowReplies: ServerResponse[] = [];
+  shop.pages["/slow"] = (response) => slowReplies.push(response);
+  const hog = await api.signUp();
+  const slow = [1, 2, 3, 4].map(() => hog.post("/v1/gear/import", { url: `${shop.url}/slow` }));
+  assert.equal((await importFrom(`${shop.url}/vest`)).statusCode, 200);
+  assert.equal(slowReplies.length, 1);
+  shop.pages["/slow"] = (response) => response.destroy();
+  slowReplies[0].destroy();
+  await Promise.all(slow);
+});
+
 test("gives up on a page that never ends", async () => {
   shop.pages["/endless"] = (response) => {
     const drip = setInterval(() => response.write(" "), 20);

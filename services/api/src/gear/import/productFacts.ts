@@ -20,16 +20,17 @@ export function shareOfWords(name: string, text: string): number {
   return words.filter((word) => present.has(word)).length / Math.max(1, words.length);
 }
 
-/** Shops describe "you may also like" products too. The page's own is the one that its headline names. */
-export function pickMainProduct(products: ProductFacts[], headline: string): ProductFacts {
-  const ranked = products
-    .map((product) => {
-      const name = product.name ?? "";
-      return { product, likeness: shareOfWords(name, headline) + shareOfWords(headline, name) };
-    })
-    .sort((a, b) => b.likeness - a.likeness);
-  const [best] = ranked;
-  const onlyStrangers = ranked.length > 1 && headline !== "" && best?.likeness === 0;
-  const allAlike = products.every(({ name }) => name === best?.product.name);
-  return best && (allAlike || !onlyStrangers) ? best.product : {};
+/** From 0 to 2, which is the same words. */
+export function likeness(name: string, other: string): number {
+  return shareOfWords(name, other) + shareOfWords(other, name);
+}
+
+/** One may add a brand or a colour to the other, but "Ridge Vest 5" is not "Ridge Vest 12". */
+export function nameOneThing(name: string, other: string): boolean {
+  const shares = [shareOfWords(name, other), shareOfWords(other, name)];
+  return Math.max(...shares) === 1 && Math.min(...shares) >= 0.4;
+}
+
+export function tidy(text = ""): string {
+  return text.replace(/[\s\p{Cc}\p{Surrogate}]+/gu, " ").trim();
 }

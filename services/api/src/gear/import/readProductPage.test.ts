@@ -8,8 +8,9 @@ import { readProductPage } from "./readProductPage";
 import { readWeightG } from "./statedWeight";
 
 const URL = "https://www.hillshop.example/packs/vest";
-const read = (html: string) => readProductPage({ url: URL, bytes: Buffer.from(html) });
+const read = (html: string, url = URL) => readProductPage({ url, bytes: Buffer.from(html) });
 const jsonLd = (data: unknown) => `<script type="application/ld+json">${JSON.stringify(data)}</script>`;
+const AS_PRODUCT = '<meta property="og:type" content="product">';
 const VEST = {
   name: "Ridge Vest 12",
   photoAddress: "https://www.hillshop.example/img/vest.jpg",
@@ -76,6 +77,79 @@ test("finds no product on a page that sells none", () => {
   }
 });
 
+const SITE = `<meta property="og:site_name" content="Hillshop"><meta property="og:image" content="/hero.jpg">
+  <div>Free delivery over $50</div><header><a href="/cart">$0.00</a></header>`;
+const page = (title: string, body = "") =>
+  `<title>${title} | Hillshop</title><meta property="og:title" content="${title}">${SITE}<h1>${title}</h1>${body}`;
+const OTHERS = ["Ridge Vest 12", "Ridge Vest 5", "Summit Running Vest"];
+const TILES = OTHERS.map(
+  (name) => `<div class="tile"><a href="/p/1"><img src="/1.jpg">${name}</a><b><i>$</i>120</b>
+    <p>Weight: 199 g</p><button>Add to cart</button></div>`,
+).join("");
+const OTHERS_DATA = jsonLd(OTHERS.map((name) => ({ "@type": "Product", name })));
+
+test("a home page, a log-in wall, a category and a missing page are no product, whatever they show", () => {
+  const featured = jsonLd({ "@type": "Product", name: "Ridge Vest 12", image: "/1.jpg" });
+  for (const [path, html] of [
+    ["/", page("Gear for the hills", `${featured}<p>From $20</p><button>Add to cart</button>`)],
+    ["/en-gb/?utm_source=mail", page("Hillshop", featured)],
+    ["/account", page("Sign in", "<form><input type=password></form><p>Members save $10</p>")],
+    ["/konto", page("Logga in", "<form><input type=password></form>")],
+    ["/vests", page("Running Vests", `<p>Under $100</p>${TILES}`)],
+    ["/products/running-vests", page("Running Vests", OTHERS_DATA + TILES)],
+    ["/ridge", page("Ridge Vest", OTHERS_DATA + TILES)],
+    ["/sale", page("Ridge Vest 12", jsonLd({ "@type": "CollectionPage" }) + featured)],
+    ["/products/old-vest", page("Page not found", AS_PRODUCT + featured)],
+    ["/products/old-vest", page("Hoppsan!", featured)],
+    ["/blog/training", page("How to train for 100 miles", "<img src=/hill.jpg>")],
+  ]) {
+    assert.equal(read(html, `https://www.hillshop.example${path}`), null, path);
+  }
+});
+
+test("a product among tiles of others keeps its own weight, from a list, a paragraph or its column", () => {
+  const comparison = (...heads: string[]) =>
+    `<table><tr><td></td>${heads.map((head) => `<th>${head}`).join("")}<tr><th>Weight<td>190 g<td>280 g</table>`;
+  for (const [body, weightG] of [
+    ["<ul><li>Volume: 12 l<li><b>Weight:</b> 280 g<li>Shipping weight: 400 g</ul>", 280],
+    ["<p>Volume: 12 l<br>Weight: 280 g<br>Flasks: 2</p>", 280],
+    [comparison("Ridge Vest 5", "Ridge Vest 12"), 280],
+    [comparison("Ridge Vest 5", "This item"), undefined],
+    [comparison("Small", "Large"), undefined],
+    ["<table><tr><th>Weight<td>280 g<td>9.9 oz</table>", 280],
+    ["", undefined],
+  ] as const) {
+    const product = read(
+      page("Ridge Vest 12", `<button>Add to basket</button>${body}<section>${TILES}</section>`),
+    );
+    assert.deepEqual([product?.name, product?.weightG], ["Ridge Vest 12", weightG], body);
+  }
+});
+
+test("a link to a variant gives that variant's weight and photo, and a link to none gives no weight", () => {
+  const sizes = [22, 38].map((grams) => ({ sku: `G${grams}`, image: `/${grams}.jpg`, weight: `${grams} g` }));
+  const offerOf = (index: number) => ({ url: `${URL}?variant=${index}` });
+  const gel = { "@type": "Product", name: "Gel" };
+  const withOffers = sizes.map((size, index) => ({ ...gel, ...size, offers: offerOf(index) }));
+  for (const data of [
+    { "@type": "ProductGroup", name: "Gel", image: "/22.jpg", hasVariant: withOffers },
+    { ...gel, ...sizes[0], offers: sizes.map((itemOffered, index) => ({ ...offerOf(index), itemOffered })) },
+    withOffers,
+  ]) {
+    const html = page("Gel", `${jsonLd(data)}<li>Weight: 22 g`);
+    for (const query of ["?variant=1&utm_source=mail", "?sku=G38"]) {
+      const { weightG, photoAddress } = read(html, URL + query)!;
+      assert.deepEqual([weightG, photoAddress], [38, "https://www.hillshop.example/38.jpg"], query);
+    }
+    for (const query of ["", "?variant=7"]) assert.equal(read(html, URL + query)!.weightG, undefined);
+  }
+  const weighedOnce = jsonLd({ ...gel, weight: "22 g", offers: [0, 1].map(offerOf) });
+  assert.deepEqual(
+    [0, 1].map((index) => read(weighedOnce, offerOf(index).url)!.weightG),
+    [22, undefined],
+  );
+});
+
 test("takes a priced page without a picture, and only web addresses for photos", () => {
   const product = read(
     '<meta property="og:image" content="data:image/png;base64,AA"><h1>Salt tabs</h1>9,50 €',
@@ -85,7 +159,7 @@ test("takes a priced page without a picture, and only web addresses for photos",
 
 test("passes over the shop's logo, unless the product is named for one", () => {
   const page = (name: string) =>
-    `<meta property="og:title" content="${name}"><meta property="og:image" content="/logo.png"><img src="/1.jpg">`;
+    `${AS_PRODUCT}<meta property="og:title" content="${name}"><meta property="og:image" content="/logo.png"><img src="/1.jpg">`;
   assert.match(read(page("Ridge Cap"))!.photoAddress!, /1\.jpg$/);
   assert.match(read(page("Logo Cap"))!.photoAddress!, /logo\.png$/);
 });
@@ -106,7 +180,7 @@ test("cuts a long name between words", () => {
 });
 
 test("follows the character set that the page or its server names", () => {
-  const html = '<meta property="og:title" content="Gilet léger">';
+  const html = `${AS_PRODUCT}<meta property="og:title" content="Gilet léger">`;
   const declared = Buffer.from(`<meta charset="iso-8859-1">${html}`, "latin1");
   assert.equal(readProductPage({ url: URL, bytes: declared })?.name, "Gilet léger");
   const bytes = Buffer.from(html, "latin1");
@@ -122,6 +196,22 @@ test("reads weights as shops write them", () => {
     "32,5g": 32.5,
     ".5 oz": 14.2,
     "1 lb. 4 oz.": 567,
+    "1 pound 4 ounces": 567,
+    "1 lb, 4 oz (567 g)": 567,
+    "1 kg 200 g": 1200,
+    "1 200 g": 1200,
+    "8 1/2 oz": 241,
+    "8-1/2 oz": 241,
+    "8½ oz": 241,
+    "1/2 lb": 226.8,
+    "0.5 kg 500 g": 500,
+    "9.9 oz / 280 g (size 9)": 280.7,
+    "250-280 g": undefined,
+    "250/280 g": undefined,
+    "S: 250 g, M: 280 g": undefined,
+    "2 x 40 g": undefined,
+    "120 g/m²": undefined,
+    "up to 5 kg": undefined,
     "280": undefined,
     "12 litres": undefined,
   };

@@ -1,9 +1,11 @@
 import { LIMITS, gearFieldsSchema } from "@ultra/schema";
 import { loadBuffer, type CheerioAPI } from "cheerio";
 import { readJsonLd } from "./jsonLd";
+import { pickMainProduct } from "./mainProduct";
 import { readMicrodata } from "./microdata";
 import { findPagePicture, isFurniture } from "./pagePicture";
-import { pickMainProduct, shareOfWords, type ProductFacts } from "./productFacts";
+import { offersToBuy, readSpecification, showsPriceUnder, stripToOwnContent } from "./pageText";
+import { likeness, type ProductFacts, shareOfWords, tidy } from "./productFacts";
 import { readWeightG } from "./statedWeight";
 
 export interface WebDocument {
@@ -23,6 +25,13 @@ export interface Product {
 /** Time and memory follow the number of tags, and a product stands near the top of its page. */
 const MOST_TAGS = 40_000;
 
+const BRAND_LABEL = /^(brand|marque|marke|marca)$/i;
+const WEIGHT_LABEL = /^((item |product |net )?weight|poids|gewicht|peso)$/i;
+const HOME_PATH = /^(\/[a-z]{2}([-_][a-z]{2})?){0,2}(\/(home|index\.\w+)?)?$/i;
+const PRODUCT_PATH = /\/(products?|produits?|produkte?|productos?|p|dp|item)\/./i;
+const DEAD_END =
+  /^(error )?40[34]\b|not found|n[o'’]t (be )?f(ou|i)nd|introuvable|nicht gefunden|no encontrada|non trovata|^(log|sign) ?(in|up)\b|^(connexion|anmelden)$|access denied|a robot|^(your |shopping )*(cart|basket)( is empty)?$/i;
+
 function topOfPage(bytes: Buffer): Buffer {
   let end = -1;
   for (let tags = 0; tags <= MOST_TAGS; tags++) {
@@ -30,15 +39,6 @@ function topOfPage(bytes: Buffer): Buffer {
     if (end < 0) return bytes;
   }
   return bytes.subarray(0, end);
-}
-
-function showsPrice($: CheerioAPI): boolean {
-  $("script, style").remove();
-  return /\p{Sc}\s?\d|\d\s?\p{Sc}/u.test($.text());
-}
-
-function tidy(text = ""): string {
-  return text.replace(/[\s\p{Cc}\p{Surrogate}]+/gu, " ").trim();
 }
 
 /** Shops write names longer than ours may be, so cut between words. */
@@ -88,18 +88,11 @@ function readHeadline($: CheerioAPI, shop: string): string {
   const title = withoutShopName(tidy($("title").first().text()), shop);
   const headings = $("h1")
     .toArray()
-    .map((heading) => ({ name: tidy($(heading).text()) }))
-    .filter(({ name }) => name && shareOfWords(name, shop) < 1);
-  return pickMainProduct(headings, title).name ?? title;
-}
-
-/** The value beside a label in a table of specifications. */
-function specification($: CheerioAPI, label: RegExp): string {
-  return $(":is(tr > :first-child, dt)")
-    .filter((_, cell) => label.test(tidy($(cell).text()).replace(/ ?:$/, "")))
-    .first()
-    .next()
-    .text();
+    .map((heading) => tidy($(heading).text()))
+    .filter((heading) => heading && shareOfWords(heading, shop) < 1)
+    .sort((a, b) => likeness(b, title) - likeness(a, title));
+  const [best = title] = headings;
+  return new Set(headings).size > 1 && title && likeness(best, title) === 0 ? title : best;
 }
 
 function webAddress(address: string | undefined, base: string): string | undefined {
@@ -115,17 +108,24 @@ export function readProductPage({ url, bytes, charset }: WebDocument): Product |
     encoding: { transportLayerEncodingLabel: charset, defaultEncoding: "utf-8" },
   });
   const metaContent = readMetaTags($);
-  const shop = `${metaContent("og:site_name") ?? ""} ${new URL(url).hostname}`;
+  const link = new URL(url);
+  const shop = `${metaContent("og:site_name") ?? ""} ${link.hostname}`;
   const headline = readHeadline($, shop);
-  const jsonLd = pickMainProduct(readJsonLd($), headline);
-  const microdata = pickMainProduct(readMicrodata($), headline);
   const openGraph = readOpenGraph($, metaContent, shop);
+  const titles = [headline, openGraph.name ?? ""];
+  const { products, isListing } = readJsonLd($, link);
+  const jsonLd = pickMainProduct(products, titles);
+  const microdata = pickMainProduct(readMicrodata($), titles);
   // A heading may open with words that are meant for screen readers, such as "Details about".
   if (openGraph.name && tidy(microdata.name).endsWith(openGraph.name)) microdata.name = openGraph.name;
   const stated = (fact: keyof ProductFacts): string | undefined =>
     [jsonLd, microdata, openGraph].map((source) => tidy(source[fact])).find(Boolean);
 
   const name = stated("name") ?? headline;
+  const isTypedProduct = /(^|:)product(\.item)?$/i.test(metaContent("og:type") ?? "");
+  const isHome = HOME_PATH.test(link.pathname) && !/[?&](p|id|product\w*)=/.test(link.search);
+  if (!name || DEAD_END.test(headline || name) || ((isHome || isListing) && !isTypedProduct)) return null;
+
   const base = webAddress($("base").attr("href"), url) ?? url;
   const statedPhotos = [jsonLd, openGraph, microdata].flatMap(({ photo }) => webAddress(photo, base) ?? []);
   // Some shops give their logo as the picture of every page.
@@ -133,16 +133,23 @@ export function readProductPage({ url, bytes, charset }: WebDocument): Product |
     statedPhotos.find((photo) => !isFurniture(new URL(photo).pathname, name)) ??
     webAddress(findPagePicture($, name), base) ??
     statedPhotos[0];
-  // A robot check or an error page has a headline too, but neither a photo nor a price.
-  if (!name || !(stated("name") || photoAddress || showsPrice($))) return null;
 
-  const brand = stated("brand") ?? tidy(specification($, /^(brand|marque|marke|marca)$/i));
-  const weight =
-    stated("weight") ?? tidy(specification($, /^((item |product |net )?weight|poids|gewicht|peso)$/i));
+  const { tileCount } = stripToOwnContent($);
+  const brand = stated("brand") ?? readSpecification($, BRAND_LABEL, name)[0] ?? "";
+  const statedWeight = stated("weight");
+  const weightG = readWeightG(...(statedWeight ? [statedWeight] : readSpecification($, WEIGHT_LABEL, name)));
+
+  // Every page has a title and a picture, so one that does not say that it is a product's must look like one.
+  const isDeclared = isTypedProduct || jsonLd.name || microdata.name || openGraph.brand || openGraph.weight;
+  const isAddressedAsProduct = PRODUCT_PATH.test(link.pathname) && shareOfWords(name, link.pathname) >= 0.5;
+  const looksLikeProduct = (): boolean =>
+    offersToBuy($) || (tileCount === 0 && (!!weightG || isAddressedAsProduct || showsPriceUnder($, name)));
+  if (!isDeclared && !looksLikeProduct()) return null;
+
   return {
     name: fitName(name),
     photoAddress,
     brand: fitName(brand) || undefined,
-    weightG: gearFieldsSchema.shape.weightG.safeParse(readWeightG(weight)).data,
+    weightG: gearFieldsSchema.shape.weightG.safeParse(weightG).data,
   };
 }

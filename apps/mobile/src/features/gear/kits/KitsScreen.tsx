@@ -1,4 +1,4 @@
-import { formatCount, formatWeight } from "@ultra/presentation";
+import { describeKitWeight, formatCount } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Button, ListCard, ListRow, Screen } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
@@ -9,17 +9,19 @@ import { LibraryConditions } from "../LibraryConditions";
 import { LibraryGate } from "../LibraryGate";
 import { selectGearItems, selectKits } from "../../../state/gear/slice";
 import { weighEntries } from "./kitForm";
+import { useHasJustReturned } from "./useHasJustReturned";
 
 export function KitsScreen(): ReactElement {
   const navigation = useAppNavigation();
   const kits = useAppSelector(selectKits);
   const items = useAppSelector(selectGearItems);
   const units = useAppSelector(selectUnits);
+  const hasJustReturned = useHasJustReturned();
   const newKit = { label: "New kit", icon: "add", onPress: () => navigation.navigate("Kit", {}) } as const;
 
   return (
     <LibraryGate>
-      <Screen footer={kits.length > 0 && <Button {...newKit} />}>
+      <Screen footer={kits.length > 0 && <Button {...newKit} disabled={hasJustReturned} />}>
         <LibraryConditions />
         {kits.length === 0 ? (
           <EmptyLibrary
@@ -32,7 +34,7 @@ export function KitsScreen(): ReactElement {
         ) : (
           <ListCard>
             {kits.map((kit) => {
-              const weight = formatWeight(weighEntries(kit.items, items).totalWeightG, units);
+              const weight = describeKitWeight(weighEntries(kit.items, items), units);
               return (
                 <ListRow
                   key={kit.id}
