@@ -13,8 +13,8 @@ export default defineConfig({
   use: {
     launchOptions: LAUNCH_OPTIONS,
     viewport: { width: 390, height: 844 },
-    // A metric country, so that the app starts in kilometres.
-    locale: "en-AU",
+    // A metric country with a 24-hour clock, so that the app starts in kilometres.
+    locale: "en-IE",
     timezoneId: "UTC",
     contextOptions: { reducedMotion: "reduce" },
     // Storing the whole app costs every test a second or two, so only those that need it allow it.

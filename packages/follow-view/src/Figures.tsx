@@ -1,25 +1,27 @@
 import {
   distanceParts,
-  formatKmOrMiles,
+  type FollowerViewpoint,
   formatElapsed,
   formatElevation,
+  formatKmOrMiles,
   formatPacePerUnit,
+  isSilent,
+  roughDeltaText,
+  type StopFact,
   UNKNOWN,
 } from "@ultra/presentation";
 import type { FollowedCourse, FollowedRun, SharedReadout } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { elapsedS } from "./runTimes";
-import { hasStopped, isSilent } from "./situation";
-import { againstPlan } from "./stopWording";
-import type { Phrase, Viewpoint } from "./viewpoint";
+import { hasStopped } from "./situation";
 
 /** Sets the numbers of `text` large, or what stands in their place, and its words and the `note` small. */
-function Figure({ label, text, tone, note }: Phrase & { label: string; note?: string }): ReactElement {
+function Figure({ label, text, color, note }: StopFact & { label: string; note?: string }): ReactElement {
   const pieces = text.split(/(\d[\d.,:]*|on plan|^\W$)/);
   return (
     <div>
       <dt className="label">{label}</dt>
-      <dd className={tone}>
+      <dd className={color}>
         {pieces.map((piece, index) =>
           index % 2 === 0 ? (
             piece
@@ -36,18 +38,23 @@ function Figure({ label, text, tone, note }: Phrase & { label: string; note?: st
   );
 }
 
-function standing({ deltaS }: SharedReadout, hasPosition: boolean, { situation }: Viewpoint): Phrase | null {
+function standing(
+  { deltaS, courseM }: SharedReadout,
+  hasPosition: boolean,
+  { situation }: FollowerViewpoint,
+): StopFact | null {
+  if (situation === "locating" && courseM !== null) return { text: UNKNOWN };
   if (deltaS === null || situation === "endedEarly" || situation === "ended") return null;
   // With no fix the phone holds the runner still, so they would seem to fall ever further behind.
-  if (!hasPosition || situation === "noGps") return { text: UNKNOWN };
-  const phrase = againstPlan(deltaS);
+  if (!hasPosition) return { text: UNKNOWN };
+  const phrase = roughDeltaText(deltaS);
   return isSilent(situation) ? { text: `was ${phrase.text}` } : phrase;
 }
 
 interface FiguresProps {
   run: FollowedRun;
   course: FollowedCourse | null;
-  view: Viewpoint;
+  view: FollowerViewpoint;
 }
 
 export function Figures({ run, course, view }: FiguresProps): ReactElement | null {

@@ -1,4 +1,4 @@
-import { formatClock, type RaceZone } from "@ultra/presentation";
+import { type FollowerViewpoint, formatClock, type RaceZone } from "@ultra/presentation";
 import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { type ReactElement, type ReactNode, useMemo } from "react";
@@ -11,7 +11,7 @@ import { hasStopped, readSituation } from "./situation";
 import { StopList } from "./StopList";
 import { readStops } from "./stops";
 import { TerrainCard } from "./TerrainCard";
-import type { Contact, Viewpoint } from "./viewpoint";
+import type { Contact } from "./contact";
 import { WaitingCard } from "./WaitingCard";
 
 /** All that the server draws the page from, and hands to the browser to carry on with. */
@@ -34,7 +34,7 @@ export function followTitle({ run, course }: Pick<FollowPageData, "run" | "cours
 }
 
 /** Family at home would otherwise read the race's times as their own. */
-function ZoneNote({ nowMs, zone }: Viewpoint): ReactElement | null {
+function ZoneNote({ nowMs, zone }: FollowerViewpoint): ReactElement | null {
   const there = formatClock(nowMs, zone, nowMs);
   if (there === formatClock(nowMs, null, nowMs)) return null;
   return <p className="zone muted on-screen">{`Times are local to the race, where it is ${there}.`}</p>;
@@ -49,7 +49,7 @@ export function FollowView({ run, course, choices, live, ...data }: FollowViewPr
   const ownZone = live ? null : UTC;
   const zone = (course?.timeZone ?? course?.utcOffsetMin) === undefined ? ownZone : course;
   const units = choices.units ?? run.units;
-  const view: Viewpoint = { nowMs, zone, units, situation };
+  const view: FollowerViewpoint = { nowMs, zone, units, situation };
 
   const stops = useMemo(() => readStops(run, course), [run, course]);
   const pinned = stops.find(({ checkpoint }) => checkpoint.id === choices.at);

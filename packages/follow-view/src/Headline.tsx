@@ -1,6 +1,5 @@
-import { clockParts } from "@ultra/presentation";
+import type { LabelledTime, StopFact } from "@ultra/presentation";
 import type { ReactElement } from "react";
-import type { LabelledTime, Phrase, Viewpoint } from "./viewpoint";
 
 interface HeadlineProps {
   label: string;
@@ -20,14 +19,15 @@ export function Headline({ label, detail, title }: HeadlineProps): ReactElement 
   );
 }
 
-export function ClockTime({ time, view }: { time: LabelledTime; view: Viewpoint }): ReactElement {
-  const { weekday, time: clock } = clockParts(time.atMs, view.zone, view.nowMs);
+export function ClockTime({ time }: { time: LabelledTime }): ReactElement {
+  const { weekday, time: clock, dayHalf } = time;
   return (
     <p className="clock">
       <span className="label">{time.label}</span>{" "}
-      <span className={`figure ${time.tone ?? ""}`}>
+      <span className={`figure ${time.color ?? ""}`}>
         {weekday && <small>{`${weekday} `}</small>}
         {clock}
+        {dayHalf && <small>{` ${dayHalf}`}</small>}
       </span>
     </p>
   );
@@ -35,25 +35,24 @@ export function ClockTime({ time, view }: { time: LabelledTime; view: Viewpoint 
 
 interface WhenProps {
   time: LabelledTime;
-  countdown: Phrase | null;
-  view: Viewpoint;
+  countdown: StopFact | null;
 }
 
-export function When({ time, countdown, view }: WhenProps): ReactElement {
+export function When({ time, countdown }: WhenProps): ReactElement {
   return (
     <div className="spread when">
-      <ClockTime time={time} view={view} />
-      {countdown && <p className={`countdown figure ${countdown.tone ?? "soon"}`}>{countdown.text}</p>}
+      <ClockTime time={time} />
+      {countdown && <p className={`countdown figure ${countdown.color ?? "soon"}`}>{countdown.text}</p>}
     </div>
   );
 }
 
-export function Facts({ facts }: { facts: readonly Phrase[] }): ReactElement | null {
+export function Facts({ facts }: { facts: readonly StopFact[] }): ReactElement | null {
   if (facts.length === 0) return null;
   return (
     <ul className="spread facts">
-      {facts.map(({ text, tone }) => (
-        <li key={text} className={tone}>
+      {facts.map(({ text, color }) => (
+        <li key={text} className={color}>
           {text}
         </li>
       ))}

@@ -1,31 +1,39 @@
 import {
+  describeCutoff,
+  describeHeading,
+  describeWhereabouts,
+  type FollowedStop,
+  type FollowerViewpoint,
   formatClock,
   formatCount,
+  formatCountdown,
   formatDate,
-  formatKmOrMiles,
   formatElapsed,
-  formatTimer,
+  formatKmOrMiles,
   formatTimeUntil,
+  isSilent,
+  isThreatened,
+  joinFacts,
+  labelledTime,
+  paceParts,
+  secondsUntil,
 } from "@ultra/presentation";
 import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import { DAY_S } from "@ultra/schema/units";
 import type { ReactElement } from "react";
 import { Figures } from "./Figures";
-import { Headline, When } from "./Headline";
+import { Facts, Headline, When } from "./Headline";
 import { comingBellMs, readoutTimeMs, readResult, startedAtMs } from "./runTimes";
-import { hasStopped, isSilent } from "./situation";
-import type { Stop } from "./stops";
+import { hasStopped } from "./situation";
 import { StopTimes } from "./StopTimes";
-import { whereabouts } from "./stopWording";
-import type { Viewpoint } from "./viewpoint";
 
 interface NowProps {
   run: FollowedRun;
   course: FollowedCourse | null;
-  stops: readonly Stop[];
+  stops: readonly FollowedStop[];
   /** Has a card of its own, so it is left out here. */
-  pinned: Stop | undefined;
-  view: Viewpoint;
+  pinned: FollowedStop | undefined;
+  view: FollowerViewpoint;
 }
 
 function Start({ run, course, view }: NowProps): ReactElement | null {
@@ -41,9 +49,8 @@ function Start({ run, course, view }: NowProps): ReactElement | null {
         title={formatDate(atMs, view.zone)}
       />
       <When
-        time={{ label: "Start", atMs }}
-        countdown={untilS > 0 ? { text: wait } : { text: "no news yet", tone: "muted" }}
-        view={view}
+        time={labelledTime("Start", atMs, view)}
+        countdown={untilS > 0 ? { text: wait } : { text: "no news yet", color: "muted" }}
       />
     </div>
   );
@@ -83,9 +90,8 @@ function Lap({ run: { readout }, course, view }: NowProps): ReactElement | null 
       />
       {bellMs !== null && (
         <When
-          time={{ label: "Next bell", atMs: bellMs }}
-          countdown={{ text: `in ${formatTimer(Math.ceil((bellMs - view.nowMs) / 1_000))}` }}
-          view={view}
+          time={labelledTime("Next bell", bellMs, view)}
+          countdown={{ text: `in ${formatCountdown(secondsUntil(bellMs, view))}` }}
         />
       )}
     </div>
@@ -104,7 +110,7 @@ function Checkpoints({ run: { readout }, stops, pinned, view }: NowProps): React
           <div key={stop.checkpoint.id}>
             <Headline
               label={stop.moment === "here" ? "Reached" : "Next checkpoint"}
-              detail={whereabouts(stop, view)}
+              detail={describeWhereabouts(stop, view)}
               title={stop.checkpoint.name}
             />
             <StopTimes stop={stop} view={view} />
@@ -114,9 +120,8 @@ function Checkpoints({ run: { readout }, stops, pinned, view }: NowProps): React
         <div>
           <Headline label="Next checkpoint" />
           <When
-            time={{ label: "ETA", atMs: readoutTimeMs(readout, readout.next.etaS) }}
+            time={labelledTime("ETA", readoutTimeMs(readout, readout.next.etaS), view)}
             countdown={null}
-            view={view}
           />
         </div>
       )}
@@ -124,9 +129,37 @@ function Checkpoints({ run: { readout }, stops, pinned, view }: NowProps): React
   );
 }
 
-function partsFor({ situation }: Viewpoint): ((props: NowProps) => ReactElement | null)[] {
-  if (situation === "notStarted") return [Start];
-  return hasStopped(situation) ? [Result, Figures] : [Lap, Checkpoints, Figures];
+/** The cutoff that matters most, while it is not safe: what a pacer needs to know. */
+function Threat({ run: { readout }, stops, view }: NowProps): ReactElement | null {
+  const key = readout?.keyCutoff;
+  const stop = stops.find(({ checkpoint }) => checkpoint.id === key?.checkpointId);
+  if (!stop?.cutoff || !isThreatened(stop.cutoff)) return null;
+  const { deadline, margin, color } = describeCutoff(stop.cutoff, view, stop.checkpoint.name);
+  const need = key?.paces && paceParts(key.paces.neededSPerKm, view.units);
+  return (
+    <div role="group" aria-label="Threatened cutoff">
+      <Headline
+        label={isSilent(view.situation) ? "When last heard" : "Against the cutoff"}
+        title={deadline}
+      />
+      {need && (
+        <p className="clock when">
+          <span className="label">Needs</span>{" "}
+          <span className={`figure ${color}`}>
+            {need.value}
+            <small>{` ${need.unit}`}</small>
+          </span>
+        </p>
+      )}
+      <Facts facts={[{ text: joinFacts(margin, key?.paces && describeHeading(key.paces, view)), color }]} />
+    </div>
+  );
+}
+
+function partsFor({ situation }: FollowerViewpoint): ((props: NowProps) => ReactElement | null)[] {
+  if (situation === "beforeStart") return [Start];
+  if (situation === "besideFinish") return [Figures];
+  return hasStopped(situation) ? [Result, Figures] : [Threat, Lap, Checkpoints, Figures];
 }
 
 /** Answers "where is my runner, and when do they get there?" */

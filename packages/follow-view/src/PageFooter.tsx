@@ -1,6 +1,5 @@
-import { formatClock, formatDate, type RaceZone } from "@ultra/presentation";
+import { type FollowerViewpoint, formatClock, formatDate, type RaceZone } from "@ultra/presentation";
 import type { ReactElement } from "react";
-import type { Viewpoint } from "./viewpoint";
 
 export const REFRESH_S = 30;
 
@@ -10,7 +9,7 @@ function zoneName(zone: RaceZone | null): string {
   return `the race's time zone${zone.timeZone ? ` (${zone.timeZone.replaceAll("_", " ")})` : ""}`;
 }
 
-export function PageFooter({ view, isLive }: { view: Viewpoint; isLive: boolean }): ReactElement {
+export function PageFooter({ view, isLive }: { view: FollowerViewpoint; isLive: boolean }): ReactElement {
   const { nowMs, zone } = view;
   const shownAt = formatClock(nowMs, zone, nowMs);
   return (

@@ -1,17 +1,23 @@
-import { formatAge, formatClock, UNIT_SYSTEMS } from "@ultra/presentation";
+import {
+  explainSituation,
+  type FollowerViewpoint,
+  formatAge,
+  formatClock,
+  SITUATION_NAMES,
+  UNIT_SYSTEMS,
+} from "@ultra/presentation";
 import type { FollowedRun } from "@ultra/schema";
 import type { ReactElement } from "react";
 import type { Choices, Choose } from "./choices";
 import { isOver } from "./situation";
-import { explainSituation, SITUATION_NAMES } from "./situationWording";
-import type { Contact, Viewpoint } from "./viewpoint";
+import type { Contact } from "./contact";
 
 const LOW_BATTERY_PCT = 20;
 
 interface PageHeaderProps {
   run: FollowedRun;
   raceName: string | undefined;
-  view: Viewpoint;
+  view: FollowerViewpoint;
   choices: Choices;
   choose: Choose;
   contact: Contact;
@@ -52,7 +58,7 @@ function Battery({ percent }: { percent: number }): ReactElement {
 
 export function PageHeader(props: PageHeaderProps): ReactElement {
   const { run, raceName, view, contact } = props;
-  const { text, tone } = SITUATION_NAMES[view.situation];
+  const { text, color } = SITUATION_NAMES[view.situation];
   const explanation = explainSituation(run, view);
   const batteryPct = isOver(run) ? undefined : run.readout?.batteryPct;
   return (
@@ -66,7 +72,7 @@ export function PageHeader(props: PageHeaderProps): ReactElement {
       </div>
       <div className="vitals">
         <div>
-          <p role="status" className={`situation ${contact.state === "live" ? tone : "muted"}`}>
+          <p role="status" className={`situation ${contact.state === "live" ? color : "muted"}`}>
             {contact.state === "catchingUp" ? "Checking for news…" : text}
           </p>
           {run.position && (

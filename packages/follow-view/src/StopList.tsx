@@ -1,14 +1,17 @@
-import { formatKmOrMiles } from "@ultra/presentation";
+import {
+  type FollowedStop,
+  type FollowerViewpoint,
+  formatKmOrMiles,
+  stopFacts,
+  stopTime,
+} from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { CrewLists } from "./CrewLists";
 import { ClockTime, Facts } from "./Headline";
-import type { Stop } from "./stops";
-import { mainTime, stopFacts } from "./stopWording";
-import type { Viewpoint } from "./viewpoint";
 
-const BADGES: Partial<Record<Stop["moment"], string>> = { here: "Reached", next: "Next" };
+const BADGES: Partial<Record<FollowedStop["moment"], string>> = { here: "Reached", next: "Next" };
 
-function StopRow({ stop, view }: { stop: Stop; view: Viewpoint }): ReactElement {
+function StopRow({ stop, view }: { stop: FollowedStop; view: FollowerViewpoint }): ReactElement {
   const { checkpoint, moment } = stop;
   const captions = [
     formatKmOrMiles(checkpoint.distanceM, view.units),
@@ -22,7 +25,7 @@ function StopRow({ stop, view }: { stop: Stop; view: Viewpoint }): ReactElement 
           <p className="label">{captions.filter(Boolean).join(" · ")}</p>
           <h3>{checkpoint.name}</h3>
         </div>
-        <ClockTime time={mainTime(stop)} view={view} />
+        <ClockTime time={stopTime(stop, view)} />
         <Facts facts={stopFacts(stop, view)} />
         <CrewLists checkpoint={checkpoint} />
       </div>
@@ -32,8 +35,8 @@ function StopRow({ stop, view }: { stop: Stop; view: Viewpoint }): ReactElement 
 
 interface StopListProps {
   title: string;
-  stops: readonly Stop[];
-  view: Viewpoint;
+  stops: readonly FollowedStop[];
+  view: FollowerViewpoint;
   print?: () => void;
 }
 

@@ -1,14 +1,18 @@
+import {
+  describeStopCard,
+  type FollowedStop,
+  type FollowerViewpoint,
+  stopCountdown,
+} from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Facts, When } from "./Headline";
-import type { Stop } from "./stops";
-import { countdown, mainTime, stopFacts } from "./stopWording";
-import type { Viewpoint } from "./viewpoint";
 
-export function StopTimes({ stop, view }: { stop: Stop; view: Viewpoint }): ReactElement {
+export function StopTimes({ stop, view }: { stop: FollowedStop; view: FollowerViewpoint }): ReactElement {
+  const { time, facts } = describeStopCard(stop, view);
   return (
     <>
-      <When time={mainTime(stop)} countdown={countdown(stop, view)} view={view} />
-      <Facts facts={stopFacts(stop, view)} />
+      <When time={time} countdown={stopCountdown(stop, view)} />
+      <Facts facts={facts} />
     </>
   );
 }

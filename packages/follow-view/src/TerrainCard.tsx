@@ -1,14 +1,13 @@
-import { formatClock } from "@ultra/presentation";
+import { type FollowerViewpoint, formatClock } from "@ultra/presentation";
 import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import type { ReactElement, ReactNode } from "react";
 import { Profile } from "./Profile";
-import type { Viewpoint } from "./viewpoint";
 
 interface TerrainCardProps {
   run: FollowedRun;
   course: FollowedCourse | null;
   pinnedId: string | undefined;
-  view: Viewpoint;
+  view: FollowerViewpoint;
   map: ReactNode;
 }
 

@@ -1,21 +1,23 @@
-import { formatKmOrMiles } from "@ultra/presentation";
+import {
+  describeWhereabouts,
+  type FollowedStop,
+  type FollowerViewpoint,
+  formatKmOrMiles,
+} from "@ultra/presentation";
 import { type ReactElement, useMemo } from "react";
 import { type Choices, type Choose, readChoices } from "./choices";
 import { CrewLists } from "./CrewLists";
-import type { Stop } from "./stops";
 import { StopTimes } from "./StopTimes";
-import { whereabouts } from "./stopWording";
-import type { Viewpoint } from "./viewpoint";
 
 interface WaitingCardProps {
-  stops: readonly Stop[];
-  pinned: Stop | undefined;
-  view: Viewpoint;
+  stops: readonly FollowedStop[];
+  pinned: FollowedStop | undefined;
+  view: FollowerViewpoint;
   choices: Choices;
   choose: Choose;
 }
 
-function LayOut({ checkpoint }: Stop): ReactElement {
+function LayOut({ checkpoint }: FollowedStop): ReactElement {
   const { crewAccess, grabItems, dropBagItems } = checkpoint;
   return (
     <div className="lay-out">
@@ -45,7 +47,7 @@ export function WaitingCard({ stops, pinned, view, choices, choose }: WaitingCar
         <label className="label" htmlFor="waiting-at">
           I'm waiting at…
         </label>
-        {pinned && <p className="detail">{whereabouts(pinned, view)}</p>}
+        {pinned && <p className="detail">{describeWhereabouts(pinned, view)}</p>}
       </div>
       <form>
         <div className="picker">

@@ -4,5 +4,5 @@ export { type FollowPageData, followTitle, FollowView } from "./FollowView";
 export { TRACKING_ENDED, TrackingEnded } from "./TrackingEnded";
 export * from "./lines";
 export { REFRESH_S } from "./PageFooter";
-export type { Contact } from "./viewpoint";
+export type { Contact } from "./contact";
 export { jsonForScriptTag } from "./scriptTag";

@@ -1,8 +1,8 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
+import { explainSituation } from "@ultra/presentation";
 import { comingBellMs, elapsedS, onPhoneClock, readResult } from "./runTimes";
 import { readSituation } from "./situation";
-import { explainSituation } from "./situationWording";
 import { atMin, COURSE, followedRun, isoAtMin } from "./testing/followedRuns";
 
 const YARD = { completed: 1, current: 2, total: null, resting: false, nextBellS: 7_200 };

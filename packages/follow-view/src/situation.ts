@@ -1,47 +1,27 @@
-import type { FollowedCourse, FollowedRun, SharedReadout } from "@ultra/schema";
+import type { Situation } from "@ultra/presentation";
+import type { FollowedCourse, FollowedRun, Phase, SharedReadout } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { lastNewsMs, readoutTimeMs, startedAtMs } from "./runTimes";
-
-export type Situation =
-  | "notStarted"
-  | "waitingForFix"
-  | "running"
-  | "atCheckpoint"
-  | "betweenLaps"
-  | "atFinish"
-  | "paused"
-  | "offCourse"
-  | "noGps"
-  | "silent"
-  | "overdue"
-  | "finished"
-  | "endedEarly"
-  /** Over, in a race with no finish line, or with no word from the phone on whether it was reached. */
-  | "ended";
 
 /** Several uploads in a row have to go missing before the crew is told. */
 const SILENT_AFTER_MS = 10 * MINUTE_MS;
 
-export function isSilent(situation: Situation): boolean {
-  return situation === "silent" || situation === "overdue";
-}
-
 /** The runner is expected nowhere else. */
 export function hasStopped(situation: Situation): boolean {
-  return ["atFinish", "finished", "endedEarly", "ended"].includes(situation);
+  return ["atFinish", "besideFinish", "finished", "endedEarly", "ended"].includes(situation);
 }
 
 export function isOver({ state, readout }: FollowedRun): boolean {
   return state === "finished" || readout?.state === "finished";
 }
 
-/** Pace alone cannot see a climb coming, so nobody is late before their likely window has opened. */
+/** Pace alone cannot see a climb coming, so nobody is late before their likely window has closed. */
 function isOverdue(readout: SharedReadout, nowMs: number): boolean {
   const { next, state, checkpoints } = readout;
   // A runner who paused to sleep is not late either.
   if (!next || state !== "running") return false;
-  const [earlyS = 0] = checkpoints.find(({ id }) => id === next.checkpointId)?.forecastS ?? [];
-  return nowMs > readoutTimeMs(readout, Math.max(next.etaS, earlyS));
+  const lateS = checkpoints.find(({ id }) => id === next.checkpointId)?.forecastS?.[2];
+  return nowMs > readoutTimeMs(readout, lateS ?? next.etaS);
 }
 
 function howItEnded({ readout, courseVersion }: FollowedRun, course: FollowedCourse | null): Situation {
@@ -52,6 +32,17 @@ function howItEnded({ readout, courseVersion }: FollowedRun, course: FollowedCou
   return hadFinishLine ? "ended" : "finished";
 }
 
+/** A readout need not name its phase, and a program may upload points with no readout at all. */
+function phaseOf({ state, position, readout }: FollowedRun, nowMs: number): Phase {
+  if (readout?.phase) return readout.phase === "beforeStart" ? "running" : readout.phase;
+  if (readout?.reachedFinish) return "atFinish";
+  if ((readout?.state ?? state) === "paused") return "paused";
+  if (readout?.lap?.resting) return "resting";
+  if (readout?.atCheckpointId) return "atStation";
+  if (position && nowMs - Date.parse(position.t) > SILENT_AFTER_MS) return "locating";
+  return readout?.offCourseM ? "offCourse" : "running";
+}
+
 export function readSituation(
   run: FollowedRun,
   nowMs: number,
@@ -60,15 +51,11 @@ export function readSituation(
   const { position, readout } = run;
   if (isOver(run)) return howItEnded(run, course);
   const beforeGun = nowMs < (startedAtMs(run) ?? -Infinity);
-  if (beforeGun || (run.state === "ready" && !position && !readout)) return "notStarted";
-  if (readout?.reachedFinish) return "atFinish";
+  if (beforeGun || (run.state === "ready" && !position && !readout)) return "beforeStart";
+  const phase = phaseOf(run, nowMs);
+  if (phase === "atFinish") return readout?.reachedFinish ? phase : "besideFinish";
 
-  const isOld = (atMs: number | null): boolean => atMs !== null && nowMs - atMs > SILENT_AFTER_MS;
-  if (isOld(lastNewsMs(run))) return readout && isOverdue(readout, nowMs) ? "overdue" : "silent";
-  if (!position) return "waitingForFix";
-  if ((readout ?? run).state === "paused") return "paused";
-  if (readout?.lap?.resting) return "betweenLaps";
-  if (readout?.atCheckpointId) return "atCheckpoint";
-  if (isOld(Date.parse(position.t))) return "noGps";
-  return readout?.offCourseM ? "offCourse" : "running";
+  if (nowMs - (lastNewsMs(run) ?? nowMs) > SILENT_AFTER_MS)
+    return readout && isOverdue(readout, nowMs) ? "overdue" : "silent";
+  return position || phase === "atStation" ? phase : "waitingForFix";
 }

@@ -1,10 +1,10 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
+import { stopFacts } from "@ultra/presentation";
 import type { FollowedRun } from "@ultra/schema";
 import fc from "fast-check";
 import { readSituation } from "./situation";
 import { readStops } from "./stops";
-import { countdown, mainTime, stopFacts } from "./stopWording";
 import { atMin, COURSE, followedRun } from "./testing/followedRuns";
 
 function worded(run: FollowedRun, index: number, minute: number, heardAtMinute = minute) {

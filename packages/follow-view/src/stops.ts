@@ -1,30 +1,15 @@
-import type {
-  CutoffState,
-  FollowedCheckpoint,
-  FollowedCourse,
-  FollowedRun,
-  SharedCheckpoint,
-} from "@ultra/schema";
+import type { FollowedStop, JudgedCutoff } from "@ultra/presentation";
+import type { FollowedCourse, FollowedRun, SharedCheckpoint } from "@ultra/schema";
 import { startedAtMs } from "./runTimes";
 import { isOver } from "./situation";
 
-/** A checkpoint of the plan, joined with what the phone last said about it. */
-export interface Stop {
-  checkpoint: FollowedCheckpoint;
-  /** Only the phone says that a runner has arrived: time passing never does. */
-  moment: "passed" | "here" | "next" | "ahead" | "noArrival";
-  plannedAtMs: number | null;
-  arrivedAtMs: number | null;
-  leftAtMs: number | null;
-  /** When the phone last said that the runner was here. They may have left since. */
-  stillHereAtMs: number | null;
-  /** Passed during a GPS gap or a detour. */
-  estimated: boolean;
-  etaMs: number | null;
-  likely: { earlyMs: number; lateMs: number } | null;
-  cutoffAtMs: number | null;
-  cutoff: CutoffState | undefined;
-  toGoM: number | null;
+/** A readout may give only the colour of a warning. `judgedAtMs` is then the time that the red one went by. */
+function cutoffOf(atMs: number, said: SharedCheckpoint | undefined, judgedAtMs: number | null): JudgedCutoff {
+  if (said?.verdict) return { atMs, verdict: said.verdict, marginS: said.marginS };
+  if (judgedAtMs === null || (said?.cutoff !== "atRisk" && said?.cutoff !== "danger"))
+    return { atMs, verdict: null, marginS: null };
+  const marginS = said.cutoff === "danger" ? (atMs - judgedAtMs) / 1_000 : null;
+  return { atMs, verdict: (marginS ?? 0) < 0 ? "likelyMissed" : "tight", marginS };
 }
 
 function momentOf(
@@ -32,7 +17,7 @@ function momentOf(
   id: string,
   said: SharedCheckpoint | undefined,
   isBehind: boolean,
-): Stop["moment"] {
+): FollowedStop["moment"] {
   const arrived = said?.inS !== undefined;
   if (isOver(run)) return arrived ? "passed" : "noArrival";
   if (run.readout?.atCheckpointId === id) return "here";
@@ -41,7 +26,7 @@ function momentOf(
   return isBehind ? "noArrival" : "ahead";
 }
 
-export function readStops(run: FollowedRun, course: FollowedCourse | null): Stop[] {
+export function readStops(run: FollowedRun, course: FollowedCourse | null): FollowedStop[] {
   if (!course) return [];
   const { readout } = run;
   const startMs = startedAtMs(run) ?? Date.parse(course.startTime);
@@ -65,18 +50,24 @@ export function readStops(run: FollowedRun, course: FollowedCourse | null): Stop
       checkpoint.cutoffAt ? Date.parse(checkpoint.cutoffAt) + (readout?.cutoffShiftS ?? 0) * 1_000 : Infinity,
       toCome && index === course.checkpoints.length - 1 ? bellMs : Infinity,
     );
+    const etaMs = knownTimeMs(moment === "next" ? readout?.next?.etaS : forecastS?.[1]);
+    const stillHereAtMs = moment === "here" && readout ? Date.parse(readout.at) : null;
     return {
       checkpoint,
       moment,
       plannedAtMs: hasPlannedTimes ? timeMs(checkpoint.plannedElapsedS) : null,
       arrivedAtMs: toCome ? null : knownTimeMs(said?.inS),
       leftAtMs: toCome ? null : knownTimeMs(said?.outS),
-      stillHereAtMs: moment === "here" && readout ? Date.parse(readout.at) : null,
+      leaveByMs: moment === "here" ? knownTimeMs(readout?.leaveByS) : null,
       estimated: said?.estimated ?? false,
-      etaMs: knownTimeMs(moment === "next" ? readout?.next?.etaS : forecastS?.[1]),
-      likely: forecastS ? { earlyMs: timeMs(forecastS[0]), lateMs: timeMs(forecastS[2]) } : null,
-      cutoffAtMs: cutoffAtMs < Infinity ? cutoffAtMs : null,
-      cutoff: said?.cutoff,
+      notRun: said?.notRun ?? false,
+      etaMs,
+      isEtaRed: toCome && said?.cutoff === "danger",
+      etaGap: (moment === "next" && readout?.next?.etaGap) || null,
+      likely: forecastS
+        ? { earlyMs: timeMs(forecastS[0]), middleMs: timeMs(forecastS[1]), lateMs: timeMs(forecastS[2]) }
+        : null,
+      cutoff: cutoffAtMs < Infinity ? cutoffOf(cutoffAtMs, said, etaMs ?? stillHereAtMs) : null,
       toGoM: toCome && readout?.courseM != null ? Math.max(0, checkpoint.distanceM - readout.courseM) : null,
     };
   });

@@ -2,6 +2,5 @@ export * from "./map";
 export * from "./tokens";
 export * from "./tokensCss";
 export * from "./wording";
-export * from "./gearWording";
 export * from "./cssText";
 export * from "./pageCss";

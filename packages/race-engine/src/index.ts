@@ -15,6 +15,7 @@ export { forecastFromStations, type StationTime } from "./forecast/stationTimes"
 export { clamp, interpolate } from "./numbers";
 export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";
+export { readPlannedCutoff } from "./read/cutoff";
 export { readRun } from "./read/readout";
 export * from "./read/result";
 export { toSharedReadout } from "./read/shared";

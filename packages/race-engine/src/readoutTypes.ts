@@ -60,6 +60,8 @@ export interface CheckpointReadout {
   isFinish: boolean;
   /** Reached by car or by a short cut, so it has no time, delta or verdict. */
   notRun: boolean;
+  /** Its ETA, or its time to leave, rests on a place too old to judge by. */
+  isPositionStale: boolean;
   plannedAtMs: number;
   /** Zero once reached. */
   toGoM: number;

@@ -1,7 +1,7 @@
+import type { CutoffView } from "@ultra/presentation";
 import { memo, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 import { Icon, RADIUS, Row, SPACE, Text, useTheme } from "../design-system";
-import type { CutoffView } from "../state/run/checkpointWords";
 
 const LOOKS = {
   safe: { icon: null, ink: "muted", fill: null },

@@ -1,7 +1,7 @@
+import type { FigureView } from "@ultra/presentation";
 import { memo, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 import { Column, Row, Text, useFontScale } from "../design-system";
-import type { FigureView } from "../state/run/views";
 
 // A figure cannot wrap, so the large ones stop growing with the phone's text size before they outgrow it.
 const SIZES = {

@@ -1,4 +1,5 @@
 import { followTitle, FollowView, TRACKING_ENDED, TrackingEnded } from "@ultra/follow-view";
+import { localeClockHabit, setClockHabit } from "@ultra/presentation";
 import { type ReactElement, useEffect, useState } from "react";
 import type { FirstData } from "./pageCopy";
 import { RunnerMap } from "./RunnerMap";
@@ -11,6 +12,8 @@ export function LivePage({ first }: { first: FirstData }): ReactElement {
   const [news, setNews] = useState<LiveRun | "ended" | null>(null);
   const [choices, choose] = useChoices();
   const title = news === "ended" ? TRACKING_ENDED : followTitle(news ?? first);
+  // Only once the server's HTML, which has a 24-hour clock, has been matched.
+  useEffect(() => setClockHabit(localeClockHabit()), []);
   useEffect(() => watchRun(first, setNews), [first]);
   useEffect(() => void (document.title = title), [title]);
 

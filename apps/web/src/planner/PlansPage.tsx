@@ -1,5 +1,5 @@
 import { useMutation } from "@tanstack/react-query";
-import { formatCount, formatDate, formatKmOrMiles } from "@ultra/presentation";
+import { describeLength, formatCount, formatDate } from "@ultra/presentation";
 import type { PlanSummary, Units } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { v4 as newId } from "uuid";
@@ -19,13 +19,9 @@ interface Entry {
 }
 
 function describe(plan: PlanSummary, units: Units): string {
-  const distance =
-    plan.courseType === "lap" && (plan.lapIntervalMin || plan.lapDistanceM === plan.distanceM)
-      ? `${formatKmOrMiles(plan.lapDistanceM, units)} laps`
-      : formatKmOrMiles(plan.distanceM, units);
   return [
     formatDate(Date.parse(plan.startTime), plan),
-    distance,
+    describeLength(plan, units),
     formatCount(plan.checkpointCount, "checkpoint"),
   ]
     .map((fact) => fact.replaceAll(" ", "\u00a0"))

@@ -4,10 +4,13 @@ import "../fonts.css";
 import "./parts/parts.css";
 import "./pages.css";
 import { MutationCache, QueryCache, QueryClient, QueryClientProvider } from "@tanstack/react-query";
+import { localeClockHabit, setClockHabit } from "@ultra/presentation";
 import { createRoot } from "react-dom/client";
 import { SIGNED_OUT } from "./api";
 import { App } from "./App";
 import { setSession } from "./session";
+
+setClockHabit(localeClockHabit());
 
 function onError(error: Error): void {
   if (error.name === SIGNED_OUT) setSession(null);

@@ -112,7 +112,7 @@ export const LAYOUT_CSS: string = css`
       visibility: hidden;
     }
   }
-  .follow .strong {
+  .follow .text {
     color: var(--color-text);
   }
   .follow .ahead {

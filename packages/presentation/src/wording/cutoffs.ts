@@ -1,9 +1,10 @@
+import type { CheckpointReadout, Readout } from "@ultra/race-engine";
 import type { Verdict } from "@ultra/schema";
 import type { ColorRole } from "../tokens";
 import { formatClock } from "./clockTimes";
 import { formatMargin } from "./durations";
-import { formatPacePerUnit } from "./measures";
-import { joinFacts, type Viewpoint } from "./phrases";
+import { formatPacePerUnit, paceParts } from "./measures";
+import { joinFacts, shorten, type Viewpoint } from "./phrases";
 import { isKnown, type MaybeNumber } from "./unknown";
 
 /** The engine's judgement of a cutoff, as the phone has it or as a follower was sent it. */
@@ -26,6 +27,9 @@ export interface CutoffView {
   /** "tight, 12 min to spare". Null with no verdict. */
   margin: string | null;
 }
+
+// Leaves room on one line for the time that follows it.
+const PLACE_CHARACTERS = 20;
 
 export const VERDICT_NAMES: Record<Verdict, string> = {
   safe: "safe",
@@ -63,7 +67,7 @@ export function describeCutoff(cutoff: JudgedCutoff, { zone, nowMs }: Viewpoint,
   return {
     verdict: cutoff.verdict,
     color: verdictColor(cutoff.verdict),
-    deadline: `${place ? `${place} cutoff` : "Cutoff"} ${formatClock(cutoff.atMs, zone, nowMs)}`,
+    deadline: `${place ? `${shorten(place, PLACE_CHARACTERS)} cutoff` : "Cutoff"} ${formatClock(cutoff.atMs, zone, nowMs)}`,
     margin: describeVerdict(cutoff),
   };
 }
@@ -73,10 +77,41 @@ export function cutoffLine({ deadline, margin }: CutoffView): string {
   return joinFacts(deadline, margin);
 }
 
+/** The forecast's pace beside the one that is needed, which has already given the unit. */
+export function describeHeading({ headingSPerKm }: Paces, { units }: Viewpoint): string {
+  return `heading for ${paceParts(headingSPerKm, units).value}`;
+}
+
 /** "need 18:30 /mi · heading for 19:10". */
-export function describePaces({ neededSPerKm, headingSPerKm }: Paces, { units }: Viewpoint): string {
+export function describePaces(paces: Paces, viewpoint: Viewpoint): string {
   return joinFacts(
-    `need ${formatPacePerUnit(neededSPerKm, units)}`,
-    `heading for ${formatPacePerUnit(headingSPerKm, units).split(" ")[0]}`,
+    `need ${formatPacePerUnit(paces.neededSPerKm, viewpoint.units)}`,
+    describeHeading(paces, viewpoint),
+  );
+}
+
+/** The cutoff that matters most, while it is not safe. */
+export function threatOf({ keyCutoff }: Readout): CheckpointReadout | null {
+  return isThreatened(keyCutoff?.cutoff) ? keyCutoff : null;
+}
+
+/**
+ * The cutoffs to keep in view, the most pressing first: a threatened one, and the one at hand. Most are times
+ * to leave by, so a station's stays up until the runner is out of it. A safe one ahead gives way to a threat.
+ */
+export function describeCutoffsInView(readout: Readout, viewpoint: Viewpoint): CutoffView[] {
+  const { here, next } = readout;
+  const shown = here ?? next;
+  const threat = threatOf(readout);
+  const keepsShown =
+    shown && shown.index !== threat?.index && (!threat || here || isThreatened(shown.cutoff));
+  return [threat, keepsShown ? shown : null].flatMap((reading) =>
+    reading?.cutoff
+      ? describeCutoff(
+          reading.cutoff,
+          viewpoint,
+          reading.index === shown?.index ? undefined : reading.checkpoint.name,
+        )
+      : [],
   );
 }

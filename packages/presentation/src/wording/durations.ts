@@ -9,7 +9,7 @@ export function formatElapsed(seconds: MaybeNumber): string {
   return `${Math.floor(wholeS / HOUR_S)}:${twoDigits(Math.floor(wholeS / 60) % 60)}:${twoDigits(wholeS % 60)}`;
 }
 
-/** A stopwatch or countdown, with hours only when there are any: "4:05", "1:04:05". */
+/** A split or a pace, with hours only when there are any: "4:05", "1:04:05". */
 export function formatTimer(seconds: MaybeNumber): string {
   return formatElapsed(seconds).replace(/^0:0?/, "");
 }
@@ -21,6 +21,25 @@ export function formatTimeSpan(seconds: MaybeNumber): string {
   const [hours, minutes] = [Math.floor(wholeMin / 60), wholeMin % 60];
   if (hours === 0) return `${minutes} min`;
   return minutes === 0 ? `${hours} h` : `${hours} h ${minutes} min`;
+}
+
+const COUNTS_SECONDS_UNDER_S = 600;
+
+/** A running count that cannot be taken for a time of day: "45 s", "7 min 30 s", "12 min", "1 h 5 min". */
+export function countdownParts(seconds: number): { value: string; unit: string } {
+  if (!isKnown(seconds)) return { value: UNKNOWN, unit: "" };
+  const wholeS = Math.max(0, Math.round(seconds));
+  const wholeMin = Math.floor(wholeS / 60);
+  if (wholeMin === 0) return { value: String(wholeS), unit: "s" };
+  if (wholeS < COUNTS_SECONDS_UNDER_S)
+    return { value: String(wholeMin), unit: `min ${twoDigits(wholeS % 60)} s` };
+  const words = formatTimeSpan(wholeMin * 60).split(" ");
+  return { value: words.slice(0, -1).join(" "), unit: words.at(-1)! };
+}
+
+export function formatCountdown(seconds: number): string {
+  const { value, unit } = countdownParts(seconds);
+  return `${value} ${unit}`.trimEnd();
 }
 
 /** How long until something: "in 12 min", or "now" in its last half minute and after. */

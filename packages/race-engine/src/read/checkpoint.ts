@@ -60,7 +60,8 @@ export function readCheckpointAt(
   const plannedAtMs = plannedArrivalMs(race, state, index);
 
   const isComing = state?.endedAtMs === null && (moment === "next" || moment === "ahead");
-  const isPlaced = isComing && !isPositionStale(race, state, nowMs);
+  const isStale = (isComing || isThere) && !(isThere && isFinish) && isPositionStale(race, state!, nowMs);
+  const isPlaced = isComing && !isStale;
   const likely = isComing ? forecastArrival(race, state, index, nowMs) : null;
   const paced = isComing && moment === "next" ? etaByPace(race, state, toGoM, nowMs) : null;
   const etaMs = paced?.etaMs ?? likely?.middleMs ?? null;
@@ -73,6 +74,7 @@ export function readCheckpointAt(
     arriving: state?.visits[index]?.closestM !== undefined && gpsHealth(state, nowMs) === "good",
     isFinish,
     notRun,
+    isPositionStale: isStale,
     plannedAtMs,
     toGoM,
     climbToGoM: heightChangeM(race, "gainM", distanceM - toGoM, distanceM),

@@ -1,5 +1,7 @@
-import type { Verdict } from "@ultra/schema";
-import { plannedLapMs, type Race } from "../course/race";
+import type { PlanContent, Verdict } from "@ultra/schema";
+import { checkpointsToFinish, lapLayout } from "../course/layout";
+import { plannedLapMs, prepareRace, type Race } from "../course/race";
+import { buildSchedule } from "../course/schedule";
 import { forecastLastVisit } from "../forecast/forecast";
 import type { CutoffReadout } from "../readoutTypes";
 import { lapsAfter, nextBellMs, type RunState } from "../run/state";
@@ -116,4 +118,12 @@ export function readCutoff(
   return isPositionStale(race, state, nowMs)
     ? unjudged(closing)
     : judgeAhead(race, state, index, closing, nowMs);
+}
+
+/** How a plan stands against one of its cutoffs. It needs no route, so a planner can ask at every keystroke. */
+export function readPlannedCutoff(plan: PlanContent, index: number): CutoffReadout | null {
+  const laps = lapLayout(plan);
+  const checkpoints = checkpointsToFinish(plan, laps);
+  const race = { ...prepareRace(null), plan, laps, checkpoints, schedule: buildSchedule(checkpoints) };
+  return readCutoff(race, null, index, 0);
 }

@@ -11,6 +11,7 @@ const TRUSTED_BEYOND_PLANNED_STOP_MS = HOUR_MS;
 /** Whether the runner could be well beyond the place where the GPS, or their own word, last put them. */
 export function isPositionStale(race: Race, state: RunState, nowMs: number): boolean {
   const { placedAtMs, gps, doubtedFix, hereIndex, nextIndex, visits, lap } = state;
+  if (isResting(race, state)) return false;
   const visit = visits[hereIndex ?? nextIndex - 1];
   const seenAtMs = Math.max(
     placedAtMs,

@@ -25,7 +25,7 @@ import {
 import { undoableTap } from "../run/undo";
 import { isInVehicle } from "../run/vehicle";
 import { readCheckpointAt, readingTimeMs, readKeyCutoff } from "./checkpoint";
-import { isPositionStale, readPhase } from "./phase";
+import { readPhase } from "./phase";
 import { plannedElapsedNowS, planOriginMs } from "./planTimes";
 import { readNextTask } from "./upcoming";
 
@@ -79,7 +79,7 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     atMs,
     status: endedAtMs !== null ? "finished" : state.pausedAtMs !== null ? "paused" : "running",
     phase,
-    isPositionStale: (phase === "locating" || phase === "paused") && isPositionStale(race, state, atMs),
+    isPositionStale: phase === "locating" || !!(here ?? next)?.isPositionStale,
     startedAtMs,
     endedAtMs,
     elapsedS: elapsedAtS(race, state, resultTimeMs(race, state, reachedFinish) ?? atMs),

@@ -1,10 +1,9 @@
-import { formatWeight, formatWhole } from "@ultra/presentation";
+import { formatWeight, formatWhole, joinFacts } from "@ultra/presentation";
 import type { GearCategory, GearEdit } from "@ultra/schema";
 import type { ReactElement, ReactNode } from "react";
 import { Card, ListRow, TARGET, type IconName } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
-import { dotted } from "../../state/run/views";
 import { GearPhoto, useItemPhoto } from "./GearPhoto";
 
 const CATEGORY_ICONS: Record<GearCategory, IconName> = {
@@ -43,7 +42,7 @@ export function GearRow({ item, trailing, checked, onPress }: GearRowProps): Rea
     >
       <ListRow
         title={item.name}
-        subtitle={dotted(...facts)}
+        subtitle={joinFacts(...facts)}
         leading={
           <GearPhoto uri={useItemPhoto(item.id)} icon={CATEGORY_ICONS[item.category]} size={TARGET.normal} />
         }

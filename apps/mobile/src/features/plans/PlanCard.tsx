@@ -1,4 +1,4 @@
-import { formatCount } from "@ultra/presentation";
+import { describeLength, describeStart, formatCount } from "@ultra/presentation";
 import type { PlanSummary } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Card, Column, Icon, Row, Text } from "../../design-system";
@@ -6,7 +6,6 @@ import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import { OfflineBadge } from "./OfflineBadge";
-import { describeLength, describeStart } from "../../components/planWording";
 import { describeCountdown } from "./raceDay";
 
 export function PlanCard({ plan, nowMs }: { plan: PlanSummary; nowMs: number }): ReactElement {

@@ -1,4 +1,10 @@
-import { formatElapsed, formatElevation } from "@ultra/presentation";
+import {
+  describeCourse,
+  describeLength,
+  describeStart,
+  formatElapsed,
+  formatElevation,
+} from "@ultra/presentation";
 import { elevationProfile, type Race } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
 import { useMemo, type ReactElement } from "react";
@@ -9,7 +15,6 @@ import { selectUnits } from "../../state/settings/slice";
 import { OfflineDownload } from "./OfflineDownload";
 import { ElevationProfile } from "../../components/ElevationProfile";
 import { ShareRow } from "../../components/ShareRow";
-import { describeCourse, describeLength, describeStart } from "../../components/planWording";
 
 const PROFILE_SAMPLES = 160;
 const PROFILE_HEIGHT = 80;

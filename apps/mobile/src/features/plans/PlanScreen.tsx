@@ -1,3 +1,4 @@
+import { describeRule, describeTask } from "@ultra/presentation";
 import type { Race } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
 import type { ComponentType, ReactElement } from "react";
@@ -11,7 +12,6 @@ import { selectUnits } from "../../state/settings/slice";
 import { RehearseButton } from "./RehearseButton";
 import { FUEL_ICONS } from "../../components/fuelIcons";
 import { PlanOverview } from "./PlanOverview";
-import { describeRule, describeTask } from "../../components/planWording";
 
 function PlanReminders({ plan: { fuelingRules, tasks, checkpoints } }: { plan: Plan }): ReactElement {
   const units = useAppSelector(selectUnits);

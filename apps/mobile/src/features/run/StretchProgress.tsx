@@ -4,7 +4,7 @@ import { ProgressBar } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
 import { selectReadout } from "../../state/run/selectors";
 import { ElevationProfile } from "../../components/ElevationProfile";
-import { wholePercent } from "../../state/run/views";
+import { wholePercent } from "./wholePercent";
 
 const SAMPLES = 96;
 

@@ -1,7 +1,6 @@
-import { formatAge, formatCount, type ColorRole } from "@ultra/presentation";
+import { type ColorRole, formatAge, formatCount, joinFacts, type Viewpoint } from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
 import type { UploadStatus } from "../../state/uploads/selectors";
-import { dotted, type Viewpoint } from "../../state/run/views";
 
 export interface SignalView {
   text: string;
@@ -45,7 +44,7 @@ export function describeSync(
       ? "Not synced yet"
       : `Last synced ${formatAge((phoneNowMs - lastSyncedAtMs) / 1_000)}`;
   return {
-    text: dotted(
+    text: joinFacts(
       !online && "Offline",
       isPartlySynced ? `${formatCount(pendingPoints, "point")} to send` : synced,
       readoutRefused && "Figures refused",

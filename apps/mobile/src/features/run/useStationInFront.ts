@@ -1,9 +1,9 @@
+import { countItems } from "@ultra/presentation";
 import { useEffect, useRef } from "react";
 import { useAppNavigation } from "../../components/routes";
 import { useAppSelector } from "../../state/hooks";
 import { selectCheckpointDetail, selectReadout } from "../../state/run/selectors";
 import type { RootState } from "../../state/types";
-import { countItems } from "../../state/run/checkpointWords";
 
 /** The finish line belongs to the run screen, and so does a camp with nothing to tick. */
 function selectStationId(state: RootState): string | null {

@@ -1,11 +1,10 @@
-import type { RaceZone } from "@ultra/presentation";
+import type { RaceZone, Viewpoint } from "@ultra/presentation";
 import isEqual from "fast-deep-equal";
 import { createContext, useContext } from "react";
 import { selectNowMs } from "../../state/app/slice";
 import { useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
 import type { RootState } from "../../state/types";
-import type { Viewpoint } from "../../state/run/views";
 
 export const RaceZoneContext = createContext<RaceZone | null>(null);
 

@@ -34,11 +34,12 @@ export const RunActivity = (
   const symbols = {
     beforeStart: "timer",
     running: "figure.run",
-    atCheckpoint: "mappin.circle.fill",
+    atStation: "mappin.circle.fill",
     resting: "tent.fill",
     paused: "pause.fill",
     offCourse: "exclamationmark.triangle.fill",
-    noGps: "location.slash.fill",
+    locating: "location.slash.fill",
+    atFinish: "flag.checkered",
     finished: "flag.checkered",
   } as const;
   const colors = props.colors;

@@ -1,5 +1,4 @@
-export type LockScreenState =
-  "beforeStart" | "running" | "atCheckpoint" | "resting" | "paused" | "offCourse" | "noGps" | "finished";
+import type { Phase } from "@ultra/schema";
 
 export interface Words {
   text: string;
@@ -10,7 +9,7 @@ export interface Words {
 
 /** Finished text and colours: the iOS layout runs outside the app and can call none of its code. */
 export interface LockScreenContent {
-  state: LockScreenState;
+  state: Phase;
   colors: { tint: string; onTint: string; muted: string; warning: string; background: string };
   label: string;
   title: Words;

@@ -1,7 +1,7 @@
+import { nameReminders } from "@ultra/presentation";
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { Alert, AlertStyle } from "../../platform/notifications/notificationTypes";
 import { RUN_PATH } from "../lockScreen/runPaths";
-import { nameReminders } from "./alertWords";
 
 /** iOS holds 64 pending notifications, and past that it keeps those scheduled last. */
 export const WINDOW_SIZE = 60;

@@ -1,9 +1,11 @@
-import { formatClock, formatCount, type RaceZone } from "@ultra/presentation";
+import { describeTimeToLeave, formatClock, formatCount, type RaceZone } from "@ultra/presentation";
 import { upcomingBells, upcomingReminders, type Race, type Readout, type RunState } from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { WINDOW_SIZE, type Cue } from "./alertWindow";
 
 const WARNINGS_MIN = [3, 2, 1, 0];
+const LEAST_STOP_MS = 4 * MINUTE_MS;
+const LEAVE_CALL_HOLDS_MS = 30 * MINUTE_MS;
 const RENEWAL_NOTICE_MS = 15 * MINUTE_MS;
 
 /** Those that are due and unanswered, then a window's worth of each rule, since rules that coincide share places. */
@@ -41,6 +43,20 @@ function bellCues(race: Race, state: RunState, readout: Readout): Cue[] {
     .filter(({ atMs }) => atMs + MINUTE_MS > readout.atMs);
 }
 
+/** Booked ahead, since a hut with no GPS brings no wake. */
+function timeToLeaveCues(race: Race, { here, lap, atMs }: Readout): Cue[] {
+  if (!here?.visit || here.latestLeaveMs === null) return [];
+  // A runner who is late already has been told so on arriving, and gets time to fill a bottle.
+  const dueMs = Math.max(
+    here.latestLeaveMs,
+    here.visit.arrivedAtMs - (here.visit.arrivedAtMs % MINUTE_MS) + LEAST_STOP_MS,
+  );
+  if (atMs > dueMs + LEAVE_CALL_HOLDS_MS) return [];
+  const { title, body } = describeTimeToLeave(here, race.plan, dueMs);
+  const key = `leave ${lap?.current ?? 0} ${here.checkpoint.id}`;
+  return [{ key, kind: "bell", atMs: dueMs, label: title, detail: () => body }];
+}
+
 function renewalCues(lapsesAtMs: number | null, zone: RaceZone | null): Cue[] {
   if (lapsesAtMs === null) return [];
   return [
@@ -60,6 +76,7 @@ export function cuesOf(race: Race, state: RunState, readout: Readout, lapsesAtMs
   return [
     ...reminderCues(race, state, readout),
     ...bellCues(race, state, readout),
+    ...timeToLeaveCues(race, readout),
     ...renewalCues(lapsesAtMs, race.plan),
   ];
 }

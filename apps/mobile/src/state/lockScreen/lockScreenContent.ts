@@ -1,99 +1,105 @@
 import {
+  type ColoredText,
+  describeLockScreen,
+  describeLockScreenTask,
   formatClock,
+  formatElapsed,
   formatKmOrMiles,
-  describeVerdict,
-  formatNearDistance,
   formatPacePerUnit,
-  formatRoughDelta,
-  roughStanding,
+  type LockScreenFigure,
+  PALETTES,
+  type RaceZone,
+  roughDeltaText,
+  shorten,
 } from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
-import { MINUTE_MS } from "@ultra/schema/units";
+import type { Units } from "@ultra/schema";
+import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import type { LockScreenContent, Words } from "../../platform/lockScreen/lockScreenTypes";
-import { nameReminders, shorten } from "../alerts/alertWords";
-import { STANDING_COLORS } from "../run/views";
-import { cutoffColor, elapsedClock, headlineOf, INK, plain, type RunContext } from "./headline";
 import { checkpointPath, RUN_PATH } from "./runPaths";
 
-const CLOSE_CUTOFF_S = 60 * 60;
+export interface RunContext {
+  planId: string | null;
+  /** Null for a free-form run. */
+  plan: (RaceZone & { raceName: string }) | null;
+  units: Units;
+  rehearsal: boolean;
+  /** The phone's clock minus run time. */
+  phoneOffsetMs: number;
+}
+
+// The Dynamic Island is always black, so the dark palette serves by day too.
+const COLORS = PALETTES.dark;
 const STALE_AFTER_MS = 3 * MINUTE_MS;
+const LONGEST_RUN_MS = 2_400 * HOUR_MS;
 // More than a line holds, and little enough to keep the payload under 2 kB in any script.
 const LINE_CHARACTERS = 48;
-const TASK_CHARACTERS = 30;
 
-function deltaWords(deltaS: number): Words {
-  return { text: formatRoughDelta(deltaS), color: INK[STANDING_COLORS[roughStanding(deltaS)]] };
+function painted({ text, color }: ColoredText): Words {
+  return { text: shorten(text, LINE_CHARACTERS), color: COLORS[color] };
 }
 
-function cutoffWords({ here, next, atMs, dueReminders }: Readout, { plan }: RunContext): Words | undefined {
-  // Most cutoffs are leave-by times, so one stays in view for as long as the runner is there.
-  const checkpoint = here?.cutoff ? here : next;
-  if (!checkpoint?.cutoff) return undefined;
-  const { verdict, marginS, atMs: cutoffAtMs } = checkpoint.cutoff;
-  if (checkpoint !== here && verdict === "safe" && marginS! > CLOSE_CUTOFF_S) return undefined;
-  const name = here && checkpoint !== here ? "Next cutoff" : "Cutoff";
-  const margin = describeVerdict(checkpoint.cutoff) ?? "";
-  const closing = `${name} ${formatClock(cutoffAtMs, plan, atMs)}`;
-  // A reminder's buttons take half of the line.
-  return {
-    text: dueReminders.length > 0 ? closing : `${closing} · ${margin}`,
-    color: cutoffColor(checkpoint),
-  };
-}
-
-function taskWords(
-  { dueReminders, nextTask, atMs }: Readout,
-  { plan, units }: RunContext,
-): Words | undefined {
-  if (dueReminders.length > 0) {
-    return { text: shorten(nameReminders(dueReminders), LINE_CHARACTERS), color: INK.accent };
-  }
-  if (!nextTask) return undefined;
-  const { dueAtMs, toGoM } = nextTask;
-  const label = shorten(nextTask.label, TASK_CHARACTERS);
-  if (dueAtMs !== null) return plain(`${label} at ${formatClock(dueAtMs, plan, atMs)}`);
-  return plain(
-    toGoM === null ? `${label} after you resume` : `${label} in ${formatNearDistance(toGoM, units)}`,
-  );
+/** On the phone's clock. None for a run's clock that stands still. */
+function timerOf(ticks: LockScreenFigure["ticks"], readout: Readout, context: RunContext): Words["timer"] {
+  const { atMs, phase, elapsedS, startedAtMs, reachedFinish } = readout;
+  const { plan, phoneOffsetMs } = context;
+  if (!ticks) return undefined;
+  if (ticks !== "elapsed")
+    return { fromMs: atMs + phoneOffsetMs, toMs: ticks.downToMs + phoneOffsetMs, countsDown: true };
+  const isOverTheLine = phase === "atFinish" && reachedFinish && elapsedS < (atMs - startedAtMs) / 1000;
+  if (phase === "finished" || isOverTheLine || (phase === "paused" && !plan)) return undefined;
+  const fromMs = (plan ? startedAtMs : Math.round(atMs - elapsedS * 1000)) + phoneOffsetMs;
+  return { fromMs, toMs: fromMs + LONGEST_RUN_MS, countsDown: false };
 }
 
 /** All that a locked phone shows of a run, for iOS, Android and the preview alike. */
 export function lockScreenContent(readout: Readout, context: RunContext): LockScreenContent {
-  const { atMs, here, deltaS, legProgress, dueReminders, distanceM, elapsedS } = readout;
-  const { state, label, title, alarmColor, figure, figureCaption } = headlineOf(readout, context);
-  const finished = state === "finished";
-  const paceSPerKm = finished ? elapsedS / (distanceM / 1000) : readout.paceSPerKm;
-  const elapsed = elapsedClock(readout, context);
+  const { atMs, phase, here, deltaS, legProgress, dueReminders, distanceM, elapsedS } = readout;
+  const { plan, units } = context;
+  const viewpoint = { units, zone: plan, nowMs: atMs };
+  const { label, title, alarmColor, figure, cutoff } = describeLockScreen(
+    readout,
+    plan?.raceName ?? "Your run",
+    viewpoint,
+  );
+  const ticking = ({ ticks, ...text }: Omit<LockScreenFigure, "caption">): Words => {
+    const timer = timerOf(ticks, readout, context);
+    return { ...painted(text), ...(timer && { timer }) };
+  };
+  const paceSPerKm = phase === "finished" ? elapsedS / (distanceM / 1000) : readout.paceSPerKm;
 
   const content: LockScreenContent = {
-    state,
+    state: phase,
     colors: {
-      tint: alarmColor ?? INK.accent,
-      onTint: INK.page,
-      muted: INK.muted,
-      warning: INK.warning,
-      background: INK.page,
+      tint: COLORS[alarmColor ?? "accent"],
+      onTint: COLORS.page,
+      muted: COLORS.muted,
+      warning: COLORS.warning,
+      background: COLORS.page,
     },
     label: shorten(context.rehearsal ? `Rehearsal · ${label}` : label, LINE_CHARACTERS),
-    title: { text: shorten(title, LINE_CHARACTERS), color: alarmColor ?? INK.text },
-    figure,
-    figureCaption,
-    distance: plain(formatKmOrMiles(distanceM, context.units)),
+    title: painted({ text: title, color: alarmColor ?? "text" }),
+    figure: ticking(figure),
+    figureCaption: figure.caption,
+    distance: painted({ text: formatKmOrMiles(distanceM, units), color: "text" }),
     stats: [
-      plain(formatPacePerUnit(paceSPerKm, context.units)),
-      ...(deltaS === null ? [] : [deltaWords(deltaS)]),
-      ...(figureCaption === "Time" ? [] : [{ ...elapsed, color: INK.muted }]),
+      painted({ text: formatPacePerUnit(paceSPerKm, units), color: "text" }),
+      ...(deltaS === null || readout.isPositionStale ? [] : [painted(roughDeltaText(deltaS))]),
+      ...(figure.ticks === "elapsed"
+        ? []
+        : [ticking({ text: formatElapsed(elapsedS), color: "muted", ticks: "elapsed" })]),
     ],
     path: RUN_PATH,
-    asOf: formatClock(atMs, context.plan, atMs),
+    asOf: formatClock(atMs, plan, atMs),
     staleAtMs: Math.round(atMs + context.phoneOffsetMs + STALE_AFTER_MS),
   };
-  if (finished) return content;
+  if (phase === "finished") return content;
+  const task = describeLockScreenTask(readout, viewpoint);
   return {
     ...content,
     progress: legProgress === null ? undefined : Math.round(legProgress * 100) / 100,
-    cutoff: cutoffWords(readout, context),
-    task: taskWords(readout, context),
+    cutoff: cutoff && { text: cutoff.text, color: COLORS[cutoff.color] },
+    task: task && painted(task),
     dueByMs: dueReminders.length > 0 ? Math.max(...dueReminders.map(({ dueAtMs }) => dueAtMs)) : undefined,
     path: here ? checkpointPath(context.planId, here.checkpoint.id) : RUN_PATH,
   };

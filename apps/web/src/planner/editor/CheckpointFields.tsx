@@ -1,11 +1,12 @@
 import { readDurationS, readLocalTime } from "@ultra/course-files";
-import { formatClock, formatCount, formatMargin, UNIT_SYSTEMS } from "@ultra/presentation";
+import { formatClock, formatCount, UNIT_SYSTEMS } from "@ultra/presentation";
 import { memo, type NamedExoticComponent, useState } from "react";
 import { useFormState } from "react-hook-form";
 import type { CheckpointRow, PlanForm } from "../form/planForm";
 import { Button } from "../parts/Button";
 import { DurationField, MomentField, NumberField, TextField } from "../parts/fields";
 import { CheckpointDetails, type CheckpointProps, DETAIL_FIELDS } from "./CheckpointDetails";
+import { CutoffHint } from "./CutoffHint";
 import { useTyped } from "./editorContext";
 
 function summarize({ crewAccess, grabItems, dropBagItems, notes }: CheckpointRow): string {
@@ -29,7 +30,6 @@ export const CheckpointFields: NamedExoticComponent<CheckpointProps> = memo(func
   if (!row) return null;
 
   const arrivalMs = Number(readLocalTime(startTime, timeZone)) + readDurationS(row.plannedElapsedS) * 1000;
-  const marginS = (Number(readLocalTime(row.cutoffAt, timeZone)) - arrivalMs) / 1000;
   return (
     <div className="row" role="group" aria-label={`Checkpoint ${index + 1}`}>
       <div className="fields checkpoint-fields">
@@ -43,11 +43,7 @@ export const CheckpointFields: NamedExoticComponent<CheckpointProps> = memo(func
         <MomentField
           name={`${path}.cutoffAt`}
           label="Cutoff"
-          hint={
-            !Number.isNaN(marginS) && (
-              <span className={marginS < 0 ? "error" : undefined}>{formatMargin(marginS)}</span>
-            )
-          }
+          hint={row.cutoffAt !== "" && <CutoffHint row={row} />}
           wide
         />
         <NumberField name={`${path}.plannedStopS`} label="Stop (min)" />

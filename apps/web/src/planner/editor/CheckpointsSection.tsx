@@ -7,6 +7,7 @@ import { Button } from "../parts/Button";
 import { ListProblem } from "../parts/Problem";
 import { Section } from "../parts/Section";
 import { CheckpointFields } from "./CheckpointFields";
+import { LastRowIndex } from "./CutoffHint";
 import { useEditor, useTyped } from "./editorContext";
 import { GoalField } from "./GoalField";
 import { TableImport } from "./TableImport";
@@ -55,9 +56,11 @@ export function CheckpointsSection(): ReactElement {
         <p className="muted">No checkpoints yet. Bring in the race's aid stations, or add them one by one.</p>
       )}
       <div className="rows">
-        {fields.map(({ id }, index) => (
-          <CheckpointFields key={id} index={index} onRemove={remove} />
-        ))}
+        <LastRowIndex value={fields.length - 1}>
+          {fields.map(({ id }, index) => (
+            <CheckpointFields key={id} index={index} onRemove={remove} />
+          ))}
+        </LastRowIndex>
       </div>
       <ListProblem name="checkpoints" />
       <div className="buttons">

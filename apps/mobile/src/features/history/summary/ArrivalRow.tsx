@@ -1,15 +1,15 @@
 import {
   type ColorRole,
-  formatKmOrMiles,
   formatElapsed,
+  formatKmOrMiles,
   formatRoughDelta,
+  joinFacts,
   roughStanding,
 } from "@ultra/presentation";
 import type { RunSummary } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
 import type { ReactElement } from "react";
 import { Column, ListRow, Text } from "../../../design-system";
-import { dotted } from "../../../state/run/views";
 
 type Arrival = RunSummary["arrivals"][number];
 
@@ -35,7 +35,7 @@ export function ArrivalRow({ arrival, startedAtMs, units }: ArrivalRowProps): Re
     <ListRow
       testID="arrival"
       title={name}
-      subtitle={dotted(
+      subtitle={joinFacts(
         formatKmOrMiles(distanceM, units),
         plannedAtMs !== null && `plan ${raceTime(plannedAtMs)}`,
         visit?.estimated && "arrival estimated",

@@ -1,4 +1,5 @@
 import { writeGpx } from "@ultra/course-files/writeGpx";
+import { describeMoment } from "@ultra/presentation";
 import { useEffect, useMemo, useState, type ReactElement } from "react";
 import {
   Button,
@@ -21,7 +22,6 @@ import { selectRun } from "../../../state/run/selectors";
 import { closeRun } from "../../../state/run/thunks";
 import { selectUnits } from "../../../state/settings/slice";
 import { selectShare } from "../../../state/share/selectors";
-import { describeMoment } from "../../../components/planWording";
 import { ShareRow } from "../../../components/ShareRow";
 import { ResultCorrections } from "./ResultCorrections";
 import { gpxFileName, runTitle } from "./runNames";

@@ -1,10 +1,9 @@
-import { formatAge } from "@ultra/presentation";
+import { formatAge, type Viewpoint } from "@ultra/presentation";
 import type { RunReminder } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { FUEL_ICONS } from "../../../components/fuelIcons";
 import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
-import type { Viewpoint } from "../../../state/run/views";
 import { Banner, BannerButton } from "./Banner";
 
 function describeOldest([oldest, ...waiting]: RunReminder[], { nowMs }: Viewpoint) {

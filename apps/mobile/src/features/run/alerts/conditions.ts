@@ -1,9 +1,8 @@
-import { formatAge, formatNearDistance } from "@ultra/presentation";
+import { formatAge, formatNearDistance, type Viewpoint } from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
 import { selectTrackingProblem } from "../../../state/location/slice";
 import { selectReadout, selectRecordedRun, selectStorageFull } from "../../../state/run/selectors";
 import type { RootState } from "../../../state/types";
-import type { Viewpoint } from "../../../state/run/views";
 import type { BannerView } from "./Banner";
 
 export interface Condition extends BannerView {

@@ -1,4 +1,4 @@
-import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
+import { formatElevation, formatKmOrMiles, joinFacts, momentName } from "@ultra/presentation";
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import { useLayoutEffect, type ReactElement } from "react";
 import { Column, EmptyState, ListCard, Pill, Row, Screen, Text } from "../../../design-system";
@@ -9,9 +9,7 @@ import { StepButton } from "../controls/StepButton";
 import { UndoKey } from "../controls/UndoKey";
 import { LONG_TITLE } from "../PlaceAndTime";
 import { useView, type Select } from "../useView";
-import { dotted } from "../../../state/run/views";
 import { Checklists } from "./Checklists";
-import { momentName } from "../../../state/run/checkpointWords";
 import { NextLegCard } from "./NextLegCard";
 import { StatusCard } from "./StatusCard";
 import { VisitCorrections } from "./VisitCorrections";
@@ -29,7 +27,7 @@ export function CheckpointPage({
     title: `Checkpoint ${index + 1} of ${race.checkpoints.length}`,
     checkpoint,
     moment,
-    place: dotted(
+    place: joinFacts(
       formatKmOrMiles(checkpoint.distanceM, units),
       // A plan gives 0 where it has no height.
       checkpoint.elevationM !== 0 && `${formatElevation(checkpoint.elevationM, units)} high`,

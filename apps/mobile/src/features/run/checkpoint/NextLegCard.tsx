@@ -1,4 +1,4 @@
-import { distanceParts, elevationParts, formatTimeSpan } from "@ultra/presentation";
+import { distanceParts, elevationParts, formatTimeSpan, type Viewpoint } from "@ultra/presentation";
 import type { CheckpointDetail, LegReadout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
@@ -7,7 +7,6 @@ import { ElevationProfile } from "../../../components/ElevationProfile";
 import { FigureRow } from "../../../components/Figure";
 import { FUEL_ICONS } from "../../../components/fuelIcons";
 import { useView, type Select } from "../useView";
-import type { Viewpoint } from "../../../state/run/views";
 
 function describeLeg(
   { to, distanceM, climbM, descentM, expectedS, profileEleM, carry }: LegReadout,

@@ -1,3 +1,4 @@
+import { describeStatus, isThreatened } from "@ultra/presentation";
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { Card, Column, Divider, ProgressBar, Row, Text } from "../../../design-system";
@@ -6,7 +7,6 @@ import { Figure, FigureRow } from "../../../components/Figure";
 import { WayTo } from "../StretchProgress";
 import { useView, type Select } from "../useView";
 import { CutoffLine } from "../../../components/CutoffLine";
-import { describeStatus } from "./describeStatus";
 
 export function StatusCard({
   race,
@@ -15,19 +15,25 @@ export function StatusCard({
   race: Race;
   select: Select<CheckpointDetail>;
 }): ReactElement | null {
-  const bellMs = useView(selectReadout, ({ lap }) => (lap?.resting ? lap.nextBellMs : null));
-  const status = useView(select, (detail, viewpoint) => describeStatus(detail, bellMs, viewpoint));
+  const status = useView(
+    (state) => {
+      const detail = select(state);
+      return detail && { detail, run: detail.moment === "beforeRace" ? null : selectReadout(state) };
+    },
+    ({ detail, run }, viewpoint) => describeStatus(detail, run, viewpoint),
+  );
   const comingAtM = useView(select, ({ moment, checkpoint }) =>
     moment === "next" || moment === "ahead" ? checkpoint.distanceM : null,
   );
   if (!status) return null;
-  const { lead, beside, stop, arrival, facts, cutoff } = status;
+  const { lead, window, beside, stop, arrival, facts, cutoffs, advice } = status;
   return (
     <Card testID="checkpoint-status">
       <Row wrap spread align="flex-start">
-        <Figure {...lead} size="figureXl" testID="checkpoint-lead" />
+        <Figure {...lead} size={window ? "figureLg" : "figureXl"} testID="checkpoint-lead" />
         {beside && <Figure {...beside} size="figureLg" trailing />}
       </Row>
+      {window && <Figure {...window} size="figureLg" />}
       {(stop || arrival) && (
         <Column gap="xs">
           {stop && <ProgressBar label="Planned stop used" fraction={stop.fraction} />}
@@ -43,8 +49,15 @@ export function StatusCard({
       )}
       {comingAtM === null ? facts.length > 0 && <Divider /> : <WayTo race={race} toM={comingAtM} />}
       {facts.length > 0 && <FigureRow figures={facts} />}
-      {cutoff?.verdict === "safe" && <Divider />}
-      {cutoff && <CutoffLine {...cutoff} testID="checkpoint-cutoff" />}
+      {cutoffs[0] && !isThreatened(cutoffs[0]) && <Divider />}
+      {cutoffs.map((cutoff, index) => (
+        <CutoffLine key={index} {...cutoff} testID={index === 0 ? "checkpoint-cutoff" : undefined} />
+      ))}
+      {advice.map((line, index) => (
+        <Text key={index} variant="figureSm" color="muted">
+          {line}
+        </Text>
+      ))}
     </Card>
   );
 }

@@ -1,10 +1,10 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { straightPlan } from "@ultra/fixtures";
+import { describeStatus } from "@ultra/presentation";
 import type { RunEvent } from "@ultra/race-engine";
 import type { Checkpoint } from "@ultra/schema";
 import { at, raceAt, running } from "../testing/raceAt";
-import { describeStatus } from "./describeStatus";
 
 const cutoffAt = (minute: number) => ({ cutoffAt: new Date(at(minute)).toISOString() });
 const planWith = (station: Partial<Checkpoint>) =>

@@ -1,12 +1,11 @@
+import { describeHeadline, type HeadlineView, unbroken } from "@ultra/presentation";
 import type { ReactElement } from "react";
-import { Text, Touchable } from "../../../design-system";
+import { Column, Text, Touchable } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { selectReadout } from "../../../state/run/selectors";
 import { Figure } from "../../../components/Figure";
 import { PlaceAndTime } from "../PlaceAndTime";
 import { useView } from "../useView";
-import { unbroken } from "../../../state/run/views";
-import { describeHeadline, type HeadlineView } from "./describeHeadline";
 
 /** The parts change at different times, so each has a subscription of its own. */
 function useHeadline<Part>(pick: (headline: HeadlineView) => Part): Part | null {
@@ -35,8 +34,15 @@ function Note(): ReactElement | null {
 }
 
 function Time(): ReactElement | null {
-  const figure = useHeadline((headline) => headline.figure);
-  return figure ? <Figure {...figure} size="figureXl" trailing /> : null;
+  const { figure, window } = useHeadline(({ figure, window }) => ({ figure, window })) ?? {};
+  if (!figure) return null;
+  if (!window) return <Figure {...figure} size="figureXl" trailing />;
+  return (
+    <Column>
+      <Figure {...figure} trailing />
+      <Figure {...window} trailing testID="run-window" />
+    </Column>
+  );
 }
 
 export function Headline({ planId }: { planId: string }): ReactElement | null {

@@ -1,10 +1,10 @@
+import { describeTaskDue } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 import { Column, Text, useFontScale } from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
 import { useRoomBeside } from "../../../components/Figure";
 import { useView } from "../useView";
-import { describeWhen } from "./describeFigures";
 
 const LEAST_WIDTH = 96;
 
@@ -13,7 +13,7 @@ export function NextTaskFigure(): ReactElement | null {
   const align = useRoomBeside() && styles.trailing;
   const task = useView(
     (state) => selectReadout(state)?.nextTask,
-    (next, viewpoint) => ({ label: next.label, when: describeWhen(next, viewpoint) }),
+    (next, viewpoint) => ({ label: next.label, when: describeTaskDue(next, viewpoint) }),
   );
   if (!task) return null;
   return (

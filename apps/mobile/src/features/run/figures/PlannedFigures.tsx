@@ -1,6 +1,7 @@
-import type { Race } from "@ultra/race-engine";
+import { type FigureView, RUN_FIGURES } from "@ultra/presentation";
+import type { Race, Readout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
-import { Divider, Row } from "../../../design-system";
+import { Column, Divider, Row, Text } from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
 import { LapButton } from "../controls/LapButton";
 import { selectNextStep } from "../controls/nextStep";
@@ -35,6 +36,29 @@ function ThisLeg({ race }: { race: Race }): ReactElement | null {
   return toM === null ? null : <WayTo race={race} toM={toM} />;
 }
 
+function SmallDelta(): ReactElement | null {
+  const delta = useView<Readout, FigureView | null>(selectReadout, RUN_FIGURES.delta);
+  return (
+    delta && (
+      <Text testID="run-delta" variant="figureSm" color={delta.color}>
+        {`${delta.value} ${delta.unit}`}
+      </Text>
+    )
+  );
+}
+
+/** The large slot holds the delta, until a threatened cutoff needs it for the pace that saves the race. */
+function Standing(): ReactElement {
+  const hasNeed = useView(selectReadout, (readout, viewpoint) => !!RUN_FIGURES.need(readout, viewpoint));
+  if (!hasNeed) return <LiveFigure name="delta" size="figureXl" />;
+  return (
+    <Column>
+      <LiveFigure name="need" size="figureXl" />
+      <SmallDelta />
+    </Column>
+  );
+}
+
 interface PlannedFiguresProps {
   planId: string;
   race: Race;
@@ -52,7 +76,7 @@ export function PlannedFigures({ planId, race, brief }: PlannedFiguresProps): Re
       <Cutoffs />
       <Divider />
       <Row wrap align="flex-start" gap="md">
-        <LiveFigure name="delta" size="figureXl" />
+        <Standing />
         <NextTaskFigure />
       </Row>
       <Row wrap spread>

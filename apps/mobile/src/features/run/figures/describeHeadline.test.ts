@@ -1,15 +1,12 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { straightPlan } from "@ultra/fixtures";
+import { describeHeadline, describeStatus, describeTimelineRow, RUN_FIGURES } from "@ultra/presentation";
 import type { RunEvent } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
 import fc from "fast-check";
-import { describeStatus } from "../checkpoint/describeStatus";
-import { describeRow } from "../timeline/describeRow";
 import { describeTracking } from "../describeSignal";
 import { at, raceAt, running } from "../testing/raceAt";
-import { FIGURES } from "./describeFigures";
-import { describeHeadline } from "./describeHeadline";
 
 const plan = straightPlan({
   distanceM: 8_000,
@@ -53,12 +50,12 @@ test("no run, however it is tapped, puts a broken value on a screen", () => {
     ]);
     const { readout, checkpoint, viewpoint } = raceAt(5 * spells.length, plan, events);
     const words = JSON.stringify([
-      [describeHeadline, describeTracking, ...Object.values(FIGURES)].map((describe) =>
+      [describeHeadline, describeTracking, ...Object.values(RUN_FIGURES)].map((describe) =>
         describe(readout, viewpoint),
       ),
       ["cp1", "cp2"]
         .map(checkpoint)
-        .map((each) => [describeStatus(each, null, viewpoint), describeRow(each, viewpoint)]),
+        .map((each) => [describeStatus(each, null, viewpoint), describeTimelineRow(each, viewpoint)]),
     ]);
     for (const text of words.match(/"[^"]*"/g)!) assert.doesNotMatch(text, /NaN|undefined|null|Infinity|-\d/);
   });
@@ -67,7 +64,7 @@ test("no run, however it is tapped, puts a broken value on a screen", () => {
 
 test("a delta of ten minutes or more cannot be taken for a time of day", () => {
   const { readout } = raceAt(0, plan);
-  const shown = [-300, 599, -618, 4_320, 7_200].map((deltaS) => FIGURES.delta({ ...readout, deltaS })!);
+  const shown = [-300, 599, -618, 4_320, 7_200].map((deltaS) => RUN_FIGURES.delta({ ...readout, deltaS })!);
   assert.deepEqual(
     shown.map(({ value, unit }) => `${value} ${unit}`),
     ["5:00 ahead", "9:59 behind", "10 min ahead", "1 h 12 min behind", "2 h behind"],
@@ -90,7 +87,7 @@ test("a planned sleep shows as time behind, with what it comes to once the stop 
   ];
   const deltaAt = (minute: number) => {
     const { readout } = raceAt(minute, straightPlan({ distanceM: 10_000, checkpoints }), [running(0, 25)]);
-    const { value, unit, note } = FIGURES.delta(readout)!;
+    const { value, unit, note } = RUN_FIGURES.delta(readout)!;
     return [`${value} ${unit}`, note];
   };
   assert.deepEqual(deltaAt(27), ["2:00 behind", null]);

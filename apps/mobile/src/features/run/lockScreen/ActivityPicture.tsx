@@ -12,17 +12,18 @@ import {
   type IconName,
   type TextVariant,
 } from "../../../design-system";
-import type { LockScreenContent, LockScreenState, Words } from "../../../platform/lockScreen/lockScreenTypes";
+import type { LockScreenContent, Words } from "../../../platform/lockScreen/lockScreenTypes";
 import type { ReminderAnswer } from "../../../platform/notifications/notificationTypes";
 
-const STATE_ICONS: Record<LockScreenState, IconName> = {
+const STATE_ICONS: Record<LockScreenContent["state"], IconName> = {
   beforeStart: "timer",
   running: "walk",
-  atCheckpoint: "location",
+  atStation: "location",
   resting: "bed",
   paused: "pause",
   offCourse: "warning",
-  noGps: "locate",
+  locating: "locate",
+  atFinish: "flag",
   finished: "flag",
 };
 

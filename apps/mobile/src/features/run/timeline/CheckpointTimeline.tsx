@@ -8,7 +8,7 @@ import { RaceScope } from "../RaceScope";
 import { selectRaceBeingRun } from "../selectors";
 import type { Select } from "../useView";
 import { selectOutlook } from "./selectOutlook";
-import { TightestCutoff } from "./TightestCutoff";
+import { KeyCutoff } from "./KeyCutoff";
 import { TimelineRow } from "./TimelineRow";
 
 interface PageProps {
@@ -50,7 +50,7 @@ function Rows({
       ListHeaderComponent={
         <Column gap="md">
           {header}
-          <TightestCutoff select={select} />
+          <KeyCutoff select={select} />
           {folded > 0 && (
             <Button
               large

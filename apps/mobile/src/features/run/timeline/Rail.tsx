@@ -4,7 +4,7 @@ import { View } from "react-native";
 import { Icon, RADIUS, SPACE, themedStyles } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
-import { wholePercent } from "../../../state/run/views";
+import { wholePercent } from "../wholePercent";
 
 /** The line beside a checkpoint's card. Its ring waits at the top and travels down as the leg is run. */
 export function Rail({ moment, isFinish }: { moment: CheckpointMoment; isFinish: boolean }): ReactElement {

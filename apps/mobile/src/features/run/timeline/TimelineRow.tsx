@@ -1,3 +1,4 @@
+import { describeTimelineRow, unbroken } from "@ultra/presentation";
 import type { Timeline } from "@ultra/race-engine";
 import { memo, type ReactElement } from "react";
 import { Card, Row, SPACE, Text, themedStyles } from "../../../design-system";
@@ -5,8 +6,6 @@ import { CutoffLine } from "../../../components/CutoffLine";
 import { Figure } from "../../../components/Figure";
 import { PlaceAndTime } from "../PlaceAndTime";
 import { useView, type Select } from "../useView";
-import { unbroken } from "../../../state/run/views";
-import { describeRow } from "./describeRow";
 import { Rail } from "./Rail";
 
 interface TimelineRowProps {
@@ -21,7 +20,7 @@ export const TimelineRow = memo(function TimelineRow({
   onOpen,
 }: TimelineRowProps): ReactElement | null {
   const styles = useStyles();
-  const row = useView((state) => select(state)?.checkpoints[index], describeRow);
+  const row = useView((state) => select(state)?.checkpoints[index], describeTimelineRow);
   if (!row) return null;
   const current = row.moment === "next" || row.moment === "here";
   return (

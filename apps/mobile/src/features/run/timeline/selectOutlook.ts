@@ -21,20 +21,23 @@ const recentTimeline = lruMemoize(
     Math.abs(a.state.courseM - b.state.courseM) < FRESH_M,
 );
 
-const withLive = lruMemoize((timeline: Timeline, ...live: (CheckpointReadout | null)[]): Timeline => {
-  const checkpoints = [...timeline.checkpoints];
-  for (const readout of live) if (readout) checkpoints[readout.index] = readout;
-  return {
-    checkpoints,
-    keyCutoff: timeline.keyCutoff && checkpoints[timeline.keyCutoff.index]!,
-  };
-});
+const withLive = lruMemoize(
+  (
+    timeline: Timeline,
+    keyCutoff: CheckpointReadout | null,
+    ...atHand: (CheckpointReadout | null)[]
+  ): Timeline => {
+    const checkpoints = [...timeline.checkpoints];
+    for (const readout of [keyCutoff, ...atHand]) if (readout) checkpoints[readout.index] = readout;
+    return { checkpoints, keyCutoff };
+  },
+);
 
-/** The run's timeline: exact for the checkpoints at hand, and a few seconds old for the rest. */
+/** The run's timeline: exact for the checkpoints at hand and the key cutoff, and a few seconds old for the rest. */
 export function selectOutlook(state: RootState): Timeline | null {
   const run = selectRun(state);
   const readout = selectReadout(state);
   if (!run || !readout) return null;
   const timeline = recentTimeline({ race: run.race, state: run.state, nowMs: selectNowMs(state) });
-  return withLive(timeline, readout.here, readout.next);
+  return withLive(timeline, readout.keyCutoff, readout.here, readout.next);
 }

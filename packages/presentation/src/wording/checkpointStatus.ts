@@ -1,40 +1,49 @@
+import type { CheckpointDetail, CheckpointReadout, Readout, Visit } from "@ultra/race-engine";
 import {
-  distanceParts,
-  elevationParts,
-  formatTimeSpan,
-  formatTimer,
-  formatTimeUntil,
-  UNKNOWN,
-} from "@ultra/presentation";
-import type { CheckpointDetail, CheckpointReadout, Visit } from "@ultra/race-engine";
-import { deltaNote, type FigureView, type Viewpoint } from "../../../state/run/views";
-import {
+  arrivalFigures,
   bellFigure,
   clockFigure,
   countItems,
-  describeCutoff,
-  etaFigure,
-  likelyNote,
   plannedMs,
+  shownEtaMs,
   stationClock,
   stoppedS,
+} from "./checkpoints";
+import { formatClock } from "./clockTimes";
+import {
   type CutoffView,
-} from "../../../state/run/checkpointWords";
+  describeCutoff,
+  describeCutoffsInView,
+  describePaces,
+  isThreatened,
+  threatOf,
+} from "./cutoffs";
+import { formatCountdown, formatTimeSpan, formatTimeUntil } from "./durations";
+import { distanceParts, elevationParts } from "./measures";
+import { deltaNote, type FigureView, type Viewpoint } from "./phrases";
+import { UNKNOWN } from "./unknown";
 
 export interface StatusView {
   lead: FigureView;
+  /** As large as the lead, and under it. */
+  window?: FigureView;
   beside?: FigureView;
   stop?: { text: string; fraction: number };
   /** How the arrival compares with the plan, where no figure says so. */
   arrival?: Pick<FigureView, "note" | "noteColor">;
   facts: FigureView[];
-  cutoff: CutoffView | null;
+  /** Its own, and for the station that the runner is in, a threatened one further on. */
+  cutoffs: CutoffView[];
+  /** What the cutoffs ask of the runner. */
+  advice: string[];
 }
 
-type Status = Omit<StatusView, "cutoff">;
+type Status = Omit<StatusView, "cutoffs" | "advice">;
 
-/** For a checkpoint that lies behind the runner, whose arrival was undone. */
-export const NO_ARRIVAL: FigureView = { label: "In", value: UNKNOWN, note: "no time recorded" };
+/** For a checkpoint that lies behind the runner, whose arrival was undone or was not on foot. */
+export function noArrivalFigure({ notRun }: CheckpointReadout): FigureView {
+  return { label: "In", value: UNKNOWN, note: notRun ? "not run" : "no time recorded" };
+}
 
 export function arrivalFigure({ deltaS }: CheckpointReadout, visit: Visit, viewpoint: Viewpoint): FigureView {
   return {
@@ -61,17 +70,20 @@ function beforeRace(detail: CheckpointDetail, viewpoint: Viewpoint): Status {
 
 function approaching(detail: CheckpointDetail, viewpoint: Viewpoint): Status {
   const { units, nowMs } = viewpoint;
-  const { toGoM, climbToGoM, descentToGoM, etaMs, deltaS } = detail;
+  const { toGoM, climbToGoM, descentToGoM, deltaS } = detail;
+  const etaMs = shownEtaMs(detail);
+  const { eta, window } = arrivalFigures(detail, viewpoint);
   const climbs = [
     { label: "Climb", ...elevationParts(climbToGoM, units) },
     { label: "Descent", ...elevationParts(descentToGoM, units) },
   ];
   return {
-    lead: { ...etaFigure(detail, viewpoint), note: likelyNote(detail, viewpoint) },
+    lead: eta,
+    window,
     beside: {
       label: "To go",
       ...distanceParts(toGoM, units),
-      note: formatTimeUntil(etaMs && (etaMs - nowMs) / 1_000),
+      note: etaMs === null ? null : formatTimeUntil((etaMs - nowMs) / 1_000),
     },
     facts: [
       { ...clockFigure("Planned", plannedMs(detail), viewpoint), ...deltaNote(deltaS) },
@@ -90,12 +102,13 @@ function here(detail: CheckpointDetail, visit: Visit, bellMs: number | null, vie
       total > 0
         ? { label: "Items left", value: `${left} of ${total}`, color: left ? "text" : "ahead" }
         : undefined,
-    stop: plannedStopS
-      ? {
-          text: `${formatTimer(hereS)} of a ${formatTimeSpan(plannedStopS)} stop`,
-          fraction: hereS / plannedStopS,
-        }
-      : undefined,
+    stop:
+      plannedStopS && !detail.isPositionStale
+        ? {
+            text: `${formatCountdown(hereS)} of a ${formatTimeSpan(plannedStopS)} stop`,
+            fraction: hereS / plannedStopS,
+          }
+        : undefined,
     arrival: detail.deltaS === null ? undefined : deltaNote(detail.deltaS),
     facts: [],
   };
@@ -125,21 +138,49 @@ function finished(detail: CheckpointDetail, visit: Visit, viewpoint: Viewpoint):
 function statusOf(detail: CheckpointDetail, bellMs: number | null, viewpoint: Viewpoint): Status {
   if (detail.moment === "beforeRace") return beforeRace(detail, viewpoint);
   if (!detail.visit)
-    return detail.moment === "passed" ? { lead: NO_ARRIVAL, facts: [] } : approaching(detail, viewpoint);
+    return detail.moment === "passed" || detail.notRun
+      ? { lead: noArrivalFigure(detail), facts: [] }
+      : approaching(detail, viewpoint);
   if (detail.isFinish) return finished(detail, detail.visit, viewpoint);
   return detail.moment === "here"
     ? here(detail, detail.visit, bellMs, viewpoint)
     : passed(detail, detail.visit, viewpoint);
 }
 
+function adviceFor(detail: CheckpointDetail, pressing: CheckpointReadout, viewpoint: Viewpoint): string[] {
+  const { latestLeaveMs, leaveByMs, isPositionStale, likely } = detail;
+  const paces = isThreatened(pressing.cutoff) && pressing.cutoff?.paces;
+  // One that falls before the runner can be there is no time to leave at.
+  const tellsLatest =
+    latestLeaveMs !== null &&
+    latestLeaveMs !== leaveByMs &&
+    !isPositionStale &&
+    latestLeaveMs >= (likely?.earlyMs ?? 0);
+  return [
+    paces && `You ${describePaces(paces, viewpoint)}`,
+    tellsLatest &&
+      `Leave by ${formatClock(latestLeaveMs, viewpoint.zone, viewpoint.nowMs)} at the latest, to make every cutoff`,
+  ].filter((line): line is string => !!line);
+}
+
 /**
  * What matters most about a checkpoint, which differs before the race, on the way, there and afterwards.
- * `bellMs` is the next start for a runner resting in a backyard's camp.
+ * `run` is the readout of the race, while it is being run.
  */
 export function describeStatus(
   detail: CheckpointDetail,
-  bellMs: number | null,
+  run: Readout | null,
   viewpoint: Viewpoint,
 ): StatusView {
-  return { ...statusOf(detail, bellMs, viewpoint), cutoff: describeCutoff(detail, viewpoint) };
+  const bellMs = run?.lap?.resting ? run.lap.nextBellMs : null;
+  const isThere = run && detail.moment === "here";
+  return {
+    ...statusOf(detail, bellMs, viewpoint),
+    cutoffs: isThere
+      ? describeCutoffsInView(run, viewpoint)
+      : detail.cutoff
+        ? [describeCutoff(detail.cutoff, viewpoint)]
+        : [],
+    advice: adviceFor(detail, (isThere && threatOf(run)) || detail, viewpoint),
+  };
 }

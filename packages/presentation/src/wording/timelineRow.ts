@@ -1,19 +1,13 @@
-import { formatClock, formatKmOrMiles, formatTimeSpan, formatNearDistance } from "@ultra/presentation";
 import type { CheckpointMoment, CheckpointReadout } from "@ultra/race-engine";
-import {
-  clockFigure,
-  describeCutoff,
-  etaFigure,
-  likelyNote,
-  momentName,
-  plannedMs,
-  stoppedS,
-  type CutoffView,
-} from "../../../state/run/checkpointWords";
-import { arrivalFigure, NO_ARRIVAL } from "../checkpoint/describeStatus";
-import { deltaNote, dotted, type FigureView, type Viewpoint } from "../../../state/run/views";
+import { clockFigure, etaFigure, likelyNote, momentName, plannedMs, stoppedS } from "./checkpoints";
+import { arrivalFigure, noArrivalFigure } from "./checkpointStatus";
+import { formatClock } from "./clockTimes";
+import { type CutoffView, describeCutoff } from "./cutoffs";
+import { formatTimeSpan } from "./durations";
+import { formatKmOrMiles, formatNearDistance } from "./measures";
+import { deltaNote, type FigureView, joinFacts, type Viewpoint } from "./phrases";
 
-export interface RowView {
+export interface TimelineRowView {
   checkpointId: string;
   name: string;
   place: string;
@@ -24,7 +18,7 @@ export interface RowView {
   cutoff: CutoffView | null;
 }
 
-function timing(readout: CheckpointReadout, viewpoint: Viewpoint): Pick<RowView, "note" | "figure"> {
+function timing(readout: CheckpointReadout, viewpoint: Viewpoint): Pick<TimelineRowView, "note" | "figure"> {
   const { checkpoint, moment, visit, deltaS, toGoM } = readout;
   const { units, zone, nowMs } = viewpoint;
   if (moment === "beforeRace") {
@@ -36,26 +30,26 @@ function timing(readout: CheckpointReadout, viewpoint: Viewpoint): Pick<RowView,
     const note =
       visit.leftAtMs === null
         ? momentName(readout)
-        : dotted(
+        : joinFacts(
             `Out ${formatClock(visit.leftAtMs, zone, visit.arrivedAtMs)}`,
             formatTimeSpan(stoppedS(visit, nowMs)),
           );
     return { figure: arrivalFigure(readout, visit, viewpoint), note };
   }
-  if (moment === "passed") return { figure: NO_ARRIVAL, note: null };
+  if (moment === "passed" || readout.notRun) return { figure: noArrivalFigure(readout), note: null };
   const toGo = `${formatNearDistance(toGoM, units)} to go`;
   return {
     figure: { ...etaFigure(readout, viewpoint), ...deltaNote(deltaS) },
-    note: moment === "next" ? dotted(momentName(readout), toGo, likelyNote(readout, viewpoint)) : toGo,
+    note: moment === "next" ? joinFacts(momentName(readout), toGo, likelyNote(readout, viewpoint)) : toGo,
   };
 }
 
-export function describeRow(readout: CheckpointReadout, viewpoint: Viewpoint): RowView {
+export function describeTimelineRow(readout: CheckpointReadout, viewpoint: Viewpoint): TimelineRowView {
   const { checkpoint, moment, isFinish } = readout;
   return {
     checkpointId: checkpoint.id,
     name: checkpoint.name,
-    place: dotted(
+    place: joinFacts(
       formatKmOrMiles(checkpoint.distanceM, viewpoint.units),
       checkpoint.crewAccess && "Crew",
       checkpoint.dropBagItems.length > 0 && "Bag",
@@ -63,6 +57,6 @@ export function describeRow(readout: CheckpointReadout, viewpoint: Viewpoint): R
     moment,
     isFinish,
     ...timing(readout, viewpoint),
-    cutoff: describeCutoff(readout, viewpoint),
+    cutoff: readout.cutoff && describeCutoff(readout.cutoff, viewpoint),
   };
 }

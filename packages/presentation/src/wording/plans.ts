@@ -1,7 +1,10 @@
-import { formatClock, formatDate, formatKmOrMiles, formatTimeSpan, type RaceZone } from "@ultra/presentation";
 import type { Checkpoint, FuelingRule, PlanContent, Task, Units } from "@ultra/schema";
+import { formatClock, formatDate } from "./clockTimes";
+import { formatTimeSpan } from "./durations";
+import { formatKmOrMiles } from "./measures";
+import type { RaceZone } from "./zone";
 
-export type Start = Pick<PlanContent, "startTime" | "timeZone" | "utcOffsetMin">;
+export type PlanStart = Pick<PlanContent, "startTime" | "timeZone" | "utcOffsetMin">;
 type Length = Pick<PlanContent, "distanceM" | "courseType" | "lapDistanceM" | "lapIntervalMin">;
 
 const minutes = (count: number): string => formatTimeSpan(count * 60);
@@ -14,15 +17,14 @@ export function describeMoment(atMs: number, zone: RaceZone): string {
   return `${formatDate(atMs, zone)} · ${formatClock(atMs, zone, atMs)}`;
 }
 
-export function describeStart(plan: Start): string {
+export function describeStart(plan: PlanStart): string {
   return describeMoment(Date.parse(plan.startTime), plan);
 }
 
-/** A backyard has no fixed end, so its length is that of a lap. */
+/** A backyard, or a lap course that gives only one lap, has no fixed end. Its length is that of a lap. */
 export function describeLength(plan: Length, units: Units): string {
-  const isBackyard = plan.courseType === "lap" && plan.lapIntervalMin !== undefined;
-  return isBackyard
-    ? `${formatKmOrMiles(plan.lapDistanceM ?? null, units)} laps`
+  return plan.courseType === "lap" && (plan.lapIntervalMin || plan.lapDistanceM === plan.distanceM)
+    ? `${formatKmOrMiles(plan.lapDistanceM, units)} laps`
     : formatKmOrMiles(plan.distanceM, units);
 }
 

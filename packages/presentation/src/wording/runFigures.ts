@@ -1,19 +1,14 @@
-import {
-  deltaParts,
-  distanceParts,
-  elevationParts,
-  formatElapsed,
-  formatNearDistance,
-  formatTimeUntil,
-  paceParts,
-} from "@ultra/presentation";
 import type { NextTask, Readout } from "@ultra/race-engine";
-import { bellFigure } from "../../../state/run/checkpointWords";
-import { STANDING_COLORS, type FigureView, type Viewpoint } from "../../../state/run/views";
+import { bellFigure } from "./checkpoints";
+import { describeHeading, threatOf, verdictColor } from "./cutoffs";
+import { deltaParts, formatElapsed, formatTimeUntil } from "./durations";
+import { distanceParts, elevationParts, formatNearDistance, paceParts } from "./measures";
+import { type FigureView, STANDING_COLORS, type Viewpoint } from "./phrases";
+import { UNKNOWN } from "./unknown";
 
 type DescribeFigure = (readout: Readout, viewpoint: Viewpoint) => FigureView | null;
 
-export const FIGURES = {
+export const RUN_FIGURES = {
   elapsed: ({ elapsedS }) => ({ label: "Elapsed", value: formatElapsed(elapsedS) }),
   // An odometer is read to the hundredth; a place on a mountain course is not known that well.
   distance: ({ distanceM, courseM }, { units }) => ({
@@ -23,17 +18,28 @@ export const FIGURES = {
   pace: ({ paceSPerKm }, { units }) => ({ label: "Pace", ...paceParts(paceSPerKm, units) }),
   gain: ({ elevGainM }, { units }) => ({ label: "Gain", ...elevationParts(elevGainM, units) }),
   loss: ({ elevLossM }, { units }) => ({ label: "Loss", ...elevationParts(elevLossM, units) }),
-  delta: ({ deltaS }) => {
+  delta: ({ deltaS, isPositionStale }) => {
     if (deltaS === null) return null;
+    if (isPositionStale) return { label: "Against plan", value: UNKNOWN };
     const { standing, ...parts } = deltaParts(deltaS);
     return { label: "Against plan", ...parts, color: STANDING_COLORS[standing] };
+  },
+  need: (readout, viewpoint) => {
+    const cutoff = threatOf(readout)?.cutoff;
+    if (!cutoff?.paces) return null;
+    return {
+      label: "You need",
+      ...paceParts(cutoff.paces.neededSPerKm, viewpoint.units),
+      color: verdictColor(cutoff.verdict),
+      note: describeHeading(cutoff.paces, viewpoint),
+    };
   },
   lap: ({ lap }) =>
     lap && { label: "Lap", value: String(lap.current), unit: lap.total ? `of ${lap.total}` : undefined },
   bell: ({ lap }, viewpoint) => (lap?.nextBellMs ? bellFigure(lap.nextBellMs, viewpoint) : null),
 } satisfies Record<string, DescribeFigure>;
 
-export function describeWhen({ dueAtMs, toGoM }: NextTask, { units, nowMs }: Viewpoint): string {
+export function describeTaskDue({ dueAtMs, toGoM }: NextTask, { units, nowMs }: Viewpoint): string {
   if (dueAtMs !== null) return formatTimeUntil((dueAtMs - nowMs) / 1_000);
   return toGoM === null ? "on hold" : `in ${formatNearDistance(toGoM, units)}`;
 }

@@ -1,5 +1,6 @@
 import type { GearCategory, KitWeight, Units } from "@ultra/schema";
-import { formatCount, formatWeight } from "./wording";
+import { formatWeight } from "./measures";
+import { formatCount } from "./numbers";
 
 export const GEAR_CATEGORY_NAMES: Record<GearCategory, string> = {
   nutrition: "Nutrition",

@@ -1,0 +1,100 @@
+import type { CheckpointDetail, CheckpointReadout, Readout, RunNotice } from "@ultra/race-engine";
+import { countItems, leavesForCutoff, secondsUntil } from "./checkpoints";
+import { formatClock } from "./clockTimes";
+import { cutoffLine, describeCutoff, describeCutoffsInView, describePaces, VERDICT_NAMES } from "./cutoffs";
+import { formatRoughDelta } from "./durations";
+import { formatNearDistance } from "./measures";
+import { formatCount } from "./numbers";
+import { PHASE_NAMES } from "./phases";
+import { joinFacts, type Viewpoint } from "./phrases";
+
+export interface AlertText {
+  title: string;
+  body: string;
+}
+
+/** "Gel + Salt". A rule that has come round again unanswered is named once. */
+export function nameReminders(reminders: readonly { label: string }[]): string {
+  return [...new Set(reminders.map(({ label }) => label))].join(" + ");
+}
+
+function leaveFact(here: CheckpointReadout, viewpoint: Viewpoint): string | null {
+  if (!leavesForCutoff(here)) return null;
+  const isNow = secondsUntil(here.leaveByMs!, viewpoint) <= 0;
+  return isNow ? "leave at once" : `leave by ${formatClock(here.leaveByMs, viewpoint.zone, viewpoint.nowMs)}`;
+}
+
+function describeArrival(detail: CheckpointDetail, readout: Readout, viewpoint: Viewpoint): AlertText {
+  const [cutoff] = detail.moment === "here" ? describeCutoffsInView(readout, viewpoint) : [];
+  const itemCount = countItems(detail).left;
+  return {
+    title: `Arriving at ${detail.checkpoint.name}`,
+    body: joinFacts(
+      detail.deltaS !== null && formatRoughDelta(detail.deltaS),
+      leaveFact(detail, viewpoint),
+      cutoff && cutoffLine(cutoff),
+      itemCount > 0 && `${formatCount(itemCount, "item")} to pick up`,
+    ),
+  };
+}
+
+/** Null once the cutoff no longer stands as the notice says. */
+function describeWarning({ checkpoint, cutoff }: CheckpointDetail, viewpoint: Viewpoint): AlertText | null {
+  if (!cutoff?.verdict || cutoff.verdict === "safe") return null;
+  return {
+    title: `Cutoff ${VERDICT_NAMES[cutoff.verdict]}: ${checkpoint.name}`,
+    body: joinFacts(
+      cutoffLine(describeCutoff(cutoff, viewpoint)),
+      cutoff.paces && describePaces(cutoff.paces, viewpoint),
+    ),
+  };
+}
+
+/** The words for something that has just happened, or null where it needs none. `detail` is the checkpoint that it names. */
+export function describeNotice(
+  notice: RunNotice,
+  readout: Readout,
+  detail: CheckpointDetail | null,
+  viewpoint: Viewpoint,
+): AlertText | null {
+  switch (notice.type) {
+    case "offCourse": {
+      const body = `The course is ${formatNearDistance(notice.distanceM, viewpoint.units)} away. Tap for the map.`;
+      return { title: PHASE_NAMES.offCourse.text, body };
+    }
+    case "movingWhilePaused":
+      return {
+        title: "Still paused",
+        body: "You are moving, but distance and reminders are on hold. Tap to resume.",
+      };
+    case "arrived":
+      // A checkpoint passed during a GPS gap is already behind the runner.
+      return detail && !notice.estimated ? describeArrival(detail, readout, viewpoint) : null;
+    case "left":
+      if (!detail || notice.untickedLabels.length === 0) return null;
+      return {
+        title: `Left ${detail.checkpoint.name} without ticking`,
+        body: notice.untickedLabels.join(", "),
+      };
+    case "cutoffWarning":
+      return detail && describeWarning(detail, viewpoint);
+    case "reminderDue":
+    case "reminderMissed":
+    case "backOnCourse":
+    case "lapCompleted":
+      return null;
+  }
+}
+
+/** For the moment at which staying longer would cost a cutoff. */
+export function describeTimeToLeave(
+  here: CheckpointReadout,
+  zone: Viewpoint["zone"],
+  atMs: number,
+): AlertText {
+  const time = formatClock(here.latestLeaveMs, zone, atMs);
+  return {
+    title: `Time to leave ${here.checkpoint.name}`,
+    body: `${time} is the latest to leave and make every cutoff.`,
+  };
+}

@@ -1,0 +1,28 @@
+import type { Readout } from "@ultra/race-engine";
+import type { Phase, Units } from "@ultra/schema";
+import { formatKmOrMiles } from "./measures";
+import type { ColoredText } from "./phrases";
+
+export const PHASE_NAMES: Record<Phase, ColoredText> = {
+  beforeStart: { text: "Not started", color: "muted" },
+  running: { text: "Running", color: "ahead" },
+  atStation: { text: "At a checkpoint", color: "ahead" },
+  resting: { text: "Between laps", color: "ahead" },
+  paused: { text: "Paused", color: "warning" },
+  offCourse: { text: "Off course", color: "behind" },
+  locating: { text: "Looking for position", color: "warning" },
+  atFinish: { text: "At the finish", color: "ahead" },
+  finished: { text: "Finished", color: "ahead" },
+};
+
+export function describeNotRun(skippedM: number, units: Units): string {
+  return `${formatKmOrMiles(skippedM, units)} of the course not run`;
+}
+
+/** What a runner who has come to the last checkpoint has done. */
+export function describeFinishLine({ outcome, skippedM, here, lap }: Readout, units: Units): string {
+  if (lap?.timedOut) return `Timed out on lap ${lap.current}`;
+  if (outcome !== "finished")
+    return skippedM > 0 ? describeNotRun(skippedM, units) : PHASE_NAMES.atFinish.text;
+  return here?.arriving ? "Nearly there" : "You made it";
+}
