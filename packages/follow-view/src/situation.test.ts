@@ -7,15 +7,15 @@ import { atMin, COURSE, followedRun, isoAtMin } from "./testing/followedRuns";
 
 const YARD = { completed: 1, current: 2, total: null, resting: false, nextBellS: 7_200 };
 
-test("silence is told after ten minutes, and is overdue only past the ETA", () => {
-  const situations = [100, 101, 120, 121].map((minute) => readSituation(followedRun(), atMin(minute)));
+test("silence is told after ten minutes, and is overdue only past the likely window", () => {
+  const situations = [100, 101, 130, 131].map((minute) => readSituation(followedRun(), atMin(minute)));
   assert.deepEqual(situations, ["running", "silent", "silent", "overdue"]);
 });
 
-test("nobody is overdue before their likely window opens, or while paused", () => {
+test("nobody is overdue on a climb that the forecast has seen, or while paused", () => {
   const beforeClimb = followedRun({ checkpoints: [{ id: "cp2", forecastS: [8_400, 9_000, 9_600] }] });
-  assert.equal(readSituation(beforeClimb, atMin(139)), "silent");
-  assert.equal(readSituation(beforeClimb, atMin(141)), "overdue");
+  assert.equal(readSituation(beforeClimb, atMin(159)), "silent");
+  assert.equal(readSituation(beforeClimb, atMin(161)), "overdue");
   assert.equal(readSituation(followedRun({ state: "paused" }), atMin(400)), "silent");
 });
 
@@ -25,7 +25,7 @@ test("silence outranks whatever the phone said last", () => {
 });
 
 test("a phone that goes quiet before its first fix is silent too", () => {
-  const situations = [95, 101, 121].map((minute) =>
+  const situations = [95, 101, 131].map((minute) =>
     readSituation(followedRun({}, { position: null }), atMin(minute)),
   );
   assert.deepEqual(situations, ["waitingForFix", "silent", "overdue"]);
@@ -47,7 +47,10 @@ test("a backyard runner who stops is not called a finisher, unless the bells lea
 });
 
 test("a run begun on the phone before the gun has not started", () => {
-  assert.equal(readSituation(followedRun({ at: isoAtMin(-5) }, { position: null }), atMin(-4)), "notStarted");
+  assert.equal(
+    readSituation(followedRun({ at: isoAtMin(-5) }, { position: null }), atMin(-4)),
+    "beforeStart",
+  );
 });
 
 test("a race is called finished only when the phone says that the line was reached", () => {

@@ -18,6 +18,10 @@ export function nameReminders(reminders: readonly { label: string }[]): string {
   return [...new Set(reminders.map(({ label }) => label))].join(" + ");
 }
 
+function nextFact({ next }: Readout): string {
+  return next ? `Next: ${next.checkpoint.name}` : "";
+}
+
 function leaveFact(here: CheckpointReadout, viewpoint: Viewpoint): string | null {
   if (!leavesForCutoff(here)) return null;
   const isNow = secondsUntil(here.leaveByMs!, viewpoint) <= 0;
@@ -62,6 +66,15 @@ export function describeNotice(
       const body = `The course is ${formatNearDistance(notice.distanceM, viewpoint.units)} away. Tap for the map.`;
       return { title: PHASE_NAMES.offCourse.text, body };
     }
+    case "backOnCourse":
+      return { title: "Back on course", body: nextFact(readout) };
+    case "turnedBack":
+      return { title: "Wrong way", body: "You are going back along the course." };
+    case "turnedRound":
+      return {
+        title: `Going the ${notice.reversed ? "other" : "planned"} way round`,
+        body: nextFact(readout),
+      };
     case "movingWhilePaused":
       return {
         title: "Still paused",
@@ -80,7 +93,6 @@ export function describeNotice(
       return detail && describeWarning(detail, viewpoint);
     case "reminderDue":
     case "reminderMissed":
-    case "backOnCourse":
     case "lapCompleted":
       return null;
   }

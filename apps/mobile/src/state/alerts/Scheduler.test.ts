@@ -315,7 +315,7 @@ test("a locked phone tells of a place's task, a close cutoff, an arrival and a w
     .filter((title) => title !== "Cutoff at risk: Hut");
   assert.deepEqual(titles, [
     "Poles out",
-    "Cutoff close: Hut",
+    "Cutoff tight: Hut",
     "Arriving at Hut",
     "Left Hut without ticking",
     "Off course",

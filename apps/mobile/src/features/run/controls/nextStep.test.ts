@@ -1,13 +1,12 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { pointAt, straightPlan } from "@ultra/fixtures";
-import { raceAt, running } from "../testing/raceAt";
+import { pointAt, raceAt, steadyRunning, straightPlan } from "@ultra/fixtures";
 import { claims, nextStep } from "./nextStep";
 
 const plan = straightPlan({ distanceM: 12_000, checkpoints: [{ distanceM: 4_000 }, { distanceM: 12_000 }] });
 
 function stepAt(minute: number, lastFixMin = minute) {
-  const { race, readout } = raceAt(minute, plan, [running(0, lastFixMin)]);
+  const { race, readout } = raceAt(minute, plan, [steadyRunning(0, lastFixMin)]);
   const step = nextStep(race, readout);
   return step && [step.label, step.expected];
 }
@@ -27,7 +26,7 @@ test("the button offers arriving until the runner is at the spot, and only then 
 });
 
 test("off the course, an arrival is expected only beside the station", () => {
-  const { race, readout } = raceAt(2.5, plan, [running(0, 2.5)]);
+  const { race, readout } = raceAt(2.5, plan, [steadyRunning(0, 2.5)]);
   const expectedAt = (metres: number) =>
     nextStep(race, {
       ...readout,
@@ -43,7 +42,7 @@ test("with no GPS, an arrival is taken at the runner's word", () => {
 
 test("a little past a checkpoint's mark, an arrival more likely means that one than the next", () => {
   const namesAt = (minute: number) => {
-    const { race, readout } = raceAt(minute, plan, [running(0, minute)]);
+    const { race, readout } = raceAt(minute, plan, [steadyRunning(0, minute)]);
     return claims(race, readout).map(({ name }) => name);
   };
   assert.deepEqual([10, 23, 45].map(namesAt), [["CP1"], ["CP1", "CP2"], ["CP2"]]);
