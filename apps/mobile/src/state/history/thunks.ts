@@ -59,9 +59,9 @@ export function loadRunSummary(runId: string): AppThunk<Promise<LoadedSummary>> 
 }
 
 export function readRunPoints(runId: string): AppThunk<Promise<Fix[]>> {
-  return async (dispatch, _getState, { journal }) => {
+  return async (dispatch, getState, { journal }) => {
     // Refuses a run that is not this account's.
-    await dispatch(loadRunSummary(runId));
+    if (selectRun(getState())?.id !== runId) await dispatch(loadRunSummary(runId));
     const points: Fix[] = [];
     for (;;) {
       const page = await journal.read((sql) => readPoints(sql, runId, points.length, POINTS_PER_READ));
