@@ -9,8 +9,16 @@ const uploadOf = ({ status, pointCount, ...upload }: OutboundRun): Upload => upl
 
 /** Without what only says how far the points have got. If that is lost, a few go twice and the server keeps one. */
 function withoutProgress(run: OutboundRun): Partial<Upload> {
-  const { sentPoints, lastPointAtMs, lastSyncedAtMs, lastAttemptAtMs, failures, problem, ...rest } =
-    uploadOf(run);
+  const {
+    sentPoints,
+    pointsAtSync,
+    lastPointAtMs,
+    lastSyncedAtMs,
+    lastAttemptAtMs,
+    failures,
+    problem,
+    ...rest
+  } = uploadOf(run);
   return rest;
 }
 

@@ -150,6 +150,7 @@ test("with six hours queued, one request of under 4 kB shows the crew the newest
   assert.deepEqual(followed.readout!.next, {
     checkpointId: next!.checkpoint.id,
     etaS: Math.round((next!.etaMs! - START_MS) / 1000),
+    ...(next!.etaGap && { etaGap: next!.etaGap }),
   });
 });
 
