@@ -1,6 +1,7 @@
 #!/usr/bin/env node
 import { Command } from "commander";
 import { demoCommand } from "./demoCommand";
+import { forecastCommand } from "./forecastCommand";
 import { planCommand } from "./planCommand";
 import { replayCommand } from "./replayCommand";
 import { resetPasswordCommand } from "./resetPasswordCommand";
@@ -9,7 +10,14 @@ import { serveCommand } from "./serveCommand";
 const program = new Command("ultra-companion")
   .showHelpAfterError()
   .description("Race-day companion for ultra and trail runners");
-for (const command of [demoCommand, serveCommand, planCommand, replayCommand, resetPasswordCommand])
+for (const command of [
+  demoCommand,
+  serveCommand,
+  planCommand,
+  replayCommand,
+  forecastCommand,
+  resetPasswordCommand,
+])
   program.addCommand(command().showHelpAfterError());
 
 try {

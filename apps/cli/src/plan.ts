@@ -17,6 +17,7 @@ import {
   TABLE_LIMIT_BYTES,
 } from "@ultra/course-files";
 import { LIMITS, type PlanContent, timeZoneSchema } from "@ultra/schema";
+import { timedByPastResults } from "./pastResults";
 import { readBytes, readInput } from "./readInput";
 
 export interface PlanOptions extends Answers {
@@ -24,6 +25,7 @@ export interface PlanOptions extends Answers {
   zone: string;
   goal: string;
   table?: string;
+  past?: string;
   name?: string;
 }
 
@@ -68,5 +70,6 @@ export async function makePlan(source: string, options: PlanOptions): Promise<Pl
       : pinToWaypoints(await readInput(options.table, TABLE_LIMIT_BYTES, readTableText), facts);
 
   const raceName = options.name ?? (course ? course.name || parse(source).name : source);
-  return buildPlan({ raceName, route: course ? course.route : [], facts, list, start, goalS });
+  const plan = buildPlan({ raceName, route: course ? course.route : [], facts, list, start, goalS });
+  return options.past === undefined ? plan : timedByPastResults(plan, options.past);
 }

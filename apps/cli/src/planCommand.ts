@@ -29,6 +29,7 @@ export function planCommand(): Command {
     .requiredOption("--zone <zone>", "the race's time zone, such as America/Denver")
     .requiredOption("--goal <time>", "the goal in hours and minutes, such as 24:00")
     .option("--table <file>", "aid stations as CSV or TSV (default: the course's waypoints)")
+    .option("--past <file>", "an earlier edition's splits as CSV, to shape the times and the forecast")
     .option("--name <name>", "the race's name (default: the course's)")
     .optionsGroup("For files that can be read in more than one way:");
   for (const option of ANSWER_OPTIONS) command.addOption(option);

@@ -16,6 +16,7 @@ import {
 import { LIMITS, type PlanContent } from "@ultra/schema";
 import { DAY_MS } from "@ultra/schema/units";
 import { readBytes, readInput } from "./readInput";
+import { alignColumns } from "./terminal";
 
 const LATEST_FIRST_FIX_MS = 7 * DAY_MS;
 
@@ -88,8 +89,7 @@ export function replayAsTable(plan: PlanContent, fixes: Fix[]): string[] {
   const header = ["Checkpoint", "Distance", "Planned", "Arrived", "Against plan", "Cutoff"];
   const rows = readTimeline(race, state, state.clockMs).checkpoints.map(
     ({ checkpoint, plannedAtMs, visit, deltaS, cutoff }) => [
-      // A name must not steer the terminal.
-      checkpoint.name.replace(/\p{Control}/gu, " "),
+      checkpoint.name,
       formatKmOrMiles(checkpoint.distanceM, "metric"),
       elapsed(plannedAtMs),
       visit ? elapsed(visit.arrivedAtMs) + (visit.estimated ? " (estimated)" : "") : UNKNOWN,
@@ -97,14 +97,7 @@ export function replayAsTable(plan: PlanContent, fixes: Fix[]): string[] {
       (cutoff && describeVerdict(cutoff)) ?? UNKNOWN,
     ],
   );
-  const table = [header, ...rows];
-  const widths = header.map((_, column) => Math.max(...table.map((row) => row[column]!.length)));
-  return table.map((row) =>
-    row
-      .map((cell, column) => cell.padEnd(widths[column]!))
-      .join("  ")
-      .trimEnd(),
-  );
+  return alignColumns([header, ...rows]);
 }
 
 export async function replayFiles(planPath: string, trackPath: string, asJson = false): Promise<string> {

@@ -14,6 +14,9 @@ export { findSameSpot, pinToWaypoints, stationsFromVisits } from "./plan/station
 export { AmbiguityError, type Answers, type Question } from "./question";
 export { readPlanJson } from "./readPlanJson";
 export { readTrack } from "./readTrack";
+export { type PastReading, readPastResults } from "./splits/readPastResults";
+export type { SplitPlace } from "./splits/matchColumns";
+export { readSplits, type RunnerSplits, SPLITS_LIMIT_BYTES } from "./splits/readSplits";
 export type { Station, StationList } from "./station";
 export { chooseColumnUse, COLUMN_USES, type ColumnReport, type ColumnUse } from "./table/columnUses";
 export { OFFICIAL_ERROR } from "./table/distances";

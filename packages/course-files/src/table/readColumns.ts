@@ -8,7 +8,7 @@ import type { Column } from "./table";
 import { tabulate } from "./tabulate";
 
 // The comma comes last because it also turns up in numbers and names.
-const DELIMITERS = ["\t", ";", "|", ","];
+export const DELIMITERS = ["\t", ";", "|", ","];
 const ROWS_SEARCHED_FOR_HEADER = 40;
 const MOST_COLUMNS = 200;
 // An in and an out row for every checkpoint, with room for titles and notes.
@@ -24,7 +24,7 @@ const TOTAL_CELL = /^((grand |sub ?)?total[es]?|sum|summe|gesamt)$/;
 const HEADING = /^([#*]|\/\/|(day|loop|lap|leg|stage|section|part)\b)/i;
 const FOOTNOTE = /^(notes?:|nb:|source:|(last )?updated\b)/i;
 
-interface Row {
+export interface Row {
   number: number;
   cells: string[];
   filled: string[];
@@ -43,7 +43,11 @@ export function tooManyCheckpoints(): FileError {
 }
 
 /** Up to `limit` of the rows that hold anything, and the row of a quote that is never closed. */
-function splitRows(text: string, delimiter: string, limit: number): { rows: Row[]; unclosedRow?: number } {
+export function splitRows(
+  text: string,
+  delimiter: string,
+  limit: number,
+): { rows: Row[]; unclosedRow?: number } {
   const rows: Row[] = [];
   let number = 0;
   let unclosedRow: number | undefined;

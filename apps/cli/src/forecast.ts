@@ -1,0 +1,122 @@
+import { pipeline } from "node:stream/promises";
+import { readPlanJson, readSplits, type RunnerSplits, SPLITS_LIMIT_BYTES } from "@ultra/course-files";
+import { formatClock, formatKmOrMiles, formatMargin, formatWindow } from "@ultra/presentation";
+import { forecastFromStations, prepareRace, type Race, type StationTime, withGoal } from "@ultra/race-engine";
+import { LIMITS } from "@ultra/schema";
+import { printNotes, withPastResults } from "./pastResults";
+import { readInput } from "./readInput";
+import { alignColumns, plainText } from "./terminal";
+
+export interface ForecastOptions {
+  past?: string;
+  json?: boolean;
+}
+
+// Goals are round numbers that many runners share.
+const MOST_GOALS_KEPT = 500;
+
+const startMsOf = (race: Race): number => Date.parse(race.plan!.startTime);
+
+function stationTimes(race: Race, { times }: RunnerSplits): StationTime[] {
+  const startMs = startMsOf(race);
+  return times.map(({ index, arrivedS, leftS }) => ({
+    index,
+    arrivedAtMs: startMs + arrivedS * 1000,
+    leftAtMs: leftS === undefined ? null : startMs + leftS * 1000,
+  }));
+}
+
+function asJsonLines(race: Race, runner: RunnerSplits): string[] {
+  const startMs = startMsOf(race);
+  const seconds = (atMs: number): number => Math.round((atMs - startMs) / 1000);
+  const times = stationTimes(race, runner);
+  return times.map(({ index }, count) => {
+    const aheadS = Object.create(null) as Record<string, number[]>;
+    forecastFromStations(race, startMs, times.slice(0, count + 1)).forEach((likely, ahead) => {
+      if (likely)
+        aheadS[race.checkpoints[ahead]!.id] = [
+          seconds(likely.earlyMs),
+          seconds(likely.middleMs),
+          seconds(likely.lateMs),
+        ];
+    });
+    return JSON.stringify({ runner: runner.name, checkpointId: race.checkpoints[index]!.id, aheadS });
+  });
+}
+
+function asTable(race: Race, runner: RunnerSplits): string[] {
+  const { plan, checkpoints, schedule } = race;
+  const times = stationTimes(race, runner);
+  const last = times.at(-1);
+  const clock = (atMs: number): string => formatClock(atMs, plan, 0);
+  const seen = last ? `${checkpoints[last.index]!.name}, ${clock(last.arrivedAtMs)}` : "no time yet";
+  const rows = forecastFromStations(race, startMsOf(race), times).flatMap((likely, index) => {
+    if (!likely) return [];
+    const { name, distanceM, crewAccess, plannedStopS = 0 } = checkpoints[index]!;
+    const cutoffAtMs = schedule.cutoffAtMs[index + 1];
+    const stopS = index < checkpoints.length - 1 ? plannedStopS : 0;
+    return [
+      [
+        name,
+        formatKmOrMiles(distanceM, "metric"),
+        crewAccess ? "Crew" : "",
+        formatWindow(likely, plan, 0),
+        clock(likely.middleMs),
+        cutoffAtMs
+          ? `${clock(cutoffAtMs)}, ${formatMargin((cutoffAtMs - likely.middleMs) / 1000 - stopS)}`
+          : "",
+      ],
+    ];
+  });
+  const header = ["Checkpoint", "Distance", "", "Expect between", "Most likely", "Cutoff"];
+  const title = plainText(`${runner.name}: ${rows.length > 0 ? "" : "finished at "}${seen}`);
+  return [title, ...(rows.length > 0 ? alignColumns([header, ...rows]) : []), ""];
+}
+
+/** The text for each runner in turn, so that a large field is never held whole. */
+export function* forecastRunners(
+  race: Race,
+  runners: readonly RunnerSplits[],
+  asJson = false,
+): Generator<string> {
+  const byGoal = new Map<number, Race>();
+  for (const runner of runners) {
+    const { goalS } = runner;
+    if (goalS && !byGoal.has(goalS)) {
+      if (byGoal.size >= MOST_GOALS_KEPT) byGoal.clear();
+      byGoal.set(goalS, withGoal(race, goalS));
+    }
+    const lines = (asJson ? asJsonLines : asTable)(goalS ? byGoal.get(goalS)! : race, runner);
+    yield lines.map((line) => `${line}\n`).join("");
+  }
+}
+
+export async function printForecast(
+  planPath: string,
+  splitsPath: string,
+  { past, json }: ForecastOptions,
+): Promise<void> {
+  const plan = await readInput(planPath, LIMITS.planBytes, readPlanJson);
+  const race = prepareRace(past === undefined ? plan : await withPastResults(plan, past));
+  if (race.laps?.repeats)
+    throw new Error(
+      `${planPath}: Its checkpoints repeat on every lap. List them over the whole race to forecast from splits`,
+    );
+  const { runners, unusedTitles } = await readInput(splitsPath, SPLITS_LIMIT_BYTES, (text) =>
+    readSplits(text, race.checkpoints),
+  );
+
+  if (unusedTitles.length > 0)
+    printNotes(splitsPath, [`Columns that match no checkpoint: ${unusedTitles.join(", ")}`]);
+  for (const runner of runners) {
+    if ((runner.goalS ?? Infinity) <= race.schedule.stoppedS.at(-1)!) {
+      runner.problems.push(`Row ${runner.rowNumber}: the goal is shorter than the planned stops`);
+      runner.goalS = undefined;
+    }
+    printNotes(
+      splitsPath,
+      runner.problems.map((problem) => `Left out: ${problem}`),
+    );
+  }
+  await pipeline(forecastRunners(race, runners, json), process.stdout, { end: false });
+}
