@@ -1,5 +1,5 @@
+import { WRITERS } from "@ultra/course-files/testing";
 import { pointAt, routeOf } from "@ultra/fixtures";
-import { WRITERS } from "../packages/course-files/src/testing/fileFormats";
 import { expect, expectAccessible, photograph, test } from "./support";
 import { Planner } from "./support/Planner";
 

@@ -3,6 +3,7 @@ import { fold } from "./text";
 
 const DAYS = String.raw`(?:(\d+) ?(?:d|days?|j|jours?|tage?|dias?|giorn[oi]),? ?)?`;
 const HOURS = "(?:h|hrs?|hours?|heures?|horas?|std|stunden?|or[ae])";
+const FILLER = /^(after|within|nach|apres|dopo|max(imum|imal)?\.?) |\b(and|und|et|y|e) | (elapsed|total)$/g;
 const WITH_COLONS = new RegExp(
   String.raw`^${DAYS}(\d+):([0-5]\d)(?::([0-5]\d)(?:[.,]\d+)?)? ?(?:${HOURS}\.?)?$`,
 );
@@ -12,7 +13,7 @@ const WITH_UNITS = new RegExp(
 
 /** Seconds in "27:30", "27:30:15", "27.5", "27h30" or "1 day 3:30". A bare number is hours. NaN for anything else. */
 export function readDurationS(text: string): number {
-  const folded = fold(text).trim();
+  const folded = fold(text).replace(FILLER, "").trim();
   const match = folded === "" ? null : (WITH_COLONS.exec(folded) ?? WITH_UNITS.exec(folded));
   if (!match) return NaN;
   const [days = 0, hours = 0, minutes = 0, seconds = 0] = match

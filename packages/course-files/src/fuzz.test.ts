@@ -4,8 +4,10 @@ import { fixesAlong, gpxFile, gpxTrack, gpxWaypoint, pointAt, samplePlan, START_
 import { prepareRace } from "@ultra/race-engine";
 import { planInputSchema } from "@ultra/schema";
 import fc from "fast-check";
+import { FitEncoder } from "fit-file-parser/encoder";
 import {
   buildPlan,
+  type Course,
   factsOfDistance,
   FileError,
   measureCourse,
@@ -16,6 +18,7 @@ import {
   stationsFromVisits,
   writeGpx,
 } from ".";
+import { WRITERS } from "./testing/fileFormats";
 import { readTable } from "./testing/readers";
 
 const RACE = { raceName: "Race", start: readLocalTime("2027-06-26T05:00", "America/Denver"), goalS: 86_400 };
@@ -47,8 +50,31 @@ function damaged(text: string) {
     );
 }
 
+/** The file with a few bytes changed. A FIT file gets a matching checksum, so that the damage is read. */
+function damagedBytes(file: Uint8Array, isFit = false) {
+  const change = fc.tuple(fc.noBias(fc.nat(file.length - 1)), fc.nat(255));
+  return fc.array(change, { minLength: 1, maxLength: 3 }).map((changes) => {
+    const bytes = file.slice();
+    for (const [at, value] of changes) bytes[at] = value;
+    if (isFit)
+      new DataView(bytes.buffer).setUint16(
+        bytes.length - 2,
+        FitEncoder.calculateCRC(bytes.subarray(0, -2)),
+        true,
+      );
+    return bytes;
+  });
+}
+
+function makesValidPlan(course: Course) {
+  const facts = measureCourse(course);
+  planInputSchema.parse(
+    buildPlan({ ...RACE, route: course.route, facts, list: stationsFromVisits(facts.visits) }),
+  );
+}
+
 /** Each text is refused as a fault of the file, or gives a result that `check` accepts. Both must happen. */
-function fuzz<T>(texts: fc.Arbitrary<string>, read: (text: string) => T, check: (result: T) => unknown) {
+function fuzz<File, T>(texts: fc.Arbitrary<File>, read: (text: File) => T, check: (result: T) => unknown) {
   const outcomes = new Set<string>();
   const holds = fc.property(texts, (text) => {
     let result: T;
@@ -79,12 +105,21 @@ test("any course that is read makes a valid plan", () => {
   );
   const kml =
     "<kml><Placemark><name>A</name><LineString><coordinates>8,46,10 8.01,46.01,90\n8.02,46.03,70</coordinates></LineString></Placemark></kml>";
-  fuzz(fc.oneof(damaged(gpx), damaged(kml)), readCourse, (course) => {
-    const facts = measureCourse(course);
-    planInputSchema.parse(
-      buildPlan({ ...RACE, route: course.route, facts, list: stationsFromVisits(facts.visits) }),
-    );
-  });
+  fuzz(fc.oneof(damaged(gpx), damaged(kml)), readCourse, makesValidPlan);
+});
+
+const SKETCH = {
+  name: "Race",
+  route: [0, 900, 2000, 3100].map((eleM) => ({ ...pointAt(eleM), eleM })),
+  waypoints: [{ ...pointAt(2000), name: "Aid 1" }],
+};
+const textOf = (bytes: Uint8Array) => new TextDecoder().decode(bytes);
+
+test("any TCX, GeoJSON, FIT or KMZ course that is read makes a valid plan", () => {
+  for (const write of [WRITERS.TCX, WRITERS.GeoJSON])
+    fuzz(damaged(textOf(write(SKETCH))), readCourse, makesValidPlan);
+  fuzz(damagedBytes(WRITERS.FIT(SKETCH), true), readCourse, makesValidPlan);
+  fuzz(damagedBytes(WRITERS.KMZ(SKETCH)), readCourse, makesValidPlan);
 });
 
 test("any table that is read makes a valid plan", () => {
@@ -122,14 +157,25 @@ test("any table that is read makes a valid plan", () => {
   const grid = fc
     .tuple(fc.tuple(header, header, header), fc.array(fc.tuple(cell, cell, cell), { maxLength: 4 }))
     .map(([headers, rows]) => [headers, ...rows].join("\n"));
-  fuzz(fc.oneof(damaged(csv), grid), readTable, (list) =>
+  const list =
+    "1. Hut (km 20), cutoff Sat 9:30 AM\n2. Col - 60 km - 19:00 (14:00)\nFinish   100 km   Sun 12:00 AM";
+  fuzz(fc.oneof(damaged(csv), damaged(list), grid), readTable, (list) =>
     planInputSchema.parse(buildPlan({ ...RACE, route: [], facts: factsOfDistance(100_000), list })),
   );
 });
 
 test("any recording that is read has real times and places", () => {
   const gpx = writeGpx("Run", fixesAlong({ fromM: 0, toM: 40, fromMs: START_MS, toMs: START_MS + 15_000 }));
-  fuzz(damaged(gpx), readTrack, (fixes) => {
+  const run = {
+    ...SKETCH,
+    route: SKETCH.route.map((point, at) => ({ ...point, tMs: START_MS + at * 60_000 })),
+  };
+  const files = fc.oneof(
+    damaged(gpx),
+    damaged(textOf(WRITERS.TCX(run))),
+    damagedBytes(WRITERS.FIT(run), true),
+  );
+  fuzz(files, readTrack, (fixes) => {
     for (const { tMs, lat, lon, eleM = 0 } of fixes)
       assert.ok(Number.isFinite(tMs + eleM) && Math.abs(lat) <= 90 && Math.abs(lon) <= 180);
   });

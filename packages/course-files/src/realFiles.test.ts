@@ -1,13 +1,15 @@
 import assert from "node:assert/strict";
 import { readFileSync } from "node:fs";
 import { test } from "node:test";
-import { buildPlan, measureCourse, pinToWaypoints, readCourse, readLocalTime } from ".";
+import { routeLengthM } from "@ultra/race-engine";
+import { buildPlan, measureCourse, pinToWaypoints, readCourse, readLocalTime, readTrack } from ".";
 import { assertNear, readTable } from "./testing/readers";
 import { savedAgain } from "./testing/savedAgain";
 
 const skip = !process.env.REAL_DATA && "REAL_DATA is not set";
-const textOf = (path: string) => readFileSync(`${process.env.REAL_DATA}/files/${path}`, "utf8");
-const factsOf = (file: string) => measureCourse(readCourse(textOf(`courses/${file}`)));
+const bytesOf = (path: string) => readFileSync(`${process.env.REAL_DATA}/files/${path}`);
+const textOf = (path: string) => bytesOf(path).toString();
+const factsOf = (file: string) => measureCourse(readCourse(bytesOf(`courses/${file}`)));
 
 const COURSES = [
   { file: "ws100_2025.gpx", km: 161.1, type: "point", stations: 21 },
@@ -18,6 +20,9 @@ const COURSES = [
   { file: "javelina100_2021.gpx", km: 159.2, type: "loop" },
   { file: "backyard_santo_domingo.gpx", km: 6.7, type: "loop" },
   { file: "dark_divide100.kml", km: 160.7, type: "loop", isFlat: true },
+  { file: "garmin_connect_course.fit", km: 48.3, type: "point", stations: 4 },
+  { file: "suunto_run.tcx", km: 2.9, type: "point", stations: 0 },
+  { file: "caltopo_map.json", km: 22.2, type: "point" },
 ];
 
 for (const { file, km, type, stations, isFlat = false } of COURSES) {
@@ -28,6 +33,22 @@ for (const { file, km, type, stations, isFlat = false } of COURSES) {
     if (stations !== undefined) assert.equal(visits.filter(({ suggested }) => suggested).length, stations);
   });
 }
+
+test("a map's aid stations are ticked in running order", { skip }, () => {
+  const ticked = factsOf("caltopo_map.json").visits.filter(
+    ({ name, suggested }) => suggested && /Aid/.test(name),
+  );
+  assert.deepEqual(
+    ticked.map(({ name }) => name),
+    ["01 Aid", "02 Aid", "03 Aid", "04 Aid", "05 Aid"],
+  );
+});
+
+test("a watch's TCX recording gives its fixes", { skip }, () => {
+  const fixes = readTrack(bytesOf("courses/suunto_run.tcx"));
+  assert.equal(fixes[0].tMs, Date.parse("2018-02-23T16:55:43Z"));
+  assertNear(routeLengthM(fixes), 2_900, 60);
+});
 
 const WESTERN_STATES = { km: 161.1, start: "2025-06-28T05:00", zone: "America/Los_Angeles" };
 const UTMB = { km: 172.4, start: "2025-08-29T17:45", zone: "Europe/Paris" };

@@ -141,8 +141,10 @@ export function placeWaypoints(race: Race, waypoints: Waypoint[]): Visit[] {
       waypoint.passesM.flatMap((passM) => {
         const atFinish = passM > race.lengthM - AT_AN_END_M;
         if (passM < AT_AN_END_M || (atFinish && waypoint.isStart)) return [];
+        const isOutOfTown =
+          passM > LEAVING_TOWN_M || (waypoint.meaning === "station" && waypoint.passesM.length === 1);
         const suggested =
-          stations.has(waypoint) && waypoint.stopsM.includes(passM) && (atFinish || passM > LEAVING_TOWN_M);
+          stations.has(waypoint) && waypoint.stopsM.includes(passM) && (atFinish || isOutOfTown);
         return { waypoint, atFinish, suggested, distanceM: Math.round(atFinish ? race.lengthM : passM) };
       }),
     )

@@ -29,7 +29,7 @@ export interface ClockText {
 
 const LOCALES = ["en", "de", "fr", "es", "it", "pt", "nl"];
 const FILLER =
-  /\b(at|on|by|of|the|until|before|cut ?off|closes|le|a|de|avant|um|bis|uhr|ore|alle|entro|las|hasta|uur|h|hrs?|hours|local|[ecmp][sd]?t|ces?t|bst|ae[sd]t)\b/g;
+  /\b(at|on|by|of|the|until|before|sharp|in|out|hard|leave|del|el|della|di(?= [a-z])|am(?= [a-z])|cut ?off|closes|le|a|de|avant|um|bis|uhr|ore|alle|entro|las|hasta|uur|h|hrs?|hours|local|[ecmp][sd]?t|ces?t|bst|ae[sd]t)\b/g;
 const NOON = /(12(:00)? ?)?\b(noon|midday|midi|mittags?|mediodia|mezzogiorno)\b/;
 const MIDNIGHT = /(12(:00)? ?)?\b(midnight|minuit|mitternacht|medianoche|mezzanotte)\b/;
 const TIME_LIKE =
@@ -86,8 +86,8 @@ function takeTime(rest: Remainder): Pick<ClockText, "hour" | "minute" | "second"
     rest.take(/(?<!\d)(\d\d?):([0-5]\d)(?::([0-5]\d)(?:[.,]\d+)?)?(?!\d)/) ??
     rest.take(/(?<![\d.,])(\d\d?) ?h ?([0-5]\d)?\b/) ??
     rest.take(/(?<![\d.,])(\d\d?) ?(?:時|heures?\b) ?(?:([0-5]\d)分?)?/) ??
-    rest.take(/(?<![\d.,])(\d\d?) ?(?:uhr|uur|horas|o.clock)\b/) ??
-    rest.take(/\b(?:ore|las) (\d\d?)\b(?![.,]\d)/) ??
+    rest.take(/(?<![\d.,])(\d\d?) ?(?:uhr|uur|horas|o.clock)(?: ([0-5]\d))?\b/) ??
+    rest.take(/\b(?:ore|alle|las) (\d\d?)\b(?![.,]\d)/) ??
     rest.take(/(?<![\d./-])([01]?\d|2[0-4])\.([0-5]\d)(?:\.([0-5]\d))?(?=\D*$)/) ??
     rest.take(/(?<=^\D*)([01]?\d|2[0-4])([0-5]\d)(?=\D*$)/) ??
     [];
@@ -139,6 +139,8 @@ function readOneTime(cell: string): ClockText | undefined {
   const rest = new Remainder(
     spellOutSerial(fold(cell))
       .replace(/\s+/g, " ")
+      .replace(/in the morning/, "am")
+      .replace(/in the (afternoon|evening)/, "pm")
       .replace(NOON, "12:00 pm")
       .replace(MIDNIGHT, "12:00 am")
       .replace(/next day|翌日?/, "+1 ")

@@ -14,7 +14,9 @@ const PERMISSION =
   /^(allowed|permitted|ok|okay|welcome|access\w*|acces|acceso|zugang|autoris\w*|possible|erlaubt|permitid\w|consentit\w|ammess\w)$/;
 const FILLER = /^(is|are|and|or|at|this|here|station|point|stop|strictly|full|all|d|de|l)$/;
 const OTHERS = /^(pacers?|pacing|dogs?|drop|bags?|spectators?)$/;
-const BETWEEN_CLAUSES = /[,;.:/()\n&+]| [-–—] | but /;
+const BETWEEN_CLAUSES = /[,;.:()\n]| [-–—] | but /;
+const WITHOUT_OTHERS = /\bno (pacers?|pacing|dogs?|drop ?bags?|spectators?)\b(?! ?(or|and|[/&]) ?crew)/g;
+const PLAIN_BAN = /^no crews? (access|allowed|permitted)\b(?! (restr|limit))/;
 
 /** True or false only for a clause whose every word is understood, or that plainly bans crew. */
 function readClause(clause: string): boolean | undefined {
@@ -24,27 +26,31 @@ function readClause(clause: string): boolean | undefined {
     [YES, NO, NEGATION, BAN, CREW, PERMISSION, FILLER, OTHERS].some((pattern) => pattern.test(word)),
   );
   const isAboutOthers = has(OTHERS) && !has(CREW);
+  if (PLAIN_BAN.test(words.join(" "))) return false;
   if (!isUnderstood || isAboutOthers) return undefined;
-  if (has(NEGATION) && has(BAN)) return undefined;
+  if (has(NEGATION) && (has(BAN) || has(YES))) return undefined;
   if (has(NEGATION) || has(BAN) || has(NO)) return false;
   return has(YES) || has(CREW) || has(PERMISSION) || undefined;
 }
 
 /** The first clause about crew decides, unless a later one says the opposite. */
 function readPhrase(cell: string): boolean | undefined {
-  const clauses = fold(cell)
+  const all = fold(cell)
+    .replace(WITHOUT_OTHERS, "")
     .split(BETWEEN_CLAUSES)
-    .filter((clause) => {
-      const words = wordsOf(clause).split(" ");
-      return (
-        wordsOf(clause) !== "" &&
-        (words.some((word) => CREW.test(word)) || !words.some((word) => OTHERS.test(word)))
-      );
-    });
+    .map((clause) => clause.trim())
+    .filter(wordsOf);
+  const mentions = (clause: string, pattern: RegExp): boolean =>
+    wordsOf(clause)
+      .split(" ")
+      .some((word) => pattern.test(word));
+  const clauses = all.filter((clause) => mentions(clause, CREW) || !mentions(clause, OTHERS));
   const [first, ...later] = clauses.map(readClause);
-  // "Crew: no" is a label and its value, where "Crew: ask first" is no answer at all.
-  const isLabel = CREW.test(wordsOf(clauses[0] ?? "").replace(/ access$/, "")) && later.length > 0;
-  if (isLabel) return later[0];
+  // The bare word says yes only where nothing qualifies it, as "Crew: no" and "Crew, pacers banned" do.
+  if (CREW.test(wordsOf(clauses[0] ?? "").replace(/ access$/, ""))) {
+    if (later.length > 0) return later[0];
+    if (all.some((clause) => mentions(clause, BAN) || mentions(clause, NEGATION))) return undefined;
+  }
   return first !== undefined && later.includes(!first) ? undefined : first;
 }
 
@@ -62,6 +68,8 @@ export function readCrewAccess(columns: Column[], { uses }: TableContext): (bool
         const isMark =
           TICK.test(cell) || CROSS.test(cell) || words === "x" || YES.test(words) || NO.test(words);
         if (!isMark) return readPhrase(cell);
+        // A sign beside words that it contradicts, as in "✓ No crew".
+        if (TICK.test(cell) && readPhrase(cell) === false) return undefined;
         const isTicked = TICK.test(cell) || YES.test(words) || (words === "x" && xIsTick);
         return isTicked !== marksBans;
       });

@@ -29,7 +29,7 @@ interface Reading extends Choice {
 
 const UNREADABLE = 'is not a cutoff. Use a form such as "18:45", "Sun 6:45 AM" or "2027-06-27 06:45"';
 export const ELAPSED_HEADER =
-  /elapsed|hours|hrs|duration|race ?time|temps|dauer|duree|stunden|\bstd\b|\bh$|min(ute)?s?$|sec(ond)?s$/;
+  /elapsed|hours|hrs|duration|race ?time|temps|dauer|duree|stunden|\bstd\b|\bh$|min(ut\w+|s)?$|sec(ond)?s$/;
 const CLOCK_HEADER = /clock|of ?day|local|uhr|時刻/;
 const CLOSING_HEADER = /clos|horai?r/;
 
@@ -39,7 +39,7 @@ const STANDSTILL_KMH = 0.5;
 const SPRINT_KMH = 25;
 
 function elapsedReader(header: string, start: DateTime): CellReader {
-  const bareUnit = /min(ute)?s?$/.test(header) ? "min" : /sec(ond)?s$/.test(header) ? "s" : "";
+  const bareUnit = /min(ut\w+|s)?$/.test(header) ? "min" : /sec(ond)?s$/.test(header) ? "s" : "";
   return (cell) => {
     const [main = ""] = partsOf(cell);
     const seconds = readDurationS(/^\d+$/.test(main) ? main + bareUnit : main);

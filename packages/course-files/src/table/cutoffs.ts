@@ -43,17 +43,19 @@ function namedColumns(columns: Column[]): Column[] {
 }
 
 /** Bare numbers that would be a likely number of hours for every row, and neither count the rows nor give miles. */
-function mayBeHours({ cells, role }: Column, distancesM: number[]): boolean {
+function mayBeHours({ cells, role, header }: Column, distancesM: number[]): boolean {
+  const perHour = /\bmin/.test(wordsOf(header)) ? 60 : 1;
   const rows = readNumbers(cells, "decimal")
+    .map((value) => value / perHour)
     .map((hours, row) => ({ hours, kmH: (distancesM[row] ?? 0) / 1_000 / hours }))
     .filter(({ hours }) => !Number.isNaN(hours));
   const steps = rows.slice(1).map(({ hours }, at) => hours - rows[at]!.hours);
   return (
-    (role ?? "time") === "time" &&
+    [undefined, "time", "other", "name"].includes(role) &&
     rows.length > 0 &&
     rows.every(({ kmH }) => kmH >= SLOWEST_CUTOFF_KMH && kmH <= FASTEST_CUTOFF_KMH) &&
     steps.every((step) => step >= 0) &&
-    (role === "time" || !steps.every((step) => step === 1)) &&
+    (role === "time" || steps.length === 0 || !steps.every((step) => step === 1)) &&
     !rows.every(({ kmH }) => Math.abs((kmH * 1_000) / MILE_M - 1) < 0.03)
   );
 }
@@ -69,7 +71,9 @@ function possibleColumns(columns: Column[], distancesM: number[]): Column[] {
       (cell) => CUTOFF_IN_NOTE.exec(cell.slice(0, 500))?.[1]?.replace(/\. .*/, "") ?? "",
     );
     if (noted.some(looksLikeTime)) return { ...column, cells: noted };
-    if (column.isChosen || column.role === "notes" || column.role === "crew") return [];
+    if (column.isChosen || column.role === "crew") return [];
+    if (column.role === "notes")
+      return mostly(column, (cell) => looksLikeTime(cell) && readClockText(cell)) ? column : [];
     const isClocks =
       (column.role ?? "time") === "time" &&
       mostly(column, mayBeClock) &&

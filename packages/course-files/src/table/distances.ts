@@ -84,7 +84,7 @@ export function chooseDistanceColumn(
   const candidates = [
     columns.filter(({ role, isChosen }) => isChosen && (role === "distance" || role === "legDistance")),
     columns.filter(({ number, isChosen }) => !isChosen && String(number) === context.answers.distanceColumn),
-    named.filter((column) => /total|cum|start/.test(wordsOf(column.header)) && rises(column)),
+    named.filter((column) => /^\D*(total|cum|start)\D*$/.test(wordsOf(column.header)) && rises(column)),
     named.filter(rises),
     named.filter(addsUpToCourse).map((column): Column => ({ ...column, role: "legDistance" })),
     named,

@@ -56,6 +56,8 @@ test("cutoffs may be in everyday words", () => {
     "bis 9 Uhr|19 Uhr|Sonntag, 7 Uhr",
     "4 Std.|14:00 Std|1 Tag 2 Std.",
     "ore 9|ore 19|domenica ore 7",
+    "nach 4 Stunden|13 hours and 60 mins|max. 26 h",
+    "sabato alle 9|19 Uhr 00|07:00 horas del domingo",
     "4 ore|14 ore|26 ore",
     "samedi 9 heures|samedi 19 heures|dimanche 7 heures",
     "sáb. 26 09:00|hasta las 19|domingo 27, 7:00",
@@ -68,6 +70,9 @@ test("whatever looks like cutoffs is asked about, under any header", () => {
   const columns = {
     Aikaraja: "9.00|19.00|7.00",
     "Tiempo máximo": "4|14|26",
+    "Hours from start": "4|14|26",
+    "Max minutos": "240|840|1560",
+    Remarks: "9:00|19:00|7:00",
     Maxtid: "4,0|14|26",
     关门: "09:00|19:00|07:00",
     "Must be gone from here": "9 am|7 pm|7 am",
@@ -96,13 +101,24 @@ test("crew access is yes only in words that are understood", () => {
   const readings = new Map([
     [
       true,
-      ["Crew", "Crew and pacers allowed", "Yes (hike in)", "Crew OK, no pacers", "Assistance autorisée", "✓"],
+      [
+        "Crew",
+        "Crew and pacers allowed",
+        "Crew / No pacers",
+        "Yes (hike in)",
+        "Crew OK, no pacers",
+        "Assistance autorisée",
+        "✓",
+      ],
     ],
     [
       false,
       [
         "Crew: no",
         "Crew forbidden",
+        "Crew & pacers prohibited",
+        "Crew/pacer not allowed",
+        "No crew allowed due to parking",
         "No crew or pacers",
         "Not allowed",
         "Crew isn't allowed here",
@@ -115,6 +131,8 @@ test("crew access is yes only in words that are understood", () => {
       undefined,
       [
         "Crew TBD",
+        "Crew, pacers banned",
+        "Yes / No",
         "Crew by permit",
         "Crew: ask first",
         "No pacers",
@@ -170,6 +188,7 @@ test("names and distances are found in lists, lined-up text and dashed ranges", 
   const layouts = [
     "Aid,Paikka,km\nFull,Hut,20\nWater only,Col,60\nFull aid,Town,100",
     "Station type name,Place,km\nBase,Hut,20\nBase,Col,60\nEnd,Town,100",
+    "Captain name,Aid station,km\nBob Roe,Hut,20\nAl Poe,Col,60\nJo Doe,Town,100",
     "Station,km\nHut,0-20\nCol,20-60\nTown,60-100",
     "Station   km   Crew\nHut       20\nCol       60   yes\nTown     100   yes",
     "Station km\nHut 20\nCol 60\nTown 100",
@@ -203,6 +222,7 @@ test("a table for two races is asked about, and gives only the stations of the c
   const below = "Long\nStation,km\nHut,20\nTown,100\n\nShort\nStation,km\nMill,35\nTown,50";
   assert.equal(topicOf(below), "part");
   assert.equal(placesOf(below, { km: 50, answers: { part: "2" } }), "Mill 35,Town 50");
+  assert.equal(topicOf("Race,Station,km\nShort,Hut,20\nShort,Town,50\nLong,Mill,35\nLong,Town,100"), "part");
   const gap = "Station,km,miles\nHut,20,12.4\nCol,,37.3\nTown,100,62.1";
   assert.throws(() => readTable(gap), /Row 3: "Col" has no distance/);
 });

@@ -10,6 +10,8 @@ import type { TableContext } from "./tableContext";
 
 const CODE = /^[a-z]{0,3}[ #-]*\d+$/i;
 const SERVICE_WORDS = /^((in|out|y|n|yes|no|full|water|food|aid|only|major|minor|crew|and|intermediate) ?)+$/;
+// As against "Captain name" or "Short name".
+const STATION_HEADER = /^((aid|station|check ?point|place|location|point|name|nom\w{0,3}) ?)+$/;
 const NEAR_THE_FINISH = /\b(before|to|from|until|last|near|avant|vor|antes|prima|dernier|letzte\w?|ultimo)\b/;
 // The official distance is seldom this much less than the line's.
 const DOUBTFUL_SHARE = 0.95;
@@ -24,7 +26,8 @@ function worthAsNames(column: Column): number {
     2 * variety -
     (isPoor ? 2 : 0) -
     (isServices ? 6 : 0) +
-    (/^(name|nom\w{0,3})$|(?<!short ?)name$/.test(wordsOf(column.header)) ? 0.5 : 0)
+    (/^(name|nom\w{0,3})$/.test(wordsOf(column.header)) ? 0.5 : 0) +
+    (STATION_HEADER.test(wordsOf(column.header)) ? 0.5 : 0)
   );
 }
 

@@ -4,7 +4,7 @@ import { type Answers, settle } from "../question";
 import { namesFinish } from "../text";
 import { type Column, keepRows } from "./table";
 
-/** A page may list one race below another: the distances rise, and begin again after a finish or a heading. */
+/** A page may list one race below another: the distances rise, and begin again after a finish or under a new title. */
 export function choosePart(columns: Column[], answers: Answers): Column[] {
   const distances = columns.find(({ role }) => role === "distance");
   if (!distances) return columns;
@@ -16,7 +16,12 @@ export function choosePart(columns: Column[], answers: Answers): Column[] {
   for (const row of rows) {
     if (values[row]! < reached) {
       const isAfterGap = distances.rowNumbers[row]! > distances.rowNumbers[before]! + 1;
-      if (!isAfterGap && !filledOf(before).some(namesFinish)) return columns;
+      const part = parts.at(-1)!;
+      const namesOtherRace = columns.some(
+        ({ cells }) =>
+          cells[row] !== cells[before] && part.every((each) => cells[each] && cells[each] === cells[before]),
+      );
+      if (!isAfterGap && !namesOtherRace && !filledOf(before).some(namesFinish)) return columns;
       parts.push([]);
     }
     parts.at(-1)!.push(row);

@@ -8,7 +8,8 @@ import { type Column, describeColumn } from "./table";
 
 function timesIn(cell: string): string[] {
   const parts = partsOf(cell.replace(/(?<=[:h]\d\d|[ap]m)[/,;] ?(?=\d\d?(?:[:h]\d| ?[ap]m))/i, "\n"));
-  return parts.filter((part) => looksLikeTime(part) && (readClockText(part) || readDurationS(part) > 0));
+  const isDotted = (part: string): boolean => /^\d\d?\.[0-5]\d$/.test(part);
+  return parts.every(isDotted) ? parts : parts.filter(looksLikeTime);
 }
 
 /** The moment that two times both mean, if one is the time since the start and the other the time of day. */

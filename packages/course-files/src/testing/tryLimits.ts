@@ -38,6 +38,14 @@ const INPUTS = {
   "course of endless nesting": () => readCourse(`<gpx>${"<a>".repeat(16 * MB)}`),
   "course of one endless word": () =>
     readCourse(`<kml><LineString><coordinates>${"8".repeat(10 * MB)}</coordinates></LineString></kml>`),
+  "GeoJSON near the point limit": () =>
+    readCourse(
+      `{"type":"LineString","coordinates":[${times(499_000, (i) => `[8,${(40 + i / 1e5).toFixed(5)}],`)}[8,44.99]]}`,
+    ).route.length,
+  "GeoJSON of tiny values": () => readCourse(`{"features":[${"{},".repeat(16 * MB)}{}]}`),
+  "TCX past the point limit": () => readCourse(`<TrainingCenterDatabase>${"<Trackpoint/>".repeat(500_001)}`),
+  "FIT past the size limit": () => readCourse(Buffer.alloc(21 * MB, ".FIT")),
+  "list of endless words": () => readTable(`${"Hut 1 km 2 - 3:00 (a) ".repeat(22)}\n`.repeat(1_400)),
   "recording at the point limit": () =>
     readTrack(gpxFile(track(500_000, "<time>2027-06-26T06:00:00Z</time>"))).length,
   "table at the checkpoint limit": () => readTable(table(500), { km: 500 }).stations.length,

@@ -6,14 +6,12 @@ import {
   checkTableDirection,
   checkTableText,
   type ColumnReport,
-  decodeText,
   FileError,
   inspectStationTable,
   type Outline,
   pinToWaypoints,
   type Question,
   raceOfOutline,
-  readCourse,
   readLocalTime,
   readPlanJson,
   type StationList,
@@ -78,6 +76,11 @@ async function bytesOf(file: File, limitBytes: number): Promise<Uint8Array> {
   return new Uint8Array(await file.arrayBuffer());
 }
 
+async function textOf(file: File, limitBytes: number): Promise<string> {
+  const { decodeText } = await import("./fileReaders");
+  return decodeText(await bytesOf(file, limitBytes));
+}
+
 async function routeOf(key: CourseKey): Promise<RoutePoint[]> {
   return (await findCourse(key))?.route ?? [];
 }
@@ -109,7 +112,7 @@ const planWorker = {
   },
 
   async importPlan(key: PlanKey, file: File): Promise<void> {
-    await putPlan(key, readPlanJson(decodeText(await bytesOf(file, LIMITS.planBytes))));
+    await putPlan(key, readPlanJson(await textOf(file, LIMITS.planBytes)));
   },
 
   async uploadCourse(
@@ -119,6 +122,7 @@ const planWorker = {
     onProgress: (fraction: number) => void,
   ): Promise<Reading<CourseView>> {
     const bytes = await bytesOf(file, LIMITS.courseFileBytes);
+    const { readCourse } = await import("./fileReaders");
     return orQuestion(() => keepUpload(key, readCourse(bytes, answers, onProgress)));
   },
 
@@ -131,7 +135,7 @@ const planWorker = {
   },
 
   async openTable(file: File): Promise<string> {
-    const text = decodeText(await bytesOf(file, TABLE_LIMIT_BYTES));
+    const text = await textOf(file, TABLE_LIMIT_BYTES);
     checkTableText(text);
     return text;
   },
