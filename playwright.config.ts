@@ -8,8 +8,8 @@ export default defineConfig({
   expect: { timeout: 20_000 },
   forbidOnly: Boolean(process.env.CI),
   reporter: "list",
-  // The default, half of the cores, leaves one of two mostly idle.
-  workers: Math.max(2, Math.floor(availableParallelism() / 2)),
+  // The default, half of the cores, leaves the others mostly idle.
+  workers: availableParallelism(),
   use: {
     launchOptions: LAUNCH_OPTIONS,
     viewport: { width: 390, height: 844 },

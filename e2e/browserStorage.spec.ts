@@ -14,7 +14,7 @@ const kilometre = (number: number) =>
 test("reloads while the journal is being written leave a run that goes on and finishes", async ({
   phone,
 }) => {
-  await phone.signIn();
+  await phone.launchSignedIn();
   await phone.start("Just run", START_MS);
   for (const number of [1, 2, 3]) {
     // One transaction a fix, so that most are still queued when the page goes.
@@ -32,7 +32,7 @@ test("a second tab says so, and takes over the run once the first is closed", as
   page,
   context,
 }) => {
-  await phone.signIn();
+  await phone.launchSignedIn();
   await phone.start("Just run", START_MS);
   const second = await context.newPage();
   await second.goto("/app/");
@@ -48,7 +48,7 @@ test("a launch waits for a worker that still holds the database's files", async 
   page,
   context,
 }) => {
-  await phone.signIn();
+  await phone.launchSignedIn();
   await page.goto("/health");
   const holder = await context.newPage();
   await holder.route("**/holder", (route) => route.fulfill({ contentType: "text/html", body: "" }));

@@ -13,7 +13,7 @@ const THREE_STOPS = straightPlan({
 });
 
 test("Acceptance 1: Empty account", async ({ phone, page }) => {
-  await phone.signIn();
+  await phone.launchSignedIn();
   await expect(phone.text("No plans yet")).toBeVisible();
   await expect(phone.button("Import")).toBeVisible();
   await expect(phone.button("Just run")).toBeVisible();

@@ -91,7 +91,7 @@ test("a climb that the pace cannot see puts the cutoff at risk", async ({ phone 
 });
 
 test("Acceptance 11: Free-form run", async ({ phone }) => {
-  await phone.signIn();
+  await phone.launchSignedIn();
   await phone.start("Just run", START_MS);
   await goTo(phone, {
     metres: [0, 3_200],

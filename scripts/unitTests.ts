@@ -4,8 +4,10 @@ import { globSync } from "tinyglobby";
 
 // Node 20's test runner takes no patterns, and a hand-kept list would let a file go unrun.
 const filters = process.argv.slice(2);
+const isWanted = (file: string): boolean =>
+  filters.length === 0 ? !file.includes(".long.test.") : filters.some((filter) => file.includes(filter));
 const files = globSync("**/*.test.{ts,tsx}", { ignore: ["**/node_modules/**", "**/dist/**"] })
-  .filter((file) => filters.length === 0 || filters.some((filter) => file.includes(filter)))
+  .filter(isWanted)
   .sort();
 
 if (files.length === 0) throw new Error(`No test file matches ${filters.join(", ")}`);

@@ -76,10 +76,25 @@ export class Phone {
     await this.page.getByLabel("E-mail").waitFor({ state: "hidden" });
   }
 
-  /** Stores the plan in the account, signs in, imports it and opens it. Returns its id. */
+  /** Launches a phone that was signed in earlier, with a session of its own. */
+  async launchSignedIn() {
+    const { email, password, serverUrl } = this.account;
+    const { token, user } = await this.account.request("POST", "/v1/auth/sign-in", { email, password });
+    const session = JSON.stringify({ version: 1, value: { user, token, serverUrl } });
+    await this.page.addInitScript((stored) => {
+      // Only before the first launch: a relaunch must find what the app itself has left.
+      if (location.protocol === "about:" || localStorage.getItem("test.signedIn")) return;
+      localStorage.setItem("test.signedIn", "yes");
+      localStorage.setItem("session", stored);
+    }, session);
+    await this.launch();
+    await this.page.getByRole("tab", { name: "Plans" }).waitFor();
+  }
+
+  /** Stores the plan in the account, launches signed in, imports it and opens it. Returns its id. */
   async openPlan(plan: { raceName: string }) {
     const planId = await this.account.putPlan(plan);
-    await this.signIn();
+    await this.launchSignedIn();
     await this.tap("Import");
     await this.page.getByRole("button", { name: plan.raceName }).click();
     await this.part("plan-screen").waitFor();

@@ -24,6 +24,7 @@ export async function createAccount(serverUrl: string, displayName = "Robin Runn
   const runs = (): Promise<Run[]> => send(token, "GET", "/v1/runs");
   return {
     ...credentials,
+    serverUrl,
     token,
     user,
     /** Returns the parsed reply, and throws on a refusal. */

@@ -39,7 +39,7 @@ function launch(): Runtime {
     "notifications/responses",
     "map/mapPacks",
   ]) {
-    jest.doMock(`./platform/${adapter}`, () => jest.requireActual(`./platform/${adapter}.web`));
+    jest.doMock(`../platform/${adapter}`, () => jest.requireActual(`../platform/${adapter}.web`));
   }
   jest.requireActual("react-native").AppState.currentState = system.foreground ? "active" : "background";
   return jest.requireActual("./runtime").runtime;

@@ -1,5 +1,6 @@
-import { randomUUID } from "node:crypto";
-import { readFile } from "node:fs/promises";
+import { createHash, randomUUID } from "node:crypto";
+import { existsSync } from "node:fs";
+import { readdir, readFile, rename, writeFile } from "node:fs/promises";
 import { PGlite } from "@electric-sql/pglite";
 import type { Database } from "../database/database";
 import { embed } from "../database/embedded";
@@ -20,11 +21,32 @@ export async function createScratchPostgres(serverUrl: string) {
   return { url: url.href, drop: () => administer(`DROP DATABASE ${name} WITH (FORCE)`) };
 }
 
+async function loadCluster(file: string) {
+  return PGlite.create({ loadDataDir: new Blob([await readFile(file)]) });
+}
+
+/** The path of an archived database with every table. It is made once for each state of the migrations. */
+async function findMigratedCluster() {
+  const folder = new URL("../database/migrations/", import.meta.url);
+  const hash = createHash("sha256");
+  for (const name of await readdir(folder)) hash.update(name).update(await readFile(new URL(name, folder)));
+  const empty = await findEmptyCluster();
+  const file = `${empty}.${hash.digest("hex")}`;
+  if (existsSync(file)) return file;
+  const pglite = await loadCluster(empty);
+  await migrate(embed(pglite));
+  // Test files run side by side, so none may see a half-written archive.
+  const draft = `${file}.${randomUUID()}`;
+  await writeFile(draft, Buffer.from(await (await pglite.dumpDataDir("none")).arrayBuffer()));
+  await rename(draft, file);
+  await pglite.close();
+  return file;
+}
+
 /** A database with no tables: on the PostgreSQL that TEST_DATABASE_URL names, or else in memory. */
 export async function openEmptyDatabase(): Promise<Database> {
   const serverUrl = process.env.TEST_DATABASE_URL;
-  if (!serverUrl)
-    return embed(await PGlite.create({ loadDataDir: new Blob([await readFile(await findEmptyCluster())]) }));
+  if (!serverUrl) return embed(await loadCluster(await findEmptyCluster()));
   const { url, drop } = await createScratchPostgres(serverUrl);
   const db = connectPostgres(url);
   return { ...db, close: () => db.close().then(drop) };
@@ -32,6 +54,7 @@ export async function openEmptyDatabase(): Promise<Database> {
 
 /** A fresh database with every table. Closing it removes it. */
 export async function openTestDatabase() {
+  if (!process.env.TEST_DATABASE_URL) return embed(await loadCluster(await findMigratedCluster()));
   const db = await openEmptyDatabase();
   await migrate(db);
   return db;

@@ -9,7 +9,7 @@ import { BACKYARD_PLAN } from "../lockScreen/testing/scenes";
 import { rule, VestPhone } from "./testing/VestPhone";
 
 // Enough to pass the live activity's limit twice. CI also runs the full 100 hours.
-const RACE_HOURS = Number(process.env.RACE_HOURS ?? 20);
+const RACE_HOURS = 100;
 const RACE_MIN = RACE_HOURS * 60;
 const METRES_PER_MINUTE = 50;
 const RULES = [rule("Gel", 30), rule("Salt", 60), rule("Water", 15)];
