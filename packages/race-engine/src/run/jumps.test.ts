@@ -48,6 +48,12 @@ test("an arrival or a finish from fixes stuck after a gap is taken back when the
   }
 });
 
+test("with minutes between fixes, a jump that the filter lets through is taken back too", () => {
+  const run = new TestRun(plan, { intervalS: 180 }).runTo(6500, 39).runTo(7000, 42, stuckAt(7990));
+  assert.notEqual(run.checkpoint("cp2").visit, null);
+  assertTrueArrivals(run.runTo(7500, 45));
+});
+
 test("stuck fixes add no distance to a free run, and stay off its track", () => {
   const run = new TestRun(null).runTo(2000, 12).runTo(3000, 18, stuckAt(4500)).runTo(4000, 24);
   assertNear(run.readout.distanceM, 4000, 30);

@@ -38,9 +38,14 @@ export function isBackFromJump({ jump }: RunState, fix: Fix): boolean {
   return !!jump && distanceBetweenM(jump.from, fix) <= ONE_SPOT_M;
 }
 
+/** At over twice the runner's own pace. Fixes far apart in time can jump so without being refused. */
+function wasTooQuick({ from, to, before: { pace } }: Jump): boolean {
+  return distanceBetweenM(from, to) * pace.movingS > (2 * pace.movedM * (to.tMs - from.tMs)) / 1000;
+}
+
 /** The fixes have snapped back from the spot, to a place on the way that the runner could have reached. */
 function provesJumpFalse({ jump, gps }: RunState, fix: Fix): boolean {
-  if (!jump || !gps.dissent || distanceBetweenM(jump.to, fix) <= JUMP_M) return false;
+  if (!jump || distanceBetweenM(jump.to, fix) <= JUMP_M || !(gps.dissent || wasTooQuick(jump))) return false;
   const { from, to } = jump;
   return reachable(from, fix) && distanceBetweenM(from, fix) < distanceBetweenM(from, to);
 }
