@@ -31,6 +31,7 @@ test("a loop run the other way is announced early, and its checkpoints come in t
     run.vanishTo(firstFixM, firstFixM * 0.006).runTo(firstFixM + 600, (firstFixM + 600) * 0.006);
     assert.deepEqual([run.noticesOf("turnedRound").length, run.readout.reversed], [1, true]);
     assertNear(run.readout.distanceM, firstFixM + 600, 40);
+    assertNear(run.readout.paceSPerKm, 360, 30);
     run.runTo(LOOP_M, 72).standUntil(75);
     assert.deepEqual(arrivalOrder(run), ["cp3", "cp2", "cp1", "cp4"]);
     [18, 42, 60, 72].forEach((minute, i) => assertNear(arrivalMinute(run, arrivalOrder(run)[i]!), minute, 1));

@@ -71,11 +71,13 @@ function weighOtherWay(step: Step, fix: Fix, usualSpeedMPerS: number): void {
   if (!otherWay || otherWay.toM - otherWay.fromM < proofM(lengthM)) return;
 
   state.otherWay = null;
+  const unseenMs = Math.round((1000 * (otherWay.fromM - forkM)) / usualSpeedMPerS);
+  const leftForkAtMs = Math.max(followedAtMs, otherWay.sinceMs - unseenMs);
   if (isNextLap) {
-    leaveCheckpoint(step, Math.min(state.stop.besideAtMs, otherWay.sinceMs));
+    leaveCheckpoint(step, Math.min(state.stop.besideAtMs, leftForkAtMs));
     if (!beginLapIfLeft(step)) return;
   }
-  turnRound(step, circuit, startM + forkM, otherWay.sinceMs);
+  turnRound(step, circuit, startM + forkM, leftForkAtMs);
   state.matcher = matcherAt(startM + otherWay.toM, fix);
 }
 

@@ -41,8 +41,8 @@ test("an arrival or a finish from fixes stuck after a gap is taken back when the
     for (const intervalS of [2, 60]) {
       const run = new TestRun(plan, { intervalS }).runTo(3000, 18).vanishTo(6000, 36);
       run.runTo(6500, 39, stuckAt(spotM));
-      assert.notEqual(run.checkpoint("cp2").visit, null);
-      assert.equal(run.runTo(7500, 45).checkpoint("cp2").visit, null);
+      assert.notEqual(run.state.visits[1], null);
+      assert.equal(run.runTo(7500, 45).state.visits[1], null);
       assertTrueArrivals(run);
     }
   }
@@ -50,7 +50,7 @@ test("an arrival or a finish from fixes stuck after a gap is taken back when the
 
 test("with minutes between fixes, a jump that the filter lets through is taken back too", () => {
   const run = new TestRun(plan, { intervalS: 180 }).runTo(6500, 39).runTo(7000, 42, stuckAt(7990));
-  assert.notEqual(run.checkpoint("cp2").visit, null);
+  assert.notEqual(run.state.visits[1], null);
   assertTrueArrivals(run.runTo(7500, 45));
 });
 
