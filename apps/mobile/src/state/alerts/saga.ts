@@ -24,7 +24,8 @@ const CHANGES = [runOpened, isMoreThanFixes, runNoticed, runClosed, settingsChan
 export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
   const { platform, clock } = services;
   const scheduler = new Scheduler(platform, clock);
-  const trackingAlarm = new TrackingAlarm(platform, clock, () => scheduler.mayPost());
+  const mayPost = (): Promise<boolean> => scheduler.mayPost();
+  const trackingAlarm = new TrackingAlarm(platform, clock, mayPost);
   const liveActivity = new LiveActivity(platform, clock);
   let refilledAtMs = -Infinity;
 
@@ -65,6 +66,6 @@ export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
   });
   yield* takeCoalesced(services, [woke, ...CHANGES], () => putThunk(keepInStep));
   yield* takeInOrder(services, [runNoticed, runEnded], (action) =>
-    putThunk(runNoticed.match(action) ? announceNotices(action.payload) : dismissNotices()),
+    putThunk(runNoticed.match(action) ? announceNotices(action.payload, mayPost) : dismissNotices()),
   );
 }

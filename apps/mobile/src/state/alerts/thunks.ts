@@ -34,7 +34,10 @@ export function answerReminders({ answer, dueByMs, reminderIds }: ReminderAnswer
 }
 
 /** These are shown at once, so they take none of the system's pending places. */
-export function announceNotices(notices: readonly RunNotice[]): AppThunk<Promise<void>> {
+export function announceNotices(
+  notices: readonly RunNotice[],
+  mayPost: () => Promise<boolean>,
+): AppThunk<Promise<void>> {
   return async (_dispatch, getState, { platform: { notifications } }) => {
     const state = getState();
     const run = selectRecordedRun(state);
@@ -45,8 +48,7 @@ export function announceNotices(notices: readonly RunNotice[]): AppThunk<Promise
       const alert = alertFor(notice, run, selectUnits(state));
       // In front, the app opens the checkpoint by itself.
       if (!alert || (alert.id === NOTICE_ALERT_IDS.checkpoint && selectForeground(state))) continue;
-      if ((await notifications.access()) === "granted")
-        await notifications.post(alert, selectAlertStyle(state));
+      if (await mayPost()) await notifications.post(alert, selectAlertStyle(state));
     }
   };
 }
