@@ -1,5 +1,5 @@
 import { hasTooManyParts, LIMITS } from "@ultra/schema";
-import { FileError } from "../fileError";
+import { FileError, quote } from "../fileError";
 import { toName } from "../text";
 import { addLine, type Drawing } from "./drawing";
 import { type DrawnPoint, setElevation, toPoint } from "./points";
@@ -75,7 +75,7 @@ function draw(drawing: Drawing, value: unknown, label: Label, depth: number): vo
       addLine(drawing.rings, label.name, [readPoints(drawing, listOf(part)[0] ?? [])]);
   } else if (depth === 0) throw new FileError("This is JSON, but not GeoJSON");
   else if (value !== null && value !== undefined)
-    throw new FileError("The GeoJSON file holds an unknown shape");
+    throw new FileError(`${quote(String(scalarOf(type)))} is not one of GeoJSON's types`);
 }
 
 function parse(text: string): unknown {
@@ -86,8 +86,8 @@ function parse(text: string): unknown {
   }
   try {
     return JSON.parse(text.trim());
-  } catch {
-    throw new FileError("The GeoJSON file is damaged or cut off. Export or download it again");
+  } catch (error) {
+    throw new FileError(`The GeoJSON file is damaged or cut off: ${toName((error as SyntaxError).message)}`);
   }
 }
 
