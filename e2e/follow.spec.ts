@@ -24,7 +24,7 @@ test("Acceptance 8: Follower page", async ({ phone, openPrivatePage, server, sec
     metres += 50;
     await setTabHidden(follower, false);
     expect(await card(follower, "Right now").textContent()).toMatch(
-      /CP1ETA 06:50.*\d min aheadPace5:00 \/km/,
+      /CP1Likely .*ETA 06:50.*\d min aheadPace5:00 \/km/,
     );
   }).toPass();
   await expect(follower.getByRole("heading", { name: "Robin Runner" })).toBeVisible();
@@ -77,7 +77,7 @@ test("without JavaScript the page still shows everything but the map, and takes 
   const page = await openPrivatePage({ javaScriptEnabled: false });
   await page.goto((await SCENES.running(uplink)).pagePath);
   await expect(page.getByText("Last update 2 min ago")).toBeVisible();
-  await expect(card(page, "Right now")).toContainText(/Miners Creek\s*ETA \d\d:\d\d/);
+  await expect(card(page, "Right now")).toContainText(/Miners Creek\s*Likely .*ETA \d\d:\d\d/);
   await expect(
     page.getByRole("img", { name: "Elevation profile, with the runner at 30.0 km" }),
   ).toBeInViewport();
@@ -127,7 +127,7 @@ test.describe("without WebGL", () => {
     await openLive(page, runner.pagePath);
     const pinned = card(page, "Your checkpoint");
     await expect(pinned).toContainText(
-      /7\.\d mi to go.*ETA \d\d:\d\d\s*in \d h.*Cutoff 15:30.*Water flask\s*Cola/,
+      /7\.\d mi to go.*Likely .*in \d h.*ETA \d\d:\d\d.*Cutoff 15:30.*Water flask\s*Cola/,
     );
     expect((await pinned.boundingBox())!.y).toBeLessThan((await card(page, "Right now").boundingBox())!.y);
 

@@ -41,7 +41,7 @@ test("the page refreshes every 30 s, rests in a hidden tab, and refreshes on ret
 test("the bell counts down between refreshes", async ({ page, uplink }) => {
   await openWithHeldClock(page, (await SCENES.betweenLaps(uplink)).pagePath);
   await page.clock.runFor(25_000);
-  await expect(card(page, "Right now")).toContainText(/Lap 4\s*Next bell 15:00\s*in 3:3\d/);
+  await expect(card(page, "Right now")).toContainText(/Lap 4\s*Next bell 15:00\s*in 3 min 3\d s/);
 });
 
 test("offline, the last data stays, and the follower's silence is not taken for the runner's", async ({

@@ -88,13 +88,13 @@ export function replayAsTable(plan: PlanContent, fixes: Fix[]): string[] {
   const elapsed = (atMs: number): string => formatElapsed((atMs - state.startedAtMs) / 1000);
   const header = ["Checkpoint", "Distance", "Planned", "Arrived", "Against plan", "Cutoff"];
   const rows = readTimeline(race, state, state.clockMs).checkpoints.map(
-    ({ checkpoint, plannedAtMs, visit, deltaS, cutoff }) => [
+    ({ checkpoint, plannedAtMs, visit, notRun, deltaS, cutoff }) => [
       checkpoint.name,
       formatKmOrMiles(checkpoint.distanceM, "metric"),
       elapsed(plannedAtMs),
-      visit ? elapsed(visit.arrivedAtMs) + (visit.estimated ? " (estimated)" : "") : UNKNOWN,
+      visit && !notRun ? elapsed(visit.arrivedAtMs) + (visit.estimated ? " (estimated)" : "") : UNKNOWN,
       visit ? formatDelta(deltaS) : UNKNOWN,
-      (cutoff && describeVerdict(cutoff)) ?? UNKNOWN,
+      (visit && cutoff && describeVerdict(cutoff)) ?? UNKNOWN,
     ],
   );
   return alignColumns([header, ...rows]);

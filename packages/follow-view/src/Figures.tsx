@@ -44,7 +44,7 @@ function standing(
   { situation }: FollowerViewpoint,
 ): StopFact | null {
   if (situation === "locating" && courseM !== null) return { text: UNKNOWN };
-  if (deltaS === null || situation === "endedEarly" || situation === "ended") return null;
+  if (deltaS === null || ["endedEarly", "unconfirmed", "ended"].includes(situation)) return null;
   // With no fix the phone holds the runner still, so they would seem to fall ever further behind.
   if (!hasPosition) return { text: UNKNOWN };
   const phrase = roughDeltaText(deltaS);

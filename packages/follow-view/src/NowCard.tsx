@@ -64,7 +64,7 @@ function Result({ run, view }: NowProps): ReactElement | null {
     <div>
       <Headline
         label={view.situation === "finished" || view.situation === "atFinish" ? "Finish time" : "Ended after"}
-        detail={`At ${formatClock(result.atMs, view.zone, view.nowMs)}`}
+        detail={`${run.readout?.checkpoints.at(-1)?.estimated ? "At about" : "At"} ${formatClock(result.atMs, view.zone, view.nowMs)}`}
       />
       <div className="spread when">
         <p className="figure result">{formatElapsed(result.elapsedS)}</p>

@@ -8,7 +8,7 @@ const SILENT_AFTER_MS = 10 * MINUTE_MS;
 
 /** The runner is expected nowhere else. */
 export function hasStopped(situation: Situation): boolean {
-  return ["atFinish", "besideFinish", "finished", "endedEarly", "ended"].includes(situation);
+  return ["atFinish", "besideFinish", "finished", "endedEarly", "unconfirmed", "ended"].includes(situation);
 }
 
 export function isOver({ state, readout }: FollowedRun): boolean {
@@ -27,6 +27,7 @@ function isOverdue(readout: SharedReadout, nowMs: number): boolean {
 function howItEnded({ readout, courseVersion }: FollowedRun, course: FollowedCourse | null): Situation {
   // All but one of a backyard's runners end by dropping out.
   if (course?.distanceM === null) return "ended";
+  if (readout?.state === "finished" && readout.outcome === "doubtful") return "unconfirmed";
   if (readout?.state === "finished") return readout.reachedFinish ? "finished" : "endedEarly";
   const hadFinishLine = courseVersion !== null || readout?.courseM != null;
   return hadFinishLine ? "ended" : "finished";

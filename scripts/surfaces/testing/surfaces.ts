@@ -108,7 +108,7 @@ export function surfacesAt(minute: number, plan: PlanContent, events: RunEvent[]
 
 /** The words beside a cutoff in the planner, and on the phone's checkpoint screen before the race. */
 export function plannedSurfaces(plan: PlanContent, index: number) {
-  const form = toForm(plan, "metric", "plan");
+  const form = toForm(plan, "metric", "none");
   const { planned, viewpoint } = raceAt(-60, plan);
   return {
     planner: describeVerdict(judgeRow(form, form.checkpoints[index]!, form.checkpoints.at(-1)!)!),

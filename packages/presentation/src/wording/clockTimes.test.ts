@@ -3,7 +3,7 @@ import { test } from "node:test";
 import { HOUR_MS } from "@ultra/schema/units";
 import fc from "fast-check";
 import { DateTime } from "luxon";
-import { formatClock, formatDate, formatWindow } from "./clockTimes";
+import { formatClock, formatDate, formatWindow, setClockHabit } from "./clockTimes";
 
 process.env.TZ = "Europe/London";
 
@@ -57,5 +57,23 @@ test("times and dates agree with Luxon's in any zone, on the days that clocks ch
       assert.equal(formatDate(atMs, { timeZone }), expected.toFormat("ccc d LLL yyyy"));
     }),
     { seed: 1, numRuns: 500 },
+  );
+});
+
+test("on a 12-hour clock, times and windows name the half of the day", (t) => {
+  setClockHabit(12);
+  t.after(() => setClockHabit(24));
+  const zone = { timeZone: "UTC" };
+  const time = (text: string) => Date.parse(`2027-06-${text}Z`);
+  const nowMs = time("26T08:00");
+  assert.deepEqual(
+    ["26T00:05", "26T12:00", "27T14:30"].map((text) => formatClock(time(text), zone, nowMs)),
+    ["12:05 am", "12:00 pm", "Sun 2:30 pm"],
+  );
+  const window = (early: string, late: string) =>
+    formatWindow({ earlyMs: time(early), lateMs: time(late) }, zone, nowMs);
+  assert.deepEqual(
+    [window("26T14:05", "26T14:30"), window("26T11:50", "26T12:20"), window("26T23:50", "27T00:20")],
+    ["2:05–2:30 pm", "11:50 am–12:20 pm", "11:50 pm–Sun 12:20 am"],
   );
 });

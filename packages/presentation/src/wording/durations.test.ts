@@ -3,6 +3,7 @@ import { test } from "node:test";
 import fc from "fast-check";
 import {
   formatAge,
+  formatCountdown,
   formatDelta,
   formatTimeSpan,
   formatElapsed,
@@ -65,4 +66,14 @@ test("a cutoff margin never promises time that is not there, and hides at most a
     }),
     { seed: 1 },
   );
+});
+
+test("a countdown never looks like a time of day", () => {
+  assert.deepEqual([45, 450, 779, 3_900, 7_200].map(formatCountdown), [
+    "45 s",
+    "7 min 30 s",
+    "12 min",
+    "1 h 5 min",
+    "2 h",
+  ]);
 });

@@ -3,6 +3,7 @@ import { formatClock } from "./clockTimes";
 import { formatNearDistance } from "./measures";
 import { describeNotRun, PHASE_NAMES } from "./phases";
 import type { ColoredText, Viewpoint } from "./phrases";
+import { OUTCOME_NAMES } from "./results";
 
 /** The phone's phase, or what only a follower can see. */
 export type Situation =
@@ -13,6 +14,8 @@ export type Situation =
   /** In the finish area, with no word that the course was run. */
   | "besideFinish"
   | "endedEarly"
+  /** Over, with neither the GPS nor the runner saying whether the course was run. */
+  | "unconfirmed"
   /** Over, in a race with no finish line, or with no word from the phone on whether it was reached. */
   | "ended";
 
@@ -26,7 +29,8 @@ export const SITUATION_NAMES: Record<Situation, ColoredText> = {
   silent: { text: "No signal", color: "warning" },
   overdue: { text: "Overdue, no signal", color: "behind" },
   besideFinish: { text: "In the finish area", color: "warning" },
-  endedEarly: { text: "Ended before the finish", color: "warning" },
+  endedEarly: { text: OUTCOME_NAMES.unfinished, color: "warning" },
+  unconfirmed: { text: OUTCOME_NAMES.doubtful, color: "warning" },
   ended: { text: "Run ended", color: "muted" },
 };
 
@@ -81,6 +85,8 @@ export function explainSituation(run: FollowedRun, view: FollowerViewpoint): str
     case "silent":
     case "overdue":
       return explainSilence(run, view);
+    case "unconfirmed":
+      return "The run has ended, but the phone did not see the whole course run.";
     case "endedEarly":
       return "The run was ended on the phone, so don't wait at a later checkpoint.";
     case "ended":

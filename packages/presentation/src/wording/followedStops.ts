@@ -80,6 +80,15 @@ export function stopCountdown(stop: FollowedStop, view: FollowerViewpoint): Stop
     : { text: `due ${formatAge(-untilS)}`, color: "warning" };
 }
 
+/** A verdict ages in silence, and says nothing of a runner who is overdue. */
+function cutoffFact({ moment }: FollowedStop, cutoff: JudgedCutoff, view: FollowerViewpoint): StopFact {
+  const words = describeCutoff(cutoff, view);
+  const isOld = isSilent(view.situation) && moment !== "passed";
+  if (!words.margin || (isOld && view.situation === "overdue")) return { text: words.deadline };
+  const text = isOld ? `${cutoffLine(words)} when last heard` : cutoffLine(words);
+  return { text, ...(isThreatened(cutoff) && { color: words.color }) };
+}
+
 function visitFacts(stop: FollowedStop, view: FollowerViewpoint): StopFact[] {
   const { arrivedAtMs, leftAtMs, leaveByMs, plannedAtMs, cutoff } = stop;
   const clock = (atMs: number): string => formatClock(atMs, view.zone, view.nowMs);
@@ -89,10 +98,7 @@ function visitFacts(stop: FollowedStop, view: FollowerViewpoint): StopFact[] {
   if (stop.notRun) facts.push({ text: "Not run to", color: "warning" });
   else if (arrivedAtMs !== null && plannedAtMs !== null)
     facts.push(roughDeltaText((arrivedAtMs - plannedAtMs) / 1_000));
-  if (cutoff) {
-    const words = describeCutoff(cutoff, view);
-    facts.push({ text: cutoffLine(words), ...(isThreatened(cutoff) && { color: words.color }) });
-  }
+  if (cutoff) facts.push(cutoffFact(stop, cutoff, view));
   return facts;
 }
 
@@ -116,8 +122,9 @@ export function describeStopCard(
   if (!likely) return { time: stopTime(stop, view), facts: stopFacts(stop, view) };
   const eta = `ETA ${formatClock(etaMs, view.zone, view.nowMs)}`;
   const text = etaGap ? `${eta} at this pace, but ${ETA_GAP_REASONS[etaGap]}` : eta;
+  const etaFact: StopFact = { text, ...(isEtaRed && { color: "behind" }) };
   return {
     time: { label: "Likely", ...windowParts(likely, view.zone, view.nowMs) },
-    facts: [{ text, ...(isEtaRed && { color: "behind" }) }, ...visitFacts(stop, view)],
+    facts: [...(view.situation === "locating" ? [] : [etaFact]), ...visitFacts(stop, view)],
   };
 }

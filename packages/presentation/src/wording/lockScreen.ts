@@ -15,7 +15,7 @@ import { formatCountdown, formatElapsed } from "./durations";
 import { describeLapsDone, describeNextLap } from "./headline";
 import { formatElevation, formatNearDistance, formatPacePerUnit } from "./measures";
 import { nameReminders } from "./notices";
-import { describeFinishLine, PHASE_NAMES } from "./phases";
+import { describeEnding, describeFinishLine, PHASE_NAMES } from "./phases";
 import { type ColoredText, joinFacts, shorten, type Viewpoint } from "./phrases";
 
 export interface LockScreenFigure extends ColoredText {
@@ -140,7 +140,7 @@ export function describeLockScreen(
     case "finished":
       return {
         label: runName,
-        title: readout.reachedFinish ? alarm.title : "Run ended",
+        title: describeEnding(readout),
         figure: elapsedFigure(readout),
       };
     case "atFinish":

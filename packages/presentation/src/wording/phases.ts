@@ -2,6 +2,7 @@ import type { Readout } from "@ultra/race-engine";
 import type { Phase, Units } from "@ultra/schema";
 import { formatKmOrMiles } from "./measures";
 import type { ColoredText } from "./phrases";
+import { describeOutcome } from "./results";
 
 export const PHASE_NAMES: Record<Phase, ColoredText> = {
   beforeStart: { text: "Not started", color: "muted" },
@@ -20,9 +21,13 @@ export function describeNotRun(skippedM: number, units: Units): string {
 }
 
 /** What a runner who has come to the last checkpoint has done. */
-export function describeFinishLine({ outcome, skippedM, here, lap }: Readout, units: Units): string {
-  if (lap?.timedOut) return `Timed out on lap ${lap.current}`;
-  if (outcome !== "finished")
-    return skippedM > 0 ? describeNotRun(skippedM, units) : PHASE_NAMES.atFinish.text;
-  return here?.arriving ? "Nearly there" : "You made it";
+export function describeFinishLine(readout: Readout, units: Units): string {
+  const { outcome, skippedM, here, lap } = readout;
+  if (outcome === "finished") return here?.arriving ? "Nearly there" : "You made it";
+  return skippedM > 0 && !lap?.timedOut ? describeNotRun(skippedM, units) : describeEnding(readout);
+}
+
+export function describeEnding({ outcome, lap }: Readout): string {
+  return describeOutcome({ outcome, timedOutOnLap: lap?.timedOut ? lap.current : undefined, arrivals: [] })
+    .name;
 }

@@ -73,7 +73,7 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
     ...(readout.inVehicle && { inVehicle: true }),
     ...(readout.skippedM > 0 && { skippedM: Math.round(readout.skippedM) }),
     atCheckpointId: here?.checkpoint.id ?? null,
-    ...(here?.leaveByMs && { leaveByS: sinceStartS(here.leaveByMs) }),
+    ...(here?.leaveByMs && !here.isPositionStale && { leaveByS: sinceStartS(here.leaveByMs) }),
     next:
       next?.etaMs == null
         ? null

@@ -1,0 +1,124 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+import { straightPlan } from "@ultra/fixtures";
+import type { Checkpoint } from "@ultra/schema";
+import fc from "fast-check";
+import { readRun, readTimeline } from "../index";
+import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
+
+const closesAt = (minutes: number) => ({ cutoffAt: new Date(at(minutes)).toISOString() });
+
+/** A hut at 10 km and the finish at 30 km, planned at 6 min/km. */
+const hutRace = (hut: Partial<Checkpoint>, finish: Partial<Checkpoint> = {}) =>
+  new TestRun(
+    straightPlan({
+      distanceM: 30_000,
+      checkpoints: [
+        { distanceM: 10_000, ...hut },
+        { distanceM: 30_000, plannedElapsedS: 180 * 60 + (hut.plannedStopS ?? 0), ...finish },
+      ],
+    }),
+    { intervalS: 15 },
+  );
+
+test("the delta holds through a planned stop, and then runs from the planned departure", () => {
+  const run = hutRace({ plannedStopS: 7_200 }).runTo(10_000, 65);
+  assertNear(run.standUntil(170).readout.deltaS, 300, 20);
+  assertNear(minuteOf(run.readout.next?.etaMs), 185 + 130, 3);
+  assertNear(run.standUntil(195).readout.deltaS, 900, 20);
+  assertNear(run.runTo(20_000, 255).readout.deltaS, 900, 5);
+});
+
+test("a stop cut short is time gained", () => {
+  const run = hutRace({ plannedStopS: 7_200 }).runTo(10_000, 60).standUntil(120).runTo(11_000, 126);
+  assertNear(run.readout.deltaS, -3_600, 5);
+});
+
+test("a runner who is behind does not get the whole planned stop", () => {
+  const run = hutRace({ plannedStopS: 3_600 }, closesAt(290)).runTo(10_000, 80).standUntil(83);
+  const { here, keyCutoff } = run.readout;
+  assert.equal(keyCutoff?.cutoff?.verdict, "likelyMissed");
+  assert.equal(here?.leaveByMs, here?.latestLeaveMs);
+  // Leaving then uses up just what the cutoff is short of.
+  assertNear(minuteOf(here?.leaveByMs), 140 + keyCutoff.cutoff.marginS! / 60, 5);
+  const givenMs = here!.leaveByMs!;
+  assertNear(run.standUntil(100).readout.here?.leaveByMs, givenMs, 120_000);
+});
+
+test("time beyond the planned stop is granted by the forecast's late end", () => {
+  const { here, next } = hutRace({}, closesAt(260)).runTo(10_000, 60).standUntil(62).readout;
+  assertNear(minuteOf(here?.latestLeaveMs), 62 + next!.cutoff!.lateMarginS! / 60, 5);
+});
+
+test("a station ahead has its latest time to leave too", () => {
+  const run = hutRace(closesAt(200), closesAt(240));
+  const latestMin = minuteOf(run.runTo(2_000, 12).checkpoint("cp1").latestLeaveMs);
+  assert.ok(latestMin > 60 && latestMin < 120, String(latestMin));
+});
+
+test("the cutoff that matters most is the one that demands the most, not the nearest or the least margin", () => {
+  const { keyCutoff, next } = hutRace(closesAt(85), closesAt(245)).runTo(9_000, 54).readout;
+  assert.equal(keyCutoff?.checkpoint.id, "cp2");
+  assert.ok(next!.cutoff!.marginS! < keyCutoff.cutoff!.marginS!);
+});
+
+test("both paces cover the same ground, with planned stops left out", () => {
+  const { cutoff } = hutRace({ plannedStopS: 3_600 }, closesAt(230)).runTo(5_000, 30).readout.keyCutoff!;
+  assertNear(cutoff?.paces?.neededSPerKm, (140 * 60) / 25, 0.5);
+  const { neededSPerKm, headingSPerKm } = cutoff!.paces!;
+  assertNear(25 * (neededSPerKm - headingSPerKm), cutoff!.marginS!, 1);
+});
+
+test("a forecast that is not a number gives no verdict, and never a safe one", () => {
+  const { race, state } = hutRace(closesAt(600), closesAt(900)).runTo(5_000, 30);
+  const broken = {
+    ...state,
+    cutoffSurvey: null,
+    form: JSON.parse(JSON.stringify(state.form), (_, value) => (typeof value === "number" ? NaN : value)),
+  };
+  const { checkpoints } = readTimeline(race, broken, at(30));
+  assert.deepEqual(
+    checkpoints.map(({ cutoff }) => [cutoff?.verdict, cutoff?.marginS]),
+    [
+      [null, null],
+      [null, null],
+    ],
+  );
+  assert.equal(readRun(race, broken, at(30)).keyCutoff?.cutoff?.verdict, null);
+});
+
+test("a stale position gives no verdict and no alert, until the first fix", () => {
+  const run = hutRace(closesAt(100), closesAt(400)).runTo(5_000, 30).waitUntil(150);
+  const { phase, keyCutoff, next } = run.readout;
+  assert.deepEqual(
+    [phase, keyCutoff, next?.cutoff?.verdict, next?.isEtaRed],
+    ["locating", null, null, false],
+  );
+  run.vanishTo(25_000, 150).runTo(25_500, 153);
+  assert.deepEqual([run.readout.phase, run.readout.keyCutoff?.cutoff?.verdict], ["running", "safe"]);
+  assert.deepEqual(run.noticesOf("cutoffWarning"), []);
+});
+
+test("a hut with no GPS is trusted through the planned stop, and so is the runner's own word", () => {
+  const asleep = hutRace({ plannedStopS: 7_200 }, closesAt(400)).runTo(10_000, 60).standUntil(62);
+  assert.deepEqual(
+    [200, 300].map((minute) => asleep.waitUntil(minute).readout.phase),
+    ["atStation", "locating"],
+  );
+  const tapped = hutRace({}, closesAt(400)).waitUntil(60).tap({ type: "arrive", checkpointId: "cp1" });
+  assert.equal(tapped.waitUntil(70).readout.keyCutoff?.cutoff?.verdict, "safe");
+});
+
+test("however the pace wavers, a verdict is told once unless it has been better for an hour", () => {
+  const spells = fc.array(fc.integer({ min: 40, max: 90 }), { minLength: 20, maxLength: 20 });
+  const property = fc.property(spells, fc.integer({ min: 170, max: 230 }), (tenthsPerKm, cutoffMin) => {
+    const run = hutRace({}, closesAt(cutoffMin));
+    for (const tenths of tenthsPerKm) run.runTo(run.metres + 1_000, run.minutes + tenths / 10);
+    const toldMin = new Map<string, number>();
+    for (const { verdict, atMs } of run.noticesOf("cutoffWarning")) {
+      assert.ok(minuteOf(atMs) - (toldMin.get(verdict) ?? -Infinity) >= 60);
+      toldMin.set(verdict, minuteOf(atMs));
+    }
+  });
+  fc.assert(property, { seed: 1, numRuns: 15 });
+});
