@@ -9,7 +9,7 @@ import { PageHeader } from "./PageHeader";
 import { onPhoneClock } from "./runTimes";
 import { hasStopped, readSituation } from "./situation";
 import { StopList } from "./StopList";
-import { readStops } from "./stops";
+import { readDark, readStops } from "./stops";
 import { TerrainCard } from "./TerrainCard";
 import type { Contact } from "./contact";
 import { WaitingCard } from "./WaitingCard";
@@ -52,6 +52,7 @@ export function FollowView({ run, course, choices, live, ...data }: FollowViewPr
   const view: FollowerViewpoint = { nowMs, zone, units, situation };
 
   const stops = useMemo(() => readStops(run, course), [run, course]);
+  const dark = useMemo(() => (course ? readDark(run, course, stops) : []), [run, course, stops]);
   const pinned = stops.find(({ checkpoint }) => checkpoint.id === choices.at);
   const title = course?.repeatsEachLap ? "This lap" : "Checkpoints";
   // The page is drawn every second, and the list can be 500 rows long.
@@ -70,7 +71,7 @@ export function FollowView({ run, course, choices, live, ...data }: FollowViewPr
         {stops.length > 0 && !hasStopped(situation) && (
           <WaitingCard {...{ stops, pinned, view, choices, choose }} />
         )}
-        <TerrainCard {...{ run, course, view, map }} pinnedId={choices.at} />
+        <TerrainCard {...{ run, course, dark, view, map }} pinnedId={choices.at} />
         {stops.length > 0 && stopList}
       </main>
       <PageFooter view={view} isLive={live !== undefined} />

@@ -1,4 +1,5 @@
 import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
+import { darkPercents, type DarkStretch } from "@ultra/race-engine";
 import type { FollowedCourse, Units } from "@ultra/schema";
 import { memo, type ReactElement, type ReactNode } from "react";
 
@@ -14,12 +15,13 @@ interface ProfileProps {
   course: FollowedCourse;
   /** Where the runner is, if anywhere yet. */
   courseM: number | null;
+  dark: DarkStretch[];
   pinnedId: string | undefined;
   units: Units;
 }
 
 /** Everything is placed in percentages, so the ground stretches to any width while the dots stay round. */
-function ElevationProfile({ course, courseM, pinnedId, units }: ProfileProps): ReactElement {
+function ElevationProfile({ course, courseM, dark, pinnedId, units }: ProfileProps): ReactElement {
   const { profileEleM, lengthM, checkpoints } = course;
   const [lowM, highM] = [Math.min(...profileEleM), Math.max(...profileEleM)];
   const steps = profileEleM.length - 1;
@@ -39,6 +41,7 @@ function ElevationProfile({ course, courseM, pinnedId, units }: ProfileProps): R
   const ridge = profileEleM.map((eleM, step) => `${step} ${heightPct(eleM)}`).join(" ");
   const dotted = checkpoints.filter(({ id }) => id === pinnedId || checkpoints.length <= MOST_DOTS);
   const runner = courseM === null ? null : place(courseM);
+  const nights = darkPercents(dark, 0, lengthM);
   const heights = `${formatElevation(lowM, units)} to ${formatElevation(highM, units)}`;
   return (
     <figure className="profile">
@@ -63,6 +66,9 @@ function ElevationProfile({ course, courseM, pinnedId, units }: ProfileProps): R
         </defs>
         <use href="#ground" />
         <use href="#ground" className="covered" clipPath="url(#covered)" />
+        {nights.map(([from, to]) => (
+          <rect key={from} className="night" x={`${from}%`} width={`${to - from}%`} height="100%" />
+        ))}
         {dotted.map(({ id, distanceM }) => (
           <circle
             key={id}
@@ -73,7 +79,8 @@ function ElevationProfile({ course, courseM, pinnedId, units }: ProfileProps): R
         {runner && <circle {...runner} r="8" className="runner" />}
       </svg>
       <p>
-        <span>Start</span> <span>{formatKmOrMiles(lengthM, units)}</span>
+        <span>Start</span> {nights.length > 0 && <span className="night">Night</span>}{" "}
+        <span>{formatKmOrMiles(lengthM, units)}</span>
       </p>
     </figure>
   );

@@ -2,6 +2,7 @@ import {
   type FollowedStop,
   type FollowerViewpoint,
   formatKmOrMiles,
+  IN_THE_DARK,
   stopFacts,
   stopTime,
 } from "@ultra/presentation";
@@ -16,6 +17,7 @@ function StopRow({ stop, view }: { stop: FollowedStop; view: FollowerViewpoint }
   const captions = [
     formatKmOrMiles(checkpoint.distanceM, view.units),
     checkpoint.crewAccess && "Crew",
+    stop.isDark && IN_THE_DARK,
     BADGES[moment],
   ];
   return (

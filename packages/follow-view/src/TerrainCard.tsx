@@ -1,4 +1,5 @@
 import { type FollowerViewpoint, formatClock } from "@ultra/presentation";
+import type { DarkStretch } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import type { ReactElement, ReactNode } from "react";
 import { Profile } from "./Profile";
@@ -6,12 +7,20 @@ import { Profile } from "./Profile";
 interface TerrainCardProps {
   run: FollowedRun;
   course: FollowedCourse | null;
+  dark: DarkStretch[];
   pinnedId: string | undefined;
   view: FollowerViewpoint;
   map: ReactNode;
 }
 
-export function TerrainCard({ run, course, pinnedId, view, map }: TerrainCardProps): ReactElement | null {
+export function TerrainCard({
+  run,
+  course,
+  dark,
+  pinnedId,
+  view,
+  map,
+}: TerrainCardProps): ReactElement | null {
   const { position, readout } = run;
   if (!position && !course?.hasLine) return null;
   return (
@@ -21,6 +30,7 @@ export function TerrainCard({ run, course, pinnedId, view, map }: TerrainCardPro
         <Profile
           course={course}
           courseM={(position && readout?.courseM) ?? null}
+          dark={dark}
           pinnedId={pinnedId}
           units={view.units}
         />

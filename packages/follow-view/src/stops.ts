@@ -1,4 +1,5 @@
 import type { FollowedStop, JudgedCutoff } from "@ultra/presentation";
+import { type DarkStretch, darkStretches, isDarkAt } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun, SharedCheckpoint } from "@ultra/schema";
 import { startedAtMs } from "./runTimes";
 import { isOver } from "./situation";
@@ -52,9 +53,15 @@ export function readStops(run: FollowedRun, course: FollowedCourse | null): Foll
     );
     const etaMs = knownTimeMs(moment === "next" ? readout?.next?.etaS : forecastS?.[1]);
     const stillHereAtMs = moment === "here" && readout ? Date.parse(readout.at) : null;
+    const light = readout ? said?.light : checkpoint.light;
+    const thereAtMs = knownTimeMs(
+      forecastS?.[1] ?? said?.inS ?? (hasPlannedTimes && toCome ? checkpoint.plannedElapsedS : undefined),
+    );
     return {
       checkpoint,
       moment,
+      isDark: thereAtMs !== null && isDarkAt(course.sunPlace ?? null, thereAtMs),
+      light: light ? { darkFromMs: timeMs(light.darkFromS), before: light.before } : null,
       plannedAtMs: hasPlannedTimes ? timeMs(checkpoint.plannedElapsedS) : null,
       arrivedAtMs: toCome ? null : knownTimeMs(said?.inS),
       leftAtMs: toCome ? null : knownTimeMs(said?.outS),
@@ -71,4 +78,24 @@ export function readStops(run: FollowedRun, course: FollowedCourse | null): Foll
       toGoM: toCome && readout?.courseM != null ? Math.max(0, checkpoint.distanceM - readout.courseM) : null,
     };
   });
+}
+
+/** The ground that was run at night, and that which is forecast or planned to be. */
+export function readDark(
+  run: FollowedRun,
+  course: FollowedCourse,
+  stops: readonly FollowedStop[],
+): DarkStretch[] {
+  const places = stops.flatMap(({ checkpoint, moment, arrivedAtMs, leftAtMs, likely, plannedAtMs }) =>
+    [arrivedAtMs ?? likely?.middleMs ?? (moment === "ahead" ? plannedAtMs : null), leftAtMs].flatMap(
+      (atMs) => (atMs === null ? [] : { courseM: checkpoint.distanceM, atMs }),
+    ),
+  );
+  // When a later lap began is not known here.
+  const isFirstLap = !course.repeatsEachLap || (run.readout?.lap?.current ?? 1) === 1;
+  const start = { courseM: 0, atMs: startedAtMs(run) ?? Date.parse(course.startTime) };
+  const runner =
+    run.readout?.courseM == null ? [] : [{ courseM: run.readout.courseM, atMs: Date.parse(run.readout.at) }];
+  const known = [...(isFirstLap ? [start] : []), ...places, ...runner].sort((a, b) => a.courseM - b.courseM);
+  return darkStretches(course.sunPlace ?? null, known);
 }

@@ -24,6 +24,8 @@ const light = {
   checkpointDot: "#ea580c",
   runnerDot: "#2563eb",
   dotOutline: "#ffffff",
+  /** Laid over the part of a profile that is run at night. */
+  nightShade: "#312e812e",
 };
 
 export type ColorRole = keyof typeof light;
@@ -51,6 +53,7 @@ const dark: Palette = {
   checkpointDot: "#fb923c",
   runnerDot: "#93c5fd",
   dotOutline: "#0f172a",
+  nightShade: "#6366f140",
 };
 
 export const PALETTES: Readonly<Record<ColorScheme, Palette>> = { light, dark };

@@ -1,4 +1,12 @@
 export { distanceBetweenM, distancesAlongM, type LatLon, moveBy, routeLengthM } from "./course/geometry";
+export {
+  darkPercents,
+  type DarkStretch,
+  darkStretches,
+  isDarkAt,
+  sunPlaceOf,
+  type TimedPlace,
+} from "./course/night";
 export { packRace, unpackRace } from "./course/packing";
 export {
   checkpointLocation,
@@ -16,6 +24,7 @@ export { clamp, interpolate } from "./numbers";
 export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";
 export { readPlannedCutoff } from "./read/cutoff";
+export { readLightAtStart } from "./read/night";
 export { readRun } from "./read/readout";
 export * from "./read/result";
 export { toSharedReadout } from "./read/shared";

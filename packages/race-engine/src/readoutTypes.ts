@@ -2,6 +2,7 @@ import type {
   Checkpoint,
   EtaGap,
   FuelKind,
+  LightChance,
   Outcome,
   Phase,
   Reminder,
@@ -9,6 +10,7 @@ import type {
   Task,
   Verdict,
 } from "@ultra/schema";
+import type { DarkStretch } from "./course/night";
 import type { Fix, RunCommand } from "./events";
 
 export interface RunReminder extends Omit<Reminder, "dueAt"> {
@@ -48,6 +50,12 @@ export interface CutoffReadout {
   paces: { neededSPerKm: number; headingSPerKm: number } | null;
 }
 
+/** The sun sets before the next chance to pick up a light, by the forecast's late end. */
+export interface LightAdvice {
+  darkFromMs: number;
+  before: LightChance;
+}
+
 export type CheckpointMoment = "beforeRace" | "ahead" | "next" | "here" | "passed";
 
 export interface CheckpointReadout {
@@ -79,6 +87,10 @@ export interface CheckpointReadout {
   /** The arrival, or else the ETA, minus the planned arrival. Negative is ahead. */
   deltaS: number | null;
   cutoff: CutoffReadout | null;
+  /** Reached between sunset and sunrise: in fact, by the forecast, or before the race by the plan. */
+  isDark: boolean;
+  /** Set at the last bag or crew before dark, until the runner leaves it. */
+  light: LightAdvice | null;
   visit: Visit | null;
   /** The last moment to leave and still make every cutoff. Given where the runner is, and in a checkpoint's detail. */
   latestLeaveMs: number | null;
@@ -102,6 +114,8 @@ export interface LegReadout {
   /** Evenly spaced along the leg. Empty where the plan has no elevation. */
   profileEleM: number[];
   expectedS: number;
+  /** The parts run at night, in percent of the leg. */
+  darkPercents: [from: number, to: number][];
   /** What the fueling rules will call for on the way. */
   carry: { ruleId: string; label: string; kind: FuelKind; count: number }[];
 }
@@ -199,6 +213,7 @@ export interface Readout {
 
 export interface Timeline {
   checkpoints: CheckpointReadout[];
+  dark: DarkStretch[];
   keyCutoff: CheckpointReadout | null;
 }
 

@@ -2,7 +2,7 @@ import { z } from "zod";
 import { checkpointSchema, planItemSchema, planSummarySchema } from "./plan";
 import { instantSchema, localIdSchema, nameSchema, unitsSchema } from "./primitives";
 import { runStateSchema, trackPointSchema } from "./run";
-import { sharedReadoutSchema } from "./sharedReadout";
+import { lightSchema, sharedReadoutSchema } from "./sharedReadout";
 import { DAY_MS } from "./units";
 
 /** How long a tracking link works after its run has finished. */
@@ -37,7 +37,13 @@ const crewItemsSchema = z.array(planItemSchema.pick({ label: true, qty: true }))
 
 const followedCheckpointSchema = checkpointSchema
   .pick({ id: true, name: true, distanceM: true, cutoffAt: true, crewAccess: true })
-  .extend({ plannedElapsedS: z.number(), grabItems: crewItemsSchema, dropBagItems: crewItemsSchema });
+  .extend({
+    plannedElapsedS: z.number(),
+    grabItems: crewItemsSchema,
+    dropBagItems: crewItemsSchema,
+    /** As it stands before the race. */
+    light: lightSchema.optional(),
+  });
 export type FollowedCheckpoint = z.infer<typeof followedCheckpointSchema>;
 
 /** The part of a plan that followers see. Notes, tasks and fueling rules stay private. */
@@ -56,6 +62,8 @@ export const followedCourseSchema = planSummarySchema
     /** The length that the line and the profile cover: one lap, where laps repeat. */
     lengthM: z.number(),
     hasLine: z.boolean(),
+    /** Where sunset and sunrise are judged from. Absent in a plan without coordinates. */
+    sunPlace: positionSchema.omit({ t: true }).optional(),
     /** The checkpoints come round on every lap, with planned times that count from that lap's start. */
     repeatsEachLap: z.boolean(),
     checkpoints: z.array(followedCheckpointSchema),

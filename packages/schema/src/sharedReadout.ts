@@ -33,6 +33,10 @@ export const outcomeSchema = z.enum(["finished", "unfinished", "doubtful"]);
 export type Outcome = z.infer<typeof outcomeSchema>;
 export type StatedOutcome = Exclude<Outcome, "doubtful">;
 
+/** At the last bag or crew before dark: the sunset, in seconds after the start, and what comes only after it. */
+export const lightSchema = z.object({ darkFromS: z.number(), before: z.enum(["bag", "crew", "finish"]) });
+export type LightChance = z.infer<typeof lightSchema>["before"];
+
 const sharedCheckpointSchema = z.object({
   id: localIdSchema,
   inS: z.number().optional(),
@@ -45,6 +49,7 @@ const sharedCheckpointSchema = z.object({
   /** These two come together, for a cutoff that can be judged. */
   verdict: verdictSchema.optional(),
   marginS: z.number().optional(),
+  light: lightSchema.optional(),
   /** The runner is there now, but came by car or by a short cut. */
   notRun: z.boolean().optional(),
   /** These two replace the plan's while any of the course is run against its drawing. */

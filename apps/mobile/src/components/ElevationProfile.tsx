@@ -3,12 +3,13 @@ import { interpolate } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 import Svg, { Polygon, Polyline } from "react-native-svg";
-import { RADIUS, themedStyles, useTheme } from "../design-system";
+import { Icon, RADIUS, themedStyles, useTheme } from "../design-system";
 import { useAppSelector } from "../state/hooks";
 import { selectUnits } from "../state/settings/slice";
 
 const WIDTH = 320;
 const DOT = 16;
+const NARROWEST_WITH_MOON_PCT = 7;
 /** Keeps a nearly flat leg from being drawn as a mountain. */
 const LEAST_RANGE_M = 150;
 
@@ -34,9 +35,16 @@ interface ElevationProfileProps {
   height: number;
   /** Where the runner is, from 0 to 1. What lies behind is greyed. */
   progress?: number;
+  /** The parts run at night. */
+  darkPercents: readonly [from: number, to: number][];
 }
 
-export function ElevationProfile({ profileEleM, height, progress }: ElevationProfileProps): ReactElement {
+export function ElevationProfile({
+  profileEleM,
+  height,
+  progress,
+  darkPercents,
+}: ElevationProfileProps): ReactElement {
   const styles = useStyles();
   const { colors } = useTheme();
   const units = useAppSelector(selectUnits);
@@ -51,12 +59,18 @@ export function ElevationProfile({ profileEleM, height, progress }: ElevationPro
     formatElevation(eleM, units),
   );
   const covered = progress === undefined ? "" : `, ${Math.round(100 * progress)}% run`;
+  const nights = darkPercents.map(([from, to]) => `, dark from ${from}% to ${to}%`).join("");
   return (
     <View
       accessible
       role="img"
-      aria-label={`Elevation profile from ${from} to ${to}, highest ${high}${covered}`}
+      aria-label={`Elevation profile from ${from} to ${to}, highest ${high}${covered}${nights}`}
     >
+      {darkPercents.map(([from, to]) => (
+        <View key={from} style={[styles.night, { left: `${from}%`, width: `${to - from}%` }]}>
+          {to - from >= NARROWEST_WITH_MOON_PCT && <Icon name="moon" size={14} color="muted" />}
+        </View>
+      ))}
       <Svg width="100%" height={height} viewBox={`0 0 ${WIDTH} ${height}`} preserveAspectRatio="none">
         <Slope
           points={[...points.filter(([x]) => x < runnerX), runner]}
@@ -77,6 +91,14 @@ export function ElevationProfile({ profileEleM, height, progress }: ElevationPro
 }
 
 const useStyles = themedStyles((colors) => ({
+  night: {
+    position: "absolute",
+    top: 0,
+    bottom: 0,
+    padding: 3,
+    alignItems: "flex-end",
+    backgroundColor: colors.nightShade,
+  },
   runner: {
     position: "absolute",
     width: DOT,

@@ -56,6 +56,12 @@ export const TERRAIN_CSS: string = css`
     fill: color-mix(in srgb, var(--color-runner-dot) 22%, var(--color-card));
     stroke: var(--color-runner-dot);
   }
+  .profile .night {
+    fill: var(--color-night-shade);
+    background: var(--color-night-shade);
+    padding-inline: var(--space-sm);
+    color: var(--color-text);
+  }
   .profile circle {
     fill: var(--color-checkpoint-dot);
     stroke: var(--color-dot-outline);

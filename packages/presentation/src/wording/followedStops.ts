@@ -1,3 +1,4 @@
+import type { LightAdvice } from "@ultra/race-engine";
 import type { EtaGap, FollowedCheckpoint } from "@ultra/schema";
 import type { ColorRole } from "../tokens";
 import { ETA_GAP_REASONS } from "./checkpoints";
@@ -6,6 +7,7 @@ import { cutoffLine, describeCutoff, isThreatened, type JudgedCutoff } from "./c
 import { formatAge, formatTimeUntil } from "./durations";
 import { type FollowerViewpoint, isSilent } from "./followedRun";
 import { formatKmOrMiles, formatNearDistance } from "./measures";
+import { describeLightToCrew } from "./night";
 import { joinFacts, roughDeltaText } from "./phrases";
 
 /** A checkpoint of the plan, joined with what the phone last said about it. */
@@ -27,6 +29,8 @@ export interface FollowedStop {
   likely: { earlyMs: number; middleMs: number; lateMs: number } | null;
   cutoff: JudgedCutoff | null;
   toGoM: number | null;
+  isDark: boolean;
+  light: LightAdvice | null;
 }
 
 /** With no colour, it takes that of the place where it stands. */
@@ -99,6 +103,7 @@ function visitFacts(stop: FollowedStop, view: FollowerViewpoint): StopFact[] {
   else if (arrivedAtMs !== null && plannedAtMs !== null)
     facts.push(roughDeltaText((arrivedAtMs - plannedAtMs) / 1_000));
   if (cutoff) facts.push(cutoffFact(stop, cutoff, view));
+  if (stop.light) facts.push({ text: describeLightToCrew(stop.light, view), color: "text" });
   return facts;
 }
 

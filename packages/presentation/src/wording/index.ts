@@ -9,6 +9,7 @@ export * from "./gear";
 export * from "./headline";
 export * from "./lockScreen";
 export * from "./measures";
+export * from "./night";
 export * from "./notices";
 export { formatCount, formatWhole } from "./numbers";
 export * from "./phases";

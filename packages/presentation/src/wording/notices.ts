@@ -6,6 +6,7 @@ import { formatRoughDelta } from "./durations";
 import { formatNearDistance } from "./measures";
 import { formatCount } from "./numbers";
 import { PHASE_NAMES } from "./phases";
+import { describeLight } from "./night";
 import { joinFacts, type Viewpoint } from "./phrases";
 
 export interface AlertText {
@@ -37,6 +38,7 @@ function describeArrival(detail: CheckpointDetail, readout: Readout, viewpoint: 
       detail.deltaS !== null && formatRoughDelta(detail.deltaS),
       leaveFact(detail, viewpoint),
       cutoff && cutoffLine(cutoff),
+      detail.light && describeLight(detail.light, viewpoint),
       itemCount > 0 && `${formatCount(itemCount, "item")} to pick up`,
     ),
   };

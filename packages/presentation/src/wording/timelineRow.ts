@@ -5,6 +5,7 @@ import { formatClock } from "./clockTimes";
 import { type CutoffView, describeCutoff } from "./cutoffs";
 import { formatTimeSpan } from "./durations";
 import { formatKmOrMiles, formatNearDistance } from "./measures";
+import { describeLight, IN_THE_DARK } from "./night";
 import { deltaNote, type FigureView, joinFacts, type Viewpoint } from "./phrases";
 
 export interface TimelineRowView {
@@ -16,6 +17,7 @@ export interface TimelineRowView {
   note: string | null;
   figure: FigureView;
   cutoff: CutoffView | null;
+  light: string | null;
 }
 
 function timing(readout: CheckpointReadout, viewpoint: Viewpoint): Pick<TimelineRowView, "note" | "figure"> {
@@ -53,10 +55,12 @@ export function describeTimelineRow(readout: CheckpointReadout, viewpoint: Viewp
       formatKmOrMiles(checkpoint.distanceM, viewpoint.units),
       checkpoint.crewAccess && "Crew",
       checkpoint.dropBagItems.length > 0 && "Bag",
+      readout.isDark && IN_THE_DARK,
     ),
     moment,
     isFinish,
     ...timing(readout, viewpoint),
     cutoff: readout.cutoff && describeCutoff(readout.cutoff, viewpoint),
+    light: readout.light && describeLight(readout.light, viewpoint),
   };
 }

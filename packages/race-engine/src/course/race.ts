@@ -5,6 +5,7 @@ import { interpolate, mix } from "../numbers";
 import { distancesAlongM, type LatLon } from "./geometry";
 import { checkpointsToFinish, type LapLayout, lapLayout, routeOfLength } from "./layout";
 import { indexLine, type Line, passesNear, pointOnLine, thinRoute } from "./line";
+import { sunPlaceOf } from "./night";
 import { pinCheckpoints, type Pins } from "./pins";
 import { buildProfile, type Profile, sampleAt } from "./profile";
 import { buildSchedule, type Schedule } from "./schedule";
@@ -52,14 +53,7 @@ export function prepareRace(content: PlanContent | null): Race {
     line,
     profile,
   };
-  return { ...course, ...buildPacing(course, middleOf(route.length > 0 ? route : checkpoints)) };
-}
-
-/** Sunset moves by four minutes in 100 km, so one place serves a whole course. */
-function middleOf(points: readonly Partial<LatLon>[]): LatLon | null {
-  const placed = points.filter(({ lat }) => lat !== undefined);
-  const { lat, lon } = placed[placed.length >> 1] ?? {};
-  return lat === undefined || lon === undefined ? null : { lat, lon };
+  return { ...course, ...buildPacing(course, sunPlaceOf(route.length > 0 ? route : checkpoints)) };
 }
 
 function withoutRoute({ routeGeo, ...plan }: PlanContent): Race["plan"] {

@@ -8,13 +8,23 @@ export interface Schedule {
   /** Planned stops before arriving at each row. */
   stoppedS: number[];
   cutoffAtMs: (number | null)[];
+  /** The first checkpoint after each row where crew or a bag wait, or else the last one. */
+  nextSupplyIndex: number[];
   hasTimes: boolean;
+}
+
+export function hasCrewOrBag({ crewAccess, dropBagItems }: Checkpoint): boolean {
+  return !!crewAccess || dropBagItems.length > 0;
 }
 
 export function buildSchedule(checkpoints: readonly Checkpoint[]): Schedule {
   const stoppedS = [0];
   checkpoints.forEach((_, i) => stoppedS.push(stoppedS[i]! + (checkpoints[i - 1]?.plannedStopS ?? 0)));
+  const nextSupplyIndex = stoppedS.map(() => checkpoints.length - 1);
+  for (let row = checkpoints.length - 2; row >= 0; row--)
+    nextSupplyIndex[row] = hasCrewOrBag(checkpoints[row]!) ? row : nextSupplyIndex[row + 1]!;
   return {
+    nextSupplyIndex,
     courseM: [0, ...checkpoints.map(({ distanceM }) => distanceM)],
     elapsedS: [0, ...checkpoints.map(({ plannedElapsedS }) => plannedElapsedS)],
     stoppedS,

@@ -48,6 +48,10 @@ export function forecastLastVisit(race: Race, state: RunState, index: number, no
   return likelyWindow(race, state, index, lapsAfter(race, state), nowMs);
 }
 
+export function forecastNextLap(race: Race, state: RunState, index: number, nowMs: number): LikelyWindow {
+  return likelyWindow(race, state, index, 1, nowMs);
+}
+
 /** Null where the run has no fixed end. */
 export function forecastFinish(race: Race, state: RunState, nowMs: number): LikelyWindow | null {
   const last = race.checkpoints.length - 1;

@@ -47,6 +47,11 @@ export function outsetAfter(race: Race, form: Form, time: StationTime | undefine
   };
 }
 
+/** With nothing to go by but the plan. */
+export function forecastFromStart(race: Race, startMs: number, index: number): LikelyWindow {
+  return windowFrom(race, outsetAfter(race, startForm(startMs), undefined), index);
+}
+
 /**
  * The forecast with no GPS, as it stood at the furthest of `times`. It is in step with `Race.checkpoints`, and
  * null up to that one. Where laps repeat, it covers lap `lap`, which began at `startedAtMs`.

@@ -1,5 +1,6 @@
 import type { Checkpoint } from "@ultra/schema";
 import { HOUR_S } from "@ultra/schema/units";
+import { hasCrewOrBag } from "../course/schedule";
 
 const STOP_SHARE = 0.05;
 const STOP_SHARE_PER_DAY = 0.025;
@@ -10,10 +11,6 @@ const AT_CREW_SHARE = 0.2;
 const HOME_STRETCH_S = 1800;
 // A leg's moving time is known to within this share, and a stop only to within its own length.
 const PACE_DOUBT = 0.15;
-
-export function hasCrewOrBag({ crewAccess, dropBagItems }: Checkpoint): boolean {
-  return !!crewAccess || dropBagItems.length > 0;
-}
 
 /** A typical runner's stop at each checkpoint. It grows with the leg before it and with the hours run. */
 export function typicalStops(

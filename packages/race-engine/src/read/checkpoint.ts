@@ -1,4 +1,5 @@
 import { HOUR_MS } from "@ultra/schema/units";
+import { isDarkAt } from "../course/night";
 import type { Race } from "../course/race";
 import { forecastArrival } from "../forecast/forecast";
 import type { CheckpointMoment, CheckpointReadout, Timeline, Visit } from "../readoutTypes";
@@ -6,6 +7,7 @@ import { gpsHealth, hasLapAfter, type RunState, type VisitRecord } from "../run/
 import { isEtaRed, isCutoffAhead, readCutoff } from "./cutoff";
 import { findKeyIndex, mattersMore, surveyCutoffs } from "./cutoffSurvey";
 import { etaByPace, explainEtaGap, heightChangeM } from "./eta";
+import { readDarkStretches, readLightAdvice } from "./night";
 import { isPositionStale, wasNotRunTo } from "./phase";
 import { plannedArrivalMs } from "./planTimes";
 
@@ -66,6 +68,7 @@ export function readCheckpointAt(
   const paced = isComing && moment === "next" ? etaByPace(race, state, toGoM, nowMs) : null;
   const etaMs = paced?.etaMs ?? likely?.middleMs ?? null;
   const reachedAtMs = notRun ? null : (visit?.arrivedAtMs ?? (isPlaced ? etaMs : null));
+  const thereAtMs = state ? (visit?.arrivedAtMs ?? likely?.middleMs) : race.schedule.hasTimes && plannedAtMs;
 
   return {
     checkpoint,
@@ -86,6 +89,8 @@ export function readCheckpointAt(
     etaGap: isPlaced && paced ? explainEtaGap(race, state, toGoM, paced.etaMs, likely!) : null,
     deltaS: reachedAtMs === null || !race.schedule.hasTimes ? null : (reachedAtMs - plannedAtMs) / 1000,
     cutoff: readCutoff(race, state, index, nowMs),
+    isDark: !!thereAtMs && isDarkAt(race.pacing.place, thereAtMs),
+    light: !isFinish && (!state || isComing || isThere) ? readLightAdvice(race, state, index, nowMs) : null,
     visit,
     latestLeaveMs: null,
     leaveByMs: null,
@@ -120,7 +125,9 @@ export function readingTimeMs(state: RunState | null, nowMs: number): number {
 export function readTimeline(race: Race, state: RunState | null, nowMs: number): Timeline {
   const atMs = readingTimeMs(state, nowMs);
   const checkpoints = race.checkpoints.map((_, index) => readCheckpointAt(race, state, index, atMs));
-  if (!state) return { checkpoints, keyCutoff: checkpoints[findKeyIndex(race, null, atMs) ?? -1] ?? null };
+  const dark = readDarkStretches(race, state, checkpoints, atMs);
+  if (!state)
+    return { checkpoints, dark, keyCutoff: checkpoints[findKeyIndex(race, null, atMs) ?? -1] ?? null };
   const atHand = [state.hereIndex ?? -1, state.nextIndex].map((index) => checkpoints[index] ?? null);
-  return { checkpoints, keyCutoff: readKeyCutoff(race, state, atHand, atMs) };
+  return { checkpoints, dark, keyCutoff: readKeyCutoff(race, state, atHand, atMs) };
 }

@@ -1,5 +1,6 @@
 import type { FuelingRule } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
+import { darkPercents, darkStretches } from "../course/night";
 import { checkpointIndex, elevationProfile, type Race } from "../course/race";
 import { forecastArrival } from "../forecast/forecast";
 import { movingTimeS } from "../forecast/form";
@@ -78,6 +79,10 @@ function readLeg(reading: Reading, fromIndex: number): LegReadout {
     kind: rule.kind,
     count: remindersBetween(reading, rule, leavesMs, leavesMs + expectedS * 1000),
   }));
+  const way = [
+    { courseM: fromM, atMs: leavesMs },
+    { courseM: toM, atMs: leavesMs + expectedS * 1000 },
+  ];
   return {
     to: race.checkpoints[row]!,
     distanceM: toM - fromM,
@@ -85,6 +90,7 @@ function readLeg(reading: Reading, fromIndex: number): LegReadout {
     descentM: heightChangeM(race, "lossM", fromM, toM),
     profileEleM: elevationProfile(race, fromM, toM, PROFILE_SAMPLES),
     expectedS: Math.round(expectedS),
+    darkPercents: darkPercents(darkStretches(race.pacing.place, way), fromM, toM),
     carry: carry.filter(({ count }) => count > 0),
   };
 }

@@ -41,6 +41,8 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
         sinceStartS(likely.middleMs),
         sinceStartS(likely.lateMs),
       ];
+    if (reading.light)
+      shared.light = { darkFromS: sinceStartS(reading.light.darkFromMs), before: reading.light.before };
     if (notRun && visit) shared.notRun = true;
     if (cutoff?.verdict) {
       shared.verdict = cutoff.verdict;

@@ -1,5 +1,5 @@
 import { encodeLine } from "@ultra/follow-view";
-import { checkpointLocation, elevationProfile, prepareRace } from "@ultra/race-engine";
+import { checkpointLocation, elevationProfile, prepareRace, readTimeline } from "@ultra/race-engine";
 import { type CourseShape, type FollowedCourse, followedCourseSchema, type Plan } from "@ultra/schema";
 
 const PROFILE_SAMPLES = 200;
@@ -23,7 +23,16 @@ export function toPublicCourse(planJson: Uint8Array): PublicCourse {
       lengthM: race.lengthM,
       hasLine: race.line !== null,
       repeatsEachLap,
-      checkpoints: race.checkpoints,
+      sunPlace: race.pacing.place ?? undefined,
+      checkpoints: readTimeline(race, null, 0).checkpoints.map(({ checkpoint, light }) => ({
+        ...checkpoint,
+        ...(light && {
+          light: {
+            darkFromS: Math.round((light.darkFromMs - Date.parse(plan.startTime)) / 1000),
+            before: light.before,
+          },
+        }),
+      })),
       profileEleM: elevationProfile(race, 0, race.lengthM, PROFILE_SAMPLES).map(Math.round),
     } satisfies FollowedCourse),
     shape: {

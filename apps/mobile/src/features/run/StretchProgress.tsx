@@ -1,9 +1,11 @@
-import { elevationProfile, type Race } from "@ultra/race-engine";
+import { darkPercents, elevationProfile, type Race } from "@ultra/race-engine";
 import { memo, useMemo, type ReactElement } from "react";
 import { ProgressBar } from "../../design-system";
 import { useAppSelector } from "../../state/hooks";
 import { selectReadout } from "../../state/run/selectors";
 import { ElevationProfile } from "../../components/ElevationProfile";
+import { selectOutlook } from "./timeline/selectOutlook";
+import { useView } from "./useView";
 import { wholePercent } from "./wholePercent";
 
 const SAMPLES = 96;
@@ -28,8 +30,16 @@ export const StretchProgress = memo(function StretchProgress({
   const progress = useAppSelector((state) =>
     wholePercent(((selectReadout(state)?.courseM ?? 0) - fromM) / (toM - fromM)),
   );
+  const dark = useView(selectOutlook, (timeline) => darkPercents(timeline.dark, fromM, toM));
   if (profileEleM.length === 0) return <ProgressBar label={label} fraction={progress} />;
-  return <ElevationProfile profileEleM={profileEleM} progress={progress} height={height} />;
+  return (
+    <ElevationProfile
+      profileEleM={profileEleM}
+      progress={progress}
+      darkPercents={dark ?? []}
+      height={height}
+    />
+  );
 });
 
 /** From the last checkpoint reached to a place further on. */

@@ -1,5 +1,6 @@
 import { readDurationS, readLocalTime } from "@ultra/course-files";
-import { formatClock, formatCount, UNIT_SYSTEMS } from "@ultra/presentation";
+import { formatClock, formatCount, IN_THE_DARK, joinFacts, UNIT_SYSTEMS } from "@ultra/presentation";
+import { isDarkAt } from "@ultra/race-engine";
 import { memo, type NamedExoticComponent, useState } from "react";
 import { useFormState } from "react-hook-form";
 import type { CheckpointRow, PlanForm } from "../form/planForm";
@@ -7,7 +8,7 @@ import { Button } from "../parts/Button";
 import { DurationField, MomentField, NumberField, TextField } from "../parts/fields";
 import { CheckpointDetails, type CheckpointProps, DETAIL_FIELDS } from "./CheckpointDetails";
 import { CutoffHint } from "./CutoffHint";
-import { useTyped } from "./editorContext";
+import { useEditor, useTyped } from "./editorContext";
 
 function summarize({ crewAccess, grabItems, dropBagItems, notes }: CheckpointRow): string {
   const itemCount = grabItems.length + dropBagItems.length;
@@ -23,6 +24,7 @@ export const CheckpointFields: NamedExoticComponent<CheckpointProps> = memo(func
   const path = `checkpoints.${index}` as const;
   const row: CheckpointRow | undefined = useTyped(path);
   const [units, startTime, timeZone] = [useTyped("units"), useTyped("startTime"), useTyped("timeZone")];
+  const sunPlace = useEditor().course?.sunPlace ?? null;
   const errors = useFormState<PlanForm>({ name: path }).errors.checkpoints?.[index];
   const [isOpen, setIsOpen] = useState(false);
   if (!isOpen && DETAIL_FIELDS.some((field) => errors?.[field])) setIsOpen(true);
@@ -38,7 +40,10 @@ export const CheckpointFields: NamedExoticComponent<CheckpointProps> = memo(func
         <DurationField
           name={`${path}.plannedElapsedS`}
           label="Planned time"
-          hint={!Number.isNaN(arrivalMs) && formatClock(arrivalMs, { timeZone }, 0)}
+          hint={
+            !Number.isNaN(arrivalMs) &&
+            joinFacts(formatClock(arrivalMs, { timeZone }, 0), isDarkAt(sunPlace, arrivalMs) && IN_THE_DARK)
+          }
         />
         <MomentField
           name={`${path}.cutoffAt`}

@@ -10,6 +10,7 @@ import { CheckpointFields } from "./CheckpointFields";
 import { LastRowIndex } from "./CutoffHint";
 import { useEditor, useTyped } from "./editorContext";
 import { GoalField } from "./GoalField";
+import { NightNote } from "./NightNote";
 import { TableImport } from "./TableImport";
 import { WaypointPicker } from "./WaypointPicker";
 
@@ -52,6 +53,7 @@ export function CheckpointsSection(): ReactElement {
       {source === "waypoints" && course && <WaypointPicker course={course} onClose={close} />}
       {source === "table" && <TableImport onClose={close} />}
       <GoalField />
+      <NightNote />
       {fields.length === 0 && (
         <p className="muted">No checkpoints yet. Bring in the race's aid stations, or add them one by one.</p>
       )}

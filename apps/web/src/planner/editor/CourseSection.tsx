@@ -2,8 +2,7 @@ import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
 import type { Answers } from "@ultra/course-files";
 import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
 import { proxy } from "comlink";
-import { type ReactElement, type ReactNode, useEffect, useState } from "react";
-import { useFormContext } from "react-hook-form";
+import { type ReactElement, type ReactNode, useMemo, useState } from "react";
 import { v4 as newId } from "uuid";
 import { CourseMap } from "../../map/CourseMap";
 import { adoptCourse, adoptZone } from "../form/edits";
@@ -16,25 +15,13 @@ import { inWorker } from "../worker/inWorker";
 import { useEditor, useTyped } from "./editorContext";
 import { QuestionPanel } from "./QuestionPanel";
 import { useReverseCourse } from "./useReverseCourse";
-
-const TYPING_PAUSE_MS = 400;
+import { useSettledForm } from "./useSettledForm";
 
 function DrawnCourse({ course }: { course: CourseView }): ReactElement {
-  const { courseKey, read } = useEditor();
-  const { subscribe } = useFormContext();
+  const { courseKey } = useEditor();
   const units = useTyped("units");
-
-  const [outline, setOutline] = useState(() => toOutline(read(), course.lengthM));
-  useEffect(() => {
-    let timer: ReturnType<typeof setTimeout> | undefined;
-    return subscribe({
-      formState: { values: true },
-      callback() {
-        clearTimeout(timer);
-        timer = setTimeout(() => setOutline(toOutline(read(), course.lengthM)), TYPING_PAUSE_MS);
-      },
-    });
-  }, [subscribe, read, course.lengthM]);
+  const form = useSettledForm();
+  const outline = useMemo(() => toOutline(form, course.lengthM), [form, course.lengthM]);
   const places = useQuery({
     queryKey: ["places", courseKey, outline],
     queryFn: () => inWorker((worker) => worker.locateCheckpoints(courseKey, outline)),

@@ -13,6 +13,7 @@ import { CourseSection } from "./CourseSection";
 import "./editor.css";
 import { courseQueryKey, EditorContext, useTyped } from "./editorContext";
 import { fillIfUntimed } from "./fillTimes";
+import { PastResultsSection } from "./PastResultsSection";
 import { RaceSection } from "./RaceSection";
 import { FuelingSection, TasksSection } from "./ReminderSections";
 import { SaveBar } from "./SaveBar";
@@ -45,6 +46,7 @@ function Title({ planId }: { planId: string }): ReactElement {
 const LISTS = (
   <>
     <CheckpointsSection />
+    <PastResultsSection />
     <FuelingSection />
     <TasksSection />
   </>

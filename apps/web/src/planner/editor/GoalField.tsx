@@ -8,7 +8,7 @@ import { useEditor, useLengths, useTyped } from "./editorContext";
 import { fillTimes } from "./fillTimes";
 
 const SHARED_OUT =
-  "Shares the goal out by climbs, descents, tiring and your stops. Each time stays yours to change.";
+  "Shares the goal out by climbs, descents, tiring, the dark and stops. Each time stays yours to change.";
 const PER_LAP = "Checkpoints that all lie within one lap repeat on every lap, timed from that lap's start.";
 
 /** Only the planned times are saved, so a new goal does nothing until it is shared out. */

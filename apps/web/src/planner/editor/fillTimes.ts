@@ -1,4 +1,4 @@
-import { GOAL_HINT, readGoalS } from "@ultra/course-files";
+import { GOAL_HINT, readGoalS, readLocalTime, toInstant } from "@ultra/course-files";
 import { writeDuration } from "../form/fieldText";
 import { toOutline } from "../form/outline";
 import { checkpointRow } from "../form/planForm";
@@ -15,7 +15,10 @@ export async function fillTimes({ read, apply, courseKey, course }: EditorTools)
     throw new Error("Give each checkpoint a distance of its own first");
   }
 
-  const timed = await inWorker((worker) => worker.timeCheckpoints(courseKey, outline, goalS));
+  const { startTime, timeZone, pastResults } = read();
+  const start = readLocalTime(startTime, timeZone);
+  const known = { ...outline, startTime: start && toInstant(start), pastResults: pastResults ?? undefined };
+  const timed = await inWorker((worker) => worker.timeCheckpoints(courseKey, known, goalS));
   const times = new Map(timed.map(({ id, plannedElapsedS }) => [id, writeDuration(plannedElapsedS)]));
   const form = read();
   const rows = form.checkpoints.map((row) => ({ ...row, plannedElapsedS: times.get(row.id) ?? "" }));

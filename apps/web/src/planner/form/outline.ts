@@ -40,6 +40,8 @@ export function toOutline(form: Lengths & Pick<PlanForm, "checkpoints">, drawnM:
       distanceM,
       elevationM: elevationSchema.safeParse(readElevationM(row.elevationM, form.units)).data,
       plannedStopS: Math.max(0, readMinutesS(row.plannedStopS) || 0),
+      // Runners stop for longer where either waits.
+      crewAccess: !!row.crewAccess || row.dropBagItems.length > 0,
       ...(Math.abs(lat) <= 90 && Math.abs(lon) <= 180 && { lat, lon }),
     };
   });

@@ -3,6 +3,7 @@ import type {
   CourseType,
   FuelingRule,
   FuelKind,
+  PastResults,
   Plan,
   PlanItem,
   Task,
@@ -56,6 +57,7 @@ export interface PlanForm extends Typed<
   checkpoints: CheckpointRow[];
   fuelingRules: RuleRow[];
   tasks: TaskRow[];
+  pastResults?: PastResults | null;
   units: Units;
   source: CourseSource;
   goal: string;
@@ -127,6 +129,7 @@ export function toForm(plan: Partial<Plan>, units: Units, source: CourseSource):
     checkpoints: plan.checkpoints?.map((checkpoint) => checkpointRow(checkpoint, { units, timeZone })) ?? [],
     fuelingRules: plan.fuelingRules?.map(ruleRow) ?? [],
     tasks: plan.tasks?.map((task) => taskRow(task, units)) ?? [],
+    pastResults: plan.pastResults ?? null,
     units,
     source,
     goal: writeDuration(plan.checkpoints?.at(-1)?.plannedElapsedS),

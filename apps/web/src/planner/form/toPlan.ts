@@ -122,6 +122,7 @@ export function toPlan(
     checkpoints,
     fuelingRules: form.fuelingRules.map(readRule),
     tasks: form.tasks.map((row) => readTask(row, form)),
+    ...(form.pastResults && { pastResults: form.pastResults }),
   });
 
   const problems = (error ? listProblems(error) : []).map(({ field, message }, index) => ({

@@ -1,6 +1,6 @@
 import { type Course, type CourseFacts, measureCourse } from "@ultra/course-files";
 import { type MapPoint, simplifyLine } from "@ultra/presentation";
-import { routeLengthM } from "@ultra/race-engine";
+import { type LatLon, routeLengthM, sunPlaceOf } from "@ultra/race-engine";
 import type { Plan, RoutePoint } from "@ultra/schema";
 import { createStore, del, get, set } from "idb-keyval";
 import { request } from "../api";
@@ -18,6 +18,7 @@ export interface CourseView extends CourseFacts {
   line: readonly MapPoint[];
   /** The time zones at and around the start, the likeliest first. */
   zones: string[];
+  sunPlace: LatLon | null;
 }
 
 interface HeldCourse {
@@ -42,6 +43,7 @@ function hold(course: Course): HeldCourse {
       ...measureCourse(course),
       line: simplifyLine(course.route, MAP_POINTS),
       zones: zonesNear(course.route[0]!),
+      sunPlace: sunPlaceOf(course.route),
     },
   };
 }

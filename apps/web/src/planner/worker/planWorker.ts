@@ -9,18 +9,29 @@ import {
   FileError,
   inspectStationTable,
   type Outline,
+  type PastReading,
   pinToWaypoints,
   type Question,
   raceOfOutline,
   readLocalTime,
+  readPastResults,
   readPlanJson,
+  type SplitPlace,
+  SPLITS_LIMIT_BYTES,
   type StationList,
   TABLE_LIMIT_BYTES,
   timeCheckpoints,
   toName,
 } from "@ultra/course-files";
 import type { MapPoint } from "@ultra/presentation";
-import { checkpointLocation, routePassesM } from "@ultra/race-engine";
+import {
+  checkpointLocation,
+  type LightAdvice,
+  prepareRace,
+  readLightAtStart,
+  readTimeline,
+  routePassesM,
+} from "@ultra/race-engine";
 import { type Checkpoint, LIMITS, type Plan, type PlanContent, type RoutePoint } from "@ultra/schema";
 import { expose } from "comlink";
 import { request } from "../api";
@@ -56,6 +67,11 @@ export interface TableRequest {
   /** The race's length and one lap's, where they are known. */
   lengthsM: number[];
   answers: Answers;
+}
+
+export interface Lights {
+  atStart: LightAdvice | null;
+  atCheckpoints: { name: string; light: LightAdvice }[];
 }
 
 const COPY_SUFFIX = " (copy)";
@@ -164,6 +180,20 @@ const planWorker = {
 
   async timeCheckpoints(key: CourseKey, outline: Outline, goalS: number): Promise<Checkpoint[]> {
     return timeCheckpoints(outline, await routeOf(key), goalS);
+  },
+
+  async readPastResults(file: File, places: SplitPlace[]): Promise<PastReading> {
+    return readPastResults(await textOf(file, SPLITS_LIMIT_BYTES), places);
+  },
+
+  async readLights(key: CourseKey, plan: PlanContent): Promise<Lights> {
+    const race = prepareRace({ ...plan, routeGeo: await routeOf(key) });
+    return {
+      atStart: readLightAtStart(race),
+      atCheckpoints: readTimeline(race, null, 0).checkpoints.flatMap(({ checkpoint: { name }, light }) =>
+        light ? { name, light } : [],
+      ),
+    };
   },
 
   async locateCheckpoints(key: CourseKey, outline: Outline): Promise<MapPoint[]> {

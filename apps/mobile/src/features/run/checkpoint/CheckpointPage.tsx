@@ -1,7 +1,7 @@
-import { formatElevation, formatKmOrMiles, joinFacts, momentName } from "@ultra/presentation";
+import { describeLight, formatElevation, formatKmOrMiles, joinFacts, momentName } from "@ultra/presentation";
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import { useLayoutEffect, type ReactElement } from "react";
-import { Column, EmptyState, ListCard, Pill, Row, Screen, Text } from "../../../design-system";
+import { Column, EmptyState, ListCard, Panel, Pill, Row, Screen, Text } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { DropOutRow } from "../controls/DropOutRow";
 import { selectNextStep } from "../controls/nextStep";
@@ -34,6 +34,7 @@ export function CheckpointPage({
     ),
   }));
   const stage = useView(select, momentName);
+  const light = useView((state) => select(state)?.light, describeLight);
   const title = view?.title ?? "Checkpoint";
   useLayoutEffect(() => navigation.setOptions({ title }), [navigation, title]);
   if (!view) {
@@ -91,6 +92,7 @@ export function CheckpointPage({
         </Row>
       </Column>
       <StatusCard race={race} select={select} />
+      {light && <Panel tone="warning" icon="flashlight" title={light} />}
       {moment === "passed" && <VisitCorrections select={select} />}
       {moment !== "here" && notes}
       <Checklists select={select} />

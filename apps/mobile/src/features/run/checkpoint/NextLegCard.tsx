@@ -9,7 +9,7 @@ import { FUEL_ICONS } from "../../../components/fuelIcons";
 import { useView, type Select } from "../useView";
 
 function describeLeg(
-  { to, distanceM, climbM, descentM, expectedS, profileEleM, carry }: LegReadout,
+  { to, distanceM, climbM, descentM, expectedS, profileEleM, darkPercents, carry }: LegReadout,
   { units }: Viewpoint,
 ) {
   const climbs = [
@@ -21,6 +21,7 @@ function describeLeg(
     expected: `about ${formatTimeSpan(expectedS)}`,
     figures: [{ label: "Distance", ...distanceParts(distanceM, units) }, ...(climbM === null ? [] : climbs)],
     profileEleM,
+    darkPercents,
     carry,
   };
 }
@@ -37,7 +38,9 @@ export function NextLegCard({ select }: { select: Select<CheckpointDetail> }): R
             {leg.expected}
           </Text>
         </Column>
-        {leg.profileEleM.length > 0 && <ElevationProfile profileEleM={leg.profileEleM} height={72} />}
+        {leg.profileEleM.length > 0 && (
+          <ElevationProfile profileEleM={leg.profileEleM} darkPercents={leg.darkPercents} height={72} />
+        )}
         <FigureRow figures={leg.figures} />
         {leg.carry.length > 0 && (
           <>

@@ -1,7 +1,7 @@
 import { describeTimelineRow, unbroken } from "@ultra/presentation";
 import type { Timeline } from "@ultra/race-engine";
 import { memo, type ReactElement } from "react";
-import { Card, Row, SPACE, Text, themedStyles } from "../../../design-system";
+import { Card, Icon, Row, SPACE, Text, themedStyles } from "../../../design-system";
 import { CutoffLine } from "../../../components/CutoffLine";
 import { Figure } from "../../../components/Figure";
 import { PlaceAndTime } from "../PlaceAndTime";
@@ -44,6 +44,14 @@ export const TimelineRow = memo(function TimelineRow({
           ) : null}
         </PlaceAndTime>
         {row.cutoff && <CutoffLine {...row.cutoff} />}
+        {row.light && (
+          <Row align="flex-start">
+            <Icon name="flashlight" size={18} color="warning" />
+            <Text variant="figureSm" style={styles.light}>
+              {row.light}
+            </Text>
+          </Row>
+        )}
       </Card>
     </Row>
   );
@@ -52,5 +60,6 @@ export const TimelineRow = memo(function TimelineRow({
 const useStyles = themedStyles((colors) => ({
   card: { flex: 1, gap: SPACE.sm, paddingHorizontal: SPACE.md, paddingVertical: SPACE.md },
   current: { borderWidth: 2, borderColor: colors.accent, backgroundColor: colors.inset },
+  light: { flex: 1 },
   note: { marginTop: SPACE.xs },
 }));

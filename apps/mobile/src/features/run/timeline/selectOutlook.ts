@@ -29,7 +29,7 @@ const withLive = lruMemoize(
   ): Timeline => {
     const checkpoints = [...timeline.checkpoints];
     for (const readout of [keyCutoff, ...atHand]) if (readout) checkpoints[readout.index] = readout;
-    return { checkpoints, keyCutoff };
+    return { ...timeline, checkpoints, keyCutoff };
   },
 );
 
