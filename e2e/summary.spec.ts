@@ -86,7 +86,7 @@ test("the longest names fit the smallest phone, from the plan to History", async
   await expect(phone.part("run-distance")).toContainText("2.5");
   await phone.finish();
   await expect(phone.text(raceName)).toBeVisible();
-  await expect(phone.text("Ended before the finish")).toBeVisible();
+  await expect(phone.text("Did not finish")).toBeVisible();
   await expect(phone.part("arrival").last()).toContainText("Not reached");
   await review(page, "small-summary");
   await phone.part("split").last().scrollIntoViewIfNeeded();
@@ -94,9 +94,9 @@ test("the longest names fit the smallest phone, from the plan to History", async
 
   await phone.tap("Save");
   await phone.tap("History");
-  await expect(phone.text("ended early")).toBeVisible();
+  await expect(phone.text("Did not finish")).toBeVisible();
   await review(page, "small-history");
-  await phone.tap(/ended early/);
+  await phone.tap(/Did not finish/);
   await phone.tap("Delete");
   await phone.tap("Delete run");
   await expect(phone.text("No runs yet")).toBeVisible();
