@@ -37,11 +37,12 @@ test("prints arrivals against the plan, with names as plain text", async () => {
   assert.match(stdout, /^Red \[31m Barn +10\.0 km +1:00:00 +0:50:00 +10:00 ahead/m);
 });
 
-test("--json prints a line for each fix, then the arrivals and reminders", async () => {
+test("--json prints a line for each fix, then the arrivals, reminders and outcome", async () => {
   const lines = await jsonLines(gpx);
   assert.deepEqual(lines.pop(), {
     arrivals: [{ checkpointId: "cp1", elapsedS: 3000 }],
     reminders: [{ ruleId: "salt", dueS: 5700 }],
+    outcome: "unfinished",
   });
   assert.equal(lines.length, fixes.length);
   const { forecastS, finishS, ...figures } = lines[300];

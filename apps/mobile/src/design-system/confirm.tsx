@@ -2,6 +2,7 @@ import { createContext, useCallback, useContext, useState, type ReactElement, ty
 import { Button } from "./Button";
 import { Dialog } from "./Dialog";
 import { Text } from "./Text";
+import { useJustAppeared } from "./useJustAppeared";
 
 interface Question {
   title: string;
@@ -9,6 +10,8 @@ interface Question {
   confirmLabel: string;
   cancelLabel?: string;
   destructive?: boolean;
+  /** For what a double tap must never do: the answer may open under the finger that asked. */
+  guarded?: boolean;
 }
 
 type Confirm = (question: Question) => Promise<boolean>;
@@ -16,6 +19,20 @@ type Confirm = (question: Question) => Promise<boolean>;
 const ConfirmContext = createContext<Confirm>(() =>
   Promise.reject(new Error("No ConfirmProvider is mounted")),
 );
+
+function ConfirmButton({ question, onPress }: { question: Question; onPress: () => void }): ReactElement {
+  const { confirmLabel, destructive, guarded } = question;
+  const disabled = useJustAppeared() && guarded;
+  return (
+    <Button
+      large
+      label={confirmLabel}
+      variant={destructive ? "danger" : "primary"}
+      disabled={disabled}
+      onPress={onPress}
+    />
+  );
+}
 
 /** Drawn by the app, since the system's alert has small buttons and does nothing in a browser. */
 export function ConfirmProvider({ children }: { children: ReactNode }): ReactElement {
@@ -36,12 +53,7 @@ export function ConfirmProvider({ children }: { children: ReactNode }): ReactEle
       {open && (
         <Dialog title={open.title} onClose={() => answer(false)}>
           <Text color="muted">{open.message}</Text>
-          <Button
-            large
-            label={open.confirmLabel}
-            variant={open.destructive ? "danger" : "primary"}
-            onPress={() => answer(true)}
-          />
+          <ConfirmButton question={open} onPress={() => answer(true)} />
           <Button large label={open.cancelLabel ?? "Cancel"} variant="quiet" onPress={() => answer(false)} />
         </Dialog>
       )}

@@ -25,3 +25,4 @@ export * from "./tone";
 export * from "./Touchable";
 export * from "./typography";
 export * from "./useAttempt";
+export { useJustAppeared } from "./useJustAppeared";

@@ -3,7 +3,7 @@ import { distanceBetweenM } from "../course/geometry";
 import { locationAt } from "../course/race";
 import type { Fix } from "../events";
 import { recentlyUnseenMs, RUN_IN_M, SHORTEST_SKIP_M, type Skip, tooMuchToMissM } from "./skips";
-import { ARRIVAL_ZONE_M, isResting, type RunState, type Step } from "./state";
+import { ARRIVAL_ZONE_M, hasTimedOut, isResting, nextBellMs, type RunState, type Step } from "./state";
 import { settled, setVisit } from "./visits";
 
 /** A spell in which the runner is not seen on the course: they are off it, paused, or have no GPS. */
@@ -54,8 +54,19 @@ function timeUnseenFinish(step: Step, { atLineSinceMs }: Absence): void {
   setVisit(step, last, { ...settled(visit), arrivedAtMs, estimated: atLineSinceMs === null });
 }
 
+/** A backyard runner who is next seen in camp, after the bell, is not timed out by a gap or a pause. */
+function timeUnseenLap(step: Step, lastSeenMs: number): void {
+  const { race, state } = step;
+  if (!hasTimedOut(race, state)) return;
+  const last = state.visits.length - 1;
+  const bellMs = nextBellMs(race, state, state.lap.beganAtMs)!;
+  if (lastSeenMs >= bellMs) return;
+  setVisit(step, last, { ...settled(state.visits[last]!), arrivedAtMs: bellMs, estimated: true });
+}
+
 function closeAbsence(step: Step, before: Sighting, absence: Absence): void {
   const { race, state } = step;
+  if (absence.isBlind) timeUnseenLap(step, before.placedAtMs);
   if (race.laps?.repeats || state.courseM - before.courseM < RUN_IN_M) return;
   if (absence.isBlind) timeUnseenFinish(step, absence);
   if (!race.line || state.courseM - before.courseM < SHORTEST_SKIP_M) return;
@@ -67,7 +78,7 @@ function closeAbsence(step: Step, before: Sighting, absence: Absence): void {
 /** Compares the run after a fix with the run before it. */
 export function watchAbsence(step: Step, before: Sighting, fix: Fix): void {
   const { race, state } = step;
-  if (!race.plan || state.gps.last === before.gps.last || isResting(race, state)) return;
+  if (!race.plan || state.gps.last === before.gps.last || (isResting(race, state) && !state.absence)) return;
   const isPlaced = state.placedAtMs !== before.placedAtMs;
   const silentMs = fix.tMs - (before.gps.last?.tMs ?? before.placedAtMs);
   const isPaused = state.pausedAtMs !== null;

@@ -187,6 +187,12 @@ test("correcting the late arrival puts the runner back in the backyard", () => {
   assert.deepEqual([completed, timedOut, minuteOf(nextBellMs)], [3, false, 240]);
 });
 
+test("a backyard lap whose end was hidden by a pause is no time-out", () => {
+  const run = backyard().runTo(5000, 38).tap({ type: "pause" }).runTo(YARD_M, 50).standUntil(61);
+  const { completed, timedOut, nextBellMs } = run.tap({ type: "resume" }).standUntil(62).readout.lap!;
+  assert.deepEqual([completed, timedOut, minuteOf(nextBellMs)], [1, false, 120]);
+});
+
 test("a backyard that is picked up on a second phone has its earlier laps", () => {
   const run = backyard({ nowMs: at(140) }).vanishTo(2.4 * YARD_M, 140);
   const { completed, timedOut } = run.runTo(3 * YARD_M, 170).standUntil(173).readout.lap!;

@@ -13,8 +13,8 @@ import {
   useTheme,
   type IconName,
   type TouchableProps,
+  useJustAppeared,
 } from "../../../design-system";
-import { useJustAppeared } from "../controls/useJustAppeared";
 
 const SHORT_TITLE = 12;
 const LEAST_WORDS_WIDTH = 130;

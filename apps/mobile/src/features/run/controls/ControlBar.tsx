@@ -2,7 +2,16 @@ import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { GestureDetector } from "react-native-gesture-handler";
 import Animated, { useAnimatedStyle } from "react-native-reanimated";
-import { Button, Column, RADIUS, Row, SPACE, Text, themedStyles } from "../../../design-system";
+import {
+  Button,
+  Column,
+  RADIUS,
+  Row,
+  SPACE,
+  Text,
+  themedStyles,
+  useJustAppeared,
+} from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
 import { PAGE_COLUMN } from "../pageColumn";
 import { useCommand } from "../useCommand";
@@ -13,7 +22,6 @@ import { StepButton } from "./StepButton";
 import { UndoKey } from "./UndoKey";
 import { useFinish } from "./useFinish";
 import { useHoldToFinish } from "./useHoldToFinish";
-import { useJustAppeared } from "./useJustAppeared";
 
 /** Pause and Resume take each other's place, so each sits out a cold hand's second tap. */
 function PauseButton({ paused }: { paused: boolean }): ReactElement {

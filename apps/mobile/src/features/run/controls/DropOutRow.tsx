@@ -16,6 +16,7 @@ export function DropOutRow({ onPress }: { onPress?: () => void }): ReactElement 
       confirmLabel: "Drop out",
       cancelLabel: "Keep going",
       destructive: true,
+      guarded: true,
     });
     if (confirmed) command({ type: "finish", outcome: "unfinished" });
   }

@@ -9,8 +9,8 @@ import {
   themedStyles,
   Touchable,
   type IconName,
+  useJustAppeared,
 } from "../../../design-system";
-import { useJustAppeared } from "./useJustAppeared";
 
 interface KeyFaceProps {
   icon: IconName;

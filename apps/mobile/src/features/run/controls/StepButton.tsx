@@ -1,9 +1,8 @@
 import { useState, type ReactElement } from "react";
 import { useWindowDimensions } from "react-native";
-import { Button, useFontScale } from "../../../design-system";
+import { Button, useFontScale, useJustAppeared } from "../../../design-system";
 import { useCommand } from "../useCommand";
 import type { Step } from "./nextStep";
-import { useJustAppeared } from "./useJustAppeared";
 import { WhereDialog } from "./WhereDialog";
 
 /** On a narrower screen, or with larger text, only the first word fits between the keys. */

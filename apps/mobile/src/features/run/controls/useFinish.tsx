@@ -1,7 +1,7 @@
 import { FINISH_QUESTION } from "@ultra/presentation";
 import type { StatedOutcome } from "@ultra/schema";
 import { useState, type ReactElement } from "react";
-import { Button, Dialog, Text, useConfirm } from "../../../design-system";
+import { Button, Dialog, Text, useConfirm, useJustAppeared } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
 import { useCommand } from "../useCommand";
@@ -15,13 +15,33 @@ interface Finish {
   question: ReactElement | null;
 }
 
+function FinishQuestion({ onClose }: { onClose: () => void }): ReactElement {
+  const command = useCommand();
+  const disabled = useJustAppeared();
+  const answer = (outcome: StatedOutcome): { label: string; disabled: boolean; onPress: () => void } => ({
+    label: FINISH_QUESTION[outcome],
+    disabled,
+    onPress() {
+      onClose();
+      command({ type: "finish", outcome });
+    },
+  });
+  return (
+    <Dialog title={FINISH_QUESTION.title} onClose={onClose}>
+      <Text color="muted">{FINISH_QUESTION.message} Either answer ends the run.</Text>
+      <Button large icon="flag" {...answer("finished")} />
+      <Button large variant="quiet" {...answer("unfinished")} />
+      <Button large variant="plain" label="Keep running" onPress={onClose} />
+    </Dialog>
+  );
+}
+
 /** Ends the run, asking how it ended where the GPS cannot tell. */
 export function useFinish(): Finish {
   const command = useCommand();
   const confirm = useConfirm();
   const isDoubtful = useAppSelector((state) => selectReadout(state)?.outcome === "doubtful");
   const [asking, setAsking] = useState(false);
-  const close = (): void => setAsking(false);
   const finish = (): void => (isDoubtful ? setAsking(true) : command({ type: "finish" }));
 
   async function confirmFinish(): Promise<void> {
@@ -32,21 +52,14 @@ export function useFinish(): Finish {
         message: "Tracking and reminders stop, and the run cannot be resumed.",
         confirmLabel: "Finish run",
         cancelLabel: "Keep running",
+        guarded: true,
       }));
     if (confirmed) finish();
   }
 
-  const answer = (outcome: StatedOutcome) => (): void => {
-    close();
-    command({ type: "finish", outcome });
+  return {
+    finish,
+    confirmFinish,
+    question: asking ? <FinishQuestion onClose={() => setAsking(false)} /> : null,
   };
-  const question = asking ? (
-    <Dialog title={FINISH_QUESTION.title} onClose={close}>
-      <Text color="muted">{FINISH_QUESTION.message} Either answer ends the run.</Text>
-      <Button large icon="flag" label={FINISH_QUESTION.finished} onPress={answer("finished")} />
-      <Button large variant="quiet" label={FINISH_QUESTION.unfinished} onPress={answer("unfinished")} />
-      <Button large variant="plain" label="Keep running" onPress={close} />
-    </Dialog>
-  ) : null;
-  return { finish, confirmFinish, question };
 }
