@@ -13,7 +13,10 @@ const plan = (firstCutoffMin: number) =>
     ],
   });
 
-test("wrong taps are taken back, and a doubtful finish is the runner's to settle", async ({ phone, page }) => {
+test("wrong taps are taken back, and a doubtful finish is the runner's to settle", async ({
+  phone,
+  page,
+}) => {
   await startRace(phone, plan(15));
   await goTo(phone, { metres: [0, 2_550], minutes: [0, 15] });
   await expect(phone.button("Pause")).toBeEnabled();
@@ -53,7 +56,10 @@ test("wrong taps are taken back, and a doubtful finish is the runner's to settle
   await expect(phone.part("summary-distance")).toHaveText("3.0 km");
 });
 
-test("a start hours after the gun keeps the race's clock, and can end in dropping out", async ({ phone, page }) => {
+test("a start hours after the gun keeps the race's clock, and can end in dropping out", async ({
+  phone,
+  page,
+}) => {
   await phone.openPlan(plan(200));
   await phone.start("Start race", at(210));
   await goTo(phone, { metres: [7_500, 7_700], minutes: [210, 213] });
