@@ -43,7 +43,7 @@ function bellCues(race: Race, state: RunState, readout: Readout): Cue[] {
     .filter(({ atMs }) => atMs + MINUTE_MS > readout.atMs);
 }
 
-/** Booked ahead, since a hut with no GPS brings no wake. */
+/** Booked ahead, since a hut with no GPS brings no wake, and beyond the window, so that it displaces no reminder. */
 function timeToLeaveCues(race: Race, { here, lap, atMs }: Readout): Cue[] {
   if (!here?.visit || here.latestLeaveMs === null) return [];
   // A runner who is late already has been told so on arriving, and gets time to fill a bottle.
@@ -54,7 +54,7 @@ function timeToLeaveCues(race: Race, { here, lap, atMs }: Readout): Cue[] {
   if (atMs > dueMs + LEAVE_CALL_HOLDS_MS) return [];
   const { title, body } = describeTimeToLeave(here, race.plan, dueMs);
   const key = `leave ${lap?.current ?? 0} ${here.checkpoint.id}`;
-  return [{ key, kind: "bell", atMs: dueMs, label: title, detail: () => body }];
+  return [{ key, kind: "upkeep", atMs: dueMs, label: title, detail: () => body }];
 }
 
 function renewalCues(lapsesAtMs: number | null, zone: RaceZone | null): Cue[] {

@@ -118,7 +118,7 @@ export const SCENES = Object.entries({
     "At Hut",
     "Leave by",
     "06:45",
-    "Cutoff 06:50",
+    "Cutoff: tight, 5 min to spare",
   ],
   paused: [contentAt(20, hutPlan(), until(20), { type: "pause" }), "Paused", "Gel after you resume"],
   "off course": [contentAt(24, hutPlan(), [...until(20), ...wrongTurn]), "Off course", "600 m"],
