@@ -25,7 +25,10 @@ function launch(): Runtime {
   jest.doMock("expo-file-system", () => fileSystem);
   jest.doMock("@react-native-async-storage/async-storage", () => asyncStorage);
   jest.doMock("expo-crypto", () => jest.requireActual("node:crypto"));
-  jest.doMock("expo-localization", () => ({ getLocales: () => [{ measurementSystem: "uk" }] }));
+  jest.doMock("expo-localization", () => ({
+    getLocales: () => [{ measurementSystem: "uk" }],
+    getCalendars: () => [{ uses24hourClock: true }],
+  }));
   jest.doMock("expo-battery", () => ({ getBatteryLevelAsync: async () => -1 }));
   jest.doMock("expo-network", () => ({
     addNetworkStateListener: jest.fn(),
