@@ -38,6 +38,7 @@ test("a backwards FIT course and a misjudged table are put right, and stay so af
   await expect(planner.field("5.0 km Mill")).toBeChecked();
   await planner.button("Reverse the course").click();
   await expect(planner.field("15.0 km Mill")).toBeChecked();
+  await photograph(page, "planner-reversed");
   await planner.button("Reverse the course").click();
   await expect(planner.field("5.0 km Mill")).toBeChecked();
 
@@ -49,6 +50,7 @@ test("a backwards FIT course and a misjudged table are put right, and stay so af
   await expect(page.getByRole("row", { name: "Mill" })).toContainText("removed");
   for (const width of [1280, 340]) {
     await page.setViewportSize({ width, height: 844 });
+    await planner.group("What each column was taken for").evaluate((part) => part.scrollIntoView());
     await photograph(page, `planner-import-${width}`);
     expect(await page.evaluate(() => document.documentElement.scrollWidth)).toBe(width);
   }
