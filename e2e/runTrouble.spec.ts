@@ -29,11 +29,15 @@ test("one banner shows at a time, the most urgent first, and a checklist stays i
     }),
   );
   await goTo(phone, { metres: [0, 2_000], minutes: [0, 12] });
+  const headlamp = page.getByRole("checkbox", { name: /Headlamp/ });
+  await expect(phone.part("checkpoint-moment")).toHaveText(/here now/i);
+  await expect(phone.part("checkpoint-screen")).not.toContainText("high");
+  const { y: topBefore } = (await headlamp.boundingBox())!;
   await goTo(phone, { metres: [2_000, 2_000], minutes: [12, 14] });
   await expect(reminder).toContainText("Gel");
-  await expect(phone.part("checkpoint-screen")).not.toContainText("high");
+  expect((await headlamp.boundingBox())!.y).toBeLessThanOrEqual(topBefore);
   await review(page, "trouble-checkpoint");
-  await expect(page.getByRole("checkbox", { name: /Headlamp/ })).toBeInViewport({ ratio: 1 });
+  await expect(headlamp).toBeInViewport({ ratio: 1 });
 
   await goTo(phone, { metres: [2_000, 2_600], minutes: [14, 17] });
   await goTo(phone, { metres: [0, 400], minutes: [17, 20], placeAt: (eastM) => pointAt(2_600, eastM) });

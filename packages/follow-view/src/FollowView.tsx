@@ -3,6 +3,7 @@ import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { type ReactElement, type ReactNode, useMemo } from "react";
 import type { Choices } from "./choices";
+import { courseAsRun } from "./courseAsRun";
 import { NowCard } from "./NowCard";
 import { PageFooter } from "./PageFooter";
 import { PageHeader } from "./PageHeader";
@@ -40,7 +41,8 @@ function ZoneNote({ nowMs, zone }: FollowerViewpoint): ReactElement | null {
   return <p className="zone muted on-screen">{`Times are local to the race, where it is ${there}.`}</p>;
 }
 
-export function FollowView({ run, course, choices, live, ...data }: FollowViewProps): ReactElement {
+export function FollowView({ run, choices, live, ...data }: FollowViewProps): ReactElement {
+  const course = useMemo(() => courseAsRun(data.course, run.readout), [data.course, run.readout]);
   const { contact = { state: "live" as const, heardAtMs: data.nowMs }, choose, print, map } = live ?? {};
   const nowMs = onPhoneClock(run, data.nowMs);
   // The follower's own lack of signal says nothing about the runner's.

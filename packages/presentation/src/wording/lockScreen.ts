@@ -14,7 +14,6 @@ import {
 import { formatCountdown, formatElapsed } from "./durations";
 import { describeLapsDone, describeNextLap } from "./headline";
 import { formatElevation, formatNearDistance, formatPacePerUnit } from "./measures";
-import { nameReminders } from "./notices";
 import { describeEnding, describeFinishLine, PHASE_NAMES } from "./phases";
 import { type ColoredText, joinFacts, shorten, type Viewpoint } from "./phrases";
 
@@ -34,6 +33,7 @@ export interface LockScreenHeadline {
 }
 
 const NEAR_CUTOFF_S = 60 * 60;
+const BESIDE_BUTTONS_CHARACTERS = 14;
 const TASK_CHARACTERS = 30;
 const PLACE_BESIDE_BUTTONS_CHARACTERS = 12;
 
@@ -177,12 +177,18 @@ export function describeLockScreen(
   }
 }
 
-/** What is due now, or else the next task. */
+/** The oldest reminder that is due, which is the one that the buttons answer, or else the next task. */
 export function describeLockScreenTask(
   { dueReminders, nextTask }: Readout,
   { units, zone, nowMs }: Viewpoint,
 ): ColoredText | undefined {
-  if (dueReminders.length > 0) return { text: nameReminders(dueReminders), color: "accent" };
+  const [due, ...waiting] = dueReminders;
+  if (due && waiting.length === 0) return { text: due.label, color: "accent" };
+  if (due)
+    return {
+      text: `${shorten(due.label, BESIDE_BUTTONS_CHARACTERS)} · ${waiting.length} more`,
+      color: "accent",
+    };
   if (!nextTask) return undefined;
   const { dueAtMs, toGoM } = nextTask;
   const when =

@@ -44,7 +44,7 @@ export const RunActivity = (
   } as const;
   const colors = props.colors;
   const stale = environment.isStale === true;
-  const due = props.dueByMs !== undefined;
+  const due = props.due !== undefined;
   const tintColor = stale ? colors.warning : colors.tint;
   const link = widgetURL(props.url);
 
@@ -78,7 +78,7 @@ export const RunActivity = (
   );
 
   const answerButton = (answer: string, label: string, fill: string) => (
-    <Button target={answer + ":" + props.dueByMs} modifiers={[buttonStyle("plain")]}>
+    <Button target={[answer, props.due!.atMs, props.due!.id].join(":")} modifiers={[buttonStyle("plain")]}>
       <HStack modifiers={[frame({ width: 76, height: 44 }), background(fill), cornerRadius(12)]}>
         <Text modifiers={[font({ size: 16, weight: "bold" }), foregroundStyle(colors.onTint)]}>{label}</Text>
       </HStack>

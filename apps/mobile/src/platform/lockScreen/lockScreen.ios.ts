@@ -49,7 +49,8 @@ export const lockScreen: LockScreen = {
 /** Call at module scope: a press starts the app in the background if it has to. */
 export function listenForLockScreenAnswers(onAnswer: (answer: ReminderAnswer) => void): void {
   addUserInteractionListener(({ target }) => {
-    const [answer, dueByMs] = target.split(":");
-    if (answer === "done" || answer === "snooze") onAnswer({ answer, dueByMs: Number(dueByMs) });
+    const [answer, dueByMs, ...id] = target.split(":");
+    if (answer === "done" || answer === "snooze")
+      onAnswer({ answer, dueByMs: Number(dueByMs), reminderIds: [id.join(":")] });
   });
 }

@@ -23,8 +23,8 @@ export interface LockScreenContent {
   cutoff?: Words;
   /** What is due now, or else the next task. */
   task?: Words;
-  /** Set while a reminder is due: the buttons answer all that were due by then. */
-  dueByMs?: number;
+  /** Set while a reminder is due: the one that `task` names and the buttons answer. */
+  due?: { id: string; atMs: number };
   /** The screen that a tap opens. */
   path: string;
   /** The time of day at which this was true. */

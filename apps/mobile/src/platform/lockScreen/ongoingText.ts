@@ -8,10 +8,10 @@ interface OngoingText {
 
 /** The content as Android's notification words it. Nothing ticks there, so it says when it was true. */
 export function ongoingText(content: LockScreenContent): OngoingText {
-  const { title, figure, figureCaption, distance, stats, task, cutoff, label, dueByMs, asOf } = content;
+  const { title, figure, figureCaption, distance, stats, task, cutoff, label, due, asOf } = content;
   const figures = [distance, ...stats].map(({ text }) => text).join(" · ");
   // A collapsed notification shows only the first line.
-  const lines = dueByMs === undefined ? [figures, task?.text] : [`Now: ${task?.text}`, figures];
+  const lines = due === undefined ? [figures, task?.text] : [`Now: ${task?.text}`, figures];
   return {
     title: `${title.text} · ${figureCaption} ${figure.text}`,
     subtitle: `as of ${asOf}`,

@@ -8,8 +8,8 @@ export interface AlertStyle {
 /** The reminders that a button answers. A snoozed one moves past `dueByMs`, so a repeated press finds nothing. */
 export interface ReminderTarget {
   dueByMs: number;
-  /** Without ids, all that were due by then. */
-  reminderIds?: string[];
+  /** Those that were shown beside the button, and no others. */
+  reminderIds: string[];
 }
 
 export interface ReminderAnswer extends ReminderTarget {

@@ -274,6 +274,26 @@ test("Android: an alarm that goes off after a restart does not hide the one slep
   ]);
 });
 
+function doneOnLockScreen(phone: VestPhone) {
+  const { id, atMs } = phone.lockScreenContent!.due!;
+  return { answer: "done" as const, dueByMs: atMs, reminderIds: [id] };
+}
+
+test("Done on the lock screen answers only the reminder that it shows, pressed twice too", async () => {
+  const labels = ["Electrolyte capsule", "Gel", "Inhaler"];
+  const fuelingRules = labels.map((label) => ({ id: label, label, kind: "other" as const, everyMin: 20 }));
+  const phone = await new VestPhone("ios").startLocked(planWith({ fuelingRules }));
+  await phone.travel(runningBetween(0, 21));
+  assert.match(phone.lockScreenContent!.task!.text, /^Electrolyte.* · 2 more$/);
+  assert.ok(labels.every((label) => phone.system.heard[0]!.body.includes(label)));
+
+  const done = doneOnLockScreen(phone);
+  await phone.press(done);
+  await phone.press(done);
+  await phone.travel(runningBetween(21, 22));
+  assert.equal(phone.lockScreenContent!.task!.text, "Gel · 1 more");
+});
+
 test("with notifications denied, a reminder still shows in the app and on the live activity", async () => {
   const phone = new VestPhone("ios");
   phone.system.access = "denied";
@@ -283,7 +303,7 @@ test("with notifications denied, a reminder still shows in the app and on the li
   assert.equal(phone.select(selectReadout)!.dueReminders[0]!.label, "Gel");
   assert.equal(phone.lockScreenContent!.task!.text, "Gel");
 
-  await phone.press({ answer: "done", dueByMs: phone.lockScreenContent!.dueByMs! });
+  await phone.press(doneOnLockScreen(phone));
   phone.system.access = "granted";
   await phone.travel(runningBetween(21, 41));
   assert.deepEqual(phone.reminders, [[40, "Gel"]]);
@@ -310,6 +330,14 @@ test("a locked phone tells of a place's task, a close cutoff, an arrival and a w
       placeAt: (eastM) => pointAt(4_500, eastM),
     });
   await phone.travel(sideways(0, 750, 30));
+  await phone.travel(sideways(750, 0, 35));
+  const back = {
+    fromM: 4_500,
+    toM: 4_000,
+    fromMs: START_MS + 40 * MINUTE_MS,
+    toMs: START_MS + 44 * MINUTE_MS,
+  };
+  await phone.travel(fixesAlong(back));
   const titles = phone.system.heard.map(({ title }) => title);
   assert.deepEqual(titles, [
     "Poles out",
@@ -317,6 +345,8 @@ test("a locked phone tells of a place's task, a close cutoff, an arrival and a w
     "Arriving at Hut",
     "Left Hut without ticking",
     "Off course",
+    "Back on course",
+    "Wrong way",
   ]);
   const arrival = phone.system.heard.find(({ title }) => title === "Arriving at Hut")!;
   assert.match(

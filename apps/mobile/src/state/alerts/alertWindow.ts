@@ -8,6 +8,7 @@ export const WINDOW_SIZE = 60;
 const TOGETHER_MS = 15_000;
 /** A cue that moves on by less than this is the same one with its time settled. A snooze moves it further. */
 const SAME_CUE_MS = 4 * MINUTE_MS;
+const TITLE_CHARACTERS = 24;
 const ID_PREFIX = "cues1:";
 
 /** Something to tell the runner at a known time, whether or not the app is awake by then. */
@@ -77,10 +78,12 @@ export function planWindow(cues: readonly Cue[], nowMs: number, terms: string): 
 export function toAlert({ id, atMs, cues }: Booking): Alert {
   const [{ kind, detail }] = cues;
   const target = { dueByMs: atMs + SAME_CUE_MS, reminderIds: cues.map(({ key }) => key) };
+  const title = nameReminders(cues);
   return {
     id,
-    title: nameReminders(cues),
-    body: detail(),
+    title,
+    // Done answers them all, so none may be lost off the end of the title.
+    body: cues.length > 1 && title.length > TITLE_CHARACTERS ? `${title}\n${detail()}` : detail(),
     path: RUN_PATH,
     ...(kind === "reminder" && { target }),
   };

@@ -23,6 +23,9 @@ const ALERT_ID_OF: Partial<Record<RunNotice["type"], string>> = {
   left: NOTICE_ALERT_IDS.checkpoint,
   cutoffWarning: NOTICE_ALERT_IDS.cutoff,
   offCourse: NOTICE_ALERT_IDS.offCourse,
+  backOnCourse: NOTICE_ALERT_IDS.offCourse,
+  turnedBack: NOTICE_ALERT_IDS.offCourse,
+  turnedRound: NOTICE_ALERT_IDS.offCourse,
   movingWhilePaused: NOTICE_ALERT_IDS.paused,
 };
 

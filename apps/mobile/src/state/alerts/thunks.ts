@@ -27,7 +27,7 @@ export function answerReminders({ answer, dueByMs, reminderIds }: ReminderAnswer
     const run = selectActiveRun(getState());
     if (!run) return;
     for (const { id, dueAtMs } of readRun(run.race, run.state, clock.nowMs()).dueReminders) {
-      if (dueAtMs <= dueByMs && (reminderIds?.includes(id) ?? true))
+      if (dueAtMs <= dueByMs && reminderIds.includes(id))
         await dispatch(commandRun({ type: "answerReminder", reminderId: id, answer }));
     }
   };

@@ -79,7 +79,7 @@ test("locked, the figures go out with every third batch, and news with the next"
   const gapsMs = activityLog.slice(1).map(({ atMs }, index) => atMs - activityLog[index]!.atMs);
   assert.equal(Math.max(...gapsMs), 45_000);
   assert.ok(activityLog.length < 40, `${activityLog.length} updates`);
-  assert.equal(activityLog.find(({ content }) => content!.dueByMs)!.atMs, START_MS + 20 * 60_000);
+  assert.equal(activityLog.find(({ content }) => content!.due)!.atMs, START_MS + 20 * 60_000);
 });
 
 test("an orphan is ended, with or without a run", async () => {

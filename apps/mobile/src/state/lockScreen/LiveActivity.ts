@@ -31,11 +31,11 @@ export interface ActivitySubject {
 }
 
 /** All that a runner would act on: a change in any of it goes out as soon as the throttle allows. */
-function newsOf({ state, title, figure, figureCaption, cutoff, dueByMs, path }: LockScreenContent): string {
+function newsOf({ state, title, figure, figureCaption, cutoff, due, task, path }: LockScreenContent): string {
   const { timer, text, color } = figure;
   // Off course, the figure is the way back.
   const anchor = state === "offCourse" ? text : timer?.countsDown ? timer.toMs : timer?.fromMs;
-  return JSON.stringify([state, title, color, anchor, figureCaption, cutoff?.color, dueByMs, path]);
+  return JSON.stringify([state, title, color, anchor, figureCaption, cutoff?.color, due, due && task, path]);
 }
 
 /** The run on the lock screen: one at a time, across relaunches, and updated at most once in 15 s. */

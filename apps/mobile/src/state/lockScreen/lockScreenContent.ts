@@ -94,13 +94,14 @@ export function lockScreenContent(readout: Readout, context: RunContext): LockSc
     staleAtMs: Math.round(atMs + context.phoneOffsetMs + STALE_AFTER_MS),
   };
   if (phase === "finished") return content;
+  const [due] = dueReminders;
   const task = describeLockScreenTask(readout, viewpoint);
   return {
     ...content,
     progress: legProgress === null ? undefined : Math.round(legProgress * 100) / 100,
     cutoff: cutoff && { text: cutoff.text, color: COLORS[cutoff.color] },
     task: task && painted(task),
-    dueByMs: dueReminders.length > 0 ? Math.max(...dueReminders.map(({ dueAtMs }) => dueAtMs)) : undefined,
+    due: due && { id: due.id, atMs: due.dueAtMs },
     path: here ? checkpointPath(context.planId, here.checkpoint.id) : RUN_PATH,
   };
 }

@@ -21,6 +21,15 @@ function selectReminders(state: RootState, checkpointId?: string): RunReminder[]
   );
 }
 
+export function useHasBanner(checkpointId: string): boolean {
+  const hasBanner = useView(
+    (state) => state,
+    (state, viewpoint) =>
+      !!selectReminders(state, checkpointId)?.length || describeConditions(state, viewpoint).length > 0,
+  );
+  return hasBanner ?? false;
+}
+
 /**
  * One banner, at the top of whichever race screen is showing. Trouble that lasts can be passed over with Next, and
  * comes back once nothing else waits.

@@ -17,9 +17,11 @@ import { VisitCorrections } from "./VisitCorrections";
 export function CheckpointPage({
   race,
   select,
+  isUnderBanner = false,
 }: {
   race: Race;
   select: Select<CheckpointDetail>;
+  isUnderBanner?: boolean;
 }): ReactElement {
   const navigation = useAppNavigation();
   const step = useView(selectNextStep, (next) => next);
@@ -35,7 +37,9 @@ export function CheckpointPage({
   }));
   const stage = useView(select, momentName);
   const light = useView((state) => select(state)?.light, describeLight);
-  const title = view?.title ?? "Checkpoint";
+  // In the station a banner takes the heading's place, so that the lists stay where they are.
+  const hasHeading = !isUnderBanner || view?.moment !== "here";
+  const title = (hasHeading ? view?.title : view.checkpoint.name) ?? "Checkpoint";
   useLayoutEffect(() => navigation.setOptions({ title }), [navigation, title]);
   if (!view) {
     return (
@@ -68,29 +72,31 @@ export function CheckpointPage({
         )
       }
     >
-      <Column gap="sm">
-        <Text
-          role="heading"
-          variant={checkpoint.name.length > LONG_TITLE ? "heading" : "display"}
-          maxFontSizeMultiplier={1.5}
-        >
-          {checkpoint.name}
-        </Text>
-        <Row wrap>
-          <Pill
-            testID="checkpoint-moment"
-            label={stage ?? ""}
-            tone={current ? "accent" : "neutral"}
-            filled={current}
-          />
-          {checkpoint.crewAccess !== undefined && (
-            <Pill icon="people" label={checkpoint.crewAccess ? "Crew" : "No crew"} />
-          )}
-          <Text variant="figureSm" color="muted">
-            {place}
+      {hasHeading && (
+        <Column gap="sm">
+          <Text
+            role="heading"
+            variant={checkpoint.name.length > LONG_TITLE ? "heading" : "display"}
+            maxFontSizeMultiplier={1.5}
+          >
+            {checkpoint.name}
           </Text>
-        </Row>
-      </Column>
+          <Row wrap>
+            <Pill
+              testID="checkpoint-moment"
+              label={stage ?? ""}
+              tone={current ? "accent" : "neutral"}
+              filled={current}
+            />
+            {checkpoint.crewAccess !== undefined && (
+              <Pill icon="people" label={checkpoint.crewAccess ? "Crew" : "No crew"} />
+            )}
+            <Text variant="figureSm" color="muted">
+              {place}
+            </Text>
+          </Row>
+        </Column>
+      )}
       <StatusCard race={race} select={select} />
       {light && <Panel tone="warning" icon="flashlight" title={light} />}
       {moment === "passed" && <VisitCorrections select={select} />}

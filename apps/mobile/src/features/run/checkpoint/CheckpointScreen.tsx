@@ -7,12 +7,13 @@ import { useAppSelector, useServices } from "../../../state/hooks";
 import { usePlan } from "../../../components/loaders";
 import { selectCheckpointDetail } from "../../../state/run/selectors";
 import { RehearsalBar } from "../RehearsalBar";
-import { RunAlerts } from "../alerts/RunAlerts";
+import { RunAlerts, useHasBanner } from "../alerts/RunAlerts";
 import { RaceScope } from "../RaceScope";
 import { selectRaceBeingRun } from "../selectors";
 import { CheckpointPage } from "./CheckpointPage";
 
 function InTheRace({ race, checkpointId }: { race: Race; checkpointId: string }): ReactElement {
+  const isUnderBanner = useHasBanner(checkpointId);
   return (
     <RaceScope race={race}>
       <View style={useStyles().page}>
@@ -21,6 +22,7 @@ function InTheRace({ race, checkpointId }: { race: Race; checkpointId: string })
         <CheckpointPage
           race={race}
           key={checkpointId}
+          isUnderBanner={isUnderBanner}
           select={(state) => selectCheckpointDetail(state, checkpointId)}
         />
       </View>

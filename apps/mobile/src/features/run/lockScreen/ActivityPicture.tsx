@@ -45,20 +45,15 @@ function Line({ words, variant }: { words: Words | undefined; variant: TextVaria
   );
 }
 
-function StateIcon({ content: { state, dueByMs, colors } }: PictureProps): ReactElement {
+function StateIcon({ content: { state, due, colors } }: PictureProps): ReactElement {
   return (
-    <Ionicons
-      aria-hidden
-      name={dueByMs ? "notifications" : STATE_ICONS[state]}
-      size={16}
-      color={colors.tint}
-    />
+    <Ionicons aria-hidden name={due ? "notifications" : STATE_ICONS[state]} size={16} color={colors.tint} />
   );
 }
 
 /** The compact Dynamic Island, drawn by the app. */
 export function IslandPicture({ content }: PictureProps): ReactElement {
-  const { colors, distance, dueByMs, task, figure } = content;
+  const { colors, distance, due, task, figure } = content;
   return (
     <Row testID="island-picture" spread style={[styles.island, { backgroundColor: colors.background }]}>
       <Row gap="xs">
@@ -66,7 +61,7 @@ export function IslandPicture({ content }: PictureProps): ReactElement {
         <Line words={distance} variant="figureSm" />
       </Row>
       <View style={styles.camera} />
-      <Line words={dueByMs ? task : figure} variant="figureSm" />
+      <Line words={due ? task : figure} variant="figureSm" />
     </Row>
   );
 }
@@ -76,12 +71,12 @@ export function ActivityPicture({
   content,
   onAnswer,
 }: PictureProps & { onAnswer: (answer: ReminderAnswer) => void }): ReactElement {
-  const { colors, label, title, figure, figureCaption, progress, distance, stats, cutoff, task, dueByMs } =
+  const { colors, label, title, figure, figureCaption, progress, distance, stats, cutoff, task, due } =
     content;
   const answerButton = (answer: ReminderAnswer["answer"], text: string, fill: string): ReactElement | null =>
-    dueByMs === undefined ? null : (
+    due === undefined ? null : (
       <Touchable
-        onPress={() => onAnswer({ answer, dueByMs })}
+        onPress={() => onAnswer({ answer, dueByMs: due.atMs, reminderIds: [due.id] })}
         style={[styles.answer, { backgroundColor: fill }]}
       >
         <Line words={{ text, color: colors.onTint }} variant="strong" />
@@ -120,8 +115,8 @@ export function ActivityPicture({
       {(task ?? cutoff) && (
         <Row>
           <Column grow>
-            <Line words={task} variant={dueByMs ? "heading" : "strong"} />
-            <Line words={cutoff} variant={dueByMs ? "caption" : "strong"} />
+            <Line words={task} variant={due ? "heading" : "strong"} />
+            <Line words={cutoff} variant={due ? "caption" : "strong"} />
           </Column>
           {answerButton("snooze", "Snooze", colors.muted)}
           {answerButton("done", "Done", colors.tint)}
