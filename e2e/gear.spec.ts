@@ -19,7 +19,7 @@ function stock(account: Account, ...items: object[]) {
 const HEADLAMP = { name: "Headlamp", brand: "Fjäll", category: "light", weightG: 85 };
 const GEL = { name: "Lemon gel", category: "nutrition", weightG: 32.5, kcal: 100, qtyOwned: 12 };
 
-test("Acceptance 9: Gear from link", async ({ phone, page, account }) => {
+test("Acceptance 9: Gear from link", async ({ phone, page, account, server }) => {
   const shop = await startTestShop();
   async function importFrom(url: string) {
     await phone.tap("Import from link");
@@ -51,6 +51,17 @@ test("Acceptance 9: Gear from link", async ({ phone, page, account }) => {
     for (const name of ["Name", "Brand", "Weight (g)"]) await expect(field(phone, name)).toBeEmpty();
     await expect(shownPhoto(phone)).toBeHidden();
     await photograph(page, "gear-unreadable-page");
+
+    await phone.goBack();
+    await page.getByLabel("Search").fill("ridge");
+    server.setFaults({ drop: "request", path: "/import" });
+    await importFrom(`Try ${shop.url}/vest.`);
+    await expect(phone.text(/Check your signal/)).toBeVisible();
+    await expect(field(phone, "Web address")).toHaveValue(`${shop.url}/vest`);
+    await photograph(page, "gear-import-no-signal");
+    await field(phone, "Name").fill("Poles");
+    await phone.tap("Save");
+    await expect(row(phone, "Poles")).toBeVisible();
   } finally {
     shop.close();
   }
@@ -98,6 +109,11 @@ test("Acceptance 10: Kit sharing", async ({ phone, page, account, openPrivatePag
   await expect(crew.getByRole("heading")).toHaveText("This kit is no longer shared");
   await phone.goBack();
   await expect(row(phone, "Night kit")).toContainText("2 items · 215 g");
+
+  await row(phone, "Night kit").click();
+  await phone.button("Save").dblclick({ delay: 60 });
+  await expect(phone.button("New kit")).toBeEnabled();
+  await expect(field(phone, "Kit name")).toBeHidden();
 });
 
 test("an item with a photo is made offline, kept through a relaunch, and synced later", async ({

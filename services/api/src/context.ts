@@ -25,6 +25,8 @@ declare module "fastify" {
   interface FastifyContextConfig {
     /** Every route under /v1/ needs a session token unless it says this. */
     public?: boolean;
+    /** Takes the place of the usual check of that token. */
+    authenticate?: (request: FastifyRequest) => Promise<void>;
   }
 }
 

@@ -29,7 +29,7 @@ async function reclaimSpace({ db, now }: Context, isUrgent: boolean): Promise<vo
     linksInUse.length > 0 && !isUrgent
       ? OFTEN_REWRITTEN.map((name) => `VACUUM ${name}`)
       : (await db.query<{ name: string }>(MUCH_CHANGED_TABLES)).map(({ name }) => `VACUUM (ANALYZE) ${name}`);
-  for (const sql of [...vacuums, "CHECKPOINT"]) await db.bulk(() => db.query(sql));
+  for (const sql of vacuums) await db.bulk(() => db.query(sql));
 }
 
 export async function sweep(app: FastifyInstance): Promise<void> {

@@ -7,6 +7,7 @@ import { DAY_MS } from "@ultra/schema/units";
 import { sweep } from "../housekeeping";
 import { buildServer, type ServerOptions } from "../server";
 import { readAllTables } from "../testing/fullAccount";
+import { createRun, pointsFrom } from "../testing/raceData";
 import {
   bodyOf,
   clientOf,
@@ -217,4 +218,15 @@ test("the operator can ask for an invitation code or close sign-up, and accounts
   }
   await bodyOf(signUp(invited, " ridge2027 "));
   for (const server of [invited, closed]) await bodyOf(signIn(known, TEST_PASSWORD, server));
+});
+
+test("an upload is refused from the moment that its session ends, on whichever server", async (t) => {
+  const runner = await api.signUp();
+  const { path } = await createRun(runner);
+  const upload = (second: number) => runner.post(`${path}/points`, { points: pointsFrom(1000 * second, 1) });
+  const otherPhone = await anotherPhone(runner);
+  await bodyOf(upload(1));
+  await clientOf(await anotherServer(t), runner.token).post("/v1/auth/sign-out");
+  assert.equal((await upload(2)).statusCode, 401);
+  assert.equal((await bodyOf(otherPhone.get(path))).pointCount, 1);
 });

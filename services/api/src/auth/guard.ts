@@ -16,7 +16,7 @@ export function bearerToken(request: FastifyRequest): string {
   return token;
 }
 
-async function authenticate(request: FastifyRequest): Promise<void> {
+export async function authenticate(request: FastifyRequest): Promise<void> {
   const userId = await resumeSession(request.server, bearerToken(request));
   if (!userId) throw signedOut();
   request.userId = userId;
@@ -26,6 +26,7 @@ async function authenticate(request: FastifyRequest): Promise<void> {
 export function guardRoutes(app: FastifyInstance): void {
   app.decorateRequest("userId", "");
   app.addHook("onRoute", (route) => {
-    if (needsSession(route)) route.onRequest = [authenticate, route.onRequest ?? []].flat();
+    if (needsSession(route))
+      route.onRequest = [route.config?.authenticate ?? authenticate, route.onRequest ?? []].flat();
   });
 }

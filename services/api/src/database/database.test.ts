@@ -50,6 +50,17 @@ for (const file of readdirSync(SAMPLES).filter((name) => name.endsWith(".sql")))
   });
 }
 
+test("a route that was stored whole comes back the same from its parts", async (t) => {
+  const { token } = JSON.parse(readSample("003_gear.json"));
+  const api = await startTestApi({ db: await openEmptyDatabase() });
+  t.after(api.close);
+  await api.db.transaction((tx) => tx.runScript(readSample("003_gear.sql")));
+  const route = Array.from({ length: 30_000 }, (_, index) => ({ lat: 46 + index / 1e6, lon: 7 }));
+  const [{ id }] = await api.db.query("UPDATE plans SET route = $1 RETURNING id", [JSON.stringify(route)]);
+  await migrate(api.db);
+  assert.deepEqual((await bodyOf(clientOf(api.app, token).get(`/v1/plans/${id}`))).routeGeo, route);
+});
+
 // An update of PGlite that changes these cannot open users' data folders, and must come with a conversion.
 test(
   "the embedded database keeps its format on disk",

@@ -7,6 +7,7 @@ import {
   type SharedReadout,
   type TrackPoint,
 } from "@ultra/schema";
+import type { SessionProof } from "../auth/rememberedSessions";
 import type { Context, Owned } from "../context";
 import { onlyRow, type Queryable } from "../database/database";
 import { lockRun, STAGE, updateRun } from "./runStore";
@@ -30,7 +31,8 @@ const FILLS_A_GAP = `(revision = (SELECT revision FROM runs WHERE id = $1) AND c
 
 // One statement, and so one round trip. It takes only points that are new, since ON CONFLICT costs a third more.
 // Unless told that they are ($6), it does nothing if any point is held within their span of time. The run must
-// be the user's, and in one of the states given. The position and the readout move only forwards.
+// be the user's, and in one of the states given. The position and the readout move only forwards. Without $6,
+// this is also the check that the session ($13) has not ended.
 const STORE_NEW_POINTS = `
   WITH run AS (
     UPDATE runs SET
@@ -44,6 +46,7 @@ const STORE_NEW_POINTS = `
       readout = CASE WHEN $5 >= coalesce(readout_at, '-infinity') THEN $4 ELSE readout END,
       readout_at = greatest(readout_at, $5)
     WHERE id = $1 AND user_id = $2 AND state = ANY($3) AND ($6 OR ${OLDEST} > position_t OR ${FILLS_A_GAP})
+      AND ($6 OR (SELECT user_id = $2 AND expires_at > $14 FROM sessions WHERE token_hash = $13))
     RETURNING revision, point_count, position_t
   ), added AS (
     INSERT INTO points (run_id, t, lat, lon, ele_m, accuracy_m)
@@ -105,7 +108,12 @@ async function withoutStored(tx: Queryable, runId: string, points: TimedPoint[])
 }
 
 /** Batches may come late, twice or to several servers at once: a point is known by its time. */
-export async function storeBatch({ db, now }: Context, run: Owned, batch: PointBatch): Promise<PointReceipt> {
+export async function storeBatch(
+  { db, now }: Context,
+  run: Owned,
+  batch: PointBatch,
+  session: SessionProof,
+): Promise<PointReceipt> {
   const { readout } = batch;
   const points = inOrder(batch.points);
   const implied = impliedRun(batch);
@@ -120,7 +128,7 @@ export async function storeBatch({ db, now }: Context, run: Owned, batch: PointB
   const store = (on: Queryable, added: TimedPoint[], areKnownNew: boolean) =>
     on.query<{ point_count: number; position_t: Date | null }>(
       STORE_NEW_POINTS,
-      [...params, String(areKnownNew), ...toArrays(added)],
+      [...params, String(areKnownNew), ...toArrays(added), session.tokenHash, now()],
       "store new points",
     );
   const storeUnderLock = async (tx: Queryable) => {
@@ -128,6 +136,8 @@ export async function storeBatch({ db, now }: Context, run: Owned, batch: PointB
     return onlyRow(await store(tx, await withoutStored(tx, run.id, points), true));
   };
 
-  const stored = (await store(db, points, false))[0] ?? (await db.transaction(storeUnderLock));
+  const [atOnce] = await store(db, points, false);
+  if (!atOnce) await session.confirm();
+  const stored = atOnce ?? (await db.transaction(storeUnderLock));
   return { pointCount: stored.point_count, lastPointAt: stored.position_t?.toISOString() ?? null };
 }

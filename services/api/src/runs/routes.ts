@@ -9,6 +9,7 @@ import {
 } from "@ultra/schema";
 import { MEGABYTE } from "@ultra/schema/units";
 import { z } from "zod";
+import { rememberSessions } from "../auth/rememberedSessions";
 import { shareFairly } from "../capacity/fairShares";
 import { type ApiPlugin, idParamsSchema as params, NO_CONTENT, owned } from "../context";
 import { sendJsonText } from "../http/json";
@@ -27,6 +28,7 @@ const pageQuerySchema = z.object({
 });
 
 export const runRoutes: ApiPlugin = async (app) => {
+  const sessions = rememberSessions();
   const admit = admitUploads(app);
   const inTurnToRead = shareFairly(app.db.bulk, LONGEST_WAIT_FOR_PAGE_MS);
 
@@ -73,6 +75,7 @@ export const runRoutes: ApiPlugin = async (app) => {
   app.post(
     "/v1/runs/:id/points",
     {
+      config: { authenticate: sessions.recall },
       schema: {
         summary: "Upload points and the readout",
         params,
@@ -80,7 +83,10 @@ export const runRoutes: ApiPlugin = async (app) => {
         response: { 200: pointReceiptSchema },
       },
     },
-    (request) => admit(request.userId, request.body, () => storeBatch(app, owned(request), request.body)),
+    (request) =>
+      admit(request.userId, request.body, () =>
+        storeBatch(app, owned(request), request.body, sessions.proofOf(request)),
+      ),
   );
 
   app.get(

@@ -38,3 +38,6 @@ ALTER TABLE runs ALTER user_id DROP NOT NULL, DROP CONSTRAINT runs_user_id_fkey,
   ADD FOREIGN KEY (user_id) REFERENCES users ON DELETE SET NULL;
 ALTER TABLE photos ALTER user_id DROP NOT NULL, DROP CONSTRAINT photos_user_id_fkey,
   ADD FOREIGN KEY (user_id) REFERENCES users ON DELETE SET NULL;
+
+-- Each upload replaces the readout, and compressing it took an eighth of the statement's time.
+ALTER TABLE runs SET (toast_tuple_target = 6000);
