@@ -91,7 +91,7 @@ test("Delete account erases the server's data and the phone's, and nothing if th
   await phone.tap("Delete account");
   await photograph(page, "settings-delete");
   await answer(phone, "Delete everything");
-  await expect(phone.part("notice")).toContainText("Couldn't delete your account");
+  await expect(phone.part("notice")).toContainText("Couldn't confirm the deletion");
   await expect.poll(storedOnPhone).toContain("Lucky socks");
 
   server.setFaults({});

@@ -42,6 +42,9 @@ export const signUpSchema = z.object({
 });
 export type SignUp = z.infer<typeof signUpSchema>;
 
+/** The code of a 401 for a session whose account has been deleted. */
+export const ACCOUNT_DELETED = "account_deleted";
+
 export const sessionSchema = z.object({ token: z.string(), user: userSchema });
 export type Session = z.infer<typeof sessionSchema>;
 
@@ -59,6 +62,8 @@ export const appleNonceSchema = z.object({ nonce: z.string().max(100) });
 export const appleSignInSchema = appleNonceSchema.extend({
   identityToken: z.string().max(10_000),
   authorizationCode: z.string().max(1_000),
+  /** Set to refuse an Apple ID that has no account yet. */
+  existingOnly: z.boolean().optional(),
   /** Apple gives the name once, outside the token. */
   displayName: nameSchema.optional(),
   units: unitsSchema.optional(),

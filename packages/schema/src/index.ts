@@ -4,6 +4,7 @@ export * from "./basemap";
 export * from "./follow";
 export * from "./gear";
 export * from "./gearFields";
+export * from "./history";
 export * from "./jsonParts";
 export * from "./limits";
 export * from "./plan";

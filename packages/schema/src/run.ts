@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { LIMITS } from "./limits";
+import { fuelKindSchema } from "./plan";
 import {
   elevationSchema,
   instantSchema,
@@ -7,6 +8,7 @@ import {
   localIdSchema,
   longitudeSchema,
   numberBetween,
+  textSchema,
   uuidSchema,
 } from "./primitives";
 import { outcomeSchema, sharedReadoutSchema } from "./sharedReadout";
@@ -46,6 +48,62 @@ export const splitSchema = z.object({
 });
 export type Split = z.infer<typeof splitSchema>;
 
+const MOST_IN_LIST = 20_000;
+const listOf = <Item extends z.ZodType>(item: Item, name: string): z.ZodArray<Item> =>
+  z.array(item).max(MOST_IN_LIST, `A run holds at most 20,000 ${name}`);
+
+const wordsSchema = textSchema.max(200);
+
+const visitSchema = z.object({
+  arrivedAtMs: z.number(),
+  leftAtMs: z.number().nullable(),
+  source: checkpointArrivalSchema.shape.source,
+  estimated: z.boolean(),
+});
+
+/** The engine's `RunSummary`, which the account keeps for the runner's other phones. */
+export const storedSummarySchema = z.object({
+  raceName: wordsSchema.nullable(),
+  timeZone: wordsSchema.optional(),
+  utcOffsetMin: z.number().optional(),
+  startedAtMs: z.number(),
+  endedAtMs: z.number(),
+  elapsedS: z.number(),
+  distanceM: z.number(),
+  elevGainM: z.number(),
+  elevLossM: z.number(),
+  reachedFinish: z.boolean(),
+  outcome: outcomeSchema.optional(),
+  isOpenEnded: z.boolean().optional(),
+  timedOutOnLap: z.int().optional(),
+  recordedFinish: visitSchema.optional(),
+  lapDurationsS: listOf(z.number(), "laps"),
+  pauseMarksMs: listOf(z.number(), "pauses").optional(),
+  splits: z.object({ metric: listOf(splitSchema, "splits"), imperial: listOf(splitSchema, "splits") }),
+  arrivalsOfLap: z.int().optional(),
+  arrivals: listOf(
+    z.object({
+      checkpointId: localIdSchema,
+      name: wordsSchema,
+      distanceM: z.number(),
+      plannedAtMs: z.number().nullable(),
+      visit: visitSchema.nullable(),
+      cutoffMarginS: z.number().optional(),
+    }),
+    "arrivals",
+  ),
+  reminders: listOf(
+    z.object({
+      label: wordsSchema,
+      kind: z.enum([...fuelKindSchema.options, "task"]),
+      done: z.int(),
+      missed: z.int(),
+    }),
+    "reminders",
+  ),
+});
+export type StoredSummary = z.infer<typeof storedSummarySchema>;
+
 /** The body of `PUT /v1/runs/:id`. Arrivals and splits nest in their run, so they carry no `runId`. */
 export const runInputSchema = z.object({
   state: runStateSchema,
@@ -59,12 +117,20 @@ export const runInputSchema = z.object({
   elevGainM: z.number().min(0).optional(),
   elevLossM: z.number().min(0).optional(),
   laps: z.int32().min(0).optional(),
-  arrivals: z.array(checkpointArrivalSchema).max(20_000, "A run holds at most 20,000 arrivals").optional(),
-  splits: z.array(splitSchema).max(20_000, "A run holds at most 20,000 splits").optional(),
+  arrivals: listOf(checkpointArrivalSchema, "arrivals").optional(),
+  splits: listOf(splitSchema, "splits").optional(),
+  /** Read back at `/v1/history/:id`. */
+  summary: storedSummarySchema.optional(),
 });
 export type RunInput = z.infer<typeof runInputSchema>;
 
-export const runSchema = runInputSchema.extend({ id: uuidSchema, userId: uuidSchema, pointCount: z.int() });
+export const runSchema = runInputSchema.omit({ summary: true }).extend({
+  id: uuidSchema,
+  userId: uuidSchema,
+  pointCount: z.int(),
+  /** In the list, for a finished run. */
+  hasSummary: z.boolean().optional(),
+});
 export type Run = z.infer<typeof runSchema>;
 
 export const pointBatchSchema = z.object({

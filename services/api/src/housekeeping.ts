@@ -40,7 +40,7 @@ export async function sweep(app: FastifyInstance): Promise<void> {
 
   await endAbandonedLinks(db, now());
   // Expired rows already count for nothing. This only keeps them from piling up.
-  for (const table of ["sessions", "apple_nonces", "allowances"]) {
+  for (const table of ["sessions", "deleted_account_sessions", "apple_nonces", "allowances"]) {
     await db.query(`DELETE FROM ${table} WHERE expires_at <= $1`, [now()]);
   }
   await db.query("DELETE FROM shares WHERE ends_at <= $1", [now()]);

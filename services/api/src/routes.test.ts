@@ -48,7 +48,7 @@ const VISITS: Record<string, Visit> = {
   "PATCH /v1/account": { status: 200, body: ({ user }) => ({ id: user.id, displayName: "Stranger" }) },
   "PUT /v1/account/password": {
     status: 403,
-    body: () => ({ currentPassword: "guess", newPassword: TEST_PASSWORD }),
+    body: () => ({ currentPassword: "guess", newPassword: "another guess" }),
   },
   "GET /v1/plans": { status: 200 },
   "GET /v1/plans/{id}": { status: 404 },
@@ -66,6 +66,10 @@ const VISITS: Record<string, Visit> = {
     status: 404,
     body: ({ plan }) => ({ state: "finished", planId: plan.id, startedAt: LATER, endedAt: LATER, laps: 1 }),
   },
+  "GET /v1/history": { status: 200 },
+  "GET /v1/history/deleted": { status: 200 },
+  "GET /v1/history/{id}": { status: 404 },
+  "GET /v1/history/{id}/track": { status: 404 },
   "GET /v1/follow/{token}": { open: true, status: 410 },
   "GET /v1/follow/{token}/course": { open: true, status: 410 },
   "GET /v1/follow/{token}/shape": { open: true, status: 410 },
@@ -217,16 +221,25 @@ test("Delete account leaves nothing of it in any table, ends its links and touch
   for (const path of linkPaths(owner)) await api.nobody.get(path);
   const during = await readAllTables(api.db);
   const unused = Object.keys(during).filter((table) => during[table].length === before[table].length);
-  assert.deepEqual(unused, ["migrations", "apple_nonces"], "fillAccount must reach every table of user data");
+  assert.deepEqual(
+    unused,
+    ["migrations", "apple_nonces", "deleted_account_sessions"],
+    "fillAccount must reach every table of user data",
+  );
 
   assert.equal((await owner.delete("/v1/account")).statusCode, 204);
 
   // Only the tally of a network address, which belongs to no account, may have moved.
   const withoutTallies = (tables: object) => JSON.stringify(tables, null, 1).replaceAll(/spent\\":\d+/g, "");
-  assert.equal(withoutTallies(await readAllTables(api.db)), withoutTallies(before));
+  const { deleted_account_sessions: notes, ...rest } = await readAllTables(api.db);
+  const { deleted_account_sessions: earlierNotes, ...restBefore } = before;
+  assert.equal(withoutTallies(rest), withoutTallies(restBefore));
+  assert.equal(notes.length, earlierNotes.length + 1);
+  for (const note of notes) assert.deepEqual(Object.keys(JSON.parse(note)), ["token_hash", "expires_at"]);
   for (const path of linkPaths(owner))
     assert.match(String((await api.nobody.get(path)).statusCode), /404|410/, path);
-  assert.equal((await owner.get("/v1/plans")).statusCode, 401);
+  const refusal = await owner.get("/v1/plans");
+  assert.deepEqual([refusal.statusCode, refusal.json().code], [401, "account_deleted"]);
   await api.signUp({ email: owner.user.email });
 });
 

@@ -4,6 +4,7 @@ import { authRoutes } from "./auth/routes";
 import type { ApiPlugin } from "./context";
 import { gearRoutes } from "./gear/routes";
 import { followRoutes } from "./follow/routes";
+import { historyRoutes } from "./history/routes";
 import { builtApps } from "./http/builtApps";
 import { kitRoutes } from "./kits/routes";
 import { photoRoutes } from "./photos/routes";
@@ -18,6 +19,7 @@ export const ROUTES: ApiPlugin[] = [
   accountRoutes,
   planRoutes,
   runRoutes,
+  historyRoutes,
   shareRoutes,
   followRoutes,
   tileRoutes,

@@ -32,6 +32,8 @@ export interface ApiRequest<Reply> {
   repeatable?: boolean;
   /** Whose data this is. The request fails unless that account is signed in from start to end. */
   accountId?: string;
+  /** For a session other than the signed-in one. */
+  connection?: Connection;
 }
 
 export interface ServerClient {
@@ -63,10 +65,13 @@ function readRetryAfterMs({ "retry-after": wait, date }: AxiosResponse["headers"
 }
 
 /** The app's one way to the network. */
-export function createServerClient(connection: () => Connection, onTokenRefused: () => void): ServerClient {
+export function createServerClient(
+  connection: () => Connection,
+  onTokenRefused: (code: string) => void,
+): ServerClient {
   return {
     async request<Reply>(request: ApiRequest<Reply>): Promise<Reply> {
-      const { serverUrl, token } = connection();
+      const { serverUrl, token } = request.connection ?? connection();
       const checkAccount = (): void => {
         const mayProceed = token !== null && request.accountId === connection().accountId;
         if (request.accountId !== undefined && !mayProceed) throw new FailedRequest(null, FAILURES.signedOut);
@@ -98,7 +103,8 @@ export function createServerClient(connection: () => Connection, onTokenRefused:
       if (status >= 300) {
         const body = readRefusal(data, request.responseType);
         // A Wi-Fi gateway's own 401 says nothing about the token.
-        if (body && status === 401 && token !== null && token === connection().token) onTokenRefused();
+        if (body && status === 401 && token !== null && token === connection().token)
+          onTokenRefused(body.code);
         throw new FailedRequest(status, body ?? FAILURES.unexpected, readRetryAfterMs(headers));
       }
       const reply = request.schema?.safeParse(data) ?? { success: true, data: data as Reply };

@@ -15,7 +15,8 @@ import { rootSaga } from "./rootSaga";
 import { storeFixesDuringRebuild } from "../state/run/restoreRun";
 import { storageFullChanged } from "../state/run/slice";
 import { recordPhoneFixes } from "../state/run/thunks";
-import { selectConnection, tokenRefused } from "../state/session/slice";
+import { noteRefusedToken } from "../state/session/farewells";
+import { selectConnection } from "../state/session/slice";
 import type { AppDispatch, AppThunk, RootState, Services } from "../state/types";
 
 const TICK_MS = 1_000;
@@ -42,7 +43,7 @@ function createStore(platform: Platform): Pick<Runtime, "store" | "services"> {
     journal: new Journal(platform.openDatabase, (holding) => store.dispatch(storageFullChanged(holding))),
     api: createServerClient(
       () => selectConnection(store.getState()),
-      () => store.dispatch(tokenRefused()),
+      (code) => store.dispatch(noteRefusedToken(code)),
     ),
   };
   const sagas = createSagaMiddleware({ onError: (error) => platform.reportError(error) });

@@ -7,6 +7,7 @@ import { locationReducer } from "../state/location/slice";
 import { plansReducer } from "../state/plans/slice";
 import { rehearsalReducer } from "../state/rehearsal/slice";
 import { runReducer } from "../state/run/slice";
+import { farewellReducer } from "../state/session/farewellSlice";
 import { sessionReducer } from "../state/session/slice";
 import { settingsReducer } from "../state/settings/slice";
 import { syncReducer } from "../state/uploads/slice";
@@ -14,6 +15,7 @@ import { syncReducer } from "../state/uploads/slice";
 export const rootReducer = combineReducers({
   app: appReducer,
   session: sessionReducer,
+  farewells: farewellReducer,
   settings: settingsReducer,
   location: locationReducer,
   plans: plansReducer,

@@ -1,9 +1,10 @@
 import { spawn, type SagaGenerator } from "typed-redux-saga";
 import { gearSaga } from "../state/gear/saga";
+import { historySaga } from "../state/history/saga";
 import { backlogSaga } from "../state/uploads/backlogSaga";
 import { locationSaga } from "../state/location/saga";
 import { runSaga } from "../state/run/saga";
-import { sessionSaga } from "../state/session/saga";
+import { sessionNetworkSaga, sessionSaga } from "../state/session/saga";
 import { settingsSaga } from "../state/settings/saga";
 import { offlineSaga } from "../state/offline/saga";
 import { lockedPhoneSaga } from "../state/alerts/saga";
@@ -12,9 +13,17 @@ import type { Services } from "../state/types";
 
 type Saga = (services: Services) => Generator;
 
-const SAGAS: Saga[] = [sessionSaga, settingsSaga, locationSaga, runSaga, lockedPhoneSaga, backlogSaga];
+const SAGAS: Saga[] = [
+  sessionSaga,
+  settingsSaga,
+  locationSaga,
+  runSaga,
+  lockedPhoneSaga,
+  backlogSaga,
+  historySaga,
+];
 /** A background wake waits only briefly for these. */
-const NETWORK_SAGAS: Saga[] = [uploadSaga, gearSaga, offlineSaga];
+const NETWORK_SAGAS: Saga[] = [uploadSaga, sessionNetworkSaga, gearSaga, offlineSaga];
 
 export function* rootSaga(services: Services): SagaGenerator<void> {
   // Detached, so that a fault in one can never stop the recording of a run.

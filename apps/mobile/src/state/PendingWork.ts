@@ -22,6 +22,11 @@ export class PendingWork {
     };
   }
 
+  /** Does a job once the work now in flight is over. That work must not be waiting for the job. */
+  afterPresentWork(job: () => Promise<void>): Promise<void> {
+    return Promise.all(this.pending.keys()).then(job).finally(this.overNetwork().begin());
+  }
+
   /** Also waits for work that the present work goes on to start. */
   async settled(): Promise<void> {
     while (this.pending.size > 0) await Promise.all(this.pending.keys());

@@ -13,6 +13,8 @@ const settingsSchema = z.object({
   reminderVibration: z.boolean(),
   gpsMode: z.enum(["high", "batterySaver"]),
   serverUrl: z.string(),
+  /** The account that chose them, so that the next to sign in starts afresh. */
+  ownerId: z.string().optional(),
 });
 export type Settings = z.infer<typeof settingsSchema>;
 
@@ -25,6 +27,18 @@ const storedSessionSchema = z.object({
 });
 export type StoredSession = z.infer<typeof storedSessionSchema>;
 
+const endedSessionSchema = z.object({ accountId: z.string(), token: z.string(), serverUrl: z.string() });
+export type EndedSession = z.infer<typeof endedSessionSchema>;
+
+const farewellsSchema = z.object({
+  /** Signed out of here, and perhaps still valid on the server. */
+  sessions: z.array(endedSessionSchema),
+  /** Accounts whose data has yet to be erased from this phone. */
+  accountIds: z.array(z.string()),
+});
+export type Farewells = z.infer<typeof farewellsSchema>;
+
+export const FAREWELLS: Preference<Farewells> = { key: "farewells", upgrades: [], schema: farewellsSchema };
 export const SETTINGS: Preference<Settings> = { key: "settings", upgrades: [], schema: settingsSchema };
 export const SESSION: Preference<StoredSession> = {
   key: "session",

@@ -3,9 +3,11 @@ import { after, before, beforeEach } from "node:test";
 import { startStandIn, type StandIn } from "@ultra/api";
 import { openTestDatabase } from "@ultra/api/testing";
 import { START_MS } from "@ultra/fixtures";
-import type { FollowedRun, PlanContent } from "@ultra/schema";
+import type { FollowedRun, PlanContent, SignIn } from "@ultra/schema";
 import axios from "axios";
+import { signIn } from "../state/session/thunks";
 import { signUpWithPlan } from "./testAccount";
+import type { TestDisk } from "./testDisk";
 import { openTestPhone, type TestPhone } from "./testPhone";
 
 const RUN_TABLES = ["runs", "points", "breadcrumbs", "shares"];
@@ -23,6 +25,13 @@ class TestServer {
   async openPhone(plan?: PlanContent, nowMs = START_MS) {
     const phone = (this.phone = await openTestPhone({ serverUrl: this.standIn.url, nowMs }));
     return { phone, ...(await signUpWithPlan(phone, plan)) };
+  }
+
+  /** Signs in on a further phone. The server stays on the first one's clock. */
+  async openAnotherPhone(credentials: SignIn, disk?: TestDisk) {
+    const phone = await openTestPhone({ serverUrl: this.standIn.url, nowMs: this.now().getTime(), disk });
+    await phone.tap(signIn(credentials));
+    return phone;
   }
 
   async setSignal(phone: TestPhone, signal: boolean) {

@@ -1,16 +1,20 @@
-import { type ReactElement } from "react";
+import { type ReactElement, useEffect } from "react";
 import { Link, Redirect, Route, Router, Switch } from "wouter";
 import { useHashLocation } from "wouter/use-hash-location";
 import { send } from "./api";
 import { EditorPage } from "./editor/EditorPage";
 import { Button } from "./parts/Button";
 import { PlansPage } from "./PlansPage";
+import { useAccount } from "./serverData";
 import { SessionContext, setSession, useSession, useStoredSession } from "./session";
 import { SignInPage } from "./SignInPage";
 
 function TopBar(): ReactElement {
   const { token, user } = useSession();
   const [, navigate] = useHashLocation();
+  // The name and units may have been changed on a phone.
+  const current = useAccount().data;
+  useEffect(() => current && setSession({ token, user: current }), [token, current]);
 
   function signOut(): void {
     // This browser forgets the token even when the server cannot be told.

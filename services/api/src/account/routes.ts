@@ -44,7 +44,9 @@ export const accountRoutes: ApiPlugin = async (app) => {
         throw new Refusal(409, "no_password", "This account signs in with Apple and has no password");
       }
       await limitFailures(app, wrongPasswordAllowances(email, request.ip), async () => {
-        if (await findByPassword(app.db, { email, password: request.body.currentPassword })) return;
+        // The new one passes too, so that a change whose reply was lost can be sent again.
+        for (const password of [request.body.currentPassword, request.body.newPassword])
+          if (await findByPassword(app.db, { email, password })) return;
         // Not a 401, which would send the app to its sign-in screen.
         const message = "That is not your current password";
         throw new Refusal(403, "wrong_password", message, {

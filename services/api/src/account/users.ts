@@ -1,6 +1,7 @@
 import type { AccountChange, Units, User } from "@ultra/schema";
 import { forgetAllowances } from "../auth/allowances";
 import { signedOut } from "../auth/guard";
+import { noteAccountDeleted } from "../auth/sessions";
 import type { Database, Queryable } from "../database/database";
 
 export const USER_COLUMNS =
@@ -45,6 +46,7 @@ export async function changeUser(db: Queryable, id: string, change: AccountChang
 /** Every table of a user's data cascades from `users`, or leaves its rows to `eraseLeftovers`. */
 export async function eraseUser(db: Database, id: string): Promise<void> {
   await db.transaction(async (tx) => {
+    await noteAccountDeleted(tx, id);
     const [row] = await tx.query<UserRow>(`DELETE FROM users WHERE id = $1 RETURNING ${USER_COLUMNS}`, [id]);
     if (row) await forgetAllowances(tx, row);
   });

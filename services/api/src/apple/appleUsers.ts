@@ -4,6 +4,7 @@ import type { FastifyInstance } from "fastify";
 import { toUser, USER_COLUMNS, type UserRow } from "../account/users";
 import { admitNewcomer } from "../auth/newcomers";
 import type { Context } from "../context";
+import { notFound } from "../http/errors";
 import { digest, newSecret } from "../tokens";
 import { appleRefused, type AppleService } from "./appleService";
 
@@ -38,6 +39,7 @@ export async function signInWithApple(
   const identity = await apple.verify(signIn.identityToken);
   if (identity.nonce !== signIn.nonce || !(await redeemNonce(context, signIn.nonce))) throw appleRefused();
   const known = await context.db.query("SELECT FROM users WHERE apple_subject = $1", [identity.sub]);
+  if (known.length === 0 && signIn.existingOnly) throw notFound("account");
   if (known.length === 0) admitNewcomer(context.settings, signIn.invitationCode);
   const refreshToken = await apple.exchange(signIn.authorizationCode, identity);
   const { displayName = "Runner", units = "metric" } = signIn;

@@ -1,6 +1,7 @@
+import { ACCOUNT_DELETED } from "@ultra/schema";
 import type { FastifyInstance, FastifyRequest, RouteOptions } from "fastify";
 import { Refusal } from "../http/errors";
-import { resumeSession } from "./sessions";
+import { resumeSession, wasAccountDeleted } from "./sessions";
 
 export function needsSession({ url, config }: Pick<RouteOptions, "url" | "config">): boolean {
   return url.startsWith("/v1/") && !config?.public;
@@ -17,7 +18,10 @@ export function bearerToken(request: FastifyRequest): string {
 }
 
 export async function authenticate(request: FastifyRequest): Promise<void> {
-  const userId = await resumeSession(request.server, bearerToken(request));
+  const token = bearerToken(request);
+  const userId = await resumeSession(request.server, token);
+  if (!userId && (await wasAccountDeleted(request.server.db, token)))
+    throw new Refusal(401, ACCOUNT_DELETED, "This account has been deleted");
   if (!userId) throw signedOut();
   request.userId = userId;
 }

@@ -41,3 +41,18 @@ export async function endSession(db: Queryable, token: string): Promise<void> {
 export async function endOtherSessions(db: Queryable, userId: string, keptToken = ""): Promise<void> {
   await db.query("DELETE FROM sessions WHERE user_id = $1 AND token_hash <> $2", [userId, digest(keptToken)]);
 }
+
+/** Goes just before the account does, so that each of its phones can still be told. */
+export async function noteAccountDeleted(tx: Queryable, userId: string): Promise<void> {
+  await tx.query(
+    `INSERT INTO deleted_account_sessions SELECT token_hash, expires_at FROM sessions WHERE user_id = $1
+     ON CONFLICT DO NOTHING`,
+    [userId],
+  );
+}
+
+export async function wasAccountDeleted(db: Queryable, token: string): Promise<boolean> {
+  return (
+    (await db.query("SELECT FROM deleted_account_sessions WHERE token_hash = $1", [digest(token)])).length > 0
+  );
+}

@@ -1,9 +1,9 @@
-import type { Run, RunInput } from "@ultra/schema";
+import { type Run, RUN_DELETED, type RunInput } from "@ultra/schema";
 import { eraseRun } from "../capacity/leftovers";
 import { enforceQuotas } from "../capacity/quotas";
 import type { Context, Owned } from "../context";
 import type { Database, Queryable } from "../database/database";
-import { notFound } from "../http/errors";
+import { notFound, Refusal } from "../http/errors";
 import { rescheduleLinkOfRun } from "../shares/linkEnd";
 
 /** A run never returns to an earlier stage, so a request from one is a late repeat. */
@@ -25,7 +25,8 @@ interface RunRow {
   started_at: Date | null;
   ended_at: Date | null;
   point_count: number;
-  results: Omit<RunInput, "state" | "planId" | "startedAt" | "endedAt">;
+  results: Omit<RunInput, "state" | "planId" | "startedAt" | "endedAt" | "summary">;
+  has_summary?: boolean | null;
 }
 
 function toRun(row: RunRow): Run {
@@ -37,13 +38,15 @@ function toRun(row: RunRow): Run {
     startedAt: row.started_at?.toISOString(),
     endedAt: row.ended_at?.toISOString(),
     pointCount: row.point_count,
+    hasSummary: row.has_summary ?? undefined,
     ...row.results,
   };
 }
 
 export async function listRuns(db: Queryable, userId: string): Promise<Run[]> {
   const rows = await db.query<RunRow>(
-    `SELECT ${RUN_COLUMNS}, results - 'arrivals' - 'splits' AS results
+    `SELECT ${RUN_COLUMNS}, results - 'arrivals' - 'splits' - 'summary' AS results,
+       CASE WHEN state = 'finished' THEN results ? 'summary' END AS has_summary
      FROM runs WHERE user_id = $1 ORDER BY started_at DESC, id`,
     [userId],
   );
@@ -52,7 +55,7 @@ export async function listRuns(db: Queryable, userId: string): Promise<Run[]> {
 
 export async function readRun(db: Queryable, { id, userId }: Owned): Promise<Run> {
   const [row] = await db.query<RunRow>(
-    `SELECT ${RUN_COLUMNS}, results FROM runs WHERE id = $1 AND user_id = $2`,
+    `SELECT ${RUN_COLUMNS}, results - 'summary' AS results FROM runs WHERE id = $1 AND user_id = $2`,
     [id, userId],
   );
   if (!row) throw notFound("run");
@@ -84,12 +87,19 @@ export async function updateRun(tx: Queryable, run: Owned, input: RunInput, now:
   await rescheduleLinkOfRun(tx, run, now);
 }
 
+async function refuseIfDeleted(tx: Queryable, { id, userId }: Owned): Promise<void> {
+  const deletions = await tx.query("SELECT FROM run_deletions WHERE id = $1 AND user_id = $2", [id, userId]);
+  if (deletions.length > 0) throw new Refusal(410, RUN_DELETED, "That run was deleted from the account");
+}
+
 export function saveRun({ db, now }: Context, run: Owned, input: RunInput): Promise<Run> {
   return db.transaction(async (tx) => {
     await tx.query("INSERT INTO runs (id, user_id, state) VALUES ($1, $2, 'ready') ON CONFLICT DO NOTHING", [
       run.id,
       run.userId,
     ]);
+    // After the insert, which has waited for any deletion that was under way.
+    await refuseIfDeleted(tx, run);
     const state = await lockRun(tx, run);
     if (STAGE[input.state] >= STAGE[state]) await updateRun(tx, run, input, now());
     await enforceQuotas(tx, run.userId, "runs", "runSize");
@@ -97,10 +107,11 @@ export function saveRun({ db, now }: Context, run: Owned, input: RunInput): Prom
   });
 }
 
-/** Its points and its link go with it. */
+/** Its points and its link go with it, and its id is never accepted again. */
 export async function deleteRun(db: Database, { id, userId }: Owned): Promise<void> {
   const deleted = await db.query(
-    "UPDATE runs SET user_id = NULL WHERE id = $1 AND user_id = $2 RETURNING 1",
+    `WITH taken AS (UPDATE runs SET user_id = NULL WHERE id = $1 AND user_id = $2 RETURNING state)
+     INSERT INTO run_deletions (id, user_id, was_finished) SELECT $1, $2, state = 'finished' FROM taken RETURNING 1`,
     [id, userId],
   );
   if (deleted.length === 0) throw notFound("run");

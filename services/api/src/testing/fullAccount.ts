@@ -37,6 +37,7 @@ export async function fillAccount(user: TestClient, name: string, nowMs: number)
     }),
   );
 
+  await user.delete((await createRun(user, { state: "ready" })).path);
   const run = await createRun(user, {
     state: "running",
     planId: plan.id,

@@ -1,9 +1,10 @@
 import { NavigationContainer, StackActions, useNavigationContainerRef } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
+import { showNotice } from "../../design-system";
 import { useActionListener, useAppSelector } from "../../state/hooks";
 import { selectRun } from "../../state/run/selectors";
 import { runEnded, runOpened } from "../../state/run/slice";
-import { selectSessionStatus, sessionStarted } from "../../state/session/slice";
+import { selectSessionStatus, sessionStarted, tokenRefused } from "../../state/session/slice";
 import { deepLinks } from "./linking";
 import { useNavigationTheme } from "./navigationLook";
 import type { TabParams } from "../../components/routes";
@@ -20,6 +21,12 @@ export function AppNavigator(): ReactElement {
   useActionListener(sessionStarted, () => {
     setSignInPostponed(false);
     if (hasRun) navigation.navigate("RunTab");
+  });
+  useActionListener(tokenRefused, () => {
+    // The screens stay, with whatever is half typed in them, and signing in becomes a tab.
+    setSignInPostponed(true);
+    if (!hasRun)
+      showNotice({ tone: "warning", title: "Your session has ended", message: "Sign in again to sync." });
   });
   useActionListener(runOpened, () => {
     // Closes the plan too, whose map and timeline would otherwise stay at work for the whole race.

@@ -19,7 +19,7 @@ function tab(title: string, icon: "map" | "navigate" | "shirt" | "settings"): Bo
   };
 }
 
-/** Where the session has ended during a run, signing in is one more tab, so that it never covers the run. */
+/** Where the session has ended, signing in is one more tab, so that it never covers a run or a form. */
 export function Tabs(): ReactElement {
   const { colors } = useTheme();
   const session = useAppSelector(selectSessionStatus);

@@ -1,8 +1,11 @@
 import { useState, type ReactElement } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { Button, Column, PageHeading, Screen, SPACE } from "../../design-system";
+import { Button, Column, PageHeading, Panel, Screen, SPACE } from "../../design-system";
+import { RemoveFromPhoneButton } from "../../components/RemoveFromPhoneButton";
+import { selectAccountWasDeleted } from "../../state/session/farewellSlice";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
+import { selectRun } from "../../state/run/selectors";
 import { selectSessionStatus } from "../../state/session/slice";
 import { signOut } from "../../state/session/thunks";
 import { selectSettings } from "../../state/settings/slice";
@@ -31,10 +34,12 @@ export function SignInScreen({ onPostpone }: SignInScreenProps): ReactElement {
   const dispatch = useAppDispatch();
   const insets = useSafeAreaInsets();
   const expired = useAppSelector(selectSessionStatus) === "expired";
+  const deleted = useAppSelector(selectAccountWasDeleted);
+  const running = useAppSelector((state) => selectRun(state) !== null);
   const hasServer = useAppSelector(selectSettings).serverUrl !== "";
   const illustrated = useWindowDimensions().height >= LEAST_ILLUSTRATED_HEIGHT;
   const [creating, setCreating] = useState(false);
-  const [title, message] = GREETINGS[expired ? "expired" : creating ? "creating" : "returning"];
+  const [title, message] = GREETINGS[expired && !deleted ? "expired" : creating ? "creating" : "returning"];
   return (
     <Column grow style={{ paddingTop: insets.top }}>
       <Screen>
@@ -44,6 +49,17 @@ export function SignInScreen({ onPostpone }: SignInScreenProps): ReactElement {
           </View>
         )}
         <PageHeading overline="Ultra Companion" title={title} message={message} />
+        {deleted && (
+          <Panel
+            tone="warning"
+            title="Your account was deleted"
+            message={
+              running
+                ? "This run goes on. Export it from its summary, because this phone is cleared after that."
+                : "Its data is erased from this phone too."
+            }
+          />
+        )}
         {!hasServer && <ServerAddress />}
         <CredentialsForm creating={creating} />
         <Column gap="md" style={[styles.alternatives, { paddingBottom: insets.bottom }]}>
@@ -51,6 +67,7 @@ export function SignInScreen({ onPostpone }: SignInScreenProps): ReactElement {
             <>
               {onPostpone && <Button variant="quiet" label="Continue offline" onPress={onPostpone} />}
               <Button variant="plain" label="Use another account" onPress={() => dispatch(signOut())} />
+              <RemoveFromPhoneButton variant="plain" />
             </>
           ) : (
             <>

@@ -1,20 +1,25 @@
 import {
   describeOutcome,
+  formatCount,
+  joinFacts,
   formatDate,
   formatKmOrMiles,
   formatElapsed,
   formatElevation,
 } from "@ultra/presentation";
 import { summaryOutcome } from "@ultra/race-engine";
+import type { HistoryEntry } from "@ultra/schema";
 import { useEffect, type ReactElement } from "react";
 import { FlatList } from "react-native";
 import {
+  Button,
   Card,
   Column,
   EmptyState,
   IconButton,
   Loading,
   PAGE_CONTENT,
+  Panel,
   Pill,
   Row,
   Screen,
@@ -22,7 +27,7 @@ import {
   Touchable,
 } from "../../design-system";
 import { useAppNavigation, type ScreenProps } from "../../components/routes";
-import { selectHistory, type HistoryEntry } from "../../state/history/slice";
+import { selectHistory } from "../../state/history/slice";
 import { loadHistory, loadMoreHistory } from "../../state/history/thunks";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectUnits } from "../../state/settings/slice";
@@ -35,6 +40,7 @@ function HistoryCard({ run }: { run: HistoryEntry }): ReactElement {
   const units = useAppSelector(selectUnits);
   const unsent = useAppSelector((state) => selectOutboundRun(state, run.id)?.sentEndMs === null);
   const deletion = useDeleteRun(run.id);
+  const [laps, distance] = [formatCount(run.laps, "lap"), formatKmOrMiles(run.distanceM, units)];
   const date = formatDate(run.startedAtMs, run);
   return (
     <Card>
@@ -50,10 +56,15 @@ function HistoryCard({ run }: { run: HistoryEntry }): ReactElement {
               <Text variant="heading">{runTitle(run)}</Text>
               <Row wrap align="baseline">
                 <Text variant="figure" color="accent">
-                  {formatKmOrMiles(run.distanceM, units)}
+                  {run.isOpenEnded ? laps : distance}
                 </Text>
                 <Text color="muted">
-                  {formatElapsed(run.elapsedS)} · {formatElevation(run.elevGainM, units)} up
+                  {joinFacts(
+                    !run.isOpenEnded && run.laps > 0 && laps,
+                    run.isOpenEnded && distance,
+                    formatElapsed(run.elapsedS),
+                    `${formatElevation(run.elevGainM, units)} up`,
+                  )}
                 </Text>
               </Row>
             </Column>
@@ -73,7 +84,7 @@ function HistoryCard({ run }: { run: HistoryEntry }): ReactElement {
 
 export function HistoryScreen({ navigation }: ScreenProps<"History">): ReactElement {
   const dispatch = useAppDispatch();
-  const { status, runs, hasMore } = useAppSelector(selectHistory);
+  const { status, runs, hasMore, accountProblem } = useAppSelector(selectHistory);
   useEffect(() => void dispatch(loadHistory()), [dispatch]);
 
   const placeholder = {
@@ -89,7 +100,7 @@ export function HistoryScreen({ navigation }: ScreenProps<"History">): ReactElem
     ready: (
       <EmptyState
         icon="time-outline"
-        title="No runs yet"
+        title={accountProblem === null ? "No runs yet" : "No runs on this phone"}
         message="Every run that you finish is kept here."
         action={{ label: "Choose a plan", onPress: () => navigation.navigate("PlansTab") }}
       />
@@ -103,6 +114,17 @@ export function HistoryScreen({ navigation }: ScreenProps<"History">): ReactElem
         renderItem={({ item }) => <HistoryCard run={item} />}
         contentContainerStyle={PAGE_CONTENT}
         onEndReached={() => hasMore && dispatch(loadMoreHistory())}
+        ListHeaderComponent={
+          accountProblem === null ? null : (
+            <Panel
+              icon="cloud-offline-outline"
+              title="Runs from your other phones may be missing"
+              message={accountProblem}
+            >
+              <Button label="Try again" variant="quiet" onPress={() => dispatch(loadHistory())} />
+            </Panel>
+          )
+        }
         ListEmptyComponent={placeholder}
       />
     </Screen>

@@ -1,9 +1,11 @@
-import { useState, type ReactElement } from "react";
+import { useFocusEffect } from "@react-navigation/native";
+import { useCallback, useState, type ReactElement } from "react";
 import { Button, ListCard, ListRow, Section, useAttempt, useConfirm } from "../../design-system";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectRecordedRun } from "../../state/run/selectors";
-import { selectUser } from "../../state/session/slice";
+import { profileWanted, selectUser } from "../../state/session/slice";
 import { deleteAccount, signOut } from "../../state/session/thunks";
+import { RemoveFromPhoneButton } from "../../components/RemoveFromPhoneButton";
 import { NameDialog, PasswordDialog } from "./accountDialogs";
 import { SyncRow } from "./SyncRow";
 
@@ -14,9 +16,10 @@ export function AccountSection(): ReactElement | null {
   const running = useAppSelector((state) => selectRecordedRun(state) !== null);
   const [editing, setEditing] = useState<"name" | "password">();
   const close = (): void => setEditing(undefined);
+  useFocusEffect(useCallback(() => void dispatch(profileWanted()), [dispatch]));
 
   const leave = useAttempt("Couldn't sign out", () => dispatch(signOut()));
-  const erase = useAttempt("Couldn't delete your account", () => dispatch(deleteAccount()));
+  const erase = useAttempt("Couldn't confirm the deletion", () => dispatch(deleteAccount()));
 
   async function askToLeave(): Promise<void> {
     const message = running
@@ -28,7 +31,7 @@ export function AccountSection(): ReactElement | null {
   async function askToErase(): Promise<void> {
     const confirmed = await confirm({
       title: "Delete your account?",
-      message: `${running ? "This ends the run in progress. " : ""}Your plans, runs, gear and photos are erased from the server and this phone, and your links stop working. This can't be undone.`,
+      message: `${running ? "This ends the run in progress. " : ""}Your plans, runs, gear and photos are erased from the server and your phones, and your links stop working. This can't be undone.`,
       confirmLabel: "Delete everything",
       destructive: true,
     });
@@ -62,6 +65,7 @@ export function AccountSection(): ReactElement | null {
         busy={leave.busy}
         onPress={askToLeave}
       />
+      <RemoveFromPhoneButton variant="quiet" icon="phone-portrait-outline" />
       <Button
         label="Delete account"
         icon="trash-outline"

@@ -7,7 +7,8 @@ import { FailedRequest } from "../../api/FailedRequest";
 import { Button, Dialog, FormField, Panel, showNotice } from "../../design-system";
 import { useAppDispatch } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
-import { changeDisplayName, changePassword } from "../../state/session/thunks";
+import { changeDisplayName } from "../../state/session/profile";
+import { changePassword } from "../../state/session/thunks";
 
 interface FormDialogProps {
   title: string;

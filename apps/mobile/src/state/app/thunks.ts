@@ -1,5 +1,6 @@
-import { readPreference, SESSION, SETTINGS } from "../../storage/preferences";
+import { FAREWELLS, readPreference, SESSION, SETTINGS } from "../../storage/preferences";
 import { restoreRun } from "../run/restoreRun";
+import { farewellsLoaded } from "../session/farewellSlice";
 import { openAccount } from "../session/openAccount";
 import { settingsLoaded } from "../settings/slice";
 import { retriesHastened } from "../uploads/slice";
@@ -25,13 +26,15 @@ export function followNetwork(online: boolean): AppThunk {
 /** Reads stored state. Android may do this for every batch of fixes, so it reads nothing that grows with the run. */
 export function launch(): AppThunk<Promise<void>> {
   return async (dispatch, _getState, { platform }) => {
-    const [settings, session] = await Promise.all([
+    const [settings, session, farewells] = await Promise.all([
       readPreference(platform, SETTINGS),
       readPreference(platform, SESSION),
+      readPreference(platform, FAREWELLS),
       // Queued at once, so that it comes before the fixes that started the app.
       dispatch(restoreRun()),
     ]);
-    dispatch(settingsLoaded(settings ?? platform.defaults));
+    dispatch(settingsLoaded({ ownerId: session?.user.id, ...(settings ?? platform.defaults) }));
+    if (farewells) dispatch(farewellsLoaded(farewells));
     if (session) await dispatch(openAccount(session));
     dispatch(launched());
     // In the background, the task that started the app wakes the sagas once its fixes are in.

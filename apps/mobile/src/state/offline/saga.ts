@@ -5,7 +5,7 @@ import { readDocument, writeDocument } from "../../storage/documents";
 import { foregroundChanged, selectForeground } from "../app/slice";
 import { putThunk, takeCoalesced, takeInOrder } from "../effects";
 import { importEnded } from "../plans/slice";
-import { accountDeleted, accountOpened, selectAccountId } from "../session/slice";
+import { accountErased, accountOpened, selectAccountId } from "../session/slice";
 import type { AppThunk, Services } from "../types";
 import { OFFLINE_RECORD, offlineRecordPath } from "./offlineRecord";
 import { basemapChanged, copyChanged, offlineRestored, selectOfflineRecord } from "./slice";
@@ -50,11 +50,7 @@ export function* offlineSaga(services: Services): SagaGenerator<void> {
   yield* takeOnceInFront(services, [offlineRestored, importEnded], refreshBasemapIfReachable);
   yield* takeOnceInFront(services, [offlineRestored, importEnded, basemapChanged], reviewCopies());
 
-  yield* takeInOrder(
-    services,
-    accountDeleted.type,
-    function* ({ payload }: ReturnType<typeof accountDeleted>) {
-      yield* putThunk(removePacks((pack) => pack.accountId === payload.accountId));
-    },
-  );
+  yield* takeInOrder(services, accountErased.type, function* ({ payload }: ReturnType<typeof accountErased>) {
+    yield* putThunk(removePacks((pack) => pack.accountId === payload.accountId));
+  });
 }

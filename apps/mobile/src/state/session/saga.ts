@@ -1,20 +1,58 @@
-import { select, type SagaGenerator } from "typed-redux-saga";
-import { SESSION } from "../../storage/preferences";
-import { foregroundChanged, networkChanged, selectForeground } from "../app/slice";
+import { select, takeEvery, type SagaGenerator } from "typed-redux-saga";
+import { FAREWELLS, SESSION } from "../../storage/preferences";
+import {
+  foregroundChanged,
+  launched,
+  networkChanged,
+  selectForeground,
+  selectLaunched,
+  selectOnline,
+} from "../app/slice";
 import { putThunk, takeCoalesced } from "../effects";
 import { keepStored } from "../keepStored";
+import { runClosed } from "../run/slice";
 import { settingsChanged } from "../settings/slice";
-import type { Services } from "../types";
-import { accountClosed, selectSession, sessionStarted, signedIn, tokenRefused, userChanged } from "./slice";
-import { sendUnits } from "./thunks";
+import type { RootState, Services } from "../types";
+import { eraseOwedAccounts, revokeOwedSessions } from "./farewells";
+import {
+  erasureOwed,
+  erasureSettled,
+  revocationOwed,
+  revocationSettled,
+  selectFarewells,
+} from "./farewellSlice";
+import { hasUnsentUnits, syncProfile } from "./profile";
+import { accountClosed, profileWanted, selectSession, signedIn, tokenRefused, userChanged } from "./slice";
+
+const mayUseNetwork = (state: RootState): boolean =>
+  selectLaunched(state) && selectForeground(state) && selectOnline(state);
 
 export function* sessionSaga(services: Services): SagaGenerator<void> {
   yield* keepStored(services, SESSION, selectSession, [signedIn, tokenRefused, userChanged, accountClosed]);
-  yield* takeCoalesced(
-    services,
-    [settingsChanged, sessionStarted, foregroundChanged, networkChanged],
-    function* () {
-      if (yield* select(selectForeground)) yield* putThunk(sendUnits());
-    },
-  );
+  yield* keepStored(services, FAREWELLS, selectFarewells, [
+    revocationOwed,
+    revocationSettled,
+    erasureOwed,
+    erasureSettled,
+  ]);
+
+  // Not counted as work in flight, since the erasure waits for all that is.
+  yield* takeEvery([launched, foregroundChanged, erasureOwed, runClosed], function* () {
+    if (yield* select(selectLaunched)) yield* putThunk(eraseOwedAccounts());
+  });
+}
+
+export function* sessionNetworkSaga(services: Services): SagaGenerator<void> {
+  const openings = [launched, foregroundChanged, networkChanged];
+  let wantsNews = false;
+  yield* takeEvery([...openings, profileWanted], () => (wantsNews = true));
+  yield* takeCoalesced(services, [...openings, profileWanted, settingsChanged, signedIn], function* () {
+    if (!(yield* select(mayUseNetwork)) || !(wantsNews || (yield* select(hasUnsentUnits)))) return;
+    wantsNews = false;
+    yield* putThunk(syncProfile());
+  });
+
+  yield* takeCoalesced(services, [...openings, revocationOwed, signedIn], function* () {
+    if (yield* select(mayUseNetwork)) yield* putThunk(revokeOwedSessions());
+  });
 }

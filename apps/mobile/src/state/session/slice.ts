@@ -7,7 +7,9 @@ import type { RootState } from "../types";
 /** At launch or sign-in: load what is stored for this account. */
 export const accountOpened = createAction<{ accountId: string }>("session/accountOpened");
 export const signedIn = createAction("session/signedIn");
-export const accountDeleted = createAction<{ accountId: string }>("session/accountDeleted");
+export const profileWanted = createAction("session/profileWanted");
+/** Whatever this phone holds for the account has to go. */
+export const accountErased = createAction<{ accountId: string }>("session/accountErased");
 
 const slice = createSlice({
   name: "session",

@@ -1,36 +1,53 @@
 import {
+  ACCOUNT_DELETED,
   appleNonceSchema,
   sessionSchema,
-  userSchema,
-  type AccountChange,
   type PasswordChange,
   type SignIn,
   type SignUp,
 } from "@ultra/schema";
-import { ignoreFailedRequest } from "../../api/FailedRequest";
+import { FAILURES } from "../../api/client";
+import { FailedRequest, isRefusal } from "../../api/FailedRequest";
 import type { AppleCredential } from "../../platform/Platform";
-import { accountFolder } from "../../storage/documents";
-import { eraseAccount } from "../../storage/journal/recording";
-import { SESSION, writePreference } from "../../storage/preferences";
+import { SESSION, writePreference, type StoredSession } from "../../storage/preferences";
 import { wake } from "../app/thunks";
 import { stopRehearsal } from "../rehearsal/thunks";
 import { selectRecordedRun, selectRun } from "../run/selectors";
 import { closeRun, dropRun } from "../run/thunks";
-import { selectUnits, settingsChanged } from "../settings/slice";
+import { resetPersonalSettings, selectSettings, selectUnits, settingsChanged } from "../settings/slice";
 import { retriesHastened } from "../uploads/slice";
 import type { AppThunk } from "../types";
+import { erasureOwed, erasureSettled, revocationOwed } from "./farewellSlice";
 import { openAccount } from "./openAccount";
+import { hasUnsentUnits } from "./profile";
 import {
   accountClosed,
-  accountDeleted,
   requireAccountId,
   selectAccountId,
   selectConnection,
-  selectSessionStatus,
-  selectUser,
+  selectSession,
   signedIn,
-  userChanged,
 } from "./slice";
+
+const ANOTHER_RUN =
+  "Another account's run is in progress on this phone. Finish it first, or sign in as that runner.";
+
+function revoke(session: StoredSession | null): AppThunk {
+  return (dispatch) => {
+    if (session?.token)
+      dispatch(
+        revocationOwed({ accountId: session.user.id, token: session.token, serverUrl: session.serverUrl }),
+      );
+  };
+}
+
+/** With no reply, "it failed" may be untrue. */
+function explainSilence(message: string): (error: unknown) => never {
+  return (error) => {
+    const isSilence = error instanceof FailedRequest && error.code === FAILURES.unreachable.code;
+    throw isSilence ? new FailedRequest(null, { code: error.code, message }) : error;
+  };
+}
 
 function authenticate(path: string, body: object): AppThunk<Promise<void>> {
   return async (dispatch, getState, { api }) => {
@@ -39,17 +56,21 @@ function authenticate(path: string, body: object): AppThunk<Promise<void>> {
       ...(await api.request({ method: "POST", path, body, schema: sessionSchema })),
       serverUrl,
     };
-    if (selectRun(getState())?.accountId !== session.user.id) {
+    const { id, units } = session.user;
+    if (selectRun(getState())?.accountId !== id) {
       if (selectRecordedRun(getState())) {
-        throw new Error(
-          "Another account's run is in progress on this phone. Finish it first, or sign in as that runner.",
-        );
+        dispatch(revoke(session));
+        throw new Error(ANOTHER_RUN);
       }
       await dispatch(dropRun());
+      if (selectSettings(getState()).ownerId !== id) dispatch(resetPersonalSettings(id));
     }
-    if (selectAccountId(getState()) !== session.user.id)
-      dispatch(settingsChanged({ units: session.user.units }));
+    const keepsUnits = selectAccountId(getState()) === id && hasUnsentUnits(getState());
+    const replaced = selectSession(getState());
+    dispatch(erasureSettled(id));
     await dispatch(openAccount(session));
+    dispatch(settingsChanged({ ownerId: id, ...(!keepsUnits && { units }) }));
+    dispatch(revoke(replaced));
     dispatch(signedIn());
     dispatch(retriesHastened());
     dispatch(wake());
@@ -61,8 +82,11 @@ export function signIn(credentials: SignIn): AppThunk<Promise<void>> {
 }
 
 export function signUp(details: SignUp): AppThunk<Promise<void>> {
-  return (dispatch, getState) =>
-    dispatch(authenticate("/v1/auth/sign-up", { ...details, units: selectUnits(getState()) }));
+  return async (dispatch, getState) => {
+    // Asked first, or the account would be made and then turned away.
+    if (selectRecordedRun(getState())) throw new Error(ANOTHER_RUN);
+    await dispatch(authenticate("/v1/auth/sign-up", { ...details, units: selectUnits(getState()) }));
+  };
 }
 
 /** `authorize` shows Apple's sheet for the server's nonce, and gives null if the person cancels. */
@@ -77,89 +101,64 @@ export function signInWithApple(
     });
     const credential = await authorize(nonce);
     if (!credential) return;
-    await dispatch(authenticate("/v1/auth/apple", { ...credential, nonce, units: selectUnits(getState()) }));
+    const existingOnly = selectRecordedRun(getState()) !== null;
+    const body = { ...credential, nonce, units: selectUnits(getState()), existingOnly };
+    await dispatch(authenticate("/v1/auth/apple", body)).catch((error: unknown) => {
+      throw existingOnly && isRefusal(error, 404) ? new Error(ANOTHER_RUN) : error;
+    });
   };
 }
 
 /** Works without signal. A run in progress goes on, and unsent runs wait for this account to return. */
 export function signOut(): AppThunk<Promise<void>> {
-  return async (dispatch, getState, { api, platform }) => {
-    const accountId = requireAccountId(getState());
-    await writePreference(platform, SESSION, null);
+  return async (dispatch, getState, { platform }) => {
+    const ownerId = requireAccountId(getState());
+    const session = selectSession(getState());
     await dispatch(stopRehearsal());
     await dispatch(closeRun());
-    // The phone forgets the token whether or not the server hears of it.
-    api.request({ method: "POST", path: "/v1/auth/sign-out", accountId }).catch(() => undefined);
-    dispatch(accountClosed());
-  };
-}
-
-/** The reply may be lost after the work is done. A token that was good a moment ago and is now refused shows that. */
-function eraseOnServer(accountId: string): AppThunk<Promise<void>> {
-  return async (_dispatch, getState, { api }) => {
-    const send = (method: "GET" | "DELETE"): Promise<unknown> =>
-      api.request({ method, path: "/v1/account", accountId });
-    await send("GET");
-    try {
-      await send("DELETE").catch(() => send("DELETE"));
-    } catch (error) {
-      const refused =
-        selectAccountId(getState()) === accountId && selectSessionStatus(getState()) === "expired";
-      if (!refused) throw error;
-    }
-  };
-}
-
-/** Erases the account on the server and then on this phone. If the server does not confirm, nothing is erased. */
-export function deleteAccount(): AppThunk<Promise<void>> {
-  return async (dispatch, getState, { platform, journal, work }) => {
-    const accountId = requireAccountId(getState());
-    await dispatch(eraseOnServer(accountId));
-    await dispatch(dropRun());
-    dispatch(accountClosed());
-    dispatch(accountDeleted({ accountId }));
     await writePreference(platform, SESSION, null);
-    // A write still in flight would bring part of it back.
-    await work.settled();
-    await platform.files.remove(accountFolder(accountId));
-    await journal.writeOrHold((sql) => eraseAccount(sql, accountId));
+    dispatch(accountClosed());
+    dispatch(revoke(session));
+    dispatch(settingsChanged({ ownerId }));
+  };
+}
+
+/** Signs out, and erases all that the phone holds for the account. The server keeps what it has. */
+export function removeFromPhone(): AppThunk<Promise<void>> {
+  return async (dispatch, getState) => {
+    if (selectRecordedRun(getState())) throw new Error("Finish your run first.");
+    const accountId = requireAccountId(getState());
+    await dispatch(signOut());
+    dispatch(erasureOwed(accountId));
+  };
+}
+
+/** Erases the account on the server and then on this phone. Until the server confirms, nothing here is erased. */
+export function deleteAccount(): AppThunk<Promise<void>> {
+  return async (dispatch, getState, { api }) => {
+    const accountId = requireAccountId(getState());
+    await api
+      .request({ method: "DELETE", path: "/v1/account", accountId, repeatable: true })
+      .catch((error: unknown) => {
+        if (!(error instanceof FailedRequest && error.code === ACCOUNT_DELETED)) throw error;
+      })
+      .catch(
+        explainSilence(
+          "The server didn't answer. If it did delete the account, this phone clears itself once it has signal.",
+        ),
+      );
+    dispatch(erasureOwed(accountId));
+    await dispatch(dropRun());
   };
 }
 
 export function changePassword(body: PasswordChange): AppThunk<Promise<void>> {
   return async (_dispatch, getState, { api }) => {
-    await api.request({
-      method: "PUT",
-      path: "/v1/account/password",
-      body,
-      accountId: requireAccountId(getState()),
-    });
-  };
-}
-
-function changeAccount(body: AccountChange): AppThunk<Promise<void>> {
-  return async (dispatch, getState, { api }) => {
     const accountId = requireAccountId(getState());
-    const user = await api.request({
-      method: "PATCH",
-      path: "/v1/account",
-      body,
-      schema: userSchema,
-      accountId,
-    });
-    dispatch(userChanged(user));
-  };
-}
-
-export function changeDisplayName(displayName: string): AppThunk<Promise<void>> {
-  return changeAccount({ displayName });
-}
-
-/** The pages that the runner shares open in the account's units, so those follow the phone's setting. */
-export function sendUnits(): AppThunk<Promise<void>> {
-  return async (dispatch, getState) => {
-    const units = selectUnits(getState());
-    if (selectSessionStatus(getState()) === "signedIn" && selectUser(getState())?.units !== units)
-      await dispatch(changeAccount({ units })).catch(ignoreFailedRequest);
+    await api
+      .request({ method: "PUT", path: "/v1/account/password", body, accountId, repeatable: true })
+      .catch(
+        explainSilence("The server didn't answer, so the password may have changed. Save again to be sure."),
+      );
   };
 }

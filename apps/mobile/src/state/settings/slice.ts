@@ -25,5 +25,11 @@ const slice = createSlice({
 export const settingsReducer = slice.reducer;
 export const { settingsLoaded, settingsChanged } = slice.actions;
 
+/** Back to the defaults for this account or none, apart from the server's address and the units. */
+export function resetPersonalSettings(ownerId?: string): ReturnType<typeof settingsChanged> {
+  const { units, serverUrl, ...personal } = initialState;
+  return settingsChanged({ ...personal, ownerId });
+}
+
 export const selectSettings = (state: RootState): Settings => state.settings;
 export const selectUnits = (state: RootState): Units => state.settings.units;

@@ -1,5 +1,11 @@
-import { type Fix, type RunResult, summaryOutcome } from "@ultra/race-engine";
-import { elevationSchema, type RunInput, type SharedReadout, type TrackPoint } from "@ultra/schema";
+import { type Fix, type RunResult, type RunSummary, summaryOutcome } from "@ultra/race-engine";
+import {
+  elevationSchema,
+  storedSummarySchema,
+  type RunInput,
+  type SharedReadout,
+  type TrackPoint,
+} from "@ultra/schema";
 
 const iso = (ms: number): string => new Date(ms).toISOString();
 const round = (value: number, decimals: number): number => Number(value.toFixed(decimals));
@@ -11,6 +17,13 @@ export interface RunReport {
   /** From memory, so that followers stay up to date even while the disk is full. */
   newestPoint?: Fix;
 }
+
+// A field that is added to the summary has to be added to the schema, or other phones would not get it.
+storedSummarySchema.shape satisfies Record<keyof RunSummary, unknown>;
+storedSummarySchema.shape.arrivals.element.shape satisfies Record<
+  keyof RunSummary["arrivals"][number],
+  unknown
+>;
 
 export function reportFinishedRun({ summary, readout }: RunResult): RunReport {
   const run: RunInput = {
@@ -27,6 +40,8 @@ export function reportFinishedRun({ summary, readout }: RunResult): RunReport {
     arrivals: summary.arrivals.flatMap(({ checkpointId, visit }) =>
       visit ? [{ checkpointId, arrivedAt: iso(visit.arrivedAtMs), source: visit.source }] : [],
     ),
+    // One that the server would refuse must not hold up the rest.
+    summary: storedSummarySchema.safeParse(summary).data,
   };
   return { run, readout };
 }

@@ -1,5 +1,5 @@
 import { toSharedReadout } from "@ultra/race-engine";
-import { FailedRequest, retryAfterMsOf } from "../../api/FailedRequest";
+import { FailedRequest, isRefusal, retryAfterMsOf } from "../../api/FailedRequest";
 import { readResult } from "../../storage/journal/history";
 import { readPoints } from "../../storage/journal/points";
 import { forgetUpload, storeUpload, type OutboundRun } from "../../storage/journal/uploads";
@@ -91,6 +91,8 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
         ...(!complete && { lastAttemptAtMs: null }),
       });
     } catch (error) {
+      // A run in progress is kept at it, so that its screen says why nothing arrives.
+      if (isRefusal(error, 410) && turn.run().status !== "active") return dispatch(forgetRun(runId));
       if (!(error instanceof FailedRequest || error instanceof WaitingForStorage))
         platform.reportError(error);
       turn.change({

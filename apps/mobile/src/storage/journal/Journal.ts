@@ -27,6 +27,8 @@ async function transaction<Result>(connection: SqlConnection, work: () => Promis
 async function migrate(connection: SqlConnection): Promise<SqlConnection> {
   // A race ends with a flat battery more often than most work does, so every commit is synced.
   await connection.exec("PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL; PRAGMA foreign_keys = ON");
+  // Clears what is deleted within a page, at no cost in writes. Whole pages go with `shrink`.
+  await connection.exec("PRAGMA secure_delete = FAST");
   const [row] = await connection.query<{ user_version: number }>("PRAGMA user_version", []);
   const applied = row?.user_version ?? 0;
   if (applied > MIGRATIONS.length)
@@ -82,6 +84,21 @@ export class Journal {
 
   retryHeld(): Promise<void> {
     return this.enqueue(() => this.commitHeld());
+  }
+
+  /** Takes all that has been deleted out of the files, and gives its space back. */
+  shrink(): Promise<void> {
+    return this.enqueue(async () => {
+      const connection = await this.connect();
+      const [pages] = await connection.query<{ free: number; mode: number }>(
+        "SELECT freelist_count AS free, auto_vacuum AS mode FROM pragma_freelist_count, pragma_auto_vacuum",
+        [],
+      );
+      // The whole file is rewritten once. After that, the cost is only that of the pages set free.
+      if (pages!.mode === 0) await connection.exec("PRAGMA auto_vacuum = INCREMENTAL; VACUUM");
+      else if (pages!.free > 0) await connection.exec("PRAGMA incremental_vacuum");
+      await connection.exec("PRAGMA wal_checkpoint(TRUNCATE)");
+    });
   }
 
   private async connect(): Promise<SqlConnection> {

@@ -1,17 +1,6 @@
-import type { RunResult, RunSummary } from "@ultra/race-engine";
+import type { RunResult } from "@ultra/race-engine";
+import { toHistoryEntry, type HistoryEntry } from "@ultra/schema";
 import type { Sql } from "./Journal";
-
-export interface HistoryEntry extends Omit<
-  RunSummary,
-  "lapDurationsS" | "splits" | "arrivals" | "reminders"
-> {
-  id: string;
-}
-
-export function toHistoryEntry(id: string, summary: RunSummary): HistoryEntry {
-  const { lapDurationsS, splits, arrivals, reminders, ...totals } = summary;
-  return { id, ...totals };
-}
 
 /** Files the run in History, in place of any earlier result, and frees the space that only recovery needed. */
 export async function storeResult(
@@ -27,6 +16,10 @@ export async function storeResult(
   await sql`DELETE FROM entries WHERE run = ${run.key}`;
   await sql`DELETE FROM snapshots WHERE run = ${run.key}`;
   await sql`DELETE FROM run_plans WHERE run = ${run.key}`;
+}
+
+export async function holdsRun(sql: Sql, accountId: string, runId: string): Promise<boolean> {
+  return (await sql`SELECT 1 FROM runs WHERE id = ${runId} AND account_id = ${accountId}`).length > 0;
 }
 
 export async function readResult(sql: Sql, accountId: string, runId: string): Promise<RunResult | null> {

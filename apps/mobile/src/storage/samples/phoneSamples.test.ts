@@ -86,7 +86,10 @@ for (const name of SAMPLES) {
     await phone.tap(loadHistory());
     const [entry, ...others] = phone.select(selectHistory).runs;
     const { summary } = await phone.dispatch(loadRunSummary(entry!.id));
-    assert.deepEqual([entry!.elapsedS, summary.splits.metric[1]?.durationS, others], [900, 400, []]);
+    assert.deepEqual(
+      [entry!.elapsedS, entry!.laps, summary.splits.metric[1]?.durationS, others],
+      [900, 0, 400, []],
+    );
     assert.equal((await phone.dispatch(readRunPoints(entry!.id))).length, 180);
 
     const waiting = phone

@@ -31,7 +31,12 @@ import { TrackMap } from "./TrackMap";
 import { UploadPanel } from "./UploadPanel";
 import { useDeleteRun } from "./useDeleteRun";
 
-function SummaryPage({ runId, summary: stored, rehearsal }: LoadedSummary & { runId: string }): ReactElement {
+function SummaryPage({
+  runId,
+  summary: stored,
+  rehearsal,
+  onPhone,
+}: LoadedSummary & { runId: string }): ReactElement {
   const [summary, setSummary] = useState(stored);
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
@@ -82,7 +87,7 @@ function SummaryPage({ runId, summary: stored, rehearsal }: LoadedSummary & { ru
         />
       ) : (
         <>
-          <ResultCorrections runId={runId} summary={summary} onCorrected={setSummary} />
+          {onPhone && <ResultCorrections runId={runId} summary={summary} onCorrected={setSummary} />}
           <UploadPanel runId={runId} />
           <TrackMap runId={runId} />
           {shared && <ShareRow target={target} />}

@@ -1,0 +1,69 @@
+// What is still owed once an account has left this phone. It is stored, so that no kill or lack of signal drops it.
+import { ACCOUNT_DELETED } from "@ultra/schema";
+import { FailedRequest } from "../../api/FailedRequest";
+import { accountFolder } from "../../storage/documents";
+import { eraseAccount } from "../../storage/journal/recording";
+import { selectRun } from "../run/selectors";
+import { resetPersonalSettings, selectSettings } from "../settings/slice";
+import type { AppThunk } from "../types";
+import {
+  deletionLearned,
+  erasureOwed,
+  erasureSettled,
+  revocationSettled,
+  selectFarewells,
+} from "./farewellSlice";
+import { accountClosed, accountErased, selectAccountId, tokenRefused } from "./slice";
+
+/** The server has refused the signed-in account's token, with this code. */
+export function noteRefusedToken(code: string): AppThunk {
+  return (dispatch, getState) => {
+    const accountId = selectAccountId(getState());
+    if (code === ACCOUNT_DELETED && accountId !== null) {
+      dispatch(deletionLearned());
+      dispatch(erasureOwed(accountId));
+    }
+    if (selectAccountId(getState()) !== null) dispatch(tokenRefused());
+  };
+}
+
+/** Ends on the server the sessions that were signed out of here. */
+export function revokeOwedSessions(): AppThunk<Promise<void>> {
+  return async (dispatch, getState, { api }) => {
+    for (const session of selectFarewells(getState()).sessions) {
+      try {
+        await api.request({ method: "POST", path: "/v1/auth/sign-out", connection: session });
+      } catch (error) {
+        if (!(error instanceof FailedRequest)) throw error;
+        if (error.status !== 401 || error.code === "unexpected_reply") continue;
+        if (error.code === ACCOUNT_DELETED) dispatch(erasureOwed(session.accountId));
+      }
+      dispatch(revocationSettled(session.token));
+    }
+  };
+}
+
+function eraseFromPhone(accountId: string): AppThunk<Promise<void>> {
+  return (dispatch, getState, { platform, journal, work }) => {
+    if (selectAccountId(getState()) === accountId) dispatch(accountClosed());
+    if (selectSettings(getState()).ownerId === accountId) dispatch(resetPersonalSettings());
+    dispatch(accountErased({ accountId }));
+    // A write still in flight would bring part of it back.
+    return work.afterPresentWork(async () => {
+      if (!selectFarewells(getState()).accountIds.includes(accountId)) return;
+      await platform.files.remove(accountFolder(accountId));
+      await journal.write((sql) => eraseAccount(sql, accountId));
+      await journal.shrink();
+      dispatch(erasureSettled(accountId));
+    });
+  };
+}
+
+/** Waits while any run is open, so that it ends no race and leaves its summary to be exported. Never rejects. */
+export function eraseOwedAccounts(): AppThunk<Promise<unknown>> {
+  return async (dispatch, getState, { platform }) => {
+    if (selectRun(getState())) return;
+    const { accountIds } = selectFarewells(getState());
+    return Promise.all(accountIds.map((id) => dispatch(eraseFromPhone(id)).catch(platform.reportError)));
+  };
+}
