@@ -93,7 +93,7 @@ export function ringBell(step: Step): void {
   const last = state.visits.length - 1;
   const visit = state.visits[last]!;
   setVisit(step, last, settled(visit));
-  if (visit.leftAtMs === null) noteDeparture(step, last);
+  if (visit.leftAtMs === null) noteDeparture(step, last, bellMs);
   recordProgress(step, race.lengthM, state.placedAtMs);
   state.matcher = { ...startMatcher(bellMs), hasMetLine: true };
   beginLap(step, bellMs, 0);

@@ -33,6 +33,11 @@ test("it is said of a checkpoint passed in a GPS gap, though another was passed 
   assert.deepEqual(run.readout.leftUnticked, BOTH);
 });
 
+test("it is not said of a checkpoint that a dead phone passed hours ago", () => {
+  const run = new TestRun(planOf()).runTo(2000, 12).vanishTo(8000, 180).runTo(8100, 181);
+  assert.deepEqual(run.readout.leftUnticked, []);
+});
+
 test("it is said at a backyard's bell", () => {
   const placeAt = loopOf(3000);
   const yard = { courseType: "lap" as const, distanceM: 3000, lapDistanceM: 3000, lapIntervalMin: 30 };

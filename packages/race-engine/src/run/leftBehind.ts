@@ -14,6 +14,8 @@ export interface Departure {
 
 /** After this long, nobody turns back for a pair of socks. */
 const WORTH_TURNING_BACK_MS = 10 * MINUTE_MS;
+/** A phone that was dead for hours has nothing useful to say of the stations long behind. */
+const OLD_NEWS_MS = 60 * MINUTE_MS;
 
 /** Items, and the checkpoint's tasks whether their reminder is still open or has lapsed. */
 function undoneLabels(race: Race, state: RunState, index: number): string[] {
@@ -29,9 +31,9 @@ const isRecent = ({ noticedAtMs }: Departure, nowMs: number): boolean =>
   nowMs - noticedAtMs < WORTH_TURNING_BACK_MS;
 
 /** However a checkpoint is left, by the runner, a bell or unseen, this says so. */
-export function noteDeparture({ race, state, notices }: Step, index: number): void {
+export function noteDeparture({ race, state, notices }: Step, index: number, leftAtMs: number): void {
   const checkpointId = race.checkpoints[index]!.id;
-  const labels = undoneLabels(race, state, index);
+  const labels = state.clockMs - leftAtMs < OLD_NEWS_MS ? undoneLabels(race, state, index) : [];
   notices.push({ type: "left", atMs: state.clockMs, checkpointId, untickedLabels: labels });
   if (labels.length === 0) return;
   state.departures = [

@@ -49,7 +49,7 @@ export function leaveCheckpoint(step: Step, leftAtMs: number): void {
   if (index === null) return;
   const visit = state.visits[index]!;
   setVisit(step, index, { ...settled(visit), leftAtMs: Math.max(visit.arrivedAtMs, leftAtMs) });
-  noteDeparture(step, index);
+  noteDeparture(step, index, leftAtMs);
 }
 
 export function recordArrival(step: Step, index: number, visit: Omit<VisitRecord, "checkpointId">): void {
@@ -60,7 +60,7 @@ export function recordArrival(step: Step, index: number, visit: Omit<VisitRecord
   state.declinedId = null;
   step.notices.push({ type: "arrived", atMs: state.clockMs, checkpointId, estimated: visit.estimated });
   setVisit(step, index, { checkpointId, ...visit });
-  if (visit.leftAtMs !== null) noteDeparture(step, index);
+  if (visit.leftAtMs !== null) noteDeparture(step, index, visit.leftAtMs);
 }
 
 /** When the runner passed `courseM` between two known places, sharing the time out as the plan does. */
