@@ -53,7 +53,7 @@ test("the planner marks the dark, and takes past results that outlast a save", a
   await denyWebGl(page);
   const planner = new Planner(page);
   const id = await account.putPlan(PLAN);
-  await planner.signIn(account, `/plans/${id}`);
+  await planner.signIn(account, `/#/plans/${id}`);
   await expect(planner.group("The night")).toContainText(TAKE_LIGHT);
   await expect(planner.group("Checkpoint 3")).toContainText("21:00 · Dark");
 

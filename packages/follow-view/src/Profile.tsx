@@ -79,7 +79,7 @@ function ElevationProfile({ course, courseM, dark, pinnedId, units }: ProfilePro
         {runner && <circle {...runner} r="8" className="runner" />}
       </svg>
       <p>
-        <span>Start</span> {nights.length > 0 && <span className="night">Night</span>}{" "}
+        <span>Start</span> {nights.length > 0 && <span className="night">Shaded: night</span>}{" "}
         <span>{formatKmOrMiles(lengthM, units)}</span>
       </p>
     </figure>
