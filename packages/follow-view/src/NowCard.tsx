@@ -143,13 +143,15 @@ function Threat({ run: { readout }, stops, view }: NowProps): ReactElement | nul
         title={deadline}
       />
       {need && (
-        <p className="clock when">
-          <span className="label">Needs</span>{" "}
-          <span className={`figure ${color}`}>
-            {need.value}
-            <small>{` ${need.unit}`}</small>
-          </span>
-        </p>
+        <div className="when">
+          <p className="clock">
+            <span className="label">Needs</span>{" "}
+            <span className={`figure ${color}`}>
+              {need.value}
+              <small>{` ${need.unit}`}</small>
+            </span>
+          </p>
+        </div>
       )}
       <Facts facts={[{ text: joinFacts(margin, key?.paces && describeHeading(key.paces, view)), color }]} />
     </div>

@@ -154,6 +154,7 @@ function adviceFor(detail: CheckpointDetail, pressing: CheckpointReadout, viewpo
   const tellsLatest =
     latestLeaveMs !== null &&
     latestLeaveMs !== leaveByMs &&
+    latestLeaveMs !== detail.cutoff?.atMs &&
     !isPositionStale &&
     latestLeaveMs >= (likely?.earlyMs ?? 0);
   return [

@@ -104,9 +104,9 @@ test("in a station, the next ETA allows for the rest of the stop", () => {
 
 test("with a stale position it looks for one, and gives no ETA or delta", () => {
   const { readout, viewpoint } = raceAt(240, plan, [steadyRunning(0, 15)]);
-  const { label, countdown, figure } = describeHeadline(readout, viewpoint)!;
+  const { label, countdown, note, figure } = describeHeadline(readout, viewpoint)!;
   assert.deepEqual(
-    [label, countdown, figure?.value, figure?.color, RUN_FIGURES.delta(readout)?.value],
-    ["Looking for position", "2.0 km when last seen", "–", "text", "–"],
+    [label, countdown, note, figure?.value, figure?.color, RUN_FIGURES.delta(readout)?.value],
+    ["Looking for position", "2.0 km", "when last seen", "–", "text", "–"],
   );
 });

@@ -44,11 +44,10 @@ function onTheWay(next: CheckpointReadout, viewpoint: Viewpoint): HeadlineView {
     label: isFinish ? "Last leg" : "Next checkpoint",
     title: checkpoint.name,
     checkpointId: checkpoint.id,
-    countdown:
-      etaMs === null
-        ? `${toGo} when last seen`
-        : joinFacts(toGo, formatTimeSpan((etaMs - viewpoint.nowMs) / 1_000)),
-    note: describeClimb(next.climbToGoM, next.descentToGoM, viewpoint),
+    countdown: joinFacts(toGo, etaMs !== null && formatTimeSpan((etaMs - viewpoint.nowMs) / 1_000)),
+    note: next.isPositionStale
+      ? "when last seen"
+      : describeClimb(next.climbToGoM, next.descentToGoM, viewpoint),
     figure: { ...eta, testID: "run-eta" },
     window,
   };
