@@ -5,15 +5,15 @@ import type { Column } from "./table";
 /** What a column can be taken for, with the words for it. */
 export const COLUMN_USES = {
   name: "Station name",
-  distance: "Distance from the start",
-  legDistance: "Length of the leg",
+  distance: "Total distance",
+  legDistance: "Leg distance",
   elevation: "Elevation",
   cutoff: "Cutoff",
-  day: "Day of the cutoff",
+  day: "Cutoff day",
   crew: "Crew access",
   lat: "Latitude",
   lon: "Longitude",
-  position: "Both coordinates",
+  position: "Coordinates",
   notes: "Notes",
   unused: "Not used",
 } as const;

@@ -197,11 +197,15 @@ const planWorker = {
   },
 
   async locateCheckpoints(key: CourseKey, outline: Outline): Promise<MapPoint[]> {
-    const race = raceOfOutline(outline, await routeOf(key));
-    return outline.checkpoints.flatMap((checkpoint) => {
+    const course = await findCourse(key);
+    const race = raceOfOutline(outline, course?.route ?? []);
+    const places = outline.checkpoints.flatMap((checkpoint) => {
       const place = checkpointLocation(race, checkpoint);
       return place ? { ...place, name: checkpoint.name } : [];
     });
+    // The start shows which way the line runs. On a loop it would only cover the finish.
+    const start = course?.view.courseType === "point" ? course.route[0] : undefined;
+    return start ? [{ ...start, name: "Start" }, ...places] : places;
   },
 
   /** Where the course passes this checkpoint again without one, later for choice. */
