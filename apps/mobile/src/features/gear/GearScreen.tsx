@@ -10,6 +10,7 @@ import { GearRow } from "./GearRow";
 import { ImportLinkDialog } from "./ImportLinkDialog";
 import { LibraryConditions } from "./LibraryConditions";
 import { LibraryGate } from "./LibraryGate";
+import { useHasJustReturned } from "./useHasJustReturned";
 import { selectGearIndex, selectKits, syncWanted } from "../../state/gear/slice";
 
 const SHARES_ROW = { flexGrow: 1 };
@@ -20,6 +21,7 @@ export function GearScreen(): ReactElement {
   const empty = useAppSelector(selectGearIndex).length === 0;
   const kitCount = useAppSelector(selectKits).length;
   const [importing, setImporting] = useState(false);
+  const hasJustReturned = useHasJustReturned();
   useFocusEffect(useCallback(() => void dispatch(syncWanted()), [dispatch]));
 
   const addItem = {
@@ -45,10 +47,11 @@ export function GearScreen(): ReactElement {
       <Button
         label="Import from link"
         variant="quiet"
+        disabled={hasJustReturned}
         style={SHARES_ROW}
         onPress={() => setImporting(true)}
       />
-      {!empty && <Button {...addItem} style={SHARES_ROW} />}
+      {!empty && <Button {...addItem} disabled={hasJustReturned} style={SHARES_ROW} />}
       {importing && (
         <ImportLinkDialog
           onClose={() => setImporting(false)}

@@ -9,7 +9,7 @@ import { LibraryConditions } from "../LibraryConditions";
 import { LibraryGate } from "../LibraryGate";
 import { selectGearItems, selectKits } from "../../../state/gear/slice";
 import { weighEntries } from "./kitForm";
-import { useHasJustReturned } from "./useHasJustReturned";
+import { useHasJustReturned } from "../useHasJustReturned";
 
 export function KitsScreen(): ReactElement {
   const navigation = useAppNavigation();
