@@ -87,7 +87,7 @@ test("Delete account erases the server's data and the phone's, and nothing if th
   await phone.tap("Save");
   await phone.openTab("Settings");
 
-  server.setFaults({ status: 503, path: "/v1/account", skip: 1 });
+  server.setFaults({ status: 503, path: "/v1/account" });
   await phone.tap("Delete account");
   await photograph(page, "settings-delete");
   await answer(phone, "Delete everything");

@@ -111,7 +111,10 @@ test("a 401 before the start asks for sign-in, but the race can start without it
   await phone.goBack();
   await endPhoneSession(account);
   await phone.tap("Import");
+  await expect(phone.part("notice")).toContainText("Your session has ended");
+  await phone.relaunch();
   await expect(phone.text("Sign in again")).toBeVisible();
+  await review(phone.page, "expired-launch");
 
   await phone.tap("Continue offline");
   await phone.tap(/Straight Line Ultra/);

@@ -125,3 +125,11 @@ test("a newcomer from Apple needs the invitation code too, and a known user does
   await bodyOf(signIn({ ...(await credential({ sub })), invitationCode: "ridge-2027" }, app));
   await bodyOf(signIn(await credential({ sub }), app));
 });
+
+test("a sign-in that is only for an existing account makes none", async () => {
+  const sub = randomUUID();
+  const asExisting = async () => signIn({ ...(await credential({ sub })), existingOnly: true });
+  assert.deepEqual([(await asExisting()).statusCode, (await asExisting()).statusCode], [404, 404]);
+  await bodyOf(signIn(await credential({ sub })));
+  assert.equal((await asExisting()).statusCode, 200);
+});

@@ -76,7 +76,10 @@ test("an invalid plan is refused by its field, its stored version stays, and the
 test("a plan that arrives cut short is refused, and its stored version stays", async () => {
   const { phone, planId } = await server.openPhone(plan);
   await editInPlanner(phone, planId, { raceName: "Cut short" });
-  await server.standIn.db.query("UPDATE plans SET route = left(route, 500) WHERE id = $1", [planId]);
+  await server.standIn.db.query(
+    "UPDATE plan_route_parts SET json = left(json, 500) WHERE route_id = (SELECT id FROM plan_routes WHERE plan_id = $1)",
+    [planId],
+  );
   await phone.tap(importPlans());
   assert.match(phone.select(selectPlanImport).problems[0]!.message, /unexpected reply/);
   await assertStoredAsFirstImported(phone, planId);
