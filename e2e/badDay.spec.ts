@@ -27,9 +27,11 @@ test("wrong taps are taken back, and a doubtful finish is the runner's to settle
   await phone.tap(/^Ridge Hut GPS puts it/);
   await photograph(page, "undo-arrival");
   await phone.tap("Undo arriving");
+  await expect(phone.button("Arrived at checkpoint")).toBeVisible();
   await goTo(phone, { metres: [2_550, 3_000], minutes: [15, 18] });
   await goTo(phone, { metres: [3_000, 3_000], minutes: [18, 20] });
   await phone.tap("Leave checkpoint");
+  await expect(phone.part("run-title")).toHaveText("Saddle");
   await review(page, "undo-leaving");
   await phone.tap("Undo leaving");
   await expect(phone.part("checkpoint-moment")).toHaveText("Here now");

@@ -32,8 +32,10 @@ export type RunCommand =
   | { type: "setLapCount"; completed: number }
   | { type: "arrive"; checkpointId: string }
   | { type: "leave"; checkpointId: string }
-  /** Goes back to the recorded times of a visit that was corrected, and clears any other. */
+  /** Clears a visit. One that was left and then reopened goes back to its recorded times. */
   | { type: "undoArrival"; checkpointId: string }
+  /** Lifts every correction off a visit. */
+  | { type: "restoreVisit"; checkpointId: string }
   | { type: "correctVisit"; checkpointId: string; arrivedAtMs?: number; leftAtMs?: number }
   | { type: "tickItem"; checkpointId: string; itemKey: string; checked: boolean }
   | { type: "tickTask"; taskId: string; done: boolean }

@@ -46,6 +46,7 @@ export const UNDO_NAMES: Partial<Record<string, string>> = {
   lap: "Undo the lap",
   undoArrival: "Put the arrival back",
   correctVisit: "Undo the correction",
+  restoreVisit: "Put the correction back",
   moveStart: "Undo the change of start",
   setLapCount: "Undo the change of laps",
 };

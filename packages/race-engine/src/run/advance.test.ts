@@ -47,7 +47,7 @@ const checkpointId = fc.constantFrom("cp1", "cp2", "cp7", "gone");
 const someTimeMs = fc.integer({ min: at(-60), max: at(600) });
 const command: fc.Arbitrary<RunCommand> = fc.oneof(
   fc.record({ type: fc.constantFrom("pause", "resume", "resume", "lap", "undo") }),
-  fc.record({ type: fc.constantFrom("arrive", "leave", "undoArrival"), checkpointId }),
+  fc.record({ type: fc.constantFrom("arrive", "leave", "undoArrival", "restoreVisit"), checkpointId }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, arrivedAtMs: someTimeMs }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, leftAtMs: someTimeMs }),
   fc.record({ type: fc.constant("moveStart"), startedAtMs: someTimeMs, moveCutoffs: fc.boolean() }),
@@ -171,7 +171,21 @@ test("any tap followed by its undo leaves the run as if it had never been made",
     }
   });
   fc.assert(property, { seed: 4, numRuns: 40 });
-  assert.ok(undone.size >= 11, `Only ${[...undone].join()} were undone`);
+  assert.ok(
+    [
+      "leave",
+      "pause",
+      "resume",
+      "lap",
+      "arrive",
+      "undoArrival",
+      "correctVisit",
+      "moveStart",
+      "tickItem",
+      "tickTask",
+    ].every((type) => undone.has(type)),
+    `Only ${[...undone].join()} were undone`,
+  );
 });
 
 test("a simulated runner reaches every checkpoint of the sample race about on time", () => {

@@ -15,7 +15,7 @@ import { finish } from "./finish";
 import { applyFix } from "./fixes";
 import { setLapCount } from "./lapCorrection";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
-import { declareArrival, undoArrival } from "./manualArrival";
+import { declareArrival, restoreVisit, undoArrival } from "./manualArrival";
 import { pause, resume } from "./pause";
 import { adoptPlan } from "./planChange";
 import { alignReminders } from "./reminderPlan";
@@ -129,6 +129,8 @@ function applyCommand(step: Step, event: Tap): void {
       return index === state.hereIndex ? leaveCheckpoint(step, state.clockMs) : undefined;
     case "undoArrival":
       return undoArrival(step, index);
+    case "restoreVisit":
+      return restoreVisit(step, index);
     case "correctVisit":
       return correctVisit(step, index, event.arrivedAtMs, event.leftAtMs);
     case "tickItem":

@@ -60,23 +60,34 @@ export function declareArrival(step: Step, index: number, atMs: number, source: 
   state.stop = { courseM: isEarly ? state.courseM : Math.max(distanceM, state.courseM), besideAtMs: atMs };
 }
 
+/** Takes back the move, if any, that a declared arrival made. */
+function moveBack(step: Step, index: number, { odometerShiftM }: VisitRecord): void {
+  const { race, state } = step;
+  if (odometerShiftM === undefined || state.visits[index + 1]) return;
+  state.matcher = unplaceMatcher(state.matcher, lineMAt(race, race.checkpoints[index]!.distanceM));
+  state.odometerShiftM -= odometerShiftM;
+  const courseM = race.line ? courseMAt(race, state.matcher.lineM) : state.courseM - odometerShiftM;
+  const { beforeTap } = state.form;
+  correctPosition(step, courseM, state.placedAtMs);
+  if (beforeTap) state.form = beforeTap;
+}
+
+export function restoreVisit(step: Step, index: number): void {
+  const visit = step.state.visits[index];
+  if (!visit?.recorded) return;
+  moveBack(step, index, visit);
+  replaceVisit(step, index, { ...visit.recorded, leftAtMs: visit.recorded.leftAtMs ?? visit.leftAtMs });
+}
+
 export function undoArrival(step: Step, index: number): void {
   const { race, state } = step;
   const visit = state.visits[index];
   if (!visit) return;
-  const { id, distanceM } = race.checkpoints[index]!;
-  if (visit.odometerShiftM !== undefined && !state.visits[index + 1]) {
-    state.matcher = unplaceMatcher(state.matcher, lineMAt(race, distanceM));
-    state.odometerShiftM -= visit.odometerShiftM;
-    const courseM = race.line ? courseMAt(race, state.matcher.lineM) : state.courseM - visit.odometerShiftM;
-    const { beforeTap } = state.form;
-    correctPosition(step, courseM, state.placedAtMs);
-    if (beforeTap) state.form = beforeTap;
-  }
-  const { recorded } = visit;
-  if (recorded)
-    return replaceVisit(step, index, { ...recorded, leftAtMs: recorded.leftAtMs ?? visit.leftAtMs });
+  const wasReopened = visit.recorded && visit.odometerShiftM !== undefined;
+  if (wasReopened) return restoreVisit(step, index);
 
+  const { id, distanceM } = race.checkpoints[index]!;
+  moveBack(step, index, visit.recorded ?? visit);
   if (Math.abs(distanceM - state.courseM) <= ARRIVAL_ZONE_M) state.declinedId = id;
   // The checkpoints that this arrival implied go with it.
   const wasImplied = (other: VisitRecord, i: number): boolean =>

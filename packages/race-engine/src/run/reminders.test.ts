@@ -71,8 +71,7 @@ test("reminders follow a corrected arrival and an undone one", () => {
     upcoming(run.tap({ type: "correctVisit", checkpointId: "cp1", arrivedAtMs: at(50) })),
     [95, 140],
   );
-  // The first undo goes back to the recorded time.
-  assert.deepEqual(upcoming(run.tap({ type: "undoArrival", checkpointId: "cp1" })), [105, 150]);
+  assert.deepEqual(upcoming(run.tap({ type: "restoreVisit", checkpointId: "cp1" })), [105, 150]);
   assert.deepEqual(upcoming(run.tap({ type: "undoArrival", checkpointId: "cp1" })), []);
 });
 

@@ -79,7 +79,7 @@ test("no correction puts one checkpoint before another", () => {
     times(run.tap({ type: "correctVisit", checkpointId: "cp2", arrivedAtMs: at(10) }), "cp2"),
     [38, 68],
   );
-  run.tap({ type: "undoArrival", checkpointId: "cp2" });
+  assert.deepEqual(times(run.tap({ type: "restoreVisit", checkpointId: "cp2" }), "cp2"), [68, 68]);
   assert.deepEqual(times(run.tap({ type: "correctVisit", ...cp1, arrivedAtMs: at(73) })), [68, 68]);
 });
 

@@ -85,7 +85,8 @@ test("a screen reader finishes with a double tap and a confirmation", async () =
   const { settle, status } = await showRun();
   fireEvent(screen.getByRole("button", { name: "Hold to finish" }), "accessibilityAction");
   expect(status()).toBe("running");
-  await act(async () => fireEvent.press(screen.getByRole("button", { name: "Finish run" })));
+  const confirmation = await screen.findByRole("button", { name: "Finish run", disabled: false });
+  await act(async () => fireEvent.press(confirmation));
   await settle();
   expect(status()).toBe("finished");
 });

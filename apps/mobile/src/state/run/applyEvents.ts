@@ -23,6 +23,7 @@ const NEWS: Record<(RunEvent | RunNotice)["type"], boolean> = {
   leave: true,
   undoArrival: true,
   correctVisit: true,
+  restoreVisit: true,
   moveStart: true,
   tickItem: false,
   tickTask: false,

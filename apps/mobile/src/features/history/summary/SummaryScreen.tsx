@@ -75,6 +75,10 @@ function SummaryPage({
       {justFinished ? <Button large label="Save" onPress={save} /> : exportButton}
     </Halves>
   );
+  const isDoubtful = summary.outcome === "doubtful";
+  const corrections = onPhone && (
+    <ResultCorrections runId={runId} summary={summary} onCorrected={setSummary} />
+  );
   const header = (
     <Column gap="md">
       <PageHeading overline={describeMoment(summary.startedAtMs, summary)} title={runTitle(summary)} />
@@ -87,9 +91,10 @@ function SummaryPage({
         />
       ) : (
         <>
-          {onPhone && <ResultCorrections runId={runId} summary={summary} onCorrected={setSummary} />}
+          {isDoubtful && corrections}
           <UploadPanel runId={runId} />
           <TrackMap runId={runId} />
+          {!isDoubtful && corrections}
           {shared && <ShareRow target={target} />}
           {justFinished && exportButton}
         </>

@@ -110,10 +110,10 @@ export function VisitCorrections({ select }: { select: Select<CheckpointDetail> 
             icon="arrow-undo-outline"
             title="Go back to the recorded times"
             subtitle={`In at ${format(recorded.arrivedAtMs)}`}
-            onPress={() => command({ type: "undoArrival", checkpointId })}
+            onPress={() => command({ type: "restoreVisit", checkpointId })}
           />
         )}
-        {visit && !recorded && (
+        {visit && (
           <ListRow
             icon="arrow-undo-outline"
             title="Undo arrival"
