@@ -3,7 +3,7 @@ export type RunnerTimes = readonly (number | null)[];
 
 // Where in the field each typical runner begins, from the front to the back.
 const PLACES = [0.02, 0.1, 0.25, 0.45, 0.65, 0.85, 0.97];
-const NEIGHBOUR_SHARE = 0.2;
+const NEIGHBOUR_SHARE = 0.12;
 const FEWEST_NEIGHBOURS = 20;
 const TRIMMED_SHARE = 0.25;
 

@@ -1,6 +1,6 @@
 import { sampleAt } from "../course/profile";
 import type { Race } from "../course/race";
-import { mix, spanIndex } from "../numbers";
+import { mix, shareBetween, spanIndex } from "../numbers";
 import { darkDelayS, darkSlowness, LONGEST_AWAKE_MS } from "./darkness";
 import { costOfLaps, GROUND_KINDS } from "./effort";
 import { movingPartS } from "./stops";
@@ -45,18 +45,21 @@ const LATELY_PRIOR_S = 45 * 60;
 const GROUND_PRIOR_S = 8 * 60;
 const LEG_GROUND_PRIOR_S = 20 * 60;
 const STOP_PRIOR_S = 90 * 60;
-// Goals are hopeful, and most are right to within a fifth.
-const GOAL_DOUBT = 0.25;
-const PLAN_SLOWNESS = 1.08;
+// A runner ahead of their goal usually comes back to it. One far behind it does not.
+const GOAL_DOUBT_AHEAD = 0.3;
+const GOAL_DOUBT_BEHIND = 0.05;
+// Goals are hopeful. That comes in over the first part of the race, so that at the gun the forecast agrees with the plan.
+const PLAN_SLOWNESS = 1.05;
+const HOPE_SHOWS_BY = 0.03;
 // The share of the race that it takes to outweigh the goal, which knows how hard the ground ahead is.
-const PLAN_PRIOR_SHARE = 0.75;
-const PLAN_PRIOR_SHARE_WITH_PAST = 0.15;
+const PLAN_PRIOR_SHARE = 0.9;
+const PLAN_PRIOR_SHARE_WITH_PAST = 0.3;
 // Time beyond this multiple of what a stretch should take, and this much more, is a stop and not a slow pace.
-const SLOWEST_PACE = 1.2;
+const SLOWEST_PACE = 1.3;
 const LONGEST_BREATHER_S = 200;
 // The rest of a stop is taken for sleep, which says little about the stops still to come.
 const LONGEST_WAKING_STOP_S = 45 * 60;
-// Eight hours of sleep undo sixteen awake, and the first hours do the most.
+// A short sleep does much: an hour of it undoes this many awake.
 const WAKING_UNDONE_BY_SLEEP = 4;
 const NO_TALLY: Tally = { takenS: 0, effortS: 0 };
 
@@ -108,12 +111,13 @@ export function groundedEffortS(race: Race, form: Form, fromM: number, toM: numb
 
 /** The runner's own average, drawn towards the plan until they have shown it to be far out. */
 function averagePace({ pacing }: Race, { overall, movingS }: Form): number {
-  if (overall.effortS === 0) return PLAN_SLOWNESS;
+  const plan = mix(1, PLAN_SLOWNESS, shareBetween(0, HOPE_SHOWS_BY * pacing.goalS, movingS));
+  if (overall.effortS === 0) return plan;
   const own = overall.takenS / overall.effortS;
-  const priorS =
-    (pacing.goalS * mix(PLAN_PRIOR_SHARE, PLAN_PRIOR_SHARE_WITH_PAST, pacing.timedShare)) /
-    (1 + (Math.log(own / PLAN_SLOWNESS) / GOAL_DOUBT) ** 2);
-  return mix(own, PLAN_SLOWNESS, priorS / (priorS + movingS));
+  const surprise = Math.log(own / plan) / (own > plan ? GOAL_DOUBT_BEHIND : GOAL_DOUBT_AHEAD);
+  const priorShare = mix(PLAN_PRIOR_SHARE, PLAN_PRIOR_SHARE_WITH_PAST, pacing.timedShare);
+  const priorS = (pacing.goalS * priorShare) / (1 + surprise * surprise);
+  return mix(own, plan, priorS / (priorS + movingS));
 }
 
 /** This runner's time by daylight for the next `effortS`: their present pace, which reverts to their average. */
@@ -220,9 +224,12 @@ export function learnForm(race: Race, form: Form, courseM: number, atMs: number,
   if (Math.abs(courseM - markM) < STRETCH_M) return form;
 
   const rowsM = race.schedule.courseM;
-  const rowAfter = (atM: number): number => spanIndex(rowsM, atM) + 1;
   // A station's tables may stand a little to either side of its mark.
-  const near = stopsBetween(race, rowAfter(markM - STATION_REACH_M), rowAfter(courseM + STATION_REACH_M));
-  const passed = stopsBetween(race, rowAfter(markM), rowAfter(courseM));
+  const near = stopsBetween(
+    race,
+    spanIndex(rowsM, markM - STATION_REACH_M) + 1,
+    spanIndex(rowsM, courseM + STATION_REACH_M) + 1,
+  );
+  const passed = stopsBetween(race, spanIndex(rowsM, markM) + 1, spanIndex(rowsM, courseM) + 1);
   return learnStretch(race, { ...form, lap }, courseM, atMs, near, passed.typicalS);
 }

@@ -5,9 +5,12 @@ import { effortAtS } from "./effort";
 import type { Form } from "./form";
 
 // By regression on whole fields, past runners earn this much of the say over a long way.
-const WEIGHT_OF_PAST = 0.6;
+const WEIGHT_OF_PAST = 0.65;
 // Over less time than this, behind or ahead, the runner's present pace says more.
 const LONG_WAY_S = 1.5 * HOUR_S;
+
+const lengthOf = (timeS: number): number => 1 - Math.exp(-timeS / LONG_WAY_S);
+const effortToS = ({ effort, lengthM }: Race, atM: number): number => effortAtS(effort, atM / lengthM);
 
 /** Draws `guessedS` to checkpoint `index` towards what past runners took who were here at this runner's time. */
 export function withLikeRunnersS(
@@ -22,15 +25,17 @@ export function withLikeRunnersS(
   const row = Math.min(nextIndex, index);
   if (pastS.length === 0 || elapsedS === 0) return guessedS;
 
-  const effortS = (atM: number): number => effortAtS(race.effort, atM / race.lengthM);
   const stopS = stoppedS[row + 1]! - stoppedS[row]!;
-  const fromS = effortS(rowsM[row]!) - stopS;
-  const share = shareBetween(fromS, effortS(rowsM[row + 1]!), effortS(courseM) - Math.min(stopS, lingerS));
+  const fromS = effortToS(race, rowsM[row]!) - stopS;
+  const share = shareBetween(
+    fromS,
+    effortToS(race, rowsM[row + 1]!),
+    effortToS(race, courseM) - Math.min(stopS, lingerS),
+  );
   const hereS = pastS.map((timesS) => mix(timesS[row]!, timesS[row + 1]!, share));
   const onward = pastS.map((timesS, i) => timesS[index + 1]! / hereS[i]! - 1);
   const likeS = elapsedS * (pastS.length > 1 ? interpolate(hereS, onward, elapsedS) : onward[0]!);
 
-  const lengthOf = (timeS: number): number => 1 - Math.exp(-timeS / LONG_WAY_S);
   const weight = WEIGHT_OF_PAST * timedShare * lengthOf(elapsedS) * lengthOf(guessedS);
   return Number.isFinite(likeS) ? mix(guessedS, likeS, weight) : guessedS;
 }

@@ -1,7 +1,7 @@
 import type { LatLon } from "../course/geometry";
 import { sampleCourse } from "../course/profile";
 import type { Race } from "../course/race";
-import { interpolate } from "../numbers";
+import { interpolate, mix } from "../numbers";
 import { darkSlowness } from "./darkness";
 import { costOfLaps, type Effort, effortAtS, measureGround, scaleLegs } from "./effort";
 import { type Legs, reshape, sum, timedSpans } from "./legs";
@@ -80,7 +80,9 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
     stopped.push(stopped[index + 1]! + stop - Math.min(plannedStopS / roughPace, stop / 2));
   });
   const meanLapCost = lapOnFootS ? costOfLaps(lapOnFootS, lapCount) / lapCount : 1;
-  const pace = unplannedS / slowness(0, lapCount * lapS) / meanLapCost / (sum(legs.moving) + stopped.at(-2)!);
+  // Every lap but the last ends in a stop.
+  const meanLap = sum(legs.moving) + mix(stopped.at(-1)!, stopped.at(-2)!, 1 / lapCount);
+  const pace = unplannedS / slowness(0, lapCount * lapS) / meanLapCost / meanLap;
   const scales = groundLegs.map((cost, leg) => (cost > 0 ? (pace * legs.moving[leg]!) / cost : pace));
   return {
     effort: scaleLegs(ground, rowsM, scales),

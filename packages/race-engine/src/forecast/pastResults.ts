@@ -12,7 +12,7 @@ export interface PastShape {
 }
 
 // Weather and trail differ from year to year.
-const TRUST_IN_PAST = 0.6;
+const TRUST_IN_PAST = 0.5;
 // A leg that took this many times more or less than its ground explains was on another route that year.
 const REROUTED_RATIO = 1.5;
 

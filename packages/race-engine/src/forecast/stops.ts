@@ -3,12 +3,12 @@ import { HOUR_S } from "@ultra/schema/units";
 import { hasCrewOrBag } from "../course/schedule";
 
 const STOP_SHARE = 0.05;
-const STOP_SHARE_PER_DAY = 0.025;
+const STOP_SHARE_PER_DAY = 0.02;
 const LONGEST_GROWTH_S = 36 * HOUR_S;
 // Of all stopping, the part that is saved up for the places where crew or a bag wait.
-const AT_CREW_SHARE = 0.2;
+const AT_CREW_SHARE = 0.15;
 // Nobody sits down with the finish this near.
-const HOME_STRETCH_S = 1800;
+const HOME_STRETCH_S = 20 * 60;
 // A leg's moving time is known to within this share, and a stop only to within its own length.
 const PACE_DOUBT = 0.15;
 

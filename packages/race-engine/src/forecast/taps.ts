@@ -28,7 +28,6 @@ export function learnTappedArrival(race: Race, state: RunState, index: number, a
 
 /** When the runner said that they left a station, if nothing has placed them since. */
 export function leftUnseenAtMs(state: RunState, nowMs: number): number | null {
-  const visit = state.visits[state.nextIndex - 1];
-  const isByTaps = visit?.source === "manual" && state.placedAtMs <= visit.arrivedAtMs;
-  return isByTaps && gpsHealth(state, nowMs) === "lost" ? visit.leftAtMs : null;
+  const visit = gpsHealth(state, nowMs) === "lost" ? state.visits[state.nextIndex - 1] : null;
+  return visit?.source === "manual" && state.placedAtMs <= visit.arrivedAtMs ? visit.leftAtMs : null;
 }

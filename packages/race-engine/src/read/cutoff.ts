@@ -97,10 +97,9 @@ function judgeAhead(
   const toGoM = laps * race.lengthM + race.checkpoints[index]!.distanceM - state.courseM;
   const setsOffMs = Math.max(nowMs, state.startedAtMs) + plannedStopsUntilS(race, state, index, nowMs) * 1000;
   // Milliseconds a metre are seconds a kilometre.
-  const paceTo = (arrivalMs: number): number => (arrivalMs - setsOffMs) / toGoM;
-  const neededSPerKm = paceTo(closing.atMs - stopMs);
+  const neededSPerKm = (closing.atMs - stopMs - setsOffMs) / toGoM;
   if (cutoff.verdict && toGoM >= SHORTEST_PACED_M && neededSPerKm > 0)
-    cutoff.paces = { neededSPerKm, headingSPerKm: paceTo(middleMs) };
+    cutoff.paces = { neededSPerKm, headingSPerKm: (middleMs - setsOffMs) / toGoM };
   return cutoff;
 }
 
