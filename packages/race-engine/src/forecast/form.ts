@@ -42,7 +42,7 @@ const OVERALL_MEMORY_S = 4 * 3600;
 const PATCH_S = 45 * 60;
 // How much running, or stopping, it takes for the runner's own figures to count as much as the typical ones.
 const LATELY_PRIOR_S = 45 * 60;
-const GROUND_PRIOR_S = 8 * 60;
+const GROUND_PRIOR_S = 5 * 60;
 const LEG_GROUND_PRIOR_S = 20 * 60;
 const STOP_PRIOR_S = 90 * 60;
 // A runner ahead of their goal usually comes back to it. One far behind it does not.
