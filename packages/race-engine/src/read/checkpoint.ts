@@ -88,7 +88,7 @@ export function readCheckpointAt(
     likely,
     etaGap: isPlaced && paced ? explainEtaGap(race, state, toGoM, paced.etaMs, likely!) : null,
     deltaS: reachedAtMs === null || !race.schedule.hasTimes ? null : (reachedAtMs - plannedAtMs) / 1000,
-    cutoff: readCutoff(race, state, index, nowMs),
+    cutoff: readCutoff(race, state, index, nowMs, likely),
     isDark: !!thereAtMs && isDarkAt(race.pacing.place, thereAtMs),
     light: !isFinish && (!state || isComing || isThere) ? readLightAdvice(race, state, index, nowMs) : null,
     visit,

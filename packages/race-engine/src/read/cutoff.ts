@@ -3,7 +3,7 @@ import { checkpointsToFinish, lapLayout } from "../course/layout";
 import { plannedLapMs, prepareRace, type Race } from "../course/race";
 import { buildSchedule } from "../course/schedule";
 import { forecastLastVisit } from "../forecast/forecast";
-import type { CutoffReadout } from "../readoutTypes";
+import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
 import { lapsAfter, nextBellMs, type RunState } from "../run/state";
 import { isPositionStale, wasNotRunTo } from "./phase";
 import { plannedArrivalMs, plannedStopLeftS, plannedStopsUntilS, stopPlannedAtS } from "./planTimes";
@@ -84,6 +84,7 @@ function judgeAhead(
   index: number,
   closing: Closing,
   nowMs: number,
+  likely: LikelyWindow | null,
 ): CutoffReadout {
   const laps = lapsAfter(race, state);
   if (index === state.hereIndex && laps === 0) {
@@ -91,7 +92,7 @@ function judgeAhead(
     return judge(closing, leavesMs, leavesMs, nowMs);
   }
   const stopMs = stopPlannedAtS(race, index) * 1000;
-  const { middleMs, lateMs } = forecastLastVisit(race, state, index, nowMs);
+  const { middleMs, lateMs } = (laps === 0 && likely) || forecastLastVisit(race, state, index, nowMs);
   const cutoff = judge(closing, middleMs + stopMs, lateMs + stopMs, nowMs);
 
   const toGoM = laps * race.lengthM + race.checkpoints[index]!.distanceM - state.courseM;
@@ -103,12 +104,16 @@ function judgeAhead(
   return cutoff;
 }
 
-/** Where a checkpoint comes round on every lap, it is the last visit that has to beat its cutoff. */
+/**
+ * Where a checkpoint comes round on every lap, it is the last visit that has to beat its cutoff.
+ * `likely` spares a forecast for a caller that has the next arrival there already.
+ */
 export function readCutoff(
   race: Race,
   state: RunState | null,
   index: number,
   nowMs: number,
+  likely: LikelyWindow | null = null,
 ): CutoffReadout | null {
   const closing = closingOf(race, state, index);
   if (!closing) return null;
@@ -116,7 +121,7 @@ export function readCutoff(
   if (!isCutoffAhead(race, state, index)) return judgeBehind(race, state, index, closing);
   return isPositionStale(race, state, nowMs)
     ? unjudged(closing)
-    : judgeAhead(race, state, index, closing, nowMs);
+    : judgeAhead(race, state, index, closing, nowMs, likely);
 }
 
 /** How a plan stands against one of its cutoffs. It needs no route, so a planner can ask at every keystroke. */

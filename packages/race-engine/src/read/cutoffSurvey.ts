@@ -129,13 +129,15 @@ export function surveyCutoffs(race: Race, state: RunState, nowMs: number, afresh
   const kept = state.cutoffSurvey;
   const stage = stageOf(race, state, nowMs);
   const freshMs = Math.max(SURVEY_EVERY_MS, race.checkpoints.length * SURVEY_MS_PER_CHECKPOINT);
-  if (kept?.stage === stage && !afresh && nowMs - kept.atMs < freshMs) return kept;
+  const isFresh = !!kept && !afresh && nowMs - kept.atMs < freshMs;
+  if (isFresh && kept.stage === stage) return kept;
   const givenMs = kept && Math.abs(kept.stage) === Math.abs(stage) ? kept.latestLeaveMs : null;
   if (stage < 0) return { atMs: nowMs, stage, keyIndex: null, latestLeaveMs: givenMs };
-  return {
-    atMs: nowMs,
-    stage,
-    keyIndex: findKeyIndex(race, state, nowMs),
-    latestLeaveMs: steadyLeaveMs(race, state, givenMs, nowMs),
-  };
+
+  const latestLeaveMs = steadyLeaveMs(race, state, givenMs, nowMs);
+  // Coming into a station, or out of it, seldom changes which of the cutoffs beyond it matters most.
+  const keyStands = isFresh && stage === kept.stage + 1 && (kept.keyIndex ?? -1) > state.nextIndex;
+  return keyStands
+    ? { ...kept, stage, latestLeaveMs }
+    : { atMs: nowMs, stage, keyIndex: findKeyIndex(race, state, nowMs), latestLeaveMs };
 }
