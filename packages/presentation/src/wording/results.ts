@@ -44,9 +44,9 @@ export const UNDO_NAMES: Partial<Record<string, string>> = {
   arrive: "Undo arriving",
   leave: "Undo leaving",
   lap: "Undo the lap",
-  undoArrival: "Put the arrival back",
+  undoArrival: "Restore the arrival",
   correctVisit: "Undo the correction",
-  restoreVisit: "Put the correction back",
+  restoreVisit: "Restore the correction",
   moveStart: "Undo the change of start",
   setLapCount: "Undo the change of laps",
 };

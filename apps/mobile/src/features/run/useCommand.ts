@@ -4,17 +4,23 @@ import { showNotice } from "../../design-system";
 import { knock } from "../../platform/haptics";
 import { useAppDispatch } from "../../state/hooks";
 import { commandRun } from "../../state/run/thunks";
+import type { AppThunk } from "../../state/types";
 
-/** Sends a command to the run, with a knock. */
-export function useCommand(): (command: RunCommand) => void {
+/** Makes a change to the run, with a knock. */
+export function useRunChange(): (change: AppThunk<Promise<void>>) => void {
   const dispatch = useAppDispatch();
   return useCallback(
-    (command) => {
+    (change) => {
       knock();
-      dispatch(commandRun(command)).catch((error: Error) =>
+      dispatch(change).catch((error: Error) =>
         showNotice({ title: "That did not work", message: error.message, tone: "danger" }),
       );
     },
     [dispatch],
   );
+}
+
+export function useCommand(): (command: RunCommand) => void {
+  const change = useRunChange();
+  return useCallback((command) => change(commandRun(command)), [change]);
 }

@@ -1,4 +1,5 @@
 import {
+  advance,
   nextDeadlineMs,
   prepareRace,
   startRun,
@@ -145,6 +146,18 @@ export function recordPhoneFixes(fixes: readonly Fix[]): AppThunk<Promise<void>>
 /** Does nothing unless a run is active, so a second tap on Finish is harmless. */
 export function commandRun(command: RunCommand): AppThunk<Promise<void>> {
   return (dispatch) => dispatch(changeRun((run, atMs) => dispatch(applyEvents(run, [{ ...command, atMs }]))));
+}
+
+/** Ends the run, unless its outcome would be in doubt once the fixes before the tap are in. Then it calls `ask`. */
+export function finishOrAsk(ask: () => void): AppThunk<Promise<void>> {
+  return (dispatch) =>
+    dispatch(
+      changeRun(async (run, atMs) => {
+        const events: RunEvent[] = [{ type: "finish", atMs }];
+        if (advance(run.race, run.state, events).state.outcome === "doubtful") ask();
+        else await dispatch(applyEvents(run, events));
+      }),
+    );
 }
 
 /** Moves the run in progress onto the stored version of its plan, if that has changed. Its ticks stay. */

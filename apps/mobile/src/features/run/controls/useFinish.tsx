@@ -4,7 +4,8 @@ import { useState, type ReactElement } from "react";
 import { Button, Dialog, Text, useConfirm, useJustAppeared } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
-import { useCommand } from "../useCommand";
+import { finishOrAsk } from "../../../state/run/thunks";
+import { useCommand, useRunChange } from "../useCommand";
 
 interface Finish {
   /** For a runner who has shown that they mean it, by holding the key. */
@@ -38,22 +39,21 @@ function FinishQuestion({ onClose }: { onClose: () => void }): ReactElement {
 
 /** Ends the run, asking how it ended where the GPS cannot tell. */
 export function useFinish(): Finish {
-  const command = useCommand();
+  const change = useRunChange();
   const confirm = useConfirm();
   const isDoubtful = useAppSelector((state) => selectReadout(state)?.outcome === "doubtful");
   const [asking, setAsking] = useState(false);
-  const finish = (): void => (isDoubtful ? setAsking(true) : command({ type: "finish" }));
+  const finish = (): void => change(finishOrAsk(() => setAsking(true)));
 
   async function confirmFinish(): Promise<void> {
-    const confirmed =
-      isDoubtful ||
-      (await confirm({
-        title: "Finish this run?",
-        message: "Tracking and reminders stop, and the run cannot be resumed.",
-        confirmLabel: "Finish run",
-        cancelLabel: "Keep running",
-        guarded: true,
-      }));
+    if (isDoubtful) return setAsking(true);
+    const confirmed = await confirm({
+      title: "Finish this run?",
+      message: "Tracking and reminders stop, and the run cannot be resumed.",
+      confirmLabel: "Finish run",
+      cancelLabel: "Keep running",
+      guarded: true,
+    });
     if (confirmed) finish();
   }
 
