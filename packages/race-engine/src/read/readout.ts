@@ -97,7 +97,7 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     notMovingSinceMs: readNotMovingSinceMs(state),
     reversed: isReversed({ race, state }),
     hasJustTurnedRound: hasJustTurnedRound(state, atMs),
-    leftUnticked: readLeftUnticked(race, state, atMs),
+    leftUnticked: readLeftUnticked(state, atMs),
     movingWhilePaused: state.movingWhilePaused,
     here,
     next,

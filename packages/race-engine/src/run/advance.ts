@@ -15,6 +15,7 @@ import { finish } from "./finish";
 import { applyFix } from "./fixes";
 import { setLapCount } from "./lapCorrection";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
+import { reviewDepartures } from "./leftBehind";
 import { declareArrival, restoreVisit, undoArrival } from "./manualArrival";
 import { pause, resume } from "./pause";
 import { adoptPlan } from "./planChange";
@@ -150,6 +151,7 @@ function applyCommand(step: Step, event: Tap): void {
 function followUp(step: Step, atMs: number): void {
   beginLapIfLeft(step);
   countLaps(step);
+  reviewDepartures(step);
   if (step.state.endedAtMs === null) passTime(step, atMs);
 }
 

@@ -9,6 +9,7 @@ import { followCheckpoints } from "./autoArrival";
 import { watchDirection } from "./direction";
 import { isBackFromJump, tryJump } from "./jumps";
 import { beginLapIfLeft, countLaps, creditUnseenLaps } from "./laps";
+import { reviewDepartures } from "./leftBehind";
 import { watchHeading, watchStillness } from "./movement";
 import { watchCourse } from "./offCourse";
 import { wasPausedAt, watchPausedRunner } from "./pause";
@@ -63,6 +64,7 @@ function takeBackArrivals(step: Step): void {
     step.state.visits.map((visit, index) => (visit?.source === "auto" && isAhead(index) ? null : visit)),
   );
   recallTasksAhead(step);
+  reviewDepartures(step);
 }
 
 function moveTo(step: Step, fix: Fix, isOnFoot: boolean): void {

@@ -2,6 +2,7 @@
 import { distanceBetweenM } from "../course/geometry";
 import type { Fix } from "../events";
 import { JUMP_M, ONE_SPOT_M, reachable } from "../tracking/gpsFilter";
+import { reviewDepartures } from "./leftBehind";
 import { correctPosition } from "./progress";
 import { recallTasksAhead } from "./reminders";
 import { noteSkip } from "./skips";
@@ -61,6 +62,7 @@ function takeBackJump(step: Step, { before }: Jump): void {
   correctPosition(step, before.courseM, before.placedAtMs);
   setVisits(step, visits);
   recallTasksAhead(step);
+  reviewDepartures(step);
 }
 
 /** Call it before a good fix is followed. Says whether the fixes since the last jump were taken back. */

@@ -44,12 +44,22 @@ export function noteDeparture({ race, state, notices }: Step, index: number, lef
   ];
 }
 
-export function readLeftUnticked(race: Race, state: RunState, nowMs: number): string[] {
-  return state.departures.flatMap((departure) => {
-    if (state.endedAtMs !== null || !isRecent(departure, nowMs)) return [];
-    // A new lap has cleared the ticks. Until then, a late tick or an undo changes the answer.
-    if (departure.lapIndex !== state.lap.index) return departure.labels;
+/** A late tick or an undone arrival changes what was left. A new lap has cleared the ticks, so earlier laps' stand. */
+export function reviewDepartures({ race, state }: Step): void {
+  if (state.departures.length === 0) return;
+  state.departures = state.departures.flatMap((departure) => {
+    if (!isRecent(departure, state.clockMs)) return [];
+    if (departure.lapIndex !== state.lap.index) return departure;
     const index = checkpointIndex(race, departure.checkpointId);
-    return state.visits[index]?.leftAtMs == null ? [] : undoneLabels(race, state, index);
+    return state.visits[index]?.leftAtMs == null
+      ? []
+      : { ...departure, labels: undoneLabels(race, state, index) };
   });
+}
+
+export function readLeftUnticked({ departures, endedAtMs }: RunState, nowMs: number): string[] {
+  const labels: string[] = [];
+  for (const departure of departures)
+    if (endedAtMs === null && isRecent(departure, nowMs)) labels.push(...departure.labels);
+  return labels;
 }
