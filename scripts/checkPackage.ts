@@ -9,7 +9,7 @@ import { startTestShop } from "@ultra/api/testing";
 import { fixesAlong, START_MS } from "@ultra/fixtures";
 import { writeGpx } from "@ultra/course-files";
 import { MAP_FONT } from "@ultra/presentation";
-import { HOUR_MS } from "@ultra/schema/units";
+import { HOUR_MS, MEGABYTE } from "@ultra/schema/units";
 import { commandAt, scratchFolder } from "../apps/cli/src/testing/commandProcess";
 import { signInToDemo, signUpAt } from "../apps/cli/src/testing/httpClient";
 
@@ -88,6 +88,8 @@ async function checkServe(command: Command, plan: string): Promise<void> {
   const runner = await signUpAt(server.url);
   const [planId, run] = [randomUUID(), `/v1/runs/${randomUUID()}`];
   await runner.json("PUT", `/v1/plans/${planId}`, plan);
+  // Long enough to be read on another thread.
+  await runner.json("PUT", `/v1/plans/${randomUUID()}`, plan.padEnd(2 * MEGABYTE));
   await runner.json("PUT", run, { state: "ready", planId });
   await checkPage((await runner.json("POST", `${run}/share`)).url);
   const product = await runner.json("POST", "/v1/gear/import", { url: `${shop.url}/vest` });
