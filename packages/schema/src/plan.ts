@@ -19,6 +19,8 @@ import {
 
 const LONGEST_RACE_MIN = 100 * 24 * 60;
 const MOST_TYPICAL_RUNNERS = 20;
+const BIB_MESSAGE = "Use 1 to 16 characters";
+const PHONE_MESSAGE = "Use a phone number such as +1 530 555 0142";
 const distanceSchema = numberBetween(1, LIMITS.courseDistanceM);
 
 export const routePointSchema = z.object({
@@ -58,7 +60,12 @@ export const checkpointSchema = z.object({
   lon: longitudeSchema.optional(),
   plannedStopS: wholeNumberBetween(0, 24 * 3600).optional(),
   crewAccess: z.boolean().optional(),
+  /** The runner's own. No link shows them. */
   notes: notesSchema.optional(),
+  /** Shown on the crew link. */
+  crewNotes: notesSchema.optional(),
+  /** How long the crew needs to get here from where they waited before. */
+  crewTravelMin: wholeNumberBetween(0, 24 * 60).optional(),
 });
 export type Checkpoint = z.infer<typeof checkpointSchema>;
 
@@ -145,6 +152,13 @@ const planContentSchema = z.object({
     .default([]),
   tasks: z.array(taskSchema).max(LIMITS.tasks, `A plan holds at most ${LIMITS.tasks} tasks`).default([]),
   pastResults: pastResultsSchema.optional(),
+  /** These two are shown on the crew link. */
+  bib: textSchema.trim().min(1, BIB_MESSAGE).max(16, BIB_MESSAGE).optional(),
+  emergencyPhone: textSchema
+    .trim()
+    .max(32, PHONE_MESSAGE)
+    .regex(/^\(?\+?(?:[ ()./-]*\d){3,}$/, PHONE_MESSAGE)
+    .optional(),
 });
 
 /** A plan without the fields that the server or the phone owns. */

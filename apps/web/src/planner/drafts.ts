@@ -1,9 +1,19 @@
-import type { PlanForm } from "./form/planForm";
+import { checkpointRow, type PlanForm, toForm } from "./form/planForm";
 import { readStored, writeStored } from "./stored";
+
+/** A draft may have been stored before the form had some of its fields, which then start empty. */
+function withEveryField(form: PlanForm): PlanForm {
+  return {
+    ...toForm({}, form.units, form.source),
+    ...form,
+    checkpoints: form.checkpoints.map((row) => ({ ...checkpointRow({ id: row.id }, form), ...row })),
+  };
+}
 
 /** A user's unsaved plans in this browser, by plan id. They outlast a reload and a sign-out. */
 export function readDrafts(userId: string): Map<string, PlanForm> {
-  return new Map(readStored<[string, PlanForm][]>(`drafts.${userId}`));
+  const drafts = readStored<[string, PlanForm][]>(`drafts.${userId}`) ?? [];
+  return new Map(drafts.map(([planId, form]) => [planId, withEveryField(form)]));
 }
 
 /** Null removes the draft. Says whether the browser kept it. */

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { addVisit } from "../form/edits";
 import { toOutline } from "../form/outline";
 import { Button } from "../parts/Button";
-import { TextAreaField, TextField, TickField } from "../parts/fields";
+import { NumberField, TextAreaField, TextField, TickField } from "../parts/fields";
 import { inWorker } from "../worker/inWorker";
 import { useEditor, useTyped } from "./editorContext";
 import { ItemList } from "./ItemList";
@@ -13,7 +13,16 @@ export interface CheckpointProps {
   onRemove(index: number): void;
 }
 
-export const DETAIL_FIELDS = ["grabItems", "dropBagItems", "notes", "elevationM", "lat", "lon"] as const;
+export const DETAIL_FIELDS = [
+  "grabItems",
+  "dropBagItems",
+  "notes",
+  "crewNotes",
+  "crewTravelMin",
+  "elevationM",
+  "lat",
+  "lon",
+] as const;
 
 export function CheckpointDetails({ index, onRemove }: CheckpointProps): ReactElement {
   const { courseKey, course, read, apply } = useEditor();
@@ -42,12 +51,28 @@ export function CheckpointDetails({ index, onRemove }: CheckpointProps): ReactEl
         <ItemList name={`${path}.dropBagItems`} title="Drop bag" />
       </div>
       <div className="side-by-side">
-        <TextAreaField name={`${path}.notes`} label="Notes" rows={5} />
+        <TextAreaField name={`${path}.notes`} label="Notes" hint="Only you see these." rows={5} />
         <div className="fields">
           <TextField name={`${path}.lat`} label="Latitude" placeholder={placeholder} />
           <TextField name={`${path}.lon`} label="Longitude" placeholder={placeholder} />
           <TextField name={`${path}.elevationM`} label={`Elevation (${unit})`} placeholder={placeholder} />
           <TickField name={`${path}.crewAccess`} label="Crew access" />
+        </div>
+      </div>
+      <div className="side-by-side">
+        <TextAreaField
+          name={`${path}.crewNotes`}
+          label="Crew notes"
+          hint="Shown on the crew link."
+          rows={3}
+        />
+        <div className="fields">
+          <NumberField
+            name={`${path}.crewTravelMin`}
+            label="Crew travel (min)"
+            hint="From their last stop to here, with parking and the walk in."
+            wide
+          />
         </div>
       </div>
       <div className="heading">

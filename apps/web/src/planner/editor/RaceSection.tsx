@@ -83,6 +83,13 @@ export function RaceSection(): ReactElement {
           choices={UNIT_CHOICES}
           onEdit={(_, before) => apply(convertUnits(read(), before as Units))}
         />
+        <TextField name="bib" label="Bib" hint="Shown on the crew link." />
+        <TextField
+          name="emergencyPhone"
+          label="Emergency number"
+          type="tel"
+          hint="The race's own, for your crew."
+        />
       </div>
     </Section>
   );

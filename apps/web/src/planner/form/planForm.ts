@@ -32,6 +32,8 @@ export interface CheckpointRow extends Typed<
   | "lat"
   | "lon"
   | "notes"
+  | "crewNotes"
+  | "crewTravelMin"
 > {
   /** Null until a table or the user says. */
   crewAccess: boolean | null;
@@ -51,7 +53,14 @@ export interface TaskRow extends Typed<"id" | "label" | "value"> {
 
 /** A plan as it stands in the editor: in the user's units, on the race's clocks, and perhaps unfinished. */
 export interface PlanForm extends Typed<
-  "raceName" | "startTime" | "timeZone" | "distanceM" | "lapDistanceM" | "lapIntervalMin"
+  | "raceName"
+  | "startTime"
+  | "timeZone"
+  | "distanceM"
+  | "lapDistanceM"
+  | "lapIntervalMin"
+  | "bib"
+  | "emergencyPhone"
 > {
   courseType: CourseType;
   checkpoints: CheckpointRow[];
@@ -86,6 +95,8 @@ export function checkpointRow(checkpoint: Partial<Checkpoint>, { units, timeZone
     lat: String(checkpoint.lat ?? ""),
     lon: String(checkpoint.lon ?? ""),
     notes: checkpoint.notes ?? "",
+    crewNotes: checkpoint.crewNotes ?? "",
+    crewTravelMin: String(checkpoint.crewTravelMin ?? ""),
     crewAccess: checkpoint.crewAccess ?? null,
     grabItems: checkpoint.grabItems?.map(itemRow) ?? [],
     dropBagItems: checkpoint.dropBagItems?.map(itemRow) ?? [],
@@ -126,6 +137,8 @@ export function toForm(plan: Partial<Plan>, units: Units, source: CourseSource):
     courseType: plan.courseType ?? "point",
     lapDistanceM: writeDistance(plan.lapDistanceM, units),
     lapIntervalMin: String(plan.lapIntervalMin ?? ""),
+    bib: plan.bib ?? "",
+    emergencyPhone: plan.emergencyPhone ?? "",
     checkpoints: plan.checkpoints?.map((checkpoint) => checkpointRow(checkpoint, { units, timeZone })) ?? [],
     fuelingRules: plan.fuelingRules?.map(ruleRow) ?? [],
     tasks: plan.tasks?.map((task) => taskRow(task, units)) ?? [],
