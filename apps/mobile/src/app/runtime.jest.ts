@@ -3,7 +3,7 @@ import type { Fix } from "@ultra/race-engine";
 import { EMPTY_BREADCRUMB, extendBreadcrumb } from "../storage/journal/breadcrumb";
 import type { Runtime } from "./createRuntime";
 import { selectHistory } from "../state/history/slice";
-import { loadHistory, readRunPoints } from "../state/history/thunks";
+import { readRunPoints } from "../state/history/thunks";
 import { selectReadout, selectRun, selectStorageFull } from "../state/run/selectors";
 import { beginRun, commandRun } from "../state/run/thunks";
 import { selectOutboundRun } from "../state/uploads/selectors";
@@ -94,7 +94,8 @@ test("a locked phone whose JavaScript is torn down after each batch records its 
   ).toHaveLength(36);
 
   await runtime.runInBackground(commandRun({ type: "finish" }));
-  await runtime.runInBackground(loadHistory());
+  // From the modules of this launch, which know its class of failed request.
+  await runtime.runInBackground(jest.requireActual("../state/history/thunks").loadHistory());
   expect(selectHistory(store.getState()).runs).toMatchObject([{ id: runId, startedAtMs: START_MS }]);
   const points = await store.dispatch(readRunPoints(runId));
   expect(points.map(({ tMs }) => tMs)).toEqual(runningBetween(0, 3).map(({ tMs }) => tMs));

@@ -66,8 +66,10 @@ export function SignInScreen({ onPostpone }: SignInScreenProps): ReactElement {
           {expired ? (
             <>
               {onPostpone && <Button variant="quiet" label="Continue offline" onPress={onPostpone} />}
-              <Button variant="plain" label="Use another account" onPress={() => dispatch(signOut())} />
-              <RemoveFromPhoneButton variant="plain" />
+              <Column>
+                <Button variant="plain" label="Use another account" onPress={() => dispatch(signOut())} />
+                <RemoveFromPhoneButton variant="plain" />
+              </Column>
             </>
           ) : (
             <>

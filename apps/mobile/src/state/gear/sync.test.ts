@@ -7,7 +7,7 @@ import fc from "fast-check";
 import { requireAccountId } from "../session/slice";
 import { deleteAccount, signIn, signOut } from "../session/thunks";
 import type { TestPhone } from "../../testing/testPhone";
-import { saveKit, shareKit, stopSharingKit } from "./kitThunks";
+import { shareKit, stopSharingKit } from "./kitThunks";
 import { describeAccountSync } from "../../features/settings/describeAccountSync";
 import { photoFileOf, photoFolder } from "./libraryFiles";
 import {
@@ -20,6 +20,7 @@ import {
 } from "./slice";
 import {
   addKit,
+  contents,
   editItem,
   itemNames,
   newRunner,
@@ -43,10 +44,6 @@ const picked = (bytes: Buffer) =>
   ({ kind: "picked", uri: `data:;base64,${bytes.toString("base64")}` }) as const;
 const photoFiles = (phone: TestPhone) =>
   phone.platform.files.list(photoFolder(phone.select(requireAccountId)));
-const contents = (phone: TestPhone) => {
-  const { revision, ...library } = phone.select(selectLibrary);
-  return JSON.parse(JSON.stringify(library));
-};
 
 test("gear and kits are edited offline, outlast a relaunch, and reach a second phone later", async () => {
   const { phone, openPhone } = await newRunner(server);
@@ -291,74 +288,6 @@ test("deleting the account leaves no gear or photo on the phone", async () => {
   await addKit(phone, [await editItem(phone, { photo })]);
   await phone.dispatch(deleteAccount());
   assert.deepEqual([itemNames(phone), [...phone.device.disk.files.keys()]], [[], []]);
-});
-
-test("a photo added on one phone outlasts a note edited on another, and a Save with no change is no edit", async () => {
-  const { phone, openPhone } = await newRunner(server);
-  const id = await editItem(phone, { name: "Vest", weightG: 280, brand: "Acme" });
-  const second = await openPhone();
-  const [saveNote, saveUnchanged] = [openItemForm(second, id), openItemForm(second, id)];
-
-  await openItemForm(phone, id)({ photo, weightG: 250, brand: undefined });
-  await second.pass(10_000);
-  await saveNote({ notes: "Left strap rubs" });
-  const exchanges = recordRequests(second);
-  await saveUnchanged({});
-  assert.deepEqual(exchanges, []);
-
-  await openGearTab(phone);
-  const { weightG, brand, notes, photoUrl } = phone.select(selectLibrary).items[id];
-  assert.deepEqual(
-    [weightG, brand, notes, (await fetch(photoUrl!)).status],
-    [250, undefined, "Left strap rubs", 200],
-  );
-  assert.deepEqual(contents(second), contents(phone));
-});
-
-test("of two edits to one field the later stays, whichever arrives last, and though a reply was lost", async () => {
-  const { phone, openPhone } = await newRunner(server);
-  const id = await editItem(phone, {});
-  const second = await openPhone();
-  server.setFaults({ drop: "reply", path: "/v1/gear", times: 1 });
-  await openItemForm(phone, id)({ name: "Earlier", kcal: 90 });
-  await phone.setOnline(false);
-  await second.pass(60_000);
-  await openItemForm(second, id)({ name: "Later" });
-  await phone.pass(120_000);
-  await openItemForm(phone, id)({ notes: "Latest" });
-
-  await phone.setOnline(true);
-  await openGearTab(second);
-  const { name, kcal, notes } = second.select(selectLibrary).items[id];
-  assert.deepEqual([name, kcal, notes], ["Later", 90, "Latest"]);
-  assert.deepEqual(contents(second), contents(phone));
-});
-
-test("a kit's name and each of its items merge apart", async () => {
-  const { phone, openPhone } = await newRunner(server);
-  const [gel, lamp, cap] = [await editItem(phone, {}), await editItem(phone, {}), await editItem(phone, {})];
-  const kitId = await addKit(phone, [gel, lamp]);
-  const second = await openPhone();
-  const opened = second.select(selectKits)[0];
-  await second.setOnline(false);
-
-  const items = [
-    { gearItemId: lamp, qty: 2 },
-    { gearItemId: cap, qty: 1 },
-  ];
-  await phone.tap(saveKit(kitId, { name: "Night kit", items }));
-  await second.pass(60_000);
-  await second.tap(saveKit(kitId, opened, opened));
-  assert.equal(second.select(selectUnsentCount), 0);
-  await second.tap(
-    saveKit(kitId, { name: "Dawn kit", items: [opened.items[0], { gearItemId: lamp, qty: 5 }] }, opened),
-  );
-  await second.setOnline(true);
-  await openGearTab(phone);
-
-  const [kit] = phone.select(selectKits);
-  assert.deepEqual([kit.name, kit.items], ["Dawn kit", [{ gearItemId: lamp, qty: 5 }, items[1]]]);
-  assert.deepEqual(contents(second), contents(phone));
 });
 
 test("photos that the server puts off go on by themselves at its time, and hold up no words", async () => {

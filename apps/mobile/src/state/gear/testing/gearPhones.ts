@@ -70,3 +70,8 @@ export function recordRequests(phone: TestPhone) {
   };
   return exchanges;
 }
+
+export function contents(phone: TestPhone) {
+  const { revision, ...library } = phone.select(selectLibrary);
+  return JSON.parse(JSON.stringify(library));
+}
