@@ -18,10 +18,11 @@ export interface Outset {
   lingerS: number;
 }
 
-const DOUBT_IN_AN_HOUR_S = 7.5 * 60;
+// An eighth wider than fits the known races best, since each new course brings errors of its own.
+const DOUBT_IN_AN_HOUR_S = 8.5 * 60;
 // Good and bad stretches partly cancel, so the doubt grows more slowly than the time ahead.
 const DOUBT_GROWTH = 0.95;
-const DOUBT_WITH_PAST = 0.9;
+const DOUBT_WITH_PAST = 0.83;
 const STOP_DOUBT = 1.8;
 // There are more ways to lose time than to gain it.
 const LATE_SIDE = 1.3;
