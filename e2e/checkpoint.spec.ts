@@ -91,11 +91,11 @@ test("a station, from the plan to the way out: offline, through a relaunch and a
     ]);
   });
 
-  await test.step("ticks outlive a re-import that moves the items", async () => {
+  await test.step("ticks outlive a re-import that moves and respells the items", async () => {
     const changes = {
       name: "Upper Hut",
       grabItems: [item("Soup"), item("Water flask", 2)],
-      dropBagItems: [item("Headlamp"), item("Gel", 5)],
+      dropBagItems: [item("Headlamp"), item("Gels", 3)],
     };
     await account.putPlan(planWith(changes), planId);
     await phone.goOnline();
@@ -106,7 +106,7 @@ test("a station, from the plan to the way out: offline, through a relaunch and a
     await expect(page.getByRole("checkbox", { checked: true })).toHaveText([
       /Check feet/,
       /Water flask/,
-      /Gel×5/,
+      /Gels×3/,
     ]);
     await box("Soup").click();
     await expect(status).toContainText("1 of 4");
@@ -156,6 +156,7 @@ test("reminders follow a corrected arrival, and wait again when it is undone", a
   });
   await startRace(phone, plan);
   await phone.setTime(at(35));
+  await expect(phone.part("run-alert")).toContainText("No GPS");
   await phone.tap("Arrived at checkpoint");
   await phone.tap(/^Correct arrival time/);
   await expect(phone.button("1 min later")).toBeDisabled();

@@ -56,7 +56,7 @@ test("a run finished offline is summed up, kept, exported and deleted", async ({
   await phone.tap(/^Delete Straight/);
   await photograph(page, "history-deleting");
   await phone.tap("Delete run");
-  await expect(phone.text("No runs yet")).toBeVisible();
+  await expect(phone.text("No runs on this phone")).toBeVisible();
   await photograph(page, "history-empty");
   await phone.goOnline();
   await expect.poll(account.runs).toEqual([]);
