@@ -114,7 +114,7 @@ test("a station, from the plan to the way out: offline, through a relaunch and a
 
   await test.step("overstaying is said, and leaving names what is unticked, once", async () => {
     await goTo(phone, { metres: [4_000, 4_000], minutes: [22, 27] });
-    await expect(phone.part("checkpoint-lead")).toHaveText("2:00 over");
+    await expect(phone.part("checkpoint-lead")).toHaveText("2 min 00 s");
     await goTo(phone, { metres: [4_000, 4_200], minutes: [27, 28] });
     await expect(phone.part("run-title")).toHaveText("Finish");
     await expect(phone.part("run-alert")).toContainText("Headlamp");
