@@ -3,7 +3,7 @@ import {
   type FollowerViewpoint,
   formatAge,
   formatClock,
-  SITUATION_NAMES,
+  nameSituation,
   UNIT_SYSTEMS,
 } from "@ultra/presentation";
 import type { FollowedRun } from "@ultra/schema";
@@ -58,7 +58,7 @@ function Battery({ percent }: { percent: number }): ReactElement {
 
 export function PageHeader(props: PageHeaderProps): ReactElement {
   const { run, raceName, view, contact } = props;
-  const { text, color } = SITUATION_NAMES[view.situation];
+  const { text, color } = nameSituation(run, view);
   const explanation = explainSituation(run, view);
   const batteryPct = isOver(run) ? undefined : run.readout?.batteryPct;
   return (

@@ -1,4 +1,4 @@
-import type { Situation } from "@ultra/presentation";
+import { sharedWakeAtMs, type Situation } from "@ultra/presentation";
 import type { FollowedCourse, FollowedRun, Phase, SharedReadout } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { lastNewsMs, readoutTimeMs, startedAtMs } from "./runTimes";
@@ -56,7 +56,8 @@ export function readSituation(
   const phase = phaseOf(run, nowMs);
   if (phase === "atFinish") return readout?.reachedFinish ? phase : "besideFinish";
 
-  if (nowMs - (lastNewsMs(run) ?? nowMs) > SILENT_AFTER_MS)
+  // A phone in a hut has no GPS to wake it, so silence is expected until the alarm.
+  if (nowMs - Math.max(lastNewsMs(run) ?? nowMs, sharedWakeAtMs(run) ?? 0) > SILENT_AFTER_MS)
     return readout && isOverdue(readout, nowMs) ? "overdue" : "silent";
-  return position || phase === "atStation" ? phase : "waitingForFix";
+  return position || phase === "atStation" || phase === "sleeping" ? phase : "waitingForFix";
 }

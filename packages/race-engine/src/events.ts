@@ -1,5 +1,5 @@
 import type { StatedOutcome, Verdict } from "@ultra/schema";
-import type { RunReminder } from "./readoutTypes";
+import type { BatteryWarning, RunReminder } from "./readoutTypes";
 
 /** Every time in the engine is epoch milliseconds on a clock that never goes backwards. */
 export interface Fix {
@@ -28,6 +28,10 @@ export type RunCommand =
   | { type: "finish"; outcome?: StatedOutcome }
   /** Takes back the last tap of any other sort, for two minutes after it. */
   | { type: "undo" }
+  /** During a nap it moves the alarm. */
+  | { type: "nap"; wakeAtMs: number }
+  | { type: "wake" }
+  | { type: "dismissBatteryWarning" }
   | { type: "lap" }
   | { type: "setLapCount"; completed: number }
   | { type: "arrive"; checkpointId: string }
@@ -50,6 +54,8 @@ export type RunEvent =
   | { type: "fixes"; fixes: readonly Fix[] }
   /** Time passed: reminders fall due, bells ring. */
   | { type: "clock"; atMs: number }
+  /** Null where the phone does not say. */
+  | { type: "battery"; atMs: number; levelPct: number | null }
   /** Must be the first event applied with the `Race` of a re-imported plan. */
   | { type: "planChanged"; atMs: number }
   | (RunCommand & { atMs: number });
@@ -67,5 +73,8 @@ export type RunNotice = { atMs: number } & (
   /** The checkpoints now come in the other order. `reversed` is false on returning to the drawn way. */
   | { type: "turnedRound"; reversed: boolean }
   | { type: "movingWhilePaused" }
+  /** The nap ended with no word from the runner. `isEarly` is before its alarm. */
+  | { type: "movedOnFromNap"; isEarly: boolean }
+  | { type: "batteryWarning"; warning: BatteryWarning }
   | { type: "lapCompleted"; lap: number }
 );

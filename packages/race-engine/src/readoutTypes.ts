@@ -151,6 +151,14 @@ export interface LapReadout {
   nextBellMs: number | null;
 }
 
+export interface BatteryWarning {
+  levelPct: number;
+  /** Null until a drain has been measured. */
+  flatAtMs: number | null;
+  /** The name of the next bag or crew, or of the finish. */
+  before: string | null;
+}
+
 /** The one view of a run that screens, the lock screen and followers all show. */
 export interface Readout {
   atMs: number;
@@ -190,6 +198,9 @@ export interface Readout {
   /** The items and tasks left undone at checkpoints in the last 10 minutes, until the runner has seen them. */
   leftUnticked: string[];
   movingWhilePaused: boolean;
+  nap: { fromMs: number; wakeAtMs: number; isRinging: boolean } | null;
+  /** Until the runner has seen it, or the phone is charged. */
+  batteryWarning: BatteryWarning | null;
   here: CheckpointReadout | null;
   next: CheckpointReadout | null;
   /** The cutoff ahead that matters most: the worst verdict, and between equals the one that demands the most. */

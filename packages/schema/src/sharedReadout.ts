@@ -8,6 +8,7 @@ export const phaseSchema = z.enum([
   "running",
   "atStation",
   "resting",
+  "sleeping",
   "paused",
   "offCourse",
   "locating",
@@ -80,6 +81,8 @@ export const sharedReadoutSchema = z.object({
   turnedBackM: z.number().optional(),
   /** Since when the fixes have stayed in one place, once that is 5 minutes. */
   notMovingSinceS: z.number().optional(),
+  /** The time of the alarm, while the phase is "sleeping". */
+  wakeAtS: z.number().optional(),
   /** Going round against the drawn line. `checkpoints` are in the order met, and `courseM` counts that way. */
   reversed: z.boolean().optional(),
   /** Whether the outcome is "finished". */

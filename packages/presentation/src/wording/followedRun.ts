@@ -1,6 +1,7 @@
 import type { FollowedRun, Phase } from "@ultra/schema";
 import { formatClock } from "./clockTimes";
 import { formatNearDistance } from "./measures";
+import { describeAlarm, describeSleeping } from "./naps";
 import { describeNotRun, PHASE_NAMES } from "./phases";
 import type { ColoredText, Viewpoint } from "./phrases";
 import { OUTCOME_NAMES } from "./results";
@@ -34,6 +35,19 @@ export const SITUATION_NAMES: Record<Situation, ColoredText> = {
   ended: { text: "Run ended", color: "muted" },
 };
 
+export function sharedWakeAtMs({ readout }: FollowedRun): number | null {
+  return readout?.wakeAtS === undefined ? null : Date.parse(readout.startedAt) + readout.wakeAtS * 1000;
+}
+
+export function nameSituation(run: FollowedRun, view: FollowerViewpoint): ColoredText {
+  const wakeAtMs = view.situation === "sleeping" ? sharedWakeAtMs(run) : null;
+  const name = SITUATION_NAMES[view.situation];
+  if (wakeAtMs === null) return name;
+  return wakeAtMs > view.nowMs
+    ? { ...name, text: describeSleeping(wakeAtMs, view) }
+    : { text: "Due to wake", color: "warning" };
+}
+
 export function isSilent(situation: Situation): boolean {
   return situation === "silent" || situation === "overdue";
 }
@@ -45,12 +59,14 @@ const NEARLY_FLAT_PCT = 10;
 function explainSilence(run: FollowedRun, view: FollowerViewpoint): string {
   const { position, readout } = run;
   const clock = (atMs: number | null): string => formatClock(atMs, view.zone, view.nowMs);
+  const wakeAtMs = sharedWakeAtMs(run);
   const sentences = [
     position
       ? `The last position is from ${clock(Date.parse(position.t))}.`
       : `The phone had no GPS fix yet when it was last heard, at ${clock(readout && Date.parse(readout.at))}.`,
     readout?.offCourseM && `It was ${formatNearDistance(readout.offCourseM, view.units)} off the course.`,
     readout?.state === "paused" && "The run was paused.",
+    wakeAtMs !== null && `The runner was asleep. ${describeAlarm(wakeAtMs, view)}.`,
     (readout?.batteryPct ?? Infinity) <= NEARLY_FLAT_PCT
       ? "The phone's battery was nearly flat, and may have run out."
       : "Gaps in coverage are common on trails: the phone keeps recording and catches up when it can.",
@@ -66,6 +82,12 @@ export function explainSituation(run: FollowedRun, view: FollowerViewpoint): str
       return "Keep this link. The page goes live by itself once the run starts and the phone has signal.";
     case "waitingForFix":
       return "The run has started, and the phone is still looking for GPS.";
+    case "sleeping": {
+      const wakeAtMs = sharedWakeAtMs(run);
+      if (wakeAtMs !== null && wakeAtMs <= view.nowMs)
+        return `${describeAlarm(wakeAtMs, view)}, and there is no word yet that the runner is up.`;
+      return readout?.next ? "Expected times allow for the nap." : null;
+    }
     case "paused":
       return readout?.next
         ? "The run is paused on the phone. Expected times will slip until it resumes."

@@ -104,7 +104,8 @@ export function describeHeadline(readout: Readout, viewpoint: Viewpoint): Headli
       const place = atThePlace(readout, viewpoint);
       return place && { ...place, label: PHASE_NAMES.locating.text };
     }
-    // A pause and a wrong turn each have a banner, so the place stays in view under it.
+    // A nap, a pause and a wrong turn each have a banner, so the place stays in view under it.
+    case "sleeping":
     case "paused":
     case "offCourse":
     case "resting":

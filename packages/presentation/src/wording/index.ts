@@ -1,3 +1,4 @@
+export * from "./battery";
 export * from "./checkpoints";
 export * from "./checkpointStatus";
 export * from "./clockTimes";
@@ -9,6 +10,7 @@ export * from "./gear";
 export * from "./headline";
 export * from "./lockScreen";
 export * from "./measures";
+export * from "./naps";
 export * from "./night";
 export * from "./notices";
 export { formatCount, formatWhole } from "./numbers";

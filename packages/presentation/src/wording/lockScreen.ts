@@ -14,6 +14,7 @@ import {
 import { formatCountdown, formatElapsed } from "./durations";
 import { describeLapsDone, describeNextLap } from "./headline";
 import { formatElevation, formatNearDistance, formatPacePerUnit } from "./measures";
+import { describeAlarm, describeSleeping, TIME_TO_GET_UP } from "./naps";
 import { describeEnding, describeFinishLine, PHASE_NAMES } from "./phases";
 import { type ColoredText, joinFacts, shorten, type Viewpoint } from "./phrases";
 
@@ -152,6 +153,18 @@ export function describeLockScreen(
         title: runName,
         figure: countdownFigure("Starts in", startedAtMs, viewpoint),
       };
+    case "sleeping": {
+      const { wakeAtMs, isRinging } = readout.nap!;
+      if (isRinging)
+        return {
+          ...usual,
+          label: describeAlarm(wakeAtMs, viewpoint),
+          title: TIME_TO_GET_UP,
+          alarmColor: "behind",
+        };
+      const figure = countdownFigure("Alarm in", wakeAtMs, viewpoint);
+      return { ...usual, title: describeSleeping(wakeAtMs, viewpoint), figure };
+    }
     case "paused":
       return readout.movingWhilePaused ? { ...alarm, label: "You are moving. Tap to resume" } : alarm;
     case "resting":

@@ -1,4 +1,5 @@
 import type { CheckpointDetail, CheckpointReadout, Readout, RunNotice } from "@ultra/race-engine";
+import { describeBatteryWarning } from "./battery";
 import { countItems, leavesForCutoff, secondsUntil } from "./checkpoints";
 import { formatClock } from "./clockTimes";
 import { cutoffLine, describeCutoff, describeCutoffsInView, describePaces, VERDICT_NAMES } from "./cutoffs";
@@ -82,6 +83,10 @@ export function describeNotice(
         title: "Still paused",
         body: "You are moving, but distance and reminders are on hold. Tap to resume.",
       };
+    case "movedOnFromNap":
+      return notice.isEarly ? { title: "Nap over", body: "You have moved on, so the alarm is off." } : null;
+    case "batteryWarning":
+      return describeBatteryWarning(notice.warning, viewpoint);
     case "arrived":
       // A checkpoint passed during a GPS gap is already behind the runner.
       return detail && !notice.estimated ? describeArrival(detail, readout, viewpoint) : null;

@@ -9,6 +9,7 @@ export const PHASE_NAMES: Record<Phase, ColoredText> = {
   running: { text: "Running", color: "ahead" },
   atStation: { text: "At a checkpoint", color: "ahead" },
   resting: { text: "Between laps", color: "ahead" },
+  sleeping: { text: "Sleeping", color: "accent" },
   paused: { text: "Paused", color: "warning" },
   offCourse: { text: "Off course", color: "behind" },
   locating: { text: "Looking for position", color: "warning" },

@@ -44,6 +44,7 @@ export const UNDO_NAMES: Partial<Record<string, string>> = {
   arrive: "Undo arriving",
   leave: "Undo leaving",
   lap: "Undo the lap",
+  wake: "Put the alarm back",
   undoArrival: "Restore the arrival",
   correctVisit: "Undo the correction",
   restoreVisit: "Restore the correction",

@@ -1,6 +1,7 @@
 import type { Race } from "../course/race";
 import type { LikelyWindow } from "../readoutTypes";
-import { gpsHealth, isResting, lapsAfter, nextBellMs, type RunState } from "../run/state";
+import { gpsHealth, inBedUntilMs, isResting, lapsAfter, nextBellMs, type RunState } from "../run/state";
+import { noteSleep } from "./form";
 import { type Outset, stayAt, windowFrom } from "./outlook";
 import { leftUnseenAtMs } from "./taps";
 
@@ -12,9 +13,10 @@ function restOfStop(race: Race, state: RunState, nowMs: number): [plannedS: numb
 }
 
 function outsetOf(race: Race, state: RunState, nowMs: number): Outset {
-  const { form, courseM, nextIndex } = state;
+  const { courseM, nextIndex, nap } = state;
+  const form = nap ? noteSleep(state.form, nap.fromMs, nap.wakeAtMs) : state.form;
   const [plannedS, lingerS] = restOfStop(race, state, nowMs);
-  const atMs = Math.max(nowMs, state.startedAtMs) + plannedS * 1000;
+  const atMs = Math.max(Math.max(nowMs, state.startedAtMs) + plannedS * 1000, nap?.wakeAtMs ?? 0);
   return { form, lap: state.lap.index, courseM, nextIndex, atMs, lingerS };
 }
 
@@ -35,7 +37,8 @@ function likelyWindow(race: Race, state: RunState, index: number, laps: number, 
   const likely = windowFrom(race, outsetOf(race, state, nowMs), index, laps);
   if (gpsHealth(state, nowMs) !== "lost") return likely;
   // With no GPS, the runner may have been moving all along.
-  return { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs - (nowMs - state.placedAtMs)) };
+  const unseenMs = Math.max(0, nowMs - Math.max(state.placedAtMs, inBedUntilMs(state)));
+  return { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs - unseenMs) };
 }
 
 /** For a checkpoint not yet reached. It reads running totals, so its cost does not depend on how far that is. */

@@ -99,7 +99,8 @@ export function findLatestLeaveMs(
   }
   const { middleMs, lateMs } = arrivalAt(race, state, index, nowMs);
   const stopMs = (race.checkpoints[index]!.plannedStopS ?? 0) * 1000;
-  const leavesMs = (arrivalMs: number): number => Math.max(arrivalMs + stopMs, state ? nowMs : 0);
+  const leavesMs = (arrivalMs: number): number =>
+    Math.max(arrivalMs + stopMs, state ? nowMs : 0, state?.nap?.wakeAtMs ?? 0);
   const latestMs = Math.min(
     readCutoff(race, state, index, nowMs)?.atMs ?? Infinity,
     leavesMs(middleMs) + spareS * 1000,

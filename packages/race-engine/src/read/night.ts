@@ -24,7 +24,7 @@ function adviceFor(race: Race, state: RunState | null, index: number, darkFromMs
 }
 
 /** The next bag or crew after checkpoint `index`, or else the finish, and the latest that the runner gets there. */
-function nextChance(
+export function nextChance(
   race: Race,
   state: RunState | null,
   index: number,

@@ -2,7 +2,7 @@ import type { Phase } from "@ultra/schema";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import type { Race } from "../course/race";
 import { hasSkipped } from "../run/skips";
-import { ARRIVAL_ZONE_M, hasLapAfter, isResting, type RunState } from "../run/state";
+import { ARRIVAL_ZONE_M, hasLapAfter, inBedUntilMs, isResting, type RunState } from "../run/state";
 
 const TRUSTED_ON_TRAIL_MS = 5 * MINUTE_MS;
 // A hut often has no GPS.
@@ -16,6 +16,7 @@ export function isPositionStale(race: Race, state: RunState, nowMs: number): boo
   const seenAtMs = Math.max(
     placedAtMs,
     lap.beganAtMs,
+    inBedUntilMs(state),
     (!doubtedFix && gps.last?.tMs) || 0,
     visit?.leftAtMs ?? visit?.arrivedAtMs ?? 0,
   );
@@ -31,6 +32,7 @@ export function readPhase(race: Race, state: RunState, nowMs: number): Phase {
   if (state.endedAtMs !== null) return "finished";
   if (nowMs < state.startedAtMs) return "beforeStart";
   if (state.hereIndex === race.checkpoints.length - 1 && !hasLapAfter(race, state)) return "atFinish";
+  if (state.nap) return "sleeping";
   if (state.pausedAtMs !== null) return "paused";
   if (isResting(race, state)) return "resting";
   if (isPositionStale(race, state, nowMs)) return "locating";

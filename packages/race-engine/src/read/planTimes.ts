@@ -25,10 +25,11 @@ function plannedStopUsedS({ checkpoints }: Race, { hereIndex, visits }: RunState
   return clamp((nowMs - visits[hereIndex]!.arrivedAtMs) / 1000, 0, checkpoints[hereIndex]!.plannedStopS ?? 0);
 }
 
-/** What is left of the planned stop at the station that the runner is in. */
+/** What is left of the planned stop at the station that the runner is in, or of a nap that outlasts it. */
 export function plannedStopLeftS(race: Race, state: RunState, nowMs: number): number {
-  if (state.hereIndex === null) return 0;
-  return (race.checkpoints[state.hereIndex]!.plannedStopS ?? 0) - plannedStopUsedS(race, state, nowMs);
+  const plannedS = state.hereIndex === null ? 0 : (race.checkpoints[state.hereIndex]!.plannedStopS ?? 0);
+  const napS = ((state.nap?.wakeAtMs ?? nowMs) - nowMs) / 1000;
+  return Math.max(plannedS - plannedStopUsedS(race, state, nowMs), napS);
 }
 
 /** All the planned stopping between now and the last arrival at a checkpoint. */

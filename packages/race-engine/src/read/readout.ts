@@ -25,6 +25,7 @@ import {
 import { undoableTap } from "../run/undo";
 import { isInVehicle } from "../run/vehicle";
 import { readCheckpointAt, readingTimeMs, readKeyCutoff } from "./checkpoint";
+import { readNap } from "./nap";
 import { readPhase } from "./phase";
 import { plannedElapsedNowS, planOriginMs } from "./planTimes";
 import { readNextTask } from "./upcoming";
@@ -99,6 +100,8 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     hasJustTurnedRound: hasJustTurnedRound(state, atMs),
     leftUnticked: readLeftUnticked(state, atMs),
     movingWhilePaused: state.movingWhilePaused,
+    nap: readNap(state, atMs),
+    batteryWarning: state.battery.warning,
     here,
     next,
     keyCutoff: readKeyCutoff(race, state, [here, next], atMs),

@@ -16,9 +16,9 @@ function isCounting(race: Race, state: RunState): boolean {
   return state.endedAtMs === null && state.pausedAtMs === null && !isPastFinish(race, state);
 }
 
-/** The next reminders whose time is known, soonest first, snoozed ones included. None while paused. */
+/** The next reminders whose time is known, soonest first, snoozed ones included. None while paused or asleep. */
 export function upcomingReminders(race: Race, state: RunState, perRule: number): RunReminder[] {
-  if (!isCounting(race, state)) return [];
+  if (!isCounting(race, state) || state.nap) return [];
   const reminders = state.openReminders.filter(({ status }) => status === "snoozed").map(withoutDeadline);
   state.rules.forEach((rule, index) => {
     for (let later = 0; later < perRule; later++) {
@@ -44,6 +44,7 @@ export function upcomingBells(race: Race, state: RunState, limit: number): { lap
 }
 
 function soonestTimed(race: Race, state: RunState): NextTask | null {
+  if (state.nap) return null;
   let soonest: NextTask | null = null;
   const offer = ({ label, kind }: Pick<NextTask, "label" | "kind">, dueAtMs: number): void => {
     if (dueAtMs < (soonest?.dueAtMs ?? Infinity)) soonest = { label, kind, dueAtMs, toGoM: null };
@@ -64,7 +65,7 @@ export function nextDeadlineMs(race: Race, state: RunState): number | null {
   if (isCounting(race, state)) {
     timesMs.push(
       soonestTimed(race, state)?.dueAtMs ?? Infinity,
-      ...state.openReminders.map((open) => open.missedAtMs),
+      ...state.openReminders.filter(({ status }) => status === "fired").map((open) => open.missedAtMs),
     );
   }
   const soonestMs = Math.min(...timesMs);

@@ -7,6 +7,7 @@ import { NEW_ODOMETER } from "../tracking/odometer";
 import { startPace } from "../tracking/rollingPace";
 import { NO_SPLITS } from "../tracking/splits";
 import { watchAbsence } from "./absence";
+import { dismissBatteryWarning, newBattery, noteBattery } from "./battery";
 import { tickItem } from "./checklist";
 import { correctVisit } from "./corrections";
 import { watchCutoffs } from "./cutoffWarnings";
@@ -17,6 +18,7 @@ import { setLapCount } from "./lapCorrection";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
 import { reviewDepartures } from "./leftBehind";
 import { declareArrival, restoreVisit, undoArrival } from "./manualArrival";
+import { beginNap, countSleep, wakeUp, watchSleeper } from "./nap";
 import { pause, resume } from "./pause";
 import { adoptPlan } from "./planChange";
 import { alignReminders } from "./reminderPlan";
@@ -46,6 +48,9 @@ export function startRun(
     cutoffsMoved: cutoffShiftMs !== 0,
     pausedAtMs: null,
     pauses: [],
+    nap: null,
+    woke: null,
+    battery: newBattery(nowMs),
     gps: { last: null, dissent: null, awaitedSinceMs: nowMs },
     doubtedFix: null,
     jump: null,
@@ -102,7 +107,9 @@ function applyFixes(step: Step, fixes: readonly Fix[]): void {
     passTime(step, fix.tMs);
     watchSpeed(step, fix);
     const { courseM, placedAtMs, odometer, gps } = step.state;
+    countSleep(step, fix.tMs);
     applyFix(step, fix);
+    watchSleeper(step, fix);
     watchAbsence(step, { courseM, placedAtMs, odometer, gps }, fix);
     fireDueReminders(step);
   }
@@ -120,6 +127,12 @@ function applyCommand(step: Step, event: Tap): void {
       return resume(step);
     case "finish":
       return finish(step, event.outcome);
+    case "nap":
+      return beginNap(step, event.wakeAtMs);
+    case "wake":
+      return wakeUp(step);
+    case "dismissBatteryWarning":
+      return dismissBatteryWarning(step);
     case "lap":
       return pressLap(step, state.clockMs);
     case "setLapCount":
@@ -171,6 +184,10 @@ function undoLastTap(step: Step, atMs: number): void {
 }
 
 function applyEvent(step: Step, event: RunEvent): void {
+  if (event.type === "battery") {
+    noteBattery(step, event.levelPct, event.atMs);
+    return rememberEvent(step.state, event);
+  }
   if (event.type === "fixes") {
     applyFixes(step, event.fixes);
     rememberEvent(step.state, event);

@@ -64,7 +64,9 @@ function missIfLate(step: Step, open: OpenReminder): void {
 }
 
 function fire(step: Step, scheduled: RunReminder): void {
-  const reminder: RunReminder = { ...scheduled, status: "fired" };
+  // What a nap held back is due from its end.
+  const dueAtMs = Math.max(scheduled.dueAtMs, step.state.woke?.atMs ?? -Infinity);
+  const reminder: RunReminder = { ...scheduled, dueAtMs, status: "fired" };
   const open = { ...reminder, missedAtMs: reminder.dueAtMs + MISSED_AFTER_MS };
   dropOpen(step.state, reminder.id);
   step.state.openReminders = [...step.state.openReminders, open].sort((a, b) => a.dueAtMs - b.dueAtMs);
@@ -83,9 +85,10 @@ export function fireDueReminders(step: Step): void {
   const { race, state } = step;
   if (state.pausedAtMs !== null || state.clockMs < state.startedAtMs || isPastFinish(race, state)) return;
   for (const open of state.openReminders) {
-    if (open.status === "snoozed" && open.dueAtMs <= state.clockMs) fire(step, withoutDeadline(open));
-    else missIfLate(step, open);
+    if (open.status !== "snoozed") missIfLate(step, open);
+    else if (!state.nap && open.dueAtMs <= state.clockMs) fire(step, withoutDeadline(open));
   }
+  if (state.nap) return;
   for (let index = 0; index < state.rules.length; index++) {
     let dueAtMs: number;
     while ((dueAtMs = ruleDueAtMs(race, state, index)) <= state.clockMs) {

@@ -14,10 +14,12 @@ import type { OtherWay } from "../tracking/otherWay";
 import type { RollingPace } from "../tracking/rollingPace";
 import type { Splits } from "../tracking/splits";
 import type { Absence, Doubt } from "./absence";
+import type { Battery } from "./battery";
 import type { CutoffWarning } from "./cutoffWarnings";
 import type { Jump } from "./jumps";
 import type { Departure } from "./leftBehind";
 import type { Heading } from "./movement";
+import type { Nap } from "./nap";
 import type { ItemTick } from "./checklist";
 import type { Skip } from "./skips";
 import type { LastTap } from "./undo";
@@ -70,6 +72,10 @@ export interface RunState {
   cutoffsMoved: boolean;
   pausedAtMs: number | null;
   pauses: [fromMs: number, toMs: number][];
+  nap: Nap | null;
+  /** The end of the last nap. */
+  woke: { atMs: number; isPlaced: boolean } | null;
+  battery: Battery;
 
   gps: GpsFilter;
   /** A first fix off the course or too far along it, kept off the track until another agrees with it. */
@@ -159,6 +165,11 @@ export function gpsHealth({ gps, startedAtMs }: RunState, nowMs: number): Readou
     return nowMs - Math.max(startedAtMs, gps.awaitedSinceMs ?? 0) > GPS_LOST_MS ? "lost" : "waiting";
   const ageMs = nowMs - gps.last.tMs;
   return ageMs > GPS_LOST_MS ? "lost" : ageMs > GPS_STALE_MS ? "stale" : "good";
+}
+
+/** A sleeper stays where they lay down, with GPS or without, up to this time. Zero where that place is not known. */
+export function inBedUntilMs({ nap, woke }: RunState): number {
+  return nap?.isPlaced ? nap.wakeAtMs : woke?.isPlaced ? woke.atMs : 0;
 }
 
 export function pausedBeforeMs({ pauses, pausedAtMs }: RunState, atMs: number): number {

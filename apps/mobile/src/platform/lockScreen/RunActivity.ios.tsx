@@ -36,6 +36,7 @@ export const RunActivity = (
     running: "figure.run",
     atStation: "mappin.circle.fill",
     resting: "tent.fill",
+    sleeping: "moon.zzz.fill",
     paused: "pause.fill",
     offCourse: "exclamationmark.triangle.fill",
     locating: "location.slash.fill",

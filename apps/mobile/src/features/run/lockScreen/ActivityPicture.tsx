@@ -20,6 +20,7 @@ const STATE_ICONS: Record<LockScreenContent["state"], IconName> = {
   running: "walk",
   atStation: "location",
   resting: "bed",
+  sleeping: "moon",
   paused: "pause",
   offCourse: "warning",
   locating: "locate",

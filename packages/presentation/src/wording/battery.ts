@@ -1,0 +1,20 @@
+import type { BatteryWarning } from "@ultra/race-engine";
+import { MINUTE_MS } from "@ultra/schema/units";
+import { formatClock } from "./clockTimes";
+import type { Viewpoint } from "./phrases";
+
+const ROUNDED_DOWN_TO_MS = 10 * MINUTE_MS;
+
+/** "Flat by about 03:00, before Rucky Chucky". */
+export function describeBatteryWarning(
+  { levelPct, flatAtMs, before }: BatteryWarning,
+  { zone, nowMs }: Viewpoint,
+): { title: string; body: string } {
+  const title = `Battery ${levelPct}%`;
+  if (flatAtMs === null) return { title, body: "Nearly flat. Charge it if you can." };
+  const aboutMs = Math.max(nowMs, flatAtMs - (flatAtMs % ROUNDED_DOWN_TO_MS));
+  return {
+    title,
+    body: `Flat by about ${formatClock(aboutMs, zone, nowMs)}${before ? `, before ${before}` : ""}`,
+  };
+}

@@ -1,0 +1,69 @@
+import { MINUTE_MS } from "@ultra/schema/units";
+import type { Race } from "../course/race";
+import type { CheckpointReadout, CutoffReadout, Readout } from "../readoutTypes";
+import { LONGEST_NAP_MS, napUntil } from "../run/nap";
+import { isResting, nextBellMs, type RunState } from "../run/state";
+import { readingTimeMs } from "./checkpoint";
+import { readCutoff } from "./cutoff";
+import { findKeyIndex } from "./cutoffSurvey";
+
+/** The cutoff that would matter most after a nap, with it and without it. */
+export interface NapCost {
+  name: string;
+  awake: CutoffReadout;
+  asleep: CutoffReadout;
+}
+
+export interface NapLimit {
+  /** In whole minutes. Zero where no nap is safe. */
+  longestS: number;
+  by: "cutoff" | "bell";
+}
+
+const LONG_STOP_S = 30 * 60;
+const GETTING_READY_MS = 10 * MINUTE_MS;
+const FIRST_WHISTLE_MS = 3 * MINUTE_MS;
+
+/** Null with no cutoff ahead. */
+export function readNapCost(race: Race, state: RunState, nowMs: number, wakeAtMs: number): NapCost | null {
+  const atMs = readingTimeMs(state, nowMs);
+  const sleeping = { ...state, nap: napUntil(race, state, atMs, wakeAtMs) };
+  const index = race.plan ? findKeyIndex(race, sleeping, atMs) : null;
+  if (index === null) return null;
+  return {
+    name: race.checkpoints[index]!.name,
+    awake: readCutoff(race, { ...state, nap: napUntil(race, state, atMs, atMs) }, index, atMs)!,
+    asleep: readCutoff(race, sleeping, index, atMs)!,
+  };
+}
+
+/** The longest nap from now that leaves every cutoff safe. Null where nothing limits it, or nothing can be judged. */
+export function readNapLimit(race: Race, state: RunState, nowMs: number): NapLimit | null {
+  const atMs = readingTimeMs(state, nowMs);
+  if (isResting(race, state)) {
+    const leftMs = nextBellMs(race, state, atMs)! - FIRST_WHISTLE_MS - atMs;
+    return { longestS: Math.max(0, Math.floor(leftMs / MINUTE_MS)) * 60, by: "bell" };
+  }
+  const verdictAfter = (minutes: number): CutoffReadout["verdict"] | undefined =>
+    readNapCost(race, state, atMs, atMs + minutes * MINUTE_MS)?.asleep.verdict;
+  if (!verdictAfter(0)) return null;
+  let [safeMin, unsafeMin] = [0, LONGEST_NAP_MS / MINUTE_MS + 1];
+  while (unsafeMin - safeMin > 1) {
+    const middleMin = Math.floor((safeMin + unsafeMin) / 2);
+    if (verdictAfter(middleMin) === "safe") safeMin = middleMin;
+    else unsafeMin = middleMin;
+  }
+  return { longestS: safeMin * 60, by: "cutoff" };
+}
+
+/** In a long planned stop: when to get up in order to leave on time. */
+export function plannedWakeMs(here: CheckpointReadout | null, nowMs: number): number | null {
+  if (!here?.leaveByMs || (here.checkpoint.plannedStopS ?? 0) < LONG_STOP_S) return null;
+  const wakeAtMs = Math.floor((here.leaveByMs - GETTING_READY_MS) / MINUTE_MS) * MINUTE_MS;
+  return wakeAtMs - nowMs >= GETTING_READY_MS ? wakeAtMs : null;
+}
+
+export function readNap({ nap, endedAtMs }: RunState, nowMs: number): Readout["nap"] {
+  if (!nap || endedAtMs !== null) return null;
+  return { fromMs: nap.fromMs, wakeAtMs: nap.wakeAtMs, isRinging: nowMs >= nap.wakeAtMs };
+}
