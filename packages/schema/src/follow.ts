@@ -30,6 +30,10 @@ export const followedRunSchema = z.object({
   revision: z.int(),
   /** Changes when the course does. Null for a run without a plan. */
   courseVersion: z.string().nullable(),
+  /** Changes when the link is carried on to another run, whose breadcrumb then replaces the one held. */
+  trackId: z.string().optional(),
+  /** Sent only to the crew's link. */
+  isCrew: z.boolean().optional(),
 });
 export type FollowedRun = z.infer<typeof followedRunSchema>;
 

@@ -11,4 +11,5 @@ export * from "./plan";
 export * from "./primitives";
 export * from "./problems";
 export * from "./run";
+export * from "./share";
 export * from "./sharedReadout";

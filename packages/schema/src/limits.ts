@@ -13,6 +13,7 @@ export const LIMITS = {
   fuelingRules: 50,
   tasks: 500,
   pointsPerBatch: 1_000,
+  needsPerMessage: 10,
   nameLength: 80,
   notesLength: 2_000,
 } as const;

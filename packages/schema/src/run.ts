@@ -148,13 +148,3 @@ export const pointPageSchema = z.object({
   points: z.array(trackPointSchema),
   next: instantSchema.nullable(),
 });
-
-export const trackingShareSchema = z.object({
-  token: z.string().length(22),
-  url: z.string(),
-  runId: uuidSchema,
-  active: z.boolean(),
-  createdAt: instantSchema,
-  lastPointAt: instantSchema.optional(),
-});
-export type TrackingShare = z.infer<typeof trackingShareSchema>;

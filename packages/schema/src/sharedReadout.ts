@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { LIMITS } from "./limits";
-import { instantSchema, localIdSchema } from "./primitives";
+import { instantSchema, localIdSchema, nameSchema } from "./primitives";
 
 /** What the runner is doing. "locating" is a position too old to judge by; "resting" is a backyard's camp. */
 export const phaseSchema = z.enum([
@@ -58,6 +58,16 @@ const sharedCheckpointSchema = z.object({
   plannedS: z.number().optional(),
 });
 export type SharedCheckpoint = z.infer<typeof sharedCheckpointSchema>;
+
+/** A word from the runner: that all is well, or what to have ready. */
+export const runnerMessageSchema = z.object({
+  at: instantSchema,
+  /** Empty for "OK, just slow". */
+  needs: z.array(nameSchema).max(LIMITS.needsPerMessage),
+  /** The crew stop that the needs are for. */
+  checkpointId: localIdSchema.optional(),
+});
+export type RunnerMessage = z.infer<typeof runnerMessageSchema>;
 
 /** What the phone tells followers. Times ending in S are seconds after `startedAt`. */
 export const sharedReadoutSchema = z.object({
@@ -119,5 +129,6 @@ export const sharedReadoutSchema = z.object({
     })
     .nullable(),
   batteryPct: z.number().min(0).max(100).optional(),
+  message: runnerMessageSchema.optional(),
 });
 export type SharedReadout = z.infer<typeof sharedReadoutSchema>;

@@ -4,6 +4,7 @@ import { listCrowdedOut } from "./capacity/diskRoom";
 import { eraseLeftovers } from "./capacity/leftovers";
 import type { Context } from "./context";
 import { endAbandonedLinks } from "./shares/linkEnd";
+import { eraseUnusedCopies } from "./shares/runPlans";
 
 /** Often, so that each round has little to do. */
 const INTERVAL_MS = MINUTE_MS;
@@ -44,6 +45,7 @@ export async function sweep(app: FastifyInstance): Promise<void> {
     await db.query(`DELETE FROM ${table} WHERE expires_at <= $1`, [now()]);
   }
   await db.query("DELETE FROM shares WHERE ends_at <= $1", [now()]);
+  await eraseUnusedCopies(app);
   await eraseLeftovers(app);
   if (db.isEmbedded) await reclaimSpace(app, crowdedOut.length > 0);
 }

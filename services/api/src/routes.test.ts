@@ -62,6 +62,11 @@ const VISITS: Record<string, Visit> = {
   "GET /v1/runs/{id}/points": { status: 404 },
   "POST /v1/runs/{id}/share": { status: 404 },
   "GET /v1/runs/{id}/share": { status: 404 },
+  "PUT /v1/runs/{id}/share": { status: 404, body: ({ runLink }) => ({ token: runLink.token }) },
+  "POST /v1/runs/{id}/crew-link": { status: 404 },
+  "PUT /v1/runs/{id}/plan": { status: 404, body: () => ({ updatedAt: LATER, plan: shortPlan() }) },
+  "GET /v1/shares": { status: 200 },
+  "DELETE /v1/shares/{link}": { status: 204 },
   "PUT /v1/runs/{id}": {
     status: 404,
     body: ({ plan }) => ({ state: "finished", planId: plan.id, startedAt: LATER, endedAt: LATER, laps: 1 }),
@@ -118,7 +123,14 @@ function visit(client: TestClient, route: string, owner: Owner, payload = VISITS
     : /kits|^\/k\//.test(pattern)
       ? owner.kit
       : owner.run;
-  return client.send({ method, url: pattern.replace(/{(id|token)}/, id).replaceAll(/{\w+}/g, "0"), payload });
+  return client.send({
+    method,
+    url: pattern
+      .replace(/{(id|token)}/, id)
+      .replace("{link}", owner.runLink.token)
+      .replaceAll(/{\w+}/g, "0"),
+    payload,
+  });
 }
 
 function linkPaths({ runLink, kitLink, photoPath }: FullAccount) {

@@ -12,6 +12,7 @@ interface HeldShape {
 }
 
 interface HeldBreadcrumb {
+  trackId?: string;
   revision: number;
   points: readonly Crumb[];
 }
@@ -22,11 +23,13 @@ async function updateShape(held: HeldShape, { courseVersion: version }: Followed
   return { version, course: decodeLine(shape?.line ?? ""), checkpoints: shape?.checkpoints };
 }
 
-async function updateBreadcrumb(held: HeldBreadcrumb, { revision }: FollowedRun): Promise<HeldBreadcrumb> {
+async function updateBreadcrumb(earlier: HeldBreadcrumb, run: FollowedRun): Promise<HeldBreadcrumb> {
+  const { trackId, revision } = run;
+  const held = earlier.trackId === trackId ? earlier : { trackId, revision: 0, points: [] };
   if (revision === held.revision) return held;
   // A server restored from a backup counts its revisions again.
   const added = await fetchBreadcrumb(revision > held.revision ? held.revision : 0);
-  return { revision: added.revision, points: addBreadcrumb(held.points, added) };
+  return { trackId, revision: added.revision, points: addBreadcrumb(held.points, added) };
 }
 
 /**

@@ -1,8 +1,9 @@
 // The work that grows with a plan's route. Each job takes JSON, and returns what can cross between threads.
 import { toPublicCourse } from "../follow/courses";
 import { preparePlan } from "../plans/preparePlan";
+import { copyPlan } from "../shares/copyPlan";
 
-export const HEAVY_JOBS = { preparePlan, toPublicCourse };
+export const HEAVY_JOBS = { copyPlan, preparePlan, toPublicCourse };
 export type HeavyJobs = typeof HEAVY_JOBS;
 
 export interface HeavyTask {

@@ -17,6 +17,11 @@ const QUOTAS = {
     unit: "MB of run summaries",
     used: `sum(pg_column_size(results)) / ${MEGABYTE}.0 FROM runs`,
   },
+  runPlanSize: {
+    max: 100,
+    unit: "MB of plans that runs follow",
+    used: `sum(pg_column_size(json)) / ${MEGABYTE}.0 FROM runs JOIN run_plans ON run_id = id`,
+  },
   points: { max: 100_000_000, unit: "track points", used: "sum(point_count) FROM runs" },
   photos: { max: 5_000, unit: "photos", used: "count(*) FROM photos" },
   gearItems: { max: 10_000, unit: "gear items", used: "count(*) FROM gear_items" },

@@ -1,13 +1,17 @@
 import type { FollowedRun, Units } from "@ultra/schema";
-import type { Owned } from "../context";
 import type { Queryable } from "../database/database";
+import type { FollowedPlan } from "../shares/runPlans";
 import { digest } from "../tokens";
 
 export interface Link {
+  /** The first link's token, whichever of the two was asked for. It stays when the link is carried on. */
+  shareToken: string;
   runId: string;
   userId: string;
   endsAtMs: number;
-  plan: (Owned & { version: string }) | null;
+  /** No point from before this may be shown. */
+  shownFromMs: number;
+  plan: FollowedPlan | null;
   /** The only part that followers may see. */
   run: FollowedRun;
   /** What the database said, by which an unchanged link is known. */
@@ -15,6 +19,9 @@ export interface Link {
 }
 
 interface LinkRow {
+  token: string;
+  is_crew: boolean;
+  shown_from_ms: number | null;
   run_id: string;
   user_id: string;
   ends_at_ms: number | null;
@@ -30,7 +37,10 @@ interface LinkRow {
   revision: number;
   plan_id: string;
   plan_updated_at_ms: number | null;
+  copy_updated_at_ms: number | null;
 }
+
+const TRACK_ID_LENGTH = 6;
 
 const iso = (ms: number): string => new Date(ms).toISOString();
 const epochMs = (column: string): string => `round(date_part('epoch', ${column}) * 1000)`;
@@ -39,22 +49,38 @@ const epochMs = (column: string): string => `round(date_part('epoch', ${column})
 const READ_LINK = `
   SELECT row_to_json(link)::text AS row_json FROM (
     SELECT run_id, runs.user_id, display_name, units, state, position_lat, position_lon, readout, revision, plan_id,
+      token, token <> $1 AS is_crew,
+      ${epochMs("shown_from")} AS shown_from_ms,
       ${epochMs("ends_at")} AS ends_at_ms,
       ${epochMs("started_at")} AS started_at_ms,
       ${epochMs("ended_at")} AS ended_at_ms,
       ${epochMs("position_t")} AS position_ms,
-      (SELECT ${epochMs("updated_at")} FROM plans WHERE id = plan_id AND user_id = runs.user_id) AS plan_updated_at_ms
+      (SELECT ${epochMs("updated_at")} FROM plans WHERE id = plan_id AND user_id = runs.user_id) AS plan_updated_at_ms,
+      (SELECT ${epochMs("plan_updated_at")} FROM run_plans WHERE run_id = runs.id) AS copy_updated_at_ms
     FROM shares JOIN runs ON runs.id = run_id JOIN users ON users.id = runs.user_id
-    WHERE token = $1
+    WHERE token = $1 OR crew_token = $1
   ) AS link`;
+
+function followedPlan(row: LinkRow): FollowedPlan | null {
+  const plan = { id: row.plan_id, userId: row.user_id };
+  // A copy comes from a client, so it never shares a version, and with it a cached course, with another run.
+  if (row.copy_updated_at_ms !== null)
+    return {
+      ...plan,
+      copyOfRunId: row.run_id,
+      version: digest(`copy ${row.run_id} ${row.copy_updated_at_ms}`),
+    };
+  if (row.plan_updated_at_ms === null) return null;
+  return { ...plan, version: digest(`${row.plan_id} ${row.plan_updated_at_ms}`) };
+}
 
 function toLink(rowJson: string): Link {
   const row = JSON.parse(rowJson) as LinkRow;
-  const plan =
-    row.plan_updated_at_ms !== null
-      ? { id: row.plan_id, userId: row.user_id, version: digest(`${row.plan_id} ${row.plan_updated_at_ms}`) }
-      : null;
+  const plan = followedPlan(row);
+  const shownFromMs = row.shown_from_ms ?? -Infinity;
   return {
+    shareToken: row.token,
+    shownFromMs,
     runId: row.run_id,
     userId: row.user_id,
     endsAtMs: row.ends_at_ms ?? Infinity,
@@ -66,12 +92,14 @@ function toLink(rowJson: string): Link {
       startedAt: row.started_at_ms === null ? null : iso(row.started_at_ms),
       endedAt: row.ended_at_ms === null ? null : iso(row.ended_at_ms),
       position:
-        row.position_ms !== null
+        row.position_ms !== null && row.position_ms >= shownFromMs
           ? { t: iso(row.position_ms), lat: row.position_lat, lon: row.position_lon }
           : null,
       readout: row.readout,
       revision: row.revision,
       courseVersion: plan?.version ?? null,
+      trackId: digest(row.run_id).slice(0, TRACK_ID_LENGTH),
+      ...(row.is_crew && { isCrew: true }),
     },
     rowJson,
   };

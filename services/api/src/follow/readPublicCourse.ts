@@ -1,14 +1,10 @@
 import { runHeavyJob } from "../capacity/runHeavyJob";
-import type { Owned } from "../context";
 import type { Database } from "../database/database";
-import { readPlan } from "../plans/planStore";
+import { type FollowedPlan, readFollowedPlanJson } from "../shares/runPlans";
 import type { PublicCourse } from "./courses";
 
-export async function readPublicCourse(
-  db: Database,
-  plan: Owned & { version: string },
-): Promise<PublicCourse> {
-  const json = Buffer.concat(await (await readPlan(db, plan)).toArray());
+export async function readPublicCourse(db: Database, plan: FollowedPlan): Promise<PublicCourse> {
+  const json = await readFollowedPlanJson(db, plan);
   const { course, shape } = await runHeavyJob("toPublicCourse", json);
   return { course: { ...course, version: plan.version }, shape };
 }

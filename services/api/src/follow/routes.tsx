@@ -109,9 +109,10 @@ export const followRoutes: ApiPlugin = async (app) => {
       },
     },
     async ({ params: { token }, query: { after } }) => {
-      const { runId, run } = await liveLink(token);
-      const key = `${token} ${run.revision} ${run.position?.t} ${after}`;
-      const breadcrumb = await breadcrumbs(key, () => readBreadcrumb(app.db, runId, after));
+      const link = await liveLink(token);
+      const { runId, run } = link;
+      const key = `${link.shareToken} ${runId} ${run.revision} ${run.position?.t} ${after}`;
+      const breadcrumb = await breadcrumbs(key, () => readBreadcrumb(app.db, link, after));
       return { ...breadcrumb, revision: run.revision };
     },
   );

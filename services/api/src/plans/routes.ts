@@ -11,6 +11,7 @@ import { type ApiPlugin, idParamsSchema as params, NO_CONTENT, owned } from "../
 import { invalid, Refusal } from "../http/errors";
 import { validateAllButBody } from "../http/json";
 import { leaveBodiesUnread, readBody } from "../http/readBody";
+import { keepPlanForRuns } from "../shares/runPlans";
 import { deletePlan, listPlans, readPlan, savePlan, streamPlan } from "./planStore";
 import type { PreparedPlan } from "./preparePlan";
 import { splitIntoParts } from "./routeStore";
@@ -73,6 +74,7 @@ export const planRoutes: ApiPlugin = async (app) => {
       await inTurnToSave(request.userId, async () => {
         await requireDiskRoom(app, "plans and photos");
         const [plan, prepared] = [owned(request), await receivePlan(request)];
+        await keepPlanForRuns(app, plan, "edit");
         const updatedAt = await savePlan(app, plan, prepared);
         const isMinimal = request.headers.prefer?.includes(WITHOUT_ROUTE);
         if (isMinimal) reply.header("preference-applied", WITHOUT_ROUTE);
@@ -87,6 +89,7 @@ export const planRoutes: ApiPlugin = async (app) => {
     "/v1/plans/:id",
     { schema: { summary: "Delete a plan and keep its runs", params, response: NO_CONTENT } },
     async (request, reply) => {
+      await keepPlanForRuns(app, owned(request), "deletion");
       await deletePlan(app.db, owned(request));
       return reply.code(204).send();
     },

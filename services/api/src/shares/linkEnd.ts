@@ -32,10 +32,12 @@ async function reschedule(
   now: Date,
 ): Promise<void> {
   const links = await tx.query<LiveLink>(
-    `SELECT token, shares.created_at, state, finished_at, plans.start_time AS plan_start
+    `SELECT token, shares.created_at, state, finished_at,
+       coalesce(run_plans.start_time, plans.start_time) AS plan_start
      FROM runs
      JOIN shares ON shares.run_id = runs.id AND (ends_at IS NULL OR ends_at > $3)
      LEFT JOIN plans ON plans.id = runs.plan_id AND plans.user_id = runs.user_id
+     LEFT JOIN run_plans ON run_plans.run_id = runs.id
      WHERE runs.${column} = $1 AND runs.user_id = $2
      FOR NO KEY UPDATE OF runs`,
     [id, userId, now],

@@ -1,4 +1,4 @@
-import type { TrackingShare } from "@ultra/schema";
+import type { AccountShare } from "@ultra/schema";
 import type { Context, Owned } from "../context";
 import type { Database, Queryable } from "../database/database";
 import { Refusal } from "../http/errors";
@@ -6,34 +6,78 @@ import { lockRun } from "../runs/runStore";
 import { newLinkToken } from "../tokens";
 import { rescheduleLinkOfRun } from "./linkEnd";
 
-export type Share = Omit<TrackingShare, "url">;
+export type Share = Omit<AccountShare, "url" | "crewUrl"> & { crewToken?: string };
 
-export async function findLiveShare(db: Queryable, run: Owned, now: Date): Promise<Share | undefined> {
-  const [row] = await db.query<{ token: string; created_at: Date; position_t: Date | null }>(
-    `SELECT token, created_at, position_t FROM shares JOIN runs ON runs.id = run_id
-     WHERE run_id = $1 AND user_id = $2 AND (ends_at IS NULL OR ends_at > $3)`,
-    [run.id, run.userId, now],
-  );
-  if (!row) return undefined;
+interface ShareRow {
+  token: string;
+  crew_token: string | null;
+  run_id: string;
+  created_at: Date;
+  position_t: Date | null;
+  state: Share["state"];
+  started_at: Date | null;
+  ended_at: Date | null;
+  outcome: Share["outcome"] | null;
+  plan_id: string | null;
+  race_name: string | null;
+  race_start: Date | null;
+}
+
+const LIVE_SHARES = `
+  SELECT token, crew_token, shares.run_id, created_at, position_t, state, started_at, ended_at,
+    results ->> 'outcome' AS outcome, plans.id AS plan_id,
+    coalesce(race_name, content ->> 'raceName') AS race_name,
+    coalesce(run_plans.start_time, plans.start_time) AS race_start
+  FROM shares JOIN runs ON runs.id = shares.run_id
+  LEFT JOIN plans ON plans.id = plan_id AND plans.user_id = runs.user_id
+  LEFT JOIN run_plans ON run_plans.run_id = runs.id
+  WHERE runs.user_id = $1 AND (ends_at IS NULL OR ends_at > $2)`;
+
+/** For the row of `runs` at hand, at the time $3, unless the client has said ($4). */
+const SHOWN_FROM = `coalesce($4::timestamptz,
+  CASE WHEN was_unshared THEN greatest($3::timestamptz, position_t + interval '1 millisecond') END)`;
+
+function toShare(row: ShareRow): Share {
   return {
     token: row.token,
-    runId: run.id,
+    crewToken: row.crew_token ?? undefined,
+    runId: row.run_id,
     active: true,
     createdAt: row.created_at.toISOString(),
     lastPointAt: row.position_t?.toISOString(),
+    state: row.state,
+    startedAt: row.started_at?.toISOString(),
+    endedAt: row.ended_at?.toISOString(),
+    outcome: row.outcome ?? undefined,
+    planId: row.plan_id ?? undefined,
+    raceName: row.race_name ?? undefined,
+    raceStart: row.race_start?.toISOString(),
   };
 }
 
-/** A repeat gives the same link for as long as it lives, and a new one after that. */
-export function startSharing(context: Context, run: Owned): Promise<Share> {
-  const now = context.now();
-  return context.db.transaction(async (tx) => {
+export async function listLiveShares(db: Queryable, userId: string, now: Date): Promise<Share[]> {
+  const rows = await db.query<ShareRow>(`${LIVE_SHARES} ORDER BY created_at DESC, token`, [userId, now]);
+  return rows.map(toShare);
+}
+
+export async function findLiveShare(db: Queryable, run: Owned, now: Date): Promise<Share | undefined> {
+  const [row] = await db.query<ShareRow>(`${LIVE_SHARES} AND runs.id = $3`, [run.userId, now, run.id]);
+  return row && toShare(row);
+}
+
+/** `place` gives the run a link. It runs only if the run has no live one. */
+function withLink(
+  { db, now: clock }: Context,
+  run: Owned,
+  place: (tx: Queryable, now: Date) => Promise<unknown>,
+): Promise<Share> {
+  const now = clock();
+  return db.transaction(async (tx) => {
     await lockRun(tx, run);
-    await tx.query(
-      `INSERT INTO shares (token, run_id, created_at) VALUES ($1, $2, $3)
-       ON CONFLICT (run_id) DO UPDATE SET token = $1, created_at = $3, ends_at = NULL WHERE shares.ends_at <= $3`,
-      [newLinkToken(), run.id, now],
-    );
+    const live = await findLiveShare(tx, run, now);
+    if (live) return live;
+    await tx.query("DELETE FROM shares WHERE run_id = $1", [run.id]);
+    await place(tx, now);
     await rescheduleLinkOfRun(tx, run, now);
     const share = await findLiveShare(tx, run, now);
     if (!share) throw new Refusal(409, "run_over", "This run is over and can no longer be shared");
@@ -41,9 +85,74 @@ export function startSharing(context: Context, run: Owned): Promise<Share> {
   });
 }
 
+/** A repeat gives the same link for as long as it lives, and a new one after that. */
+export function startSharing(context: Context, run: Owned, from?: string): Promise<Share> {
+  return withLink(context, run, (tx, now) =>
+    tx.query(
+      `INSERT INTO shares (token, run_id, created_at, shown_from)
+       SELECT $1, id, $3, ${SHOWN_FROM} FROM runs WHERE id = $2`,
+      [newLinkToken(), run.id, now, from && new Date(from)],
+    ),
+  );
+}
+
+/** Moves one of the account's live links to this run, with the crew's link. */
+export async function carryLink(context: Context, run: Owned, token: string, from?: string): Promise<Share> {
+  const share = await withLink(context, run, async (tx, now) => {
+    const [left] = await tx.query<{ revision: number }>(
+      `UPDATE shares SET run_id = $2, ends_at = NULL, shown_from = (SELECT ${SHOWN_FROM} FROM runs WHERE id = $2)
+       FROM runs AS earlier
+       WHERE token = $1 AND earlier.id = run_id AND earlier.user_id = $5 AND (ends_at IS NULL OR ends_at > $3)
+       RETURNING earlier.revision`,
+      [token, run.id, now, from && new Date(from), run.userId],
+    );
+    if (!left) throw new Refusal(409, "link_ended", "That link has ended");
+    // An open page takes a lower revision for an older reply.
+    await tx.query("UPDATE runs SET revision = greatest(revision, $2) + 1 WHERE id = $1", [
+      run.id,
+      left.revision,
+    ]);
+  });
+  if (share.token !== token) throw new Refusal(409, "already_shared", "This run has another live link");
+  return share;
+}
+
+/** A repeat gives the same token. */
+export function makeCrewToken({ db, now }: Context, run: Owned): Promise<string> {
+  return db.transaction(async (tx) => {
+    await lockRun(tx, run);
+    const [row] = await tx.query<{ crew_token: string }>(
+      `UPDATE shares SET crew_token = coalesce(crew_token, $2)
+       WHERE run_id = $1 AND (ends_at IS NULL OR ends_at > $3) RETURNING crew_token`,
+      [run.id, newLinkToken(), now()],
+    );
+    if (!row) throw new Refusal(409, "not_shared", "Make the run's tracking link first");
+    return row.crew_token;
+  });
+}
+
+async function endLink(tx: Queryable, runId: string): Promise<void> {
+  await tx.query(
+    `WITH ended AS (DELETE FROM shares WHERE run_id = $1 RETURNING run_id)
+     UPDATE runs SET was_unshared = true FROM ended WHERE id = run_id AND state <> 'ready'`,
+    [runId],
+  );
+}
+
 export async function stopSharing(db: Database, run: Owned): Promise<void> {
   await db.transaction(async (tx) => {
     await lockRun(tx, run);
-    await tx.query("DELETE FROM shares WHERE run_id = $1", [run.id]);
+    await endLink(tx, run.id);
   });
+}
+
+/** Ends the link on whichever of the account's runs it is by now. Any other token changes nothing. */
+export async function stopLink(db: Database, userId: string, token: string): Promise<void> {
+  const own = "SELECT id FROM shares JOIN runs ON id = run_id WHERE token = $1 AND user_id = $2";
+  // Looked up again, in case it was carried on in between.
+  for (;;) {
+    const [run] = await db.query<{ id: string }>(own, [token, userId]);
+    if (!run) return;
+    await stopSharing(db, { id: run.id, userId });
+  }
 }

@@ -50,6 +50,8 @@ export async function fillAccount(user: TestClient, name: string, nowMs: number)
     user.post(`${run.path}/points`, { points: pointsFrom(startMs, 31), readout: readoutAt(nowMs) }),
   );
   const runLink = await bodyOf(user.post(`${run.path}/share`));
+  await bodyOf(user.post(`${run.path}/crew-link`));
+  await user.put(`${run.path}/plan`, { updatedAt: iso(startMs), plan: shortPlan({ raceName: name }) });
 
   return { plan, run, item, kit, kitLink, runLink, photoPath: new URL(photoUrl).pathname };
 }
