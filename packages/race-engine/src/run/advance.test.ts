@@ -50,6 +50,8 @@ const command: fc.Arbitrary<RunCommand> = fc.oneof(
   fc.record({ type: fc.constantFrom("arrive", "leave", "undoArrival", "restoreVisit"), checkpointId }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, arrivedAtMs: someTimeMs }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, leftAtMs: someTimeMs }),
+  fc.record({ type: fc.constant("setLapCount"), completed: fc.nat(6) }),
+  fc.record({ type: fc.constant("dismissLeftUnticked") }),
   fc.record({ type: fc.constant("moveStart"), startedAtMs: someTimeMs, moveCutoffs: fc.boolean() }),
   fc.record({
     type: fc.constant("tickItem"),
