@@ -1,7 +1,14 @@
 import { pipeline } from "node:stream/promises";
 import { readPlanJson, readSplits, type RunnerSplits, SPLITS_LIMIT_BYTES } from "@ultra/course-files";
 import { formatClock, formatKmOrMiles, formatMargin, formatWindow } from "@ultra/presentation";
-import { forecastFromStations, prepareRace, type Race, type StationTime, withGoal } from "@ultra/race-engine";
+import {
+  forecastFromStations,
+  forecastsAlongStations,
+  prepareRace,
+  type Race,
+  type StationTime,
+  withGoal,
+} from "@ultra/race-engine";
 import { LIMITS } from "@ultra/schema";
 import { printNotes, withPastResults } from "./pastResults";
 import { readInput } from "./readInput";
@@ -30,9 +37,10 @@ function asJsonLines(race: Race, runner: RunnerSplits): string[] {
   const startMs = startMsOf(race);
   const seconds = (atMs: number): number => Math.round((atMs - startMs) / 1000);
   const times = stationTimes(race, runner);
-  return times.map(({ index }, count) => {
+  return forecastsAlongStations(race, startMs, times).map((windows, count) => {
+    const { index } = times[count]!;
     const aheadS = Object.create(null) as Record<string, number[]>;
-    forecastFromStations(race, startMs, times.slice(0, count + 1)).forEach((likely, ahead) => {
+    windows.forEach((likely, ahead) => {
       if (likely)
         aheadS[race.checkpoints[ahead]!.id] = [
           seconds(likely.earlyMs),

@@ -19,7 +19,7 @@ export {
 export { raceAsRun } from "./course/reversal";
 export type * from "./events";
 export { spreadGoalTime, withGoal } from "./forecast/goal";
-export { forecastFromStations, type StationTime } from "./forecast/stationTimes";
+export { forecastFromStations, forecastsAlongStations, type StationTime } from "./forecast/stationTimes";
 export { clamp, interpolate } from "./numbers";
 export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";

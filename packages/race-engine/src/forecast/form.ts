@@ -30,7 +30,7 @@ export interface Form {
   /** Sleep is counted up to here. */
   sleptUntilMs: number;
   /** Where the last thing learnt was an arrival by the button: the form to go back to if that is undone. */
-  beforeTap?: Form;
+  beforeTap: Form | null;
 }
 
 const STRETCH_M = 200;
@@ -75,6 +75,7 @@ export function startForm(markMs: number): Form {
     movingS: 0,
     awakeSinceMs: markMs,
     sleptUntilMs: 0,
+    beforeTap: null,
   };
 }
 
@@ -203,7 +204,7 @@ export function learnStretch(
   const groundWeight = 1 / (1 + effortS / LEG_GROUND_PRIOR_S);
   return {
     ...learnStop(form, spentS - movedS, { ...stops, typicalS: passedS * wear * dark }, atMs),
-    beforeTap: undefined,
+    beforeTap: null,
     markM: courseM,
     lately: add(form.lately, takenS, effortS, LATELY_MEMORY_S),
     overall: add(form.overall, takenS, effortS, OVERALL_MEMORY_S),

@@ -56,7 +56,7 @@ export function windowFrom(race: Race, outset: Outset, index: number, laps = 0):
   const guessedS = withLikeRunnersS(race, outset, index, ownS);
   const paceDoubtS =
     DOUBT_IN_AN_HOUR_S * (guessedS / HOUR_S) ** DOUBT_GROWTH * mix(1, DOUBT_WITH_PAST, pacing.timedShare);
-  const doubtMs = Math.min(guessedS / 2, Math.hypot(paceDoubtS, STOP_DOUBT * lingerS)) * 1000;
+  const doubtMs = Math.min(guessedS / 2, Math.sqrt(paceDoubtS ** 2 + (STOP_DOUBT * lingerS) ** 2)) * 1000;
   const middleMs = atMs + (plannedS + guessedS) * 1000;
   return {
     earlyMs: Math.round(middleMs - doubtMs),

@@ -34,7 +34,7 @@ export function learnStationTime(
   );
 }
 
-export function outsetAfter(race: Race, form: Form, time: StationTime | undefined): Outset {
+function outsetAfter(race: Race, form: Form, time: StationTime | undefined): Outset {
   const [plannedS, lingerS] = time && time.leftAtMs == null ? stayAt(race, form, time.index, 0) : [0, 0];
   const nextIndex = time ? time.index + 1 : 0;
   return {
@@ -45,6 +45,24 @@ export function outsetAfter(race: Race, form: Form, time: StationTime | undefine
     atMs: form.markMs + plannedS * 1000,
     lingerS,
   };
+}
+
+/** From the start, and then from each station in course order. */
+function outsetsAlong(race: Race, startedAtMs: number, times: readonly StationTime[], lap: number): Outset[] {
+  const outsets = [outsetAfter(race, { ...startForm(startedAtMs), lap }, undefined)];
+  let last: StationTime | undefined;
+  for (const time of [...times].sort((a, b) => a.index - b.index)) {
+    if (time.index === last?.index) continue;
+    outsets.push(outsetAfter(race, learnStationTime(race, outsets.at(-1)!.form, last, time), time));
+    last = time;
+  }
+  return outsets;
+}
+
+function windowsFrom(race: Race, outset: Outset): (LikelyWindow | null)[] {
+  return race.checkpoints.map((_, index) =>
+    index < outset.nextIndex ? null : windowFrom(race, outset, index),
+  );
 }
 
 /** With nothing to go by but the plan. */
@@ -62,15 +80,16 @@ export function forecastFromStations(
   times: readonly StationTime[],
   lap = 0,
 ): (LikelyWindow | null)[] {
-  let form = { ...startForm(startedAtMs), lap };
-  let last: StationTime | undefined;
-  for (const time of [...times].sort((a, b) => a.index - b.index)) {
-    if (time.index === last?.index) continue;
-    form = learnStationTime(race, form, last, time);
-    last = time;
-  }
-  const outset = outsetAfter(race, form, last);
-  return race.checkpoints.map((_, index) =>
-    index < outset.nextIndex ? null : windowFrom(race, outset, index),
-  );
+  return windowsFrom(race, outsetsAlong(race, startedAtMs, times, lap).at(-1)!);
+}
+
+/** The forecast as it stood at each of `times`, which are in course order. */
+export function forecastsAlongStations(
+  race: Race,
+  startedAtMs: number,
+  times: readonly StationTime[],
+): (LikelyWindow | null)[][] {
+  return outsetsAlong(race, startedAtMs, times, 0)
+    .slice(1)
+    .map((outset) => windowsFrom(race, outset));
 }

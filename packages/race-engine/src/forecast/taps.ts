@@ -7,7 +7,7 @@ import { learnLeaving, learnStationTime } from "./stationTimes";
 
 /** The form once the runner has said that they reached checkpoint `index`, unseen, at `atMs`. */
 export function learnTappedArrival(race: Race, state: RunState, index: number, atMs: number): Form {
-  const form = { ...state.form, lap: state.lap.index, beforeTap: undefined };
+  const form = { ...state.form, lap: state.lap.index, beforeTap: null };
   const legS = movingTimeS(race, form, form.markM, race.checkpoints[index]!.distanceM);
   // At twice the runner's speed it was a slip of the finger, or a ride.
   if (gpsHealth(state, atMs) === "good" || atMs - form.markMs < legS * 500) return form;
