@@ -94,7 +94,7 @@ test("no fix on Android waits for a job", () => {
 
 test("iOS gets live activities, background location and uploads, and reasons for only what the app asks", () => {
   assert.equal(ios.infoPlist.NSSupportsLiveActivities, true);
-  assert.deepEqual(ios.infoPlist.UIBackgroundModes.sort(), ["location", "processing"]);
+  assert.deepEqual(ios.infoPlist.UIBackgroundModes.sort(), ["audio", "location", "processing"]);
   assert.deepEqual(ios.infoPlist.BGTaskSchedulerPermittedIdentifiers, [
     "com.expo.modules.backgroundtask.processing",
   ]);
@@ -146,6 +146,7 @@ test("Android declares the permissions that the app uses, and strips those that 
     "VIBRATE",
     "WAKE_LOCK",
     "WRITE_EXTERNAL_STORAGE up to SDK 28",
+    "com.android.alarm.permission.SET_ALARM",
   ]);
   assert.deepEqual(permissions("remove"), ["READ_EXTERNAL_STORAGE", "RECORD_AUDIO", "SYSTEM_ALERT_WINDOW"]);
 });

@@ -21,8 +21,12 @@ const config: ExpoConfig = {
     appleTeamId: process.env.APPLE_TEAM_ID,
     usesAppleSignIn: true,
     entitlements: { "com.apple.developer.usernotifications.time-sensitive": true },
-    // AsyncStorage holds the session token.
-    infoPlist: { RCTAsyncStorageExcludeFromBackup: true },
+    infoPlist: {
+      // AsyncStorage holds the session token.
+      RCTAsyncStorageExcludeFromBackup: true,
+      // For speech and the nap alarm. expo-audio's own switch would also give Android a media service that is never used.
+      UIBackgroundModes: ["audio"],
+    },
   },
   android: {
     package: appId,
@@ -33,12 +37,11 @@ const config: ExpoConfig = {
       backgroundColor: "#131313",
     },
     permissions: [
-      "POST_NOTIFICATIONS",
-      "RECEIVE_BOOT_COMPLETED",
-      "SCHEDULE_EXACT_ALARM",
-      "VIBRATE",
-      "WAKE_LOCK",
-    ].map((name) => `android.permission.${name}`),
+      ...["POST_NOTIFICATIONS", "RECEIVE_BOOT_COMPLETED", "SCHEDULE_EXACT_ALARM", "VIBRATE", "WAKE_LOCK"].map(
+        (name) => `android.permission.${name}`,
+      ),
+      "com.android.alarm.permission.SET_ALARM",
+    ],
     blockedPermissions: ["READ_EXTERNAL_STORAGE", "RECORD_AUDIO", "SYSTEM_ALERT_WINDOW"].map(
       (name) => `android.permission.${name}`,
     ),
@@ -68,7 +71,11 @@ const config: ExpoConfig = {
     ],
     [
       "expo-notifications",
-      { icon: "./assets/icon-status.png", color: "#506600", sounds: ["./assets/silence.wav"] },
+      {
+        icon: "./assets/icon-status.png",
+        color: "#506600",
+        sounds: ["./assets/silence.wav", "./assets/alarm.wav"],
+      },
     ],
     "expo-background-task",
     [

@@ -8,6 +8,7 @@ import { sessionNetworkSaga, sessionSaga } from "../state/session/saga";
 import { settingsSaga } from "../state/settings/saga";
 import { offlineSaga } from "../state/offline/saga";
 import { lockedPhoneSaga } from "../state/alerts/saga";
+import { soundSaga } from "../state/sound/saga";
 import { uploadSaga } from "../state/uploads/saga";
 import type { Services } from "../state/types";
 
@@ -19,6 +20,7 @@ const SAGAS: Saga[] = [
   locationSaga,
   runSaga,
   lockedPhoneSaga,
+  soundSaga,
   backlogSaga,
   historySaga,
 ];

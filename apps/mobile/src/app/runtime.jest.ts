@@ -41,6 +41,8 @@ function launch(): Runtime {
     "notifications/notifications",
     "notifications/responses",
     "map/mapPacks",
+    "sound/alarm",
+    "sound/speech",
   ]) {
     jest.doMock(`../platform/${adapter}`, () => jest.requireActual(`../platform/${adapter}.web`));
   }

@@ -13,6 +13,7 @@ export type AuthStackParams = {
 /** Opened both from a plan and from the run, so both of their stacks hold them. */
 export type RaceScreenParams = {
   Checkpoint: { planId: string; checkpointId: string };
+  Nap: undefined;
   /** Without a plan, a free-form run. */
   PreStart: { planId?: string };
   /** With neither, the link of the run in progress. */

@@ -4,6 +4,7 @@ import type { LockScreen } from "./lockScreen/lockScreenTypes";
 import type { MapPacks } from "./map/mapPackTypes";
 import type { Notifications } from "./notifications/notificationTypes";
 import type { Photos } from "./photos/photoTypes";
+import type { Alarm, Speech } from "./sound/soundTypes";
 
 export type Unsubscribe = () => void;
 
@@ -57,6 +58,8 @@ export interface Platform {
   backgroundWakes: BackgroundWakes;
   notifications: Notifications;
   lockScreen: LockScreen;
+  speech: Speech;
+  alarm: Alarm;
   files: FileStore;
   photos: Photos;
   /** Null where maps cannot be stored. */

@@ -14,12 +14,16 @@ import { openMapPacks } from "./map/mapPacks";
 import { notifications } from "./notifications/notifications";
 import { photos } from "./photos/photos";
 import type { Platform } from "./Platform";
+import { alarm } from "./sound/alarm";
+import { speech } from "./sound/speech";
 
 export const devicePlatform: Platform = {
   location,
   backgroundWakes,
   notifications,
   lockScreen,
+  speech,
+  alarm,
   files,
   openDatabase,
   photos,

@@ -11,6 +11,7 @@ const settingsSchema = z.object({
   units: unitsSchema,
   reminderSound: z.boolean(),
   reminderVibration: z.boolean(),
+  speech: z.boolean().default(false),
   gpsMode: z.enum(["high", "batterySaver"]),
   serverUrl: z.string(),
   /** The account that chose them, so that the next to sign in starts afresh. */

@@ -17,6 +17,9 @@ export class TestDevice {
   gpsMode: GpsMode | null = null;
   gpsStarts = 0;
   wakesRequested = false;
+  readonly spoken: string[] = [];
+  speaking = false;
+  alarmRinging = false;
   /** Everything given to `reportError`. */
   readonly errors: unknown[] = [];
 

@@ -65,6 +65,7 @@ export class TestPhone {
 
   kill() {
     this.process.alive = false;
+    this.device.alarmRinging = false;
   }
 
   /** Kills the app if it is running, and starts it from what is stored. */

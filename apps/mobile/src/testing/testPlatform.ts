@@ -3,6 +3,7 @@ import type { FixListener } from "../platform/location/LocationSource";
 import { lockScreen } from "../platform/lockScreen/lockScreen.web";
 import { notifications } from "../platform/notifications/notifications.web";
 import type { Platform } from "../platform/Platform";
+import { recordingSound } from "./recordingSound";
 import type { TestDevice } from "./testDevice";
 
 /** One launch of the app, as the system sees it. */
@@ -23,6 +24,7 @@ export function createTestPlatform(device: TestDevice, process: TestProcess): Pl
   const { whileAlive } = process;
   return {
     ...device.disk.adapters(whileAlive),
+    ...recordingSound(device, whileAlive),
 
     clock: {
       nowMs: () => device.nowMs + device.clockErrorMs,

@@ -19,6 +19,7 @@ export * from "./phrases";
 export * from "./plans";
 export * from "./results";
 export * from "./runFigures";
+export * from "./speech";
 export * from "./timelineRow";
 export { UNKNOWN } from "./unknown";
 export type { RaceZone } from "./zone";

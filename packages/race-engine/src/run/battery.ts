@@ -54,6 +54,8 @@ export function noteBattery({ race, state, notices }: Step, readPct: number | nu
   const { levelPct, warnedOn } = state.battery;
   if (levelPct === null || isPastFinish(race, state)) return;
   const flatAtMs = batteryFlatAtMs(state);
+  // A sleeper is woken for it only where the phone would not last until the alarm.
+  if (state.nap && (flatAtMs ?? Infinity) > state.nap.wakeAtMs) return;
   const hasWayToGo = state.nextIndex < race.checkpoints.length;
   if (race.plan && !hasWayToGo) return;
   const [index, lateMs] = hasWayToGo ? nextChance(race, state, state.nextIndex - 1, atMs) : [-1, null];

@@ -1,6 +1,6 @@
 import type { LinkingOptions } from "@react-navigation/native";
 import { Platform } from "react-native";
-import { RUN_PATH } from "../../state/lockScreen/runPaths";
+import { NAP_PATH, RUN_PATH } from "../../state/lockScreen/runPaths";
 import { appUrlOf } from "../../platform/links";
 import { linksAndTaps } from "../../platform/notifications/responses";
 import type { TabParams } from "../../components/routes";
@@ -16,7 +16,11 @@ export function deepLinks(): LinkingOptions<TabParams> {
       screens: {
         RunTab: {
           initialRouteName: "Run",
-          screens: { Run: RUN_PATH, Checkpoint: `${RUN_PATH}/checkpoint/:planId/:checkpointId` },
+          screens: {
+            Run: RUN_PATH,
+            Nap: NAP_PATH,
+            Checkpoint: `${RUN_PATH}/checkpoint/:planId/:checkpointId`,
+          },
         },
       },
     },

@@ -8,6 +8,7 @@ import { HistoryScreen } from "../../features/history/HistoryScreen";
 import { KitScreen } from "../../features/gear/kits/KitScreen";
 import { KitsScreen } from "../../features/gear/kits/KitsScreen";
 import { LockScreenPreviewScreen } from "../../features/run/lockScreen/LockScreenPreviewScreen";
+import { NapScreen } from "../../features/run/nap/NapScreen";
 import { PlanScreen } from "../../features/plans/PlanScreen";
 import { PlansScreen } from "../../features/plans/PlansScreen";
 import { PreStartScreen } from "../../features/pre-start/PreStartScreen";
@@ -37,6 +38,7 @@ const Settings = createNativeStackNavigator<SettingsStackParams>();
 const RACE_SCREENS = (
   <>
     <Race.Screen name="Checkpoint" component={CheckpointScreen} />
+    <Race.Screen name="Nap" component={NapScreen} />
     <Race.Screen name="PreStart" component={PreStartScreen} options={{ title: "Before you start" }} />
     <Race.Screen name="Share" component={ShareScreen} options={{ title: "Share tracking" }} />
   </>

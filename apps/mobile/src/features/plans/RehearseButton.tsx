@@ -1,4 +1,5 @@
 import { useState, type ReactElement } from "react";
+import { SpeechSwitch } from "../../components/SpeechSwitch";
 import { Button, Dialog, Segmented, showNotice, Text } from "../../design-system";
 import { useAppDispatch } from "../../state/hooks";
 import { messageOf } from "../../lib/messageOf";
@@ -41,6 +42,7 @@ export function RehearseButton({ planId }: { planId: string }): ReactElement {
           </Text>
           <Segmented<number> label="Speed" options={SPEEDS} value={speedUp} onChange={setSpeedUp} />
           <Segmented label="Kind of day" options={DAYS} value={paceFactor} onChange={setPaceFactor} />
+          <SpeechSwitch />
           <Button large label="Start rehearsal" onPress={start} />
           <Button variant="plain" label="Cancel" onPress={() => setAsking(false)} />
         </Dialog>

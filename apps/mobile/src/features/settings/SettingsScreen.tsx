@@ -1,4 +1,5 @@
 import type { ReactElement } from "react";
+import { SpeechSwitch } from "../../components/SpeechSwitch";
 import { Column, ListCard, Screen, Section, Segmented, SwitchRow, Text } from "../../design-system";
 import type { Settings } from "../../storage/preferences";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
@@ -68,6 +69,7 @@ export function SettingsScreen(): ReactElement {
             value={settings.reminderVibration}
             onChange={(reminderVibration) => change({ reminderVibration })}
           />
+          <SpeechSwitch />
         </ListCard>
       </Section>
       <AccountSection />

@@ -25,6 +25,8 @@ export interface Alert {
   path?: string;
   /** Adds the Done and Snooze buttons. */
   target?: ReminderTarget;
+  /** Makes it a ring of the alarm that was set for this time: loud whatever the style, with a button to wake. */
+  alarmForMs?: number;
 }
 
 /** The settings that can silence or stop a run on a locked Android phone. */

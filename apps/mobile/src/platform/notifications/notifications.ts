@@ -6,6 +6,9 @@ import { Platform } from "react-native";
 import type { AlertStyle, AndroidPower, NotificationAccess, Notifications } from "./notificationTypes";
 
 const REMINDER_CATEGORY = "reminder";
+/** Its category and its channel. */
+const ALARM = "alarm";
+const ALARM_SOUND = "alarm.wav";
 /** Android also lists what other libraries show, such as the location service's notification. */
 const FOREIGN_ID_PREFIX = "expo-notifications://foreign_notifications";
 const INTERRUPTION_FILTER_ALL = 1;
@@ -50,6 +53,33 @@ async function prepare(style: AlertStyle): Promise<string | undefined> {
   return prepared.channelId;
 }
 
+let alarmPrepared = false;
+
+/** On Android it plays at the alarm volume, which silent mode leaves on. */
+async function prepareAlarm(): Promise<string | undefined> {
+  const channelId = Platform.OS === "android" ? ALARM : undefined;
+  if (alarmPrepared) return channelId;
+  await Expo.setNotificationCategoryAsync(ALARM, [
+    { identifier: "awake", buttonTitle: "I'm awake", options: { opensAppToForeground: false } },
+  ]);
+  if (channelId) {
+    await Expo.setNotificationChannelAsync(channelId, {
+      name: "Nap alarm",
+      importance: Expo.AndroidImportance.MAX,
+      lockscreenVisibility: Expo.AndroidNotificationVisibility.PUBLIC,
+      sound: ALARM_SOUND,
+      audioAttributes: {
+        usage: Expo.AndroidAudioUsage.ALARM,
+        contentType: Expo.AndroidAudioContentType.SONIFICATION,
+      },
+      enableVibrate: true,
+      vibrationPattern: VIBRATION_PATTERN_MS,
+    });
+  }
+  alarmPrepared = true;
+  return channelId;
+}
+
 function toAccess({ granted, canAskAgain }: Expo.NotificationPermissionsStatus): NotificationAccess {
   if (granted) return "granted";
   return canAskAgain ? "undetermined" : "denied";
@@ -75,18 +105,21 @@ export const notifications: Notifications = {
   requestAccess: async () =>
     toAccess(await Expo.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } })),
 
-  async post({ id, title, body, path, target }, style, atPhoneMs) {
-    const channelId = await prepare(style);
+  async post({ id, title, body, path, target, alarmForMs }, style, atPhoneMs) {
+    const isAlarm = alarmForMs !== undefined;
+    const channelId = await (isAlarm ? prepareAlarm() : prepare(style));
     const atOnce = channelId ? { channelId } : null;
     await Expo.scheduleNotificationAsync({
       identifier: id,
       content: {
         title,
         body,
-        data: { ...(path && { path }), ...(target && { target }) },
+        data: { ...(path && { path }), ...(target && { target }), ...(isAlarm && { alarmForMs }) },
         interruptionLevel: "timeSensitive",
         ...(target && { categoryIdentifier: REMINDER_CATEGORY }),
-        ...signalsOf(style),
+        ...(isAlarm
+          ? { categoryIdentifier: ALARM, sound: ALARM_SOUND, vibrate: VIBRATION_PATTERN_MS }
+          : signalsOf(style)),
       },
       trigger:
         atPhoneMs === undefined

@@ -7,7 +7,7 @@ import { ONGOING_NOTIFICATION_ID, type Alert, type ReminderAnswer } from "./noti
 
 const ANSWER_TASK = "reminder-answers";
 
-function dataOf({ notification }: Expo.NotificationResponse): Pick<Alert, "path" | "target"> {
+function dataOf({ notification }: Expo.NotificationResponse): Pick<Alert, "path" | "target" | "alarmForMs"> {
   // Android's background task gets the data still as text.
   const content: Expo.NotificationContent & { dataString?: string } = notification.request.content;
   return content.data ?? JSON.parse(content.dataString ?? "{}");
@@ -16,11 +16,13 @@ function dataOf({ notification }: Expo.NotificationResponse): Pick<Alert, "path"
 /** Call at module scope: the system may start the app only to deliver one press, and may deliver it twice. */
 export function listenForAnswers(
   onAnswer: (answer: ReminderAnswer) => Promise<unknown>,
+  onAwake: (alarmForMs: number) => Promise<unknown>,
   onError: (error: unknown) => void,
 ): void {
   async function receive(response: Expo.NotificationResponse): Promise<void> {
     const answer = response.actionIdentifier;
-    const { target } = dataOf(response);
+    const { target, alarmForMs } = dataOf(response);
+    if (alarmForMs !== undefined && answer === "awake") await onAwake(alarmForMs).catch(onError);
     if (target && (answer === "done" || answer === "snooze"))
       await onAnswer({ ...target, answer }).catch(onError);
   }

@@ -1,7 +1,7 @@
 import { nameReminders } from "@ultra/presentation";
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { Alert, AlertStyle } from "../../platform/notifications/notificationTypes";
-import { RUN_PATH } from "../lockScreen/runPaths";
+import { NAP_PATH, RUN_PATH } from "../lockScreen/runPaths";
 
 /** iOS holds 64 pending notifications, and past that it keeps those scheduled last. */
 export const WINDOW_SIZE = 60;
@@ -15,10 +15,11 @@ const ID_PREFIX = "cues1:";
 export interface Cue {
   /** Stays the same when the time moves. */
   key: string;
-  /** Reminders and bells share the window. The few "upkeep" cues use the places that iOS has beyond it. */
-  kind: "reminder" | "bell" | "upkeep";
+  /** Reminders, bells and the nap alarm share the window. The few "upkeep" cues use the places that iOS has beyond it. */
+  kind: "reminder" | "bell" | "alarm" | "upkeep";
   atMs: number;
   label: string;
+  alarmForMs?: number;
   /** Worded only when it is posted, since most cues are looked at hundreds of times before that. */
   detail: () => string;
 }
@@ -76,7 +77,7 @@ export function planWindow(cues: readonly Cue[], nowMs: number, terms: string): 
 }
 
 export function toAlert({ id, atMs, cues }: Booking): Alert {
-  const [{ kind, detail }] = cues;
+  const [{ kind, detail, alarmForMs }] = cues;
   const target = { dueByMs: atMs + SAME_CUE_MS, reminderIds: cues.map(({ key }) => key) };
   const title = nameReminders(cues);
   return {
@@ -84,7 +85,8 @@ export function toAlert({ id, atMs, cues }: Booking): Alert {
     title,
     // Done answers them all, so none may be lost off the end of the title.
     body: cues.length > 1 && title.length > TITLE_CHARACTERS ? `${title}\n${detail()}` : detail(),
-    path: RUN_PATH,
+    path: kind === "alarm" ? NAP_PATH : RUN_PATH,
+    ...(kind === "alarm" && { alarmForMs }),
     ...(kind === "reminder" && { target }),
   };
 }

@@ -1,4 +1,11 @@
-import { describeTimeToLeave, formatClock, formatCount, type RaceZone } from "@ultra/presentation";
+import {
+  describeAlarm,
+  describeTimeToLeave,
+  formatClock,
+  formatCount,
+  type RaceZone,
+  TIME_TO_GET_UP,
+} from "@ultra/presentation";
 import { upcomingBells, upcomingReminders, type Race, type Readout, type RunState } from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { WINDOW_SIZE, type Cue } from "./alertWindow";
@@ -6,6 +13,7 @@ import { WINDOW_SIZE, type Cue } from "./alertWindow";
 const WARNINGS_MIN = [3, 2, 1, 0];
 const LEAST_STOP_MS = 4 * MINUTE_MS;
 const LEAVE_CALL_HOLDS_MS = 30 * MINUTE_MS;
+const RING_EVERY_MS = 30_000;
 const RENEWAL_NOTICE_MS = 15 * MINUTE_MS;
 
 /** Those that are due and unanswered, then a window's worth of each rule, since rules that coincide share places. */
@@ -43,6 +51,21 @@ function bellCues(race: Race, state: RunState, readout: Readout): Cue[] {
     .filter(({ atMs }) => atMs + MINUTE_MS > readout.atMs);
 }
 
+/** A notification sounds once, so the alarm is a run of them, in the places that the held reminders leave. */
+function alarmCues({ plan: zone }: Race, { nap, atMs }: Readout): Cue[] {
+  if (!nap) return [];
+  const { wakeAtMs } = nap;
+  const sounding = Math.max(0, Math.floor((atMs - wakeAtMs) / RING_EVERY_MS));
+  return Array.from({ length: WINDOW_SIZE }, (_, later) => ({
+    key: `alarm ${wakeAtMs} ${sounding + later}`,
+    kind: "alarm",
+    atMs: wakeAtMs + (sounding + later) * RING_EVERY_MS,
+    label: TIME_TO_GET_UP,
+    alarmForMs: wakeAtMs,
+    detail: () => `${describeAlarm(wakeAtMs, { zone })}. It rings until you answer.`,
+  }));
+}
+
 /** Booked ahead, since a hut with no GPS brings no wake, and beyond the window, so that it displaces no reminder. */
 function timeToLeaveCues(race: Race, { here, lap, atMs }: Readout): Cue[] {
   if (!here?.visit || here.latestLeaveMs === null) return [];
@@ -76,6 +99,7 @@ export function cuesOf(race: Race, state: RunState, readout: Readout, lapsesAtMs
   return [
     ...reminderCues(race, state, readout),
     ...bellCues(race, state, readout),
+    ...alarmCues(race, readout),
     ...timeToLeaveCues(race, readout),
     ...renewalCues(lapsesAtMs, race.plan),
   ];

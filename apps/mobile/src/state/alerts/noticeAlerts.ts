@@ -10,6 +10,8 @@ export const NOTICE_ALERT_IDS = {
   cutoff: "cutoff",
   offCourse: "off course",
   paused: "paused",
+  nap: "nap",
+  battery: "battery",
 } as const;
 
 interface NoticedRun {
@@ -27,12 +29,17 @@ const ALERT_ID_OF: Partial<Record<RunNotice["type"], string>> = {
   turnedBack: NOTICE_ALERT_IDS.offCourse,
   turnedRound: NOTICE_ALERT_IDS.offCourse,
   movingWhilePaused: NOTICE_ALERT_IDS.paused,
+  movedOnFromNap: NOTICE_ALERT_IDS.nap,
+  batteryWarning: NOTICE_ALERT_IDS.battery,
 };
+
+/** A flat phone has no alarm. */
+const WORTH_WAKING_FOR: string[] = [NOTICE_ALERT_IDS.cutoff, NOTICE_ALERT_IDS.battery];
 
 /** The alert for something that has just happened, or null where it needs none. */
 export function alertFor(notice: RunNotice, { planId, race, state }: NoticedRun, units: Units): Alert | null {
   const id = ALERT_ID_OF[notice.type];
-  if (!id) return null;
+  if (!id || (state.nap && !WORTH_WAKING_FOR.includes(id))) return null;
   const readout = readRun(race, state, notice.atMs);
   const detail =
     "checkpointId" in notice ? readCheckpoint(race, state, notice.checkpointId, notice.atMs) : null;

@@ -38,7 +38,8 @@ export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
       : [];
     const style = selectAlertStyle(state);
     await scheduler.refillWindow({ cues, style }).catch(platform.reportError);
-    const expectsFixes = run && selectReadout(state)!.status !== "paused";
+    // A hut with no GPS is no reason to wake a sleeper.
+    const expectsFixes = run && !run.state.nap && selectReadout(state)!.status !== "paused";
     await (expectsFixes ? trackingAlarm.postpone(style) : trackingAlarm.clear());
   }
 

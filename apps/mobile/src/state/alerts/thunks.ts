@@ -33,6 +33,14 @@ export function answerReminders({ answer, dueByMs, reminderIds }: ReminderAnswer
   };
 }
 
+/** "I'm awake" on a notification. The system may hand over an old press again, which must not end a later nap. */
+export function answerAlarm(alarmForMs: number): AppThunk<Promise<void>> {
+  return async (dispatch, getState) => {
+    if (selectActiveRun(getState())?.state.nap?.wakeAtMs === alarmForMs)
+      await dispatch(commandRun({ type: "wake" }));
+  };
+}
+
 /** These are shown at once, so they take none of the system's pending places. */
 export function announceNotices(
   notices: readonly RunNotice[],

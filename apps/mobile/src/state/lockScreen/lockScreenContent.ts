@@ -16,7 +16,7 @@ import type { Readout } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import type { LockScreenContent, Words } from "../../platform/lockScreen/lockScreenTypes";
-import { checkpointPath, RUN_PATH } from "./runPaths";
+import { checkpointPath, NAP_PATH, RUN_PATH } from "./runPaths";
 
 export interface RunContext {
   planId: string | null;
@@ -102,6 +102,6 @@ export function lockScreenContent(readout: Readout, context: RunContext): LockSc
     cutoff: cutoff && { text: cutoff.text, color: COLORS[cutoff.color] },
     task: task && painted(task),
     due: due && { id: due.id, atMs: due.dueAtMs },
-    path: here ? checkpointPath(context.planId, here.checkpoint.id) : RUN_PATH,
+    path: readout.nap ? NAP_PATH : here ? checkpointPath(context.planId, here.checkpoint.id) : RUN_PATH,
   };
 }

@@ -1,5 +1,6 @@
 import {
   advance,
+  isBatteryReadingDue,
   nextDeadlineMs,
   prepareRace,
   startRun,
@@ -117,10 +118,14 @@ function changeRun(change: (run: OpenRun, atMs: number) => Promise<void>): AppTh
 
 /** The fixes, and whatever has fallen due by then, as one entry. */
 function applyFixes(run: OpenRun, fixes: readonly Fix[], atMs: number): AppThunk<Promise<void>> {
-  return async (dispatch) => {
+  return async (dispatch, _getState, { platform }) => {
     const events: RunEvent[] = fixes.length > 0 ? [{ type: "fixes", fixes }] : [];
     if (isDeadlineDue(run, atMs)) events.push({ type: "clock", atMs });
-    if (events.length > 0) await dispatch(applyEvents(run, events));
+    if (events.length === 0) return;
+    // It rides with an entry that is written anyway. A phone that will not say must not cost the fixes.
+    if (!run.rehearsal && isBatteryReadingDue(run.state, atMs))
+      events.push({ type: "battery", atMs, levelPct: await platform.battery.levelPct().catch(() => null) });
+    await dispatch(applyEvents(run, events));
   };
 }
 

@@ -7,6 +7,7 @@ const initialState: Settings = {
   units: "metric",
   reminderSound: true,
   reminderVibration: true,
+  speech: false,
   gpsMode: "high",
   serverUrl: "",
 };

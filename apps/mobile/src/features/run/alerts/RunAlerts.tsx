@@ -3,8 +3,9 @@ import type { RunReminder } from "@ultra/race-engine";
 import { useState, type ReactElement } from "react";
 import { ScrollView, StyleSheet } from "react-native";
 import { SPACE } from "../../../design-system";
-import { useServices } from "../../../state/hooks";
+import { useAppDispatch, useServices } from "../../../state/hooks";
 import { selectCheckpointDetail, selectReadout } from "../../../state/run/selectors";
+import { settingsChanged } from "../../../state/settings/slice";
 import type { RootState } from "../../../state/types";
 import { PAGE_COLUMN } from "../pageColumn";
 import { useCommand } from "../useCommand";
@@ -36,6 +37,7 @@ export function useHasBanner(checkpointId: string): boolean {
  */
 export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactElement | null {
   const command = useCommand();
+  const dispatch = useAppDispatch();
   const { platform } = useServices();
   const focused = useIsFocused();
   const conditions = useView((state) => state, describeConditions) ?? [];
@@ -53,6 +55,15 @@ export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactEle
   const remedies = {
     resume: { label: "Resume", "aria-label": "Resume the run", onPress: () => command({ type: "resume" }) },
     dismiss: { label: "Got it", onPress: () => command({ type: "dismissLeftUnticked" }) },
+    wake: { label: "I'm awake", onPress: () => command({ type: "wake" }) },
+    dismissBattery: { label: "Got it", onPress: () => command({ type: "dismissBatteryWarning" }) },
+    saveBattery: {
+      label: "Battery saver",
+      onPress() {
+        dispatch(settingsChanged({ gpsMode: "batterySaver" }));
+        command({ type: "dismissBatteryWarning" });
+      },
+    },
     openSettings: { label: "Settings", onPress: () => platform.location.openSettings() },
   };
   const passOver = (title: string): void =>
@@ -61,7 +72,7 @@ export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactEle
     <ScrollView tabIndex={0} bounces={false} style={styles.alerts} contentContainerStyle={styles.content}>
       {shown ? (
         <Banner key={shown.title} testID="run-alert" {...shown}>
-          {waitingCount > 0 && shown.remedy !== "dismiss" && (
+          {waitingCount > 0 && shown.remedy !== "dismiss" && shown.remedy !== "saveBattery" && (
             <BannerButton
               outlined
               label={`Next\n${waitingCount} more`}
@@ -69,6 +80,7 @@ export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactEle
               onPress={() => passOver(shown.title)}
             />
           )}
+          {shown.remedy === "saveBattery" && <BannerButton outlined {...remedies.dismissBattery} />}
           {shown.remedy && <BannerButton {...remedies[shown.remedy]} />}
         </Banner>
       ) : (

@@ -1,14 +1,40 @@
-import { formatAge, formatNearDistance, type Viewpoint } from "@ultra/presentation";
+import {
+  describeAlarm,
+  describeBatteryWarning,
+  describeSleeping,
+  formatAge,
+  formatNearDistance,
+  TIME_TO_GET_UP,
+  type Viewpoint,
+} from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
 import { selectTrackingProblem } from "../../../state/location/slice";
 import { selectReadout, selectRecordedRun, selectStorageFull } from "../../../state/run/selectors";
+import { selectSettings } from "../../../state/settings/slice";
 import type { RootState } from "../../../state/types";
 import type { BannerView } from "./Banner";
 
 export interface Condition extends BannerView {
-  remedy?: "resume" | "dismiss" | "openSettings";
+  remedy?: "resume" | "dismiss" | "openSettings" | "wake" | "saveBattery" | "dismissBattery";
   /** Whether it goes before a reminder. */
   isUrgent: boolean;
+}
+
+function ofTheNap({ wakeAtMs, isRinging }: NonNullable<Readout["nap"]>, viewpoint: Viewpoint): Condition {
+  const look: BannerView = isRinging
+    ? {
+        fill: "behind",
+        icon: "alarm",
+        title: TIME_TO_GET_UP,
+        message: `${describeAlarm(wakeAtMs, viewpoint)}.`,
+      }
+    : {
+        fill: "accent",
+        icon: "moon",
+        title: describeSleeping(wakeAtMs, viewpoint),
+        message: "Reminders are on hold.",
+      };
+  return { ...look, remedy: "wake", isUrgent: true };
 }
 
 function* ofTheWay(readout: Readout, { units }: Viewpoint): Generator<Condition> {
@@ -46,14 +72,20 @@ function* ofTheWay(readout: Readout, { units }: Viewpoint): Generator<Condition>
 }
 
 function* ofThePhone(
-  { gps, position, status }: Readout,
+  { gps, position, status, nap, batteryWarning }: Readout,
   state: RootState,
-  { nowMs }: Viewpoint,
+  viewpoint: Viewpoint,
 ): Generator<Condition> {
+  const { nowMs } = viewpoint;
   const broken = { fill: "behind", isUrgent: true } as const;
   if (selectStorageFull(state)) {
     const message = "The phone may be full. Free some space without closing this app.";
     yield { ...broken, icon: "save", title: "This run is not being saved", message };
+  }
+  if (batteryWarning) {
+    const { title, body: message } = describeBatteryWarning(batteryWarning, viewpoint);
+    const remedy = selectSettings(state).gpsMode === "high" ? "saveBattery" : "dismissBattery";
+    yield { fill: "warning", icon: "battery-dead", title, message, remedy, isUrgent: false };
   }
   const problem = selectTrackingProblem(state);
   if (problem) {
@@ -64,7 +96,7 @@ function* ofThePhone(
       message: problem,
       remedy: "openSettings",
     };
-  } else if (gps === "lost") {
+  } else if (gps === "lost" && !nap) {
     const lastFix = position
       ? `Last fix ${formatAge((nowMs - position.tMs) / 1_000)}.`
       : "No precise position yet.";
@@ -78,7 +110,7 @@ export function describeConditions(state: RootState, viewpoint: Viewpoint): Cond
   const readout = selectReadout(state);
   if (!readout) return [];
   return [
-    ...ofTheWay(readout, viewpoint),
+    ...(readout.nap ? [ofTheNap(readout.nap, viewpoint)] : ofTheWay(readout, viewpoint)),
     ...(selectRecordedRun(state) ? ofThePhone(readout, state, viewpoint) : []),
   ].sort((a, b) => Number(b.isUrgent) - Number(a.isUrgent));
 }

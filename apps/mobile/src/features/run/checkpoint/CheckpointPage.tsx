@@ -7,6 +7,7 @@ import { DropOutRow } from "../controls/DropOutRow";
 import { selectNextStep } from "../controls/nextStep";
 import { StepButton } from "../controls/StepButton";
 import { UndoKey } from "../controls/UndoKey";
+import { StationNap } from "../nap/NapRow";
 import { LONG_TITLE } from "../PlaceAndTime";
 import { useView, type Select } from "../useView";
 import { Checklists } from "./Checklists";
@@ -99,10 +100,12 @@ export function CheckpointPage({
       )}
       <StatusCard race={race} select={select} />
       {light && <Panel tone="warning" icon="flashlight" title={light} />}
+      {moment === "here" && <StationNap planned />}
       {moment === "passed" && <VisitCorrections select={select} />}
       {moment !== "here" && notes}
       <Checklists select={select} />
       {moment === "here" && notes}
+      {moment === "here" && <StationNap />}
       <NextLegCard select={select} />
       {moment === "here" && <VisitCorrections select={select} />}
       {moment !== "beforeRace" && (

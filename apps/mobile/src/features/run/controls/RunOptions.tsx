@@ -1,7 +1,9 @@
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
+import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
+import { NapRow, selectMayNap } from "../nap/NapRow";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
 import { DropOutRow } from "./DropOutRow";
@@ -18,6 +20,7 @@ export function RunOptions(): ReactElement | null {
   const start = useStart();
   const undoName = useView(selectUndoName, (name) => name);
   const laps = useView(selectReadout, ({ lap }) => lap && { completed: lap.completed, total: lap.total });
+  const mayNap = useAppSelector(selectMayNap);
   if (!start) return null;
 
   const close = (): void => setShown(null);
@@ -45,6 +48,7 @@ export function RunOptions(): ReactElement | null {
                 onPress={closeAnd(() => command({ type: "undo" }))}
               />
             )}
+            {mayNap && <NapRow onPress={close} />}
             <ListRow
               icon="time-outline"
               title="Start time"

@@ -1,0 +1,37 @@
+import { useState, type ReactElement } from "react";
+import { useAppNavigation } from "../../../components/routes";
+import { EmptyState, Screen } from "../../../design-system";
+import { useAppSelector } from "../../../state/hooks";
+import { selectActiveRun } from "../../../state/run/selectors";
+import { RaceScope } from "../RaceScope";
+import { NapChoice } from "./NapChoice";
+import { selectMayNap } from "./NapRow";
+import { Sleeping } from "./Sleeping";
+
+export function NapScreen(): ReactElement {
+  const navigation = useAppNavigation();
+  const race = useAppSelector((state) => (selectMayNap(state) ? selectActiveRun(state)?.race : undefined));
+  const isAsleep = useAppSelector((state) => !!selectActiveRun(state)?.state.nap);
+  const [isChanging, setChanging] = useState(false);
+  if (!race) {
+    return (
+      <Screen>
+        <EmptyState
+          icon="moon-outline"
+          title="No run under way"
+          message="A nap can be set between the start and the finish."
+          action={{ label: "Go back", onPress: () => navigation.goBack() }}
+        />
+      </Screen>
+    );
+  }
+  return (
+    <RaceScope race={race}>
+      {isAsleep && !isChanging ? (
+        <Sleeping onChange={() => setChanging(true)} />
+      ) : (
+        <NapChoice onChosen={() => setChanging(false)} />
+      )}
+    </RaceScope>
+  );
+}

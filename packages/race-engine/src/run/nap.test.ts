@@ -1,0 +1,118 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+import { straightPlan } from "@ultra/fixtures";
+import { plannedWakeMs, readNapCost, readNapLimit, toSharedReadout, upcomingReminders } from "../index";
+import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
+
+const iso = (minute: number) => new Date(at(minute)).toISOString();
+const GEL = { id: "gel", label: "Gel", kind: "gel", everyMin: 30 } as const;
+const plan = (plannedStopS?: number) =>
+  straightPlan({
+    distanceM: 40_000,
+    checkpoints: [
+      { name: "Hut", distanceM: 10_000, plannedStopS },
+      { name: "Ford", distanceM: 20_000, cutoffAt: iso(360), plannedElapsedS: 7_200 + (plannedStopS ?? 0) },
+      { distanceM: 40_000, plannedElapsedS: 14_400 + (plannedStopS ?? 0) },
+    ],
+    fuelingRules: [GEL],
+    tasks: [{ id: "pill", label: "Pill", trigger: "time", value: 50 * 60, done: false }],
+  });
+const onTheTrail = () => new TestRun(plan()).runTo(6_500, 39);
+const nap = (run: TestRun, untilMin: number) => run.tap({ type: "nap", wakeAtMs: at(untilMin) });
+
+test("a nap holds reminders, snoozes and tasks, and each comes once on waking", () => {
+  const run = onTheTrail().tap({ type: "answerReminder", reminderId: "rule:gel:1", answer: "snooze" });
+  nap(run, 220).standUntil(215).reopen();
+  assert.deepEqual(run.fired, ["Gel@30"]);
+  assert.deepEqual(upcomingReminders(run.race, run.state, 60), []);
+  assert.equal(run.readout.phase, "sleeping");
+  assert.equal(toSharedReadout(run.race, run.state, at(215)).wakeAtS, 220 * 60);
+
+  assert.equal(run.standUntil(225).readout.nap?.isRinging, true);
+  run.tap({ type: "wake" }).tap({ type: "wake" });
+  assert.equal(run.readout.nap, null);
+  assert.equal(run.noticesOf("reminderMissed").length, 0);
+  assert.deepEqual(run.waitUntil(256).fired, ["Gel@30", "Gel@225", "Gel@225", "Pill@225", "Gel@255"]);
+});
+
+test("a short nap moves no reminder that falls after it", () => {
+  const run = nap(onTheTrail(), 49).standUntil(45).tap({ type: "wake" }).standUntil(61);
+  assert.deepEqual(run.fired, ["Gel@30", "Pill@50", "Gel@60"]);
+});
+
+test("the forecast waits for the alarm, and learns no slow pace from the nap", () => {
+  const toHutMin = (run: TestRun) => minuteOf(run.checkpoint("cp1").likely!.middleMs);
+  const awakeMin = toHutMin(onTheTrail());
+  for (const sleep of ["standUntil", "waitUntil"] as const) {
+    const run = nap(onTheTrail(), 79);
+    assertNear(toHutMin(run), awakeMin + 40, 1);
+    assertNear(minuteOf(run.readout.next!.etaMs), 100, 1);
+    run[sleep](79);
+    assert.equal(run.readout.isPositionStale, false);
+    assertNear(toHutMin(run), awakeMin + 40, 1);
+    run.tap({ type: "wake" }).runTo(7_500, 85);
+    const unslept = onTheTrail().runTo(7_500, 45);
+    assertNear(run.readout.finish!.middleMs - unslept.readout.finish!.middleMs, 40 * 60_000, 3 * 60_000);
+    assertNear(run.readout.paceSPerKm, 360, 15);
+  }
+});
+
+test("moving on ends a nap, but a walk to the car, stray fixes and a tap on Leave do not", () => {
+  const run = nap(onTheTrail(), 129).runTo(6_800, 44).standUntil(60, { noiseM: 25 });
+  assert.equal(run.readout.phase, "sleeping");
+  run.runTo(7_200, 65);
+  assert.deepEqual(
+    run.noticesOf("movedOnFromNap").map(({ isEarly }) => isEarly),
+    [true],
+  );
+
+  const late = nap(onTheTrail(), 59).standUntil(70).runTo(6_800, 73);
+  assert.deepEqual(
+    late.noticesOf("movedOnFromNap").map(({ isEarly }) => isEarly),
+    [false],
+  );
+
+  const atHut = nap(onTheTrail().runTo(10_000, 60), 90).tap({ type: "leave", checkpointId: "cp1" });
+  assert.equal(atHut.readout.phase, "sleeping");
+});
+
+test("GPS that comes back during a nap, far from the last fix, keeps the alarm", () => {
+  const run = onTheTrail().vanishTo(9_000, 55);
+  assert.equal(nap(run, 100).readout.isPositionStale, true);
+  assert.equal(readNapLimit(run.race, run.state, at(55)), null);
+  assert.equal(run.standUntil(90).readout.phase, "sleeping");
+});
+
+test("a mistaken wake can be undone, and a nap in the past is refused", () => {
+  const run = nap(onTheTrail(), 59).standUntil(41).tap({ type: "wake" }).tap({ type: "undo" });
+  assert.equal(run.readout.nap?.wakeAtMs, at(59));
+  assert.equal(nap(onTheTrail(), 39).readout.nap, null);
+});
+
+test("the cost shown is the one that the nap then has, and the longest safe nap is just that", () => {
+  const { race, state } = onTheTrail();
+  const cost = readNapCost(race, state, at(39), at(129))!;
+  assert.equal(cost.name, "Ford");
+  assertNear(cost.awake.marginS! - cost.asleep.marginS!, 90 * 60, 120);
+  assert.deepEqual(nap(onTheTrail(), 129).readout.keyCutoff!.cutoff, cost.asleep);
+
+  const longestMin = readNapLimit(race, state, at(39))!.longestS / 60;
+  assert.equal(nap(onTheTrail(), 39 + longestMin).readout.keyCutoff!.cutoff!.verdict, "safe");
+  assert.equal(nap(onTheTrail(), 40 + longestMin).readout.keyCutoff!.cutoff!.verdict, "tight");
+  const slow = new TestRun(plan()).runTo(15_000, 320);
+  assert.deepEqual(readNapLimit(slow.race, slow.state, at(320)), { longestS: 0, by: "cutoff" });
+});
+
+test("a long planned stop offers a nap that costs nothing, and leaves the time to go as it was", () => {
+  const run = new TestRun(plan(3 * 3_600)).runTo(10_000, 60).standUntil(65);
+  const { here, atMs } = run.readout;
+  const wakeAtMs = plannedWakeMs(here, atMs)!;
+  assertNear(minuteOf(wakeAtMs), 230, 1);
+  const cost = readNapCost(run.race, run.state, atMs, wakeAtMs)!;
+  assertNear(cost.asleep.marginS, cost.awake.marginS!, 120);
+  assert.equal(plannedWakeMs(onTheTrail().runTo(10_000, 60).readout.here, at(60)), null);
+
+  const sitting = onTheTrail().runTo(10_000, 60).standUntil(65);
+  const latestMin = minuteOf(sitting.readout.here!.latestLeaveMs);
+  assertNear(minuteOf(nap(sitting, 155).readout.here!.latestLeaveMs), latestMin, 2);
+});
