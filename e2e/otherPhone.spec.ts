@@ -3,6 +3,7 @@ import { readFile } from "node:fs/promises";
 import { fixesAlong, START_MS, straightPlan } from "@ultra/fixtures";
 import { DAY_MS, HOUR_MS } from "@ultra/schema/units";
 import { denyWebGl, expect, review, test, type Account, type Phone } from "./support";
+import { Planner } from "./support/Planner";
 
 test.beforeEach(({ page }) => denyWebGl(page));
 
@@ -116,4 +117,14 @@ test("an open form takes another phone's edit, outlasts the session's end, and s
   await expect
     .poll(async () => JSON.stringify(await page.context().storageState({ indexedDB: true })))
     .not.toMatch(new RegExp(`Left strap|${account.user.id}`));
+});
+
+test("the planner takes the name and units that a phone has set", async ({ page, account }) => {
+  await account.putPlan(straightPlan({ distanceM: 16_093 }));
+  await new Planner(page).signIn(account);
+  await expect(page.getByText(/16\.1\skm/)).toBeVisible();
+  await account.request("PATCH", "/v1/account", { displayName: "Robin Hill", units: "imperial" });
+  await page.reload();
+  await expect(page.getByText(/10(\.0)?\smi/)).toBeVisible();
+  await expect(page.getByText("Robin Hill")).toBeAttached();
 });
