@@ -21,6 +21,7 @@ export type * from "./events";
 export { spreadGoalTime, withGoal } from "./forecast/goal";
 export { forecastFromStations, forecastsAlongStations, type StationTime } from "./forecast/stationTimes";
 export { clamp, interpolate } from "./numbers";
+export { readCarry } from "./read/carry";
 export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";
 export { readPlannedCutoff } from "./read/cutoff";

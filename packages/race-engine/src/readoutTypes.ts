@@ -106,6 +106,21 @@ export interface ChecklistItem {
   checked: boolean;
 }
 
+/** What the fueling rules will call for on the way to a checkpoint. */
+export interface CarryStretch {
+  to: Checkpoint;
+  /** From leaving to arriving, by the forecast's late end. */
+  lateS: number;
+  items: { ruleId: string; label: string; kind: FuelKind; gearItemId?: string; count: number }[];
+}
+
+export interface Carry {
+  /** To the next station. */
+  water: CarryStretch;
+  /** Everything else, to the next drop bag or crew, or failing those to the finish or the lap line. */
+  fuel: CarryStretch;
+}
+
 export interface LegReadout {
   to: Checkpoint;
   distanceM: number;
@@ -116,8 +131,7 @@ export interface LegReadout {
   expectedS: number;
   /** The parts run at night, in percent of the leg. */
   darkPercents: [from: number, to: number][];
-  /** What the fueling rules will call for on the way. */
-  carry: { ruleId: string; label: string; kind: FuelKind; count: number }[];
+  carry: Carry;
 }
 
 export interface CheckpointDetail extends CheckpointReadout {

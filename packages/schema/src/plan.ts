@@ -1,5 +1,6 @@
 import { IANAZone } from "luxon";
 import { z } from "zod";
+import { GEAR_LIMITS, type GearItem, type KitFields } from "./gear";
 import { LIMITS } from "./limits";
 import { checkPlanConsistency } from "./planConsistency";
 import {
@@ -44,6 +45,25 @@ const itemListSchema = z
   .max(LIMITS.itemsPerList, `A list holds at most ${LIMITS.itemsPerList} items`)
   .default([]);
 
+/** A copy of a kit, which stands in wherever the kit itself is deleted or not at hand. */
+export const startKitSchema = z.object({
+  kitId: uuidSchema.optional(),
+  name: nameSchema,
+  items: z
+    .array(planItemSchema)
+    .max(GEAR_LIMITS.itemsPerKit, `A kit holds at most ${GEAR_LIMITS.itemsPerKit} items`)
+    .default([]),
+});
+export type StartKit = z.infer<typeof startKitSchema>;
+
+export function kitAsPlanItems(kit: KitFields, gear: readonly Pick<GearItem, "id" | "name">[]): PlanItem[] {
+  const names = new Map(gear.map(({ id, name }) => [id, name]));
+  return kit.items.flatMap(({ gearItemId, qty }) => {
+    const label = names.get(gearItemId);
+    return label === undefined ? [] : { gearItemId, label, qty };
+  });
+}
+
 export const checkpointSchema = z.object({
   id: localIdSchema,
   planId: localIdSchema.optional(),
@@ -77,6 +97,8 @@ export const fuelingRuleSchema = z.object({
   planId: localIdSchema.optional(),
   label: nameSchema,
   kind: fuelKindSchema,
+  /** What one reminder uses up. Its calories and sodium are counted. */
+  gearItemId: localIdSchema.optional(),
   everyMin: wholeNumberBetween(5, 600),
   startAfterCheckpointId: localIdSchema.optional(),
   /** Minutes of race time. The first reminder comes one interval after the rule starts. */
@@ -152,6 +174,7 @@ const planContentSchema = z.object({
     .default([]),
   tasks: z.array(taskSchema).max(LIMITS.tasks, `A plan holds at most ${LIMITS.tasks} tasks`).default([]),
   pastResults: pastResultsSchema.optional(),
+  startKit: startKitSchema.optional(),
   /** These two are shown on the crew link. */
   bib: textSchema.trim().min(1, BIB_MESSAGE).max(16, BIB_MESSAGE).optional(),
   emergencyPhone: textSchema
@@ -186,6 +209,13 @@ export type Plan = z.infer<typeof planSchema>;
 
 /** What a list of plans shows, without the weight of the route. */
 export const planSummarySchema = planContentSchema
-  .omit({ routeGeo: true, checkpoints: true, fuelingRules: true, tasks: true, pastResults: true })
+  .omit({
+    routeGeo: true,
+    checkpoints: true,
+    fuelingRules: true,
+    tasks: true,
+    pastResults: true,
+    startKit: true,
+  })
   .extend({ id: uuidSchema, updatedAt: instantSchema, checkpointCount: z.int() });
 export type PlanSummary = z.infer<typeof planSummarySchema>;

@@ -1,4 +1,4 @@
-import { checkpointRow, type PlanForm, toForm } from "./form/planForm";
+import { checkpointRow, type PlanForm, ruleRow, toForm } from "./form/planForm";
 import { readStored, writeStored } from "./stored";
 
 /** A draft may have been stored before the form had some of its fields, which then start empty. */
@@ -7,6 +7,7 @@ function withEveryField(form: PlanForm): PlanForm {
     ...toForm({}, form.units, form.source),
     ...form,
     checkpoints: form.checkpoints.map((row) => ({ ...checkpointRow({ id: row.id }, form), ...row })),
+    fuelingRules: form.fuelingRules.map((row) => ({ ...ruleRow({ id: row.id }), ...row })),
   };
 }
 

@@ -1,5 +1,5 @@
 import { useQuery, type UseQueryResult } from "@tanstack/react-query";
-import type { GearItem, PlanSummary, User } from "@ultra/schema";
+import type { GearChanges, PlanSummary, User } from "@ultra/schema";
 import { request } from "./api";
 import { useSession } from "./session";
 
@@ -16,6 +16,9 @@ export function usePlans(): UseQueryResult<PlanSummary[]> {
   return useServerData("/plans");
 }
 
-export function useGear(): UseQueryResult<{ items: GearItem[] }> {
-  return useServerData("/gear");
+/** The items and the kits. A sync that sends nothing only reads. */
+export function useLibrary(): UseQueryResult<GearChanges> {
+  const { token } = useSession();
+  const queryFn = (): Promise<GearChanges> => request(token, "POST", "/gear/sync", {});
+  return useQuery({ queryKey: ["library", token], queryFn, gcTime: 0 });
 }

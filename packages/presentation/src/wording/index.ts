@@ -6,6 +6,7 @@ export * from "./cutoffs";
 export * from "./durations";
 export * from "./followedRun";
 export * from "./followedStops";
+export * from "./fueling";
 export * from "./gear";
 export * from "./headline";
 export * from "./lockScreen";

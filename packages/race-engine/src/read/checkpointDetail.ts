@@ -1,65 +1,17 @@
-import type { FuelingRule } from "@ultra/schema";
-import { MINUTE_MS } from "@ultra/schema/units";
 import { darkPercents, darkStretches } from "../course/night";
 import { checkpointIndex, elevationProfile, type Race } from "../course/race";
-import { forecastArrival } from "../forecast/forecast";
 import { movingTimeS } from "../forecast/form";
 import type { CheckpointDetail, LegReadout } from "../readoutTypes";
 import { readChecklist } from "../run/checklist";
-import { realTimeMs, taskReminderId } from "../run/reminderPlan";
-import { nextBellMs, type RunState } from "../run/state";
+import { taskReminderId } from "../run/reminderPlan";
+import type { RunState } from "../run/state";
+import { readCarry } from "./carry";
 import { readCheckpointAt, readingTimeMs } from "./checkpoint";
 import { findLatestLeaveMs } from "./cutoffSurvey";
 import { heightChangeM } from "./eta";
-import { plannedArrivalMs, planOriginMs } from "./planTimes";
+import { departureMs, type Reading } from "./passage";
 
 const PROFILE_SAMPLES = 48;
-
-interface Reading {
-  race: Race;
-  state: RunState | null;
-  nowMs: number;
-}
-
-/** The real arrival, or else the forecast, or else the plan's. */
-function arrivalMs({ race, state, nowMs }: Reading, index: number): number {
-  const visit = state?.visits[index];
-  if (visit) return visit.arrivedAtMs;
-  if (state && index >= state.nextIndex) return forecastArrival(race, state, index, nowMs).middleMs;
-  return plannedArrivalMs(race, state, index);
-}
-
-function departureMs(reading: Reading, index: number): number {
-  const { race, state, nowMs } = reading;
-  const arrivedAtMs = arrivalMs(reading, index);
-  const bellMs = state && index === race.checkpoints.length - 1 ? nextBellMs(race, state, arrivedAtMs) : null;
-  const plannedMs = arrivedAtMs + (race.checkpoints[index]!.plannedStopS ?? 0) * 1000;
-  return (
-    bellMs ??
-    state?.visits[index]?.leftAtMs ??
-    (index === state?.hereIndex ? Math.max(plannedMs, nowMs) : plannedMs)
-  );
-}
-
-function remindersBetween(reading: Reading, rule: FuelingRule, fromMs: number, toMs: number): number {
-  const { race, state } = reading;
-  const startMs = state?.startedAtMs ?? planOriginMs(race, null);
-  const runningSinceMs = state?.rules.find(({ ruleId }) => ruleId === rule.id)?.originMs;
-  const { startAfterCheckpointId: afterId, startAtMin = 0, stopAtMin = Infinity } = rule;
-  const originMs =
-    runningSinceMs == null
-      ? Math.max(
-          startMs + startAtMin * MINUTE_MS,
-          afterId ? arrivalMs(reading, checkpointIndex(race, afterId)) : 0,
-        )
-      : realTimeMs(state!, runningSinceMs);
-  const dueBy = (atMs: number): number =>
-    Math.max(
-      0,
-      Math.floor((Math.min(atMs, startMs + stopAtMin * MINUTE_MS) - originMs) / (rule.everyMin * MINUTE_MS)),
-    );
-  return dueBy(toMs) - dueBy(fromMs);
-}
 
 function readLeg(reading: Reading, fromIndex: number): LegReadout {
   const { race, state } = reading;
@@ -73,12 +25,6 @@ function readLeg(reading: Reading, fromIndex: number): LegReadout {
     ? movingTimeS(race, state.form, seenFromM, toM) - movingTimeS(race, state.form, seenFromM, fromM)
     : Math.max(0, elapsedS[row + 1]! - elapsedS[row]! - (stoppedS[row + 1]! - stoppedS[row]!));
   const leavesMs = departureMs(reading, fromIndex);
-  const carry = race.plan!.fuelingRules.map((rule) => ({
-    ruleId: rule.id,
-    label: rule.label,
-    kind: rule.kind,
-    count: remindersBetween(reading, rule, leavesMs, leavesMs + expectedS * 1000),
-  }));
   const way = [
     { courseM: fromM, atMs: leavesMs },
     { courseM: toM, atMs: leavesMs + expectedS * 1000 },
@@ -91,7 +37,7 @@ function readLeg(reading: Reading, fromIndex: number): LegReadout {
     profileEleM: elevationProfile(race, fromM, toM, PROFILE_SAMPLES),
     expectedS: Math.round(expectedS),
     darkPercents: darkPercents(darkStretches(race.pacing.place, way), fromM, toM),
-    carry: carry.filter(({ count }) => count > 0),
+    carry: readCarry(race, state, fromIndex, reading.nowMs)!,
   };
 }
 

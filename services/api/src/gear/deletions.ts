@@ -1,5 +1,5 @@
 import type { Queryable } from "../database/database";
-import { unlinkGearItems } from "../plans/unlinkGearItems";
+import { unlinkGear } from "../plans/unlinkGear";
 import { type LockedLibrary, SELECTED, type Selection, selectionParams } from "./revisions";
 
 /** Deletes items and kits for good. A deleted item leaves its kits with it. */
@@ -9,9 +9,9 @@ export async function deleteFromLibrary(library: LockedLibrary, ids: string[]): 
     "INSERT INTO gear_deletions (user_id, id, revision) SELECT $1, unnest($2::uuid[]), $3 ON CONFLICT DO NOTHING",
     [userId, ids, revision],
   );
+  await unlinkGear(tx, userId, ids);
   await tx.query("DELETE FROM gear_items WHERE user_id = $1 AND id = ANY($2)", [userId, ids]);
   await tx.query("DELETE FROM kits WHERE user_id = $1 AND id = ANY($2)", [userId, ids]);
-  await unlinkGearItems(tx, userId, ids);
 }
 
 export async function readDeletedIds(db: Queryable, selection: Selection): Promise<string[]> {

@@ -111,6 +111,32 @@ test("deleting an item removes it from kits and leaves plan items as text", asyn
   assert.ok(plan.updatedAt > saved.json().updatedAt);
 });
 
+test("deleting a rule's item or a plan's kit leaves the rule, and the kit's last contents, as text", async () => {
+  const runner = await api.signUp();
+  const [gel, lamp] = [newItem(), newItem({ name: "Lamp" })];
+  const kit = newKit([gel, lamp]);
+  await sync(runner, { items: [gel, lamp], kits: [kit] });
+  const rule = { id: "gel", label: "Eat", kind: "gel", everyMin: 30 };
+  const planPath = `/v1/plans/${randomUUID()}`;
+  await runner.put(planPath, {
+    ...straightPlan({ distanceM: 10_000 }),
+    fuelingRules: [{ ...rule, gearItemId: gel.id }],
+    startKit: { kitId: kit.id, name: "Mandatory", items: [{ gearItemId: gel.id, label: "Gel" }] },
+  });
+
+  await sync(runner, { deletedIds: [gel.id, kit.id] });
+
+  const plan = (await runner.get(planPath)).json();
+  assert.deepEqual(plan.fuelingRules, [rule]);
+  assert.deepEqual(plan.startKit, {
+    name: "Mandatory",
+    items: [
+      { label: "Gel", qty: 1 },
+      { gearItemId: lamp.id, label: "Lamp", qty: 1 },
+    ],
+  });
+});
+
 test("another user who knows the ids can neither read, change nor delete", async () => {
   const [runner, other] = [await api.signUp(), await api.signUp()];
   const item = newItem();

@@ -5,7 +5,7 @@ import { useFieldArray, useFormContext } from "react-hook-form";
 import type { PlanForm } from "../form/planForm";
 import { Button, RemoveButton } from "../parts/Button";
 import { NumberField, TextField } from "../parts/fields";
-import { useGear } from "../serverData";
+import { useLibrary } from "../serverData";
 
 interface ItemListProps {
   name: `checkpoints.${number}.${"grabItems" | "dropBagItems"}`;
@@ -13,7 +13,7 @@ interface ItemListProps {
 }
 
 function GearPicker({ onPick }: { onPick(item: GearItem): void }): ReactElement | null {
-  const gear = useGear();
+  const gear = useLibrary();
   const items = gear.data?.items ?? [];
   if (gear.isLoadingError) return <Button onClick={() => gear.refetch()}>Gear didn't load. Try again</Button>;
   if (items.length === 0) return null;

@@ -7,6 +7,7 @@ import { MomentField, NumberField, SelectField, TextField } from "../parts/field
 import { Section } from "../parts/Section";
 import { UNIT_CHOICES } from "../unitChoices";
 import { useEditor, useTyped } from "./editorContext";
+import { StartKitField } from "./gearFields";
 
 const COURSE_TYPES: [CourseType, string][] = [
   ["point", "Point to point"],
@@ -83,6 +84,7 @@ export function RaceSection(): ReactElement {
           choices={UNIT_CHOICES}
           onEdit={(_, before) => apply(convertUnits(read(), before as Units))}
         />
+        <StartKitField />
         <TextField name="bib" label="Bib" hint="Shown on the crew link." />
         <TextField
           name="emergencyPhone"

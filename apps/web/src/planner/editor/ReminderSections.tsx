@@ -8,6 +8,7 @@ import { Button, RemoveButton } from "../parts/Button";
 import { DurationField, NumberField, SelectField, TextField } from "../parts/fields";
 import { Section } from "../parts/Section";
 import { useTyped } from "./editorContext";
+import { RuleGearField } from "./gearFields";
 
 const FUEL_KINDS: [FuelKind, string][] = [
   ["gel", "Gel"],
@@ -43,7 +44,7 @@ export function FuelingSection(): ReactElement {
     <Section title="Fueling">
       <p className="muted">
         Each rule is a repeating reminder. The first comes one interval after the rule begins. From and until
-        are race times.
+        are race times. Name a gear item to have its calories and sodium counted.
       </p>
       <div className="rows">
         {fields.map(({ id }, index) => (
@@ -55,6 +56,7 @@ export function FuelingSection(): ReactElement {
                 placeholder="Take a gel"
                 wide
               />
+              <RuleGearField index={index} />
               <SelectField name={`fuelingRules.${index}.kind`} label="Kind" choices={FUEL_KINDS} />
               <NumberField name={`fuelingRules.${index}.everyMin`} label="Every (min)" inputMode="numeric" />
               <SelectField

@@ -190,7 +190,7 @@ html {
     grid-template-columns: minmax(0, 1fr) 6.5rem 7rem 14.5rem 5.25rem auto;
   }
   .row .rule-fields {
-    grid-template-columns: minmax(0, 1fr) 6.5rem 6rem 14.5rem 5.5rem 5.5rem auto;
+    grid-template-columns: minmax(0, 1fr) minmax(0, 1fr) 6.5rem 6rem 11rem 5.5rem 5.5rem auto;
   }
   .row .task-fields {
     grid-template-columns: minmax(0, 1fr) 12rem 16rem auto;

@@ -6,6 +6,7 @@ import type {
   PastResults,
   Plan,
   PlanItem,
+  StartKit,
   Task,
   Units,
 } from "@ultra/schema";
@@ -42,7 +43,7 @@ export interface CheckpointRow extends Typed<
 }
 
 export interface RuleRow extends Typed<
-  "id" | "label" | "everyMin" | "startAfterCheckpointId" | "startAtMin" | "stopAtMin"
+  "id" | "label" | "gearItemId" | "everyMin" | "startAfterCheckpointId" | "startAtMin" | "stopAtMin"
 > {
   kind: FuelKind;
 }
@@ -61,12 +62,15 @@ export interface PlanForm extends Typed<
   | "lapIntervalMin"
   | "bib"
   | "emergencyPhone"
+  | "startKitId"
 > {
   courseType: CourseType;
   checkpoints: CheckpointRow[];
   fuelingRules: RuleRow[];
   tasks: TaskRow[];
   pastResults?: PastResults | null;
+  /** The copy of the kit that `startKitId` chose. */
+  startKit: StartKit | null;
   units: Units;
   source: CourseSource;
   goal: string;
@@ -76,6 +80,8 @@ export interface PlanForm extends Typed<
   /** Of the saved plan that these edits began from. Null for a new one. */
   updatedAt: string | null;
 }
+
+const DELETED_KIT = "deleted";
 
 export type Setting = Pick<PlanForm, "units" | "timeZone">;
 
@@ -108,6 +114,7 @@ export function ruleRow(rule: Partial<FuelingRule>): RuleRow {
     id: rule.id ?? newId(),
     label: rule.label ?? "",
     kind: rule.kind ?? "gel",
+    gearItemId: rule.gearItemId ?? "",
     everyMin: String(rule.everyMin ?? ""),
     startAfterCheckpointId: rule.startAfterCheckpointId ?? "",
     startAtMin: writeDuration(rule.startAtMin && rule.startAtMin * 60),
@@ -143,6 +150,8 @@ export function toForm(plan: Partial<Plan>, units: Units, source: CourseSource):
     fuelingRules: plan.fuelingRules?.map(ruleRow) ?? [],
     tasks: plan.tasks?.map((task) => taskRow(task, units)) ?? [],
     pastResults: plan.pastResults ?? null,
+    startKitId: plan.startKit ? (plan.startKit.kitId ?? DELETED_KIT) : "",
+    startKit: plan.startKit ?? null,
     units,
     source,
     goal: writeDuration(plan.checkpoints?.at(-1)?.plannedElapsedS),

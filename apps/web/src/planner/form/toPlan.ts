@@ -28,6 +28,7 @@ function readItem({ label, qty, gearItemId }: ItemRow): object {
 function readRule(row: RuleRow): object {
   return {
     ...row,
+    gearItemId: row.gearItemId || undefined,
     everyMin: readNumber(row.everyMin),
     startAfterCheckpointId: row.startAfterCheckpointId || undefined,
     startAtMin: optional(row.startAtMin, readDurationMin),
@@ -126,6 +127,7 @@ export function toPlan(
     checkpoints,
     fuelingRules: form.fuelingRules.map(readRule),
     tasks: form.tasks.map((row) => readTask(row, form)),
+    ...(form.startKit && { startKit: form.startKit }),
     ...(form.pastResults && { pastResults: form.pastResults }),
   });
 

@@ -1,11 +1,16 @@
-import { distanceParts, elevationParts, formatTimeSpan, type Viewpoint } from "@ultra/presentation";
+import {
+  describeCarry,
+  distanceParts,
+  elevationParts,
+  formatTimeSpan,
+  type Viewpoint,
+} from "@ultra/presentation";
 import type { CheckpointDetail, LegReadout } from "@ultra/race-engine";
-import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
-import { Card, Column, Divider, Icon, Row, Section, Text } from "../../../design-system";
+import { Fragment, type ReactElement } from "react";
+import { Card, Column, Divider, Section, Text } from "../../../design-system";
+import { CarryList } from "../../../components/CarryList";
 import { ElevationProfile } from "../../../components/ElevationProfile";
 import { FigureRow } from "../../../components/Figure";
-import { FUEL_ICONS } from "../../../components/fuelIcons";
 import { useView, type Select } from "../useView";
 
 function describeLeg(
@@ -22,7 +27,7 @@ function describeLeg(
     figures: [{ label: "Distance", ...distanceParts(distanceM, units) }, ...(climbM === null ? [] : climbs)],
     profileEleM,
     darkPercents,
-    carry,
+    carry: describeCarry(carry),
   };
 }
 
@@ -42,27 +47,13 @@ export function NextLegCard({ select }: { select: Select<CheckpointDetail> }): R
           <ElevationProfile profileEleM={leg.profileEleM} darkPercents={leg.darkPercents} height={72} />
         )}
         <FigureRow figures={leg.figures} />
-        {leg.carry.length > 0 && (
-          <>
+        {leg.carry.map((list) => (
+          <Fragment key={list.title + list.note}>
             <Divider />
-            <Column accessible gap="xs">
-              <Text variant="label" color="muted">
-                Carry
-              </Text>
-              <Row wrap gap="md">
-                {leg.carry.map(({ ruleId, kind, count, label }) => (
-                  <Row key={ruleId} gap="xs" style={styles.shrink}>
-                    <Icon name={FUEL_ICONS[kind]} size={18} color="accent" />
-                    <Text variant="heading" style={styles.shrink}>{`${count} × ${label}`}</Text>
-                  </Row>
-                ))}
-              </Row>
-            </Column>
-          </>
-        )}
+            <CarryList {...list} />
+          </Fragment>
+        ))}
       </Card>
     </Section>
   );
 }
-
-const styles = StyleSheet.create({ shrink: { flexShrink: 1 } });
