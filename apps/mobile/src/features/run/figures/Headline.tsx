@@ -39,8 +39,8 @@ function Time(): ReactElement | null {
   if (!window) return <Figure {...figure} size="figureXl" trailing />;
   return (
     <Column>
-      <Figure {...figure} trailing />
-      <Figure {...window} trailing testID="run-window" />
+      <Figure {...figure} size="figureLg" trailing />
+      <Figure {...window} size="figureLg" trailing testID="run-window" />
     </Column>
   );
 }
