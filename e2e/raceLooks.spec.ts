@@ -66,6 +66,8 @@ test("nothing clips at 320 wide, in miles, with text at 200% and 80-character na
   const devTools = await page.context().newCDPSession(page);
   await devTools.send("Page.setFontSizes", { fontSizes: { standard: 32 } });
   await account.request("PATCH", "/v1/account", { units: "imperial" });
+  // The phone takes the account's units on signing in.
+  await phone.signIn();
   await startRace(phone, PLAN);
 
   await expect(phone.text("Cutoff 06:28")).toHaveCSS("font-size", "32px");

@@ -1,5 +1,6 @@
 import { describeHeadline, type HeadlineView, unbroken } from "@ultra/presentation";
 import type { ReactElement } from "react";
+import { useWindowDimensions } from "react-native";
 import { Column, Text, Touchable } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { selectReadout } from "../../../state/run/selectors";
@@ -33,14 +34,18 @@ function Note(): ReactElement | null {
   ) : null;
 }
 
+// On a narrower screen, a large window would not fit beside the name.
+const FITS_LARGE_WINDOW = 375;
+
 function Time(): ReactElement | null {
   const { figure, window } = useHeadline(({ figure, window }) => ({ figure, window })) ?? {};
+  const size = useWindowDimensions().width < FITS_LARGE_WINDOW ? "figure" : "figureLg";
   if (!figure) return null;
   if (!window) return <Figure {...figure} size="figureXl" trailing />;
   return (
     <Column>
-      <Figure {...figure} size="figureLg" trailing />
-      <Figure {...window} size="figureLg" trailing testID="run-window" />
+      <Figure {...figure} size={size} trailing />
+      <Figure {...window} size={size} trailing testID="run-window" />
     </Column>
   );
 }
