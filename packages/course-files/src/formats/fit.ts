@@ -1,12 +1,9 @@
-import { MEGABYTE } from "@ultra/schema/units";
 import FitParser from "fit-file-parser";
-import { checkFileSize, FileError } from "../fileError";
+import { FileError } from "../fileError";
 import { toName } from "../text";
 import { addLine, type Drawing } from "./drawing";
+import { checkFitSize } from "./fitSize";
 import { type DrawnPoint, setElevation, toPoint } from "./points";
-
-// FIT is dense: this holds 500,000 points, and the parser keeps every message in memory.
-const FIT_LIMIT_BYTES = 20 * MEGABYTE;
 
 /** The fields that are used, of any message. A file may give each of them another type than the profile does. */
 type Message = Partial<
@@ -47,7 +44,7 @@ function pointOf(message: Message): DrawnPoint | undefined {
 }
 
 export function drawFit(drawing: Drawing, bytes: Uint8Array): void {
-  checkFileSize(bytes.length, FIT_LIMIT_BYTES);
+  checkFitSize(bytes);
   const { course, records = [], course_points: coursePoints = [] } = parse(bytes);
   const points: DrawnPoint[] = [];
   for (const record of records) {

@@ -1,5 +1,6 @@
 // Run by limits.test.ts under a cap on memory. Prints what became of each input.
 import { gpxFile, gpxTrack, gpxWaypoint, pointAt, straightPlan } from "@ultra/fixtures";
+import { FitEncoder } from "fit-file-parser/encoder";
 import { FileError, measureCourse, readCourse, readPlanJson, readTrack } from "..";
 import { readTable } from "./readers";
 
@@ -17,6 +18,16 @@ const table = (count: number) =>
   `Name,km,Cutoff (hours)\n${times(count, (i) => `Hut ${i},${i + 1},${i + 1}\n`)}`;
 const planWith = (field: string, element: string, count: number) =>
   `${JSON.stringify(straightPlan({ distanceM: 100 })).slice(0, -1)},"${field}":[${`${element},`.repeat(count - 1)}${element}]}`;
+
+/** One definition of a record with so many fields of no size, and then records of one byte each. */
+function tinyMessages(count: number, fieldCount: number): Uint8Array {
+  const definition = [0x40, 0, 0, 20, 0, fieldCount, ...Array(fieldCount).fill([3, 0, 2]).flat()];
+  const file = Buffer.alloc(12 + definition.length + count + 2);
+  file.set([12, 0x20, 0, 0, 0, 0, 0, 0, ...Buffer.from(".FIT"), ...definition]);
+  file.writeUint32LE(file.length - 14, 4);
+  file.writeUint16LE(FitEncoder.calculateCRC(file.subarray(0, -2)), file.length - 2);
+  return file;
+}
 
 const INPUTS = {
   "course at the point limit": () =>
@@ -45,6 +56,9 @@ const INPUTS = {
   "GeoJSON of tiny values": () => readCourse(`{"features":[${"{},".repeat(16 * MB)}{}]}`),
   "TCX past the point limit": () => readCourse(`<TrainingCenterDatabase>${"<Trackpoint/>".repeat(500_001)}`),
   "FIT past the size limit": () => readCourse(Buffer.alloc(21 * MB, ".FIT")),
+  "FIT of tiny messages": () => readCourse(tinyMessages(19 * MB, 0)),
+  "FIT of tiny messages at the limit": () => readCourse(tinyMessages(1_499_000, 0)),
+  "FIT of empty fields": () => readCourse(tinyMessages(MB, 255)),
   "list of endless words": () => readTable(`${"Hut 1 km 2 - 3:00 (a) ".repeat(22)}\n`.repeat(1_400)),
   "recording at the point limit": () =>
     readTrack(gpxFile(track(500_000, "<time>2027-06-26T06:00:00Z</time>"))).length,
