@@ -1,3 +1,4 @@
+import type { Units } from "@ultra/schema";
 import { FileError } from "./fileError";
 
 export type Topic =
@@ -19,7 +20,10 @@ export type Topic =
  * Each answer is a choice's value. The answer on "lines" may be several, joined by commas. "columns" is never asked:
  * it overrules what columns were taken for, as in "2=name,5=unused".
  */
-export type Answers = Partial<Record<Topic, string>>;
+export type Answers = Partial<Record<Topic, string>> & {
+  /** What questions and errors speak in. Metric unless given. */
+  units?: Units;
+};
 
 export interface Choice {
   value: string;

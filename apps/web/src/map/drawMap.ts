@@ -1,6 +1,7 @@
 import {
   BASEMAP_SOURCE,
   boundsOf,
+  checkpointsGeoJson,
   lineGeoJson,
   type MapPoint,
   mapStyle,
@@ -33,19 +34,32 @@ export interface DrawnMap {
 }
 
 const CLOSE_ZOOM = 14;
+const BUTTONS_WIDTH = 54;
 
-function geoJson(overlay: Overlay, points: readonly MapPoint[]): GeoJSON.FeatureCollection {
-  const isLine = overlay === "course" || overlay === "breadcrumb";
-  return isLine ? lineGeoJson(simplifyLine(points, MAX_LINE_POINTS)) : pointsGeoJson(points);
+function geoJson(overlay: Overlay, overlays: Overlays, container: HTMLElement): GeoJSON.FeatureCollection {
+  const points = overlays[overlay];
+  if (overlay === "runner") return pointsGeoJson(points);
+  if (overlay !== "checkpoints") return lineGeoJson(simplifyLine(points, MAX_LINE_POINTS));
+  return checkpointsGeoJson(points, {
+    subject: Object.values(overlays).flat(),
+    size: { width: container.clientWidth, height: container.clientHeight },
+    padding: MAP_PADDING,
+    covered: { right: BUTTONS_WIDTH },
+  });
 }
 
-function wholeStyle(dark: boolean, basemap: Basemap | null, overlays: Overlays): StyleSpecification {
+function wholeStyle(
+  dark: boolean,
+  basemap: Basemap | null,
+  overlays: Overlays,
+  container: HTMLElement,
+): StyleSpecification {
   const scheme = dark ? "dark" : "light";
   const style = mapStyle(scheme, basemap);
   // The browser then letters the map itself, and no tile waits for 50 kB or more of glyphs.
   delete style.glyphs;
   for (const { source, overlay } of OVERLAY_SOURCES) {
-    style.sources[source] = { type: "geojson", data: geoJson(overlay, overlays[overlay]) };
+    style.sources[source] = { type: "geojson", data: geoJson(overlay, overlays, container) };
   }
   style.layers.push(...overlayLayers(scheme, { names: true }));
   // The web and phone libraries each carry their own edition of the style types.
@@ -73,7 +87,7 @@ export function drawMap(container: HTMLElement, onMovedByHand: () => void): Draw
 
   const map = new MapLibre({
     container,
-    style: wholeStyle(darkScheme.matches, basemap, overlays),
+    style: wholeStyle(darkScheme.matches, basemap, overlays, container),
     attributionControl: { compact: false },
     cooperativeGestures: true,
     dragRotate: false,
@@ -85,7 +99,14 @@ export function drawMap(container: HTMLElement, onMovedByHand: () => void): Draw
   map.addControl(new NavigationControl({ showCompass: false }));
 
   function restyle(): void {
-    if (ready) map.setStyle(wholeStyle(darkScheme.matches, basemap, overlays));
+    if (ready) map.setStyle(wholeStyle(darkScheme.matches, basemap, overlays, container));
+  }
+
+  function redraw(changed: Overlay): void {
+    for (const { source, overlay } of OVERLAY_SOURCES) {
+      if (ready && overlay === changed)
+        map.getSource<GeoJSONSource>(source)?.setData(geoJson(overlay, overlays, container));
+    }
   }
 
   function frame(animate: boolean): void {
@@ -118,19 +139,25 @@ export function drawMap(container: HTMLElement, onMovedByHand: () => void): Draw
     if ("tile" in event) lacksTiles = true;
     else console.error(event.error);
   });
-  map.on("resize", () => frame(false));
+  map.on("resize", () => {
+    frame(false);
+    redraw("checkpoints");
+  });
   map.on("dataloading", () => (container.ariaBusy = "true"));
   map.on("idle", () => (container.ariaBusy = "false"));
   darkScheme.addEventListener("change", restyle, { signal: lifetime.signal });
 
   return {
     show(next) {
-      for (const { source, overlay } of OVERLAY_SOURCES) {
-        if (ready && next[overlay] !== overlays[overlay])
-          map.getSource<GeoJSONSource>(source)?.setData(geoJson(overlay, next[overlay]));
+      const changed = new Set(
+        (Object.keys(next) as Overlay[]).filter((each) => next[each] !== overlays[each]),
+      );
+      if (changed.has("course")) {
+        subject ??= "everything";
+        changed.add("checkpoints");
       }
-      if (next.course !== overlays.course) subject ??= "everything";
       overlays = next;
+      changed.forEach(redraw);
       frame(false);
       if (!basemapAsked) void addBasemap();
       // MapLibre never asks again for a tile that failed, which would leave a hole for good.

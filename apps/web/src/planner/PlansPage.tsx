@@ -112,7 +112,8 @@ export function PlansPage(): ReactElement {
                 <Button
                   aria-label={`Duplicate ${entry.name}`}
                   disabled={change.isPending}
-                  onClick={() => duplicate(entry)}
+                  // The copy can be made between the two clicks of a double click.
+                  onClick={({ detail }) => detail < 2 && duplicate(entry)}
                 >
                   Duplicate
                 </Button>

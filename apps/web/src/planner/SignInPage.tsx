@@ -7,7 +7,7 @@ import { request } from "./api";
 import { Button } from "./parts/Button";
 import { SelectField, TextField } from "./parts/fields";
 import { Problem } from "./parts/Problem";
-import { setSession } from "./session";
+import { hasSessionEnded, setSession } from "./session";
 import { UNIT_CHOICES } from "./unitChoices";
 
 export function SignInPage(): ReactElement {
@@ -48,6 +48,11 @@ export function SignInPage(): ReactElement {
       <p className="muted">
         Set out the course, checkpoints and fueling here. Your phone runs the plan, with or without signal.
       </p>
+      {hasSessionEnded() && (
+        <p className="panel warning" role="status">
+          Your session has ended. Sign in again to carry on. Unsaved changes wait in this browser.
+        </p>
+      )}
       <FormProvider {...form}>
         <form className="stack" noValidate onSubmit={form.handleSubmit((body) => enter.mutate(body))}>
           {isNew && (

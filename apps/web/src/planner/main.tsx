@@ -8,12 +8,12 @@ import { localeClockHabit, setClockHabit } from "@ultra/presentation";
 import { createRoot } from "react-dom/client";
 import { SIGNED_OUT } from "./api";
 import { App } from "./App";
-import { setSession } from "./session";
+import { endSession } from "./session";
 
 setClockHabit(localeClockHabit());
 
 function onError(error: Error): void {
-  if (error.name === SIGNED_OUT) setSession(null);
+  if (error.name === SIGNED_OUT) endSession();
 }
 
 const queryClient = new QueryClient({

@@ -3,6 +3,7 @@ import { type Context, createContext, use, useSyncExternalStore } from "react";
 import { readStored, writeStored } from "./stored";
 
 let current = readStored<Session>("session");
+let hasEnded = false;
 const listeners = new Set<() => void>();
 
 function subscribe(listener: () => void): () => void {
@@ -12,8 +13,20 @@ function subscribe(listener: () => void): () => void {
 
 export function setSession(session: Session | null): void {
   current = session;
+  if (session) hasEnded = false;
   writeStored("session", session);
   for (const listener of listeners) listener();
+}
+
+/** The server no longer takes the token. A wrong password is refused in the same way, but ends nothing. */
+export function endSession(): void {
+  if (!current) return;
+  hasEnded = true;
+  setSession(null);
+}
+
+export function hasSessionEnded(): boolean {
+  return hasEnded;
 }
 
 export function useStoredSession(): Session | null {

@@ -24,7 +24,7 @@ export interface Course {
 
 const STOCK_NAME = /^(unnamed|untitled)\b|^(new )?(track|route|course|path) ?\d*$| export$/i;
 
-function askForLines(lines: Leg[]): FileError {
+function askForLines(lines: Leg[], { units = "metric" }: Answers): FileError {
   const problem = `The file holds ${lines.length} lines that do not clearly make one course.`;
   if (lines.length > MOST_LEGS_SEARCHED) return new FileError(`${problem} Export the course alone`);
   return new AmbiguityError({
@@ -32,12 +32,13 @@ function askForLines(lines: Leg[]): FileError {
     text: `${problem} Which of them do you run?`,
     choices: lines.map(({ name, points }, index) => ({
       value: String(index + 1),
-      label: `${name || "Unnamed"}, ${formatKmOrMiles(routeLengthM(points), "metric")}`,
+      label: `${name || "Unnamed"}, ${formatKmOrMiles(routeLengthM(points), units)}`,
     })),
   });
 }
 
-function chooseLegs(lines: Leg[], start: RoutePoint | undefined, answer: string | undefined): Leg[] {
+function chooseLegs(lines: Leg[], start: RoutePoint | undefined, answers: Answers): Leg[] {
+  const answer = answers.lines;
   if (answer === undefined || lines.length === 1) {
     const ordered = orderLines(lines, start);
     if (ordered) return ordered;
@@ -47,7 +48,7 @@ function chooseLegs(lines: Leg[], start: RoutePoint | undefined, answer: string 
       return orderLines(chosen, start) ?? chainLegs(chosen, start) ?? chosen;
     }
   }
-  throw askForLines(lines);
+  throw askForLines(lines, answers);
 }
 
 /** The course in a GPX, KML, KMZ, TCX, FIT or GeoJSON file, as one line in running order. */
@@ -62,13 +63,13 @@ export function readCourse(file: FileContent, answers: Answers = {}, onProgress?
   const lines = linesOf(drawing, start);
   if (lines.length === 0) throw new FileError("The file has no track, route or line to use as the course");
 
-  const legs = chooseLegs(lines, start, answers.lines);
+  const legs = chooseLegs(lines, start, answers);
   const route = tidyRoute(pointsOf(legs));
   const lengthM = routeLengthM(route);
   if (lengthM < 1) throw new FileError("The course has no length: all of its points are in one place");
   if (lengthM > LIMITS.courseDistanceM) {
     throw new FileError(
-      `The course is over the limit of ${formatKmOrMiles(LIMITS.courseDistanceM, "metric", 0)}`,
+      `The course is over the limit of ${formatKmOrMiles(LIMITS.courseDistanceM, answers.units ?? "metric", 0)}`,
     );
   }
   if (answers.direction === "reverse") route.reverse();

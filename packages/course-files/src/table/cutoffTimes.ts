@@ -160,7 +160,7 @@ export function readCutoffTimes(
     start,
     answers,
   );
-  const odd = findOddLeg(cutoffs, distancesM, start);
+  const odd = findOddLeg(cutoffs, distancesM, start, answers.units);
   if (!odd) return cutoffs;
   const choices = [
     { value: "keep", label: "It is right: keep the cutoffs", cutoffs },

@@ -165,7 +165,9 @@ export function readDistances(column: Column, names: Column, ends: Ends, context
   const totalM = lastOf(reading.distancesM);
   const finishesElsewhere = ends.finish && !matchesCourse(totalM, context, OFFICIAL_ERROR);
   if (context.lengthsM.length > 0 && (totalM > longestM(context) || finishesElsewhere)) {
-    const [table, course] = [totalM, Math.max(...context.lengthsM)].map((m) => formatKmOrMiles(m, "metric"));
+    const [table, course] = [totalM, Math.max(...context.lengthsM)].map((m) =>
+      formatKmOrMiles(m, context.answers.units ?? "metric"),
+    );
     throw new FileError(
       `The table ends at ${table}, but the course is ${course} long. Check the table's unit, and that both are for the same race`,
     );

@@ -1,4 +1,5 @@
 import { formatKmOrMiles, formatTimeSpan } from "@ultra/presentation";
+import type { Units } from "@ultra/schema";
 import type { DateTime } from "luxon";
 import { SLOWEST_CUTOFF_KMH } from "./cutoffDays";
 
@@ -18,6 +19,7 @@ export function findOddLeg(
   cutoffs: (DateTime | undefined)[],
   distancesM: number[],
   start: DateTime,
+  units: Units = "metric",
 ): OddLeg | undefined {
   let [reachedKm, reachedH] = [0, 0];
   const legs = cutoffs.flatMap((at, row) => {
@@ -37,7 +39,7 @@ export function findOddLeg(
     return hours > expectedH + SUSPECT_EXTRA_H && hours > 2 * expectedH;
   });
   if (!odd) return undefined;
-  const [time, length] = [formatTimeSpan(odd.hours * 3600), formatKmOrMiles(odd.km * 1_000, "metric")];
+  const [time, length] = [formatTimeSpan(odd.hours * 3600), formatKmOrMiles(odd.km * 1_000, units)];
   return {
     row: odd.row,
     problem: `allows ${time} for ${length}, which looks like a slip in its day or time`,

@@ -47,7 +47,7 @@ export function pointsGeoJson(points: readonly MapPoint[]): FeatureCollection {
     type: "FeatureCollection",
     features: points.map(({ lat, lon, name = "", pinned = false }) => ({
       type: "Feature",
-      properties: { name, pinned },
+      properties: { name, pinned, cramped: "" },
       geometry: { type: "Point", coordinates: [lon, lat] },
     })),
   };

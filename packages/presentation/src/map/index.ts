@@ -1,4 +1,5 @@
 export { BASEMAP_SOURCE } from "./basemapLayers";
+export { checkpointsGeoJson } from "./checkpointNames";
 export { boundsOf, lineGeoJson, type MapBounds, type MapPoint, pointsGeoJson } from "./geometry";
 export { MAP_FONT } from "./labels";
 export { MAP_COLORS } from "./mapColors";

@@ -3,7 +3,16 @@ import { test } from "node:test";
 import { validateStyleMin } from "@maplibre/maplibre-gl-style-spec";
 import type { Basemap } from "@ultra/schema";
 import fc from "fast-check";
-import { boundsOf, lineGeoJson, MAP_FONT, mapStyle, OVERLAY_SOURCES, overlayLayers, simplifyLine } from ".";
+import {
+  boundsOf,
+  checkpointsGeoJson,
+  lineGeoJson,
+  MAP_FONT,
+  mapStyle,
+  OVERLAY_SOURCES,
+  overlayLayers,
+  simplifyLine,
+} from ".";
 
 const BASEMAP = {
   bounds: [7, 45, 9, 47],
@@ -65,4 +74,29 @@ test("a simplified line is some of its own points, in order, with both ends", ()
 test("simplifying keeps the turn of an out-and-back", () => {
   const line = Array.from({ length: 20_001 }, (_, n) => ({ lat: 46 - Math.abs(n - 10_000) / 1e5, lon: 8 }));
   assert.ok(simplifyLine(line, 100).some(({ lat }) => lat > 45.9999));
+});
+
+test("a name near an edge is written towards the middle, and a place is named once", () => {
+  const places = [
+    { lat: 0, lon: 0, name: "Start" },
+    { lat: 0.5, lon: 0.5, name: "The old shepherd's hut below the col" },
+    { lat: 1, lon: 1, name: "Summit" },
+    { lat: 0, lon: 0, name: "Finish" },
+  ];
+  const padding = { top: 36, right: 36, bottom: 36, left: 36 };
+  const size = { width: 390, height: 390 };
+  const layers = overlayLayers("light", { names: true });
+  const written = checkpointsGeoJson(places, { subject: places, size, padding, covered: {} }).features.map(
+    ({ properties: { name, cramped } }) => {
+      const layer = layers.find(({ filter }) => Array.isArray(filter) && filter[2] === cramped);
+      const anchors = layer.layout["text-variable-anchor"];
+      return [name, anchors.length > 3 ? "anywhere" : anchors.join()];
+    },
+  );
+  assert.deepEqual(written, [
+    ["Start", "bottom-left"],
+    ["The old shepherd's hut be…", "anywhere"],
+    ["Summit", "top-right"],
+    ["", "bottom-left"],
+  ]);
 });

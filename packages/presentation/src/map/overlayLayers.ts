@@ -4,6 +4,7 @@ import type {
   SymbolLayerSpecification,
 } from "@maplibre/maplibre-gl-style-spec";
 import { type ColorScheme, PALETTES } from "../tokens";
+import { CRAMPED_SIDES } from "./checkpointNames";
 import { nameLabel } from "./labels";
 import { MAP_COLORS } from "./mapColors";
 
@@ -40,28 +41,50 @@ function dots(source: OverlaySource, paint: CircleLayerSpecification["paint"]): 
   return { id: `${source}-dot`, type: "circle", source, paint };
 }
 
+/** An anchor is the side of the name that faces its dot, so "left" writes to the right. */
+const ANCHORS = [
+  "left",
+  "right",
+  "top",
+  "bottom",
+  "top-left",
+  "bottom-left",
+  "top-right",
+  "bottom-right",
+] as const;
+
+/** Those that lead away from each cramped side. */
+function anchorsFor(cramped: string[]): (typeof ANCHORS)[number][] {
+  return ANCHORS.filter((anchor) => cramped.every((side) => anchor.includes(side)));
+}
+
 function nameLayers(scheme: ColorScheme): OverlayLayer[] {
   const colors = { ...MAP_COLORS[scheme], label: PALETTES[scheme].text };
-  return [
-    {
-      id: "checkpoint-names",
-      source: "checkpoint-names",
-      ...nameLabel(colors, {
-        "text-size": 13,
-        "text-variable-anchor": ["left", "right", "top", "bottom"],
-        "text-radial-offset": 0.9,
-        "text-justify": "auto",
-        "text-max-width": 6,
-      }),
-    },
-    // Names give way to text but not to circles, so an unseen letter keeps them from under the runner.
-    {
-      id: "runner-room",
-      source: "runner-room",
-      ...nameLabel(colors, { "text-field": "O", "text-size": 18 }),
-      paint: { "text-opacity": 0 },
-    },
-  ];
+  const names = CRAMPED_SIDES.map((cramped): OverlayLayer => ({
+    id: ["checkpoint-names", ...cramped].join("-"),
+    source: "checkpoint-names",
+    filter: ["==", ["get", "cramped"], cramped.join(" ")],
+    ...nameLabel(colors, {
+      "text-size": 13,
+      "text-variable-anchor": anchorsFor(cramped),
+      "text-radial-offset": 1,
+      "text-justify": "auto",
+      "text-max-width": 6,
+    }),
+  }));
+  // Names give way to text but not to circles, so an unseen letter keeps them off each dot.
+  const room = (source: OverlaySource, size: number): OverlayLayer => ({
+    id: `${source}-unseen`,
+    source,
+    ...nameLabel(colors, {
+      "text-field": "O",
+      "text-size": size,
+      "text-padding": 0,
+      "text-allow-overlap": true,
+    }),
+    paint: { "text-opacity": 0 },
+  });
+  return [...names, room("checkpoint-names", 9), room("runner-room", 20)];
 }
 
 /** What is drawn over the basemap, bottom first. A phone can write names only with a basemap's glyphs. */

@@ -1,5 +1,6 @@
 import {
   boundsOf,
+  checkpointsGeoJson,
   lineGeoJson,
   type MapPadding,
   type MapPoint,
@@ -67,17 +68,24 @@ export function MapDrawing({ basemap, size, ...props }: MapDrawingProps): ReactE
     () => (lat === undefined || lon === undefined ? NOTHING : [{ lat, lon }]),
     [lat, lon],
   );
+  const [top, bottom] = [insets?.top, insets?.bottom];
+  const padding = useMemo(() => paddingWithin(size.height, top, bottom), [size.height, top, bottom]);
   const overlays = {
     course: useMemo(() => lineGeoJson(course), [course]),
     breadcrumb: useMemo(() => lineGeoJson(breadcrumb), [breadcrumb]),
-    checkpoints: useMemo(() => pointsGeoJson(checkpoints), [checkpoints]),
+    checkpoints: useMemo(
+      () =>
+        checkpointsGeoJson(checkpoints, {
+          subject: course.length > 0 ? course : checkpoints,
+          size,
+          padding,
+          covered: { top, bottom },
+        }),
+      [checkpoints, course, size, padding, top, bottom],
+    ),
     runner: useMemo(() => pointsGeoJson(runner), [runner]),
   };
 
-  const padding = useMemo(
-    () => paddingWithin(size.height, insets?.top, insets?.bottom),
-    [size.height, insets?.top, insets?.bottom],
-  );
   const followed = following ? runner[0] : undefined;
   const subject = [course, breadcrumb, checkpoints].find((points) => points.length > 0) ?? NOTHING;
   const leftAlone = panned && !following;

@@ -60,7 +60,7 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
       setProgress(0);
       const key = { ...courseKey, source: `upload ${newId()}` as const };
       const { result, question } = await inWorker((worker) =>
-        worker.uploadCourse(key, file, answers, proxy(setProgress)),
+        worker.uploadCourse(key, file, { ...answers, units: read().units }, proxy(setProgress)),
       );
       if (result)
         apply({ ...adoptCourse(read(), result), ...adoptZone(read(), result.zones), source: key.source });

@@ -1,6 +1,8 @@
 import { useQuery } from "@tanstack/react-query";
+import type { PlanSummary } from "@ultra/schema";
 import { type ReactElement, useState } from "react";
 import { Link } from "wouter";
+import { request } from "../api";
 import { readDrafts } from "../drafts";
 import { toForm } from "../form/planForm";
 import { Problem } from "../parts/Problem";
@@ -14,10 +16,14 @@ export function EditorPage({ planId, isNew }: { planId: string; isNew: boolean }
   const opened = useQuery({
     queryKey: ["plan", planId, token],
     async queryFn() {
+      // The browser's history keeps a new plan's address long after the plan has been saved.
+      const isBlank =
+        isNew && !(await request<PlanSummary[]>(token, "GET", "/plans")).some(({ id }) => id === planId);
+      if (isBlank) return toForm({}, user.units, "none");
       const { plan, source } = await inWorker((worker) => worker.openPlan({ token, planId }));
       return toForm(plan, user.units, source);
     },
-    initialData: () => draft ?? (isNew ? toForm({}, user.units, "none") : undefined),
+    initialData: draft,
     staleTime: Infinity,
     gcTime: 0,
   });

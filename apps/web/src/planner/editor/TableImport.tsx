@@ -24,7 +24,7 @@ export function TableImport({ onClose }: { onClose(): void }): ReactElement {
   const lengthsM = [raceLengthM(lengths) ?? course?.lengthM, lapLengthM(lengths)].filter(
     (each) => each !== undefined,
   );
-  const table = { text, startTime, timeZone, lengthsM, answers };
+  const table = { text, startTime, timeZone, lengthsM, answers: { ...answers, units: lengths.units } };
   const reading = useQuery({
     queryKey: ["table", courseKey, table],
     queryFn: () => inWorker((worker) => worker.readTable(courseKey, table)),
