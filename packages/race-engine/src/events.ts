@@ -20,6 +20,24 @@ export interface RunSetup {
   cutoffShiftMs?: number;
 }
 
+export interface Nutrients {
+  kcal: number;
+  sodiumMg: number;
+}
+
+/** What one of a rule's reminders stands for, while the rule has this label. */
+export interface Serving extends Nutrients {
+  ruleId: string;
+  label: string;
+}
+
+/** What is left out stays as it is. */
+export interface RuleEdit {
+  label?: string;
+  everyMin?: number;
+  muted?: boolean;
+}
+
 /** What a runner can do to a run. */
 export type RunCommand =
   | { type: "pause" }
@@ -46,6 +64,14 @@ export type RunCommand =
   | { type: "dismissLeftUnticked" }
   /** Repeating an answer is harmless. */
   | { type: "answerReminder"; reminderId: string; answer: "done" | "snooze" }
+  | { type: "skipReminders"; reminderIds: readonly string[] }
+  /** For the rest of the run. Muting skips the rule's waiting reminders. */
+  | ({ type: "changeRule"; ruleId: string } & RuleEdit)
+  /** Shares the time until then over what is left. One that nobody could run changes nothing. */
+  | { type: "setGoal"; finishAtMs: number }
+  | { type: "setStop"; checkpointId: string; stopS: number }
+  /** Back to the imported plan's times and stops. */
+  | { type: "restoreTimes" }
   /** `moveCutoffs` says whether cutoffs count from this start or keep the race's clock. Absent, that stays as it is. */
   | { type: "moveStart"; startedAtMs: number; moveCutoffs?: boolean };
 
@@ -56,6 +82,8 @@ export type RunEvent =
   | { type: "clock"; atMs: number }
   /** Null where the phone does not say. */
   | { type: "battery"; atMs: number; levelPct: number | null }
+  /** What the gear library says of the rules' items. */
+  | { type: "servings"; atMs: number; servings: readonly Serving[] }
   /** Must be the first event applied with the `Race` of a re-imported plan. */
   | { type: "planChanged"; atMs: number }
   | (RunCommand & { atMs: number });

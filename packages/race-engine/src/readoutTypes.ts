@@ -11,7 +11,7 @@ import type {
   Verdict,
 } from "@ultra/schema";
 import type { DarkStretch } from "./course/night";
-import type { Fix, RunCommand } from "./events";
+import type { Fix, Nutrients, RunCommand } from "./events";
 
 export interface RunReminder extends Omit<Reminder, "dueAt"> {
   label: string;
@@ -134,12 +134,24 @@ export interface LegReadout {
   carry: Carry;
 }
 
+/** Per hour, from the rules that name a gear item. */
+export interface Intake {
+  /** So far, or else on leaving the checkpoint. */
+  planned: Nutrients;
+  /** By the reminders marked done. Null before the first is due. */
+  taken: Nutrients | null;
+}
+
 export interface CheckpointDetail extends CheckpointReadout {
   grabItems: ChecklistItem[];
   dropBagItems: ChecklistItem[];
   tasks: { task: Task; done: boolean }[];
   /** Null at the finish. */
   nextLeg: LegReadout | null;
+  /** Null without a run: see `readPlannedIntake`. */
+  intake: Intake | null;
+  /** Whether the runner may still change the planned stop. */
+  canChangeStop: boolean;
 }
 
 /** The soonest fueling reminder or task that is not yet due. */
@@ -194,6 +206,8 @@ export interface Readout {
   paceSPerKm: number | null;
   /** Negative is ahead. It holds through a planned stop. Null without planned times, and at a finish not run to. */
   deltaS: number | null;
+  /** Set while the delta and the planned times go by the runner's own goal or stops. */
+  newPlan: { finishAtMs: number | null; isNewGoal: boolean } | null;
   elevGainM: number;
   elevLossM: number;
   position: Fix | null;
@@ -272,11 +286,14 @@ export interface RunSummary {
     checkpointId: string;
     name: string;
     distanceM: number;
-    /** Null in a plan that gives no times. */
+    /** By the imported plan. Null in one that gives no times. */
     plannedAtMs: number | null;
     visit: Visit | null;
     /** The time that this visit had to spare. Negative where it missed the cutoff. */
     cutoffMarginS?: number;
   }[];
-  reminders: { label: string; kind: FuelKind | "task"; done: number; missed: number }[];
+  reminders: { label: string; kind: FuelKind | "task"; done: number; missed: number; skipped?: number }[];
+  /** The finish by the runner's own goal and stops, and by the imported plan, in seconds from the start. */
+  newPlan?: { finishS: number; originalFinishS: number | null };
+  intake?: Intake;
 }

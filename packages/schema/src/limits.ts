@@ -11,6 +11,7 @@ export const LIMITS = {
   checkpoints: 500,
   itemsPerList: 100,
   fuelingRules: 50,
+  everyMin: [5, 600],
   tasks: 500,
   pointsPerBatch: 1_000,
   needsPerMessage: 10,

@@ -99,7 +99,7 @@ export const fuelingRuleSchema = z.object({
   kind: fuelKindSchema,
   /** What one reminder uses up. Its calories and sodium are counted. */
   gearItemId: localIdSchema.optional(),
-  everyMin: wholeNumberBetween(5, 600),
+  everyMin: wholeNumberBetween(...LIMITS.everyMin),
   startAfterCheckpointId: localIdSchema.optional(),
   /** Minutes of race time. The first reminder comes one interval after the rule starts. */
   startAtMin: wholeNumberBetween(0, LONGEST_RACE_MIN).optional(),

@@ -61,6 +61,8 @@ const visitSchema = z.object({
   estimated: z.boolean(),
 });
 
+const nutrientsSchema = z.object({ kcal: z.number(), sodiumMg: z.number() });
+
 /** The engine's `RunSummary`, which the account keeps for the runner's other phones. */
 export const storedSummarySchema = z.object({
   raceName: wordsSchema.nullable(),
@@ -98,9 +100,12 @@ export const storedSummarySchema = z.object({
       kind: z.enum([...fuelKindSchema.options, "task"]),
       done: z.int(),
       missed: z.int(),
+      skipped: z.int().optional(),
     }),
     "reminders",
   ),
+  newPlan: z.object({ finishS: z.number(), originalFinishS: z.number().nullable() }).optional(),
+  intake: z.object({ planned: nutrientsSchema, taken: nutrientsSchema.nullable() }).optional(),
 });
 export type StoredSummary = z.infer<typeof storedSummarySchema>;
 

@@ -53,9 +53,10 @@ const sharedCheckpointSchema = z.object({
   light: lightSchema.optional(),
   /** The runner is there now, but came by car or by a short cut. */
   notRun: z.boolean().optional(),
-  /** These two replace the plan's while any of the course is run against its drawing. */
+  /** These replace the plan's, on a course run against its drawing or on the runner's own times. */
   distanceM: z.number().optional(),
   plannedS: z.number().optional(),
+  stopS: z.number().optional(),
 });
 export type SharedCheckpoint = z.infer<typeof sharedCheckpointSchema>;
 
@@ -84,6 +85,8 @@ export const sharedReadoutSchema = z.object({
   courseM: z.number().nullable(),
   paceSPerKm: z.number().nullable(),
   deltaS: z.number().nullable(),
+  /** Sent while `deltaS` goes by the runner's own goal or stops. */
+  newPlan: z.object({ finishS: z.number().nullable(), isNewGoal: z.boolean() }).optional(),
   elevGainM: z.number(),
   elevLossM: z.number(),
   offCourseM: z.number().nullable(),

@@ -49,5 +49,10 @@ export const UNDO_NAMES: Partial<Record<string, string>> = {
   correctVisit: "Undo the correction",
   restoreVisit: "Restore the correction",
   moveStart: "Undo the change of start",
+  skipReminders: "Undo the skip",
+  changeRule: "Undo the change of reminder",
+  setGoal: "Undo the new goal",
+  setStop: "Undo the change of stop",
+  restoreTimes: "Put the new plan back",
   setLapCount: "Undo the change of laps",
 };

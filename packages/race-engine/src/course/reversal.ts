@@ -5,10 +5,12 @@ import { distanceBetweenM } from "./geometry";
 import type { Line } from "./line";
 import { sampleAt } from "./profile";
 import { courseMAt, locationAt, prepareRace, type Race } from "./race";
+import { retimeRace, type Retiming } from "./retiming";
 
 const SAME_PLACE_M = 100;
 
 const drawnRaces = new WeakMap<Race, Race>();
+const retimedRaces = new WeakMap<Retiming, { base: Race; race: Race }>();
 const latestReversals = new WeakMap<Race, { key: string; race: Race }>();
 
 /** How many times the line goes round: more than once where checkpoints are laid out over all the laps. */
@@ -72,10 +74,8 @@ function mirrorRace(race: Race, line: Line, reversed: number[]): Race {
   });
 }
 
-/** The race with its checkpoints in the order that this run meets them. `race` may face either way. */
-export function raceAsRun(race: Race, { reversedCircuits }: { reversedCircuits?: number[] }): Race {
-  const drawn = drawnRaces.get(race) ?? race;
-  if (!reversedCircuits?.length || !drawn.line) return drawn;
+function turned(drawn: Race, reversedCircuits: number[]): Race {
+  if (reversedCircuits.length === 0 || !drawn.line) return drawn;
   const key = reversedCircuits.join();
   const latest = latestReversals.get(drawn);
   if (latest?.key === key) return latest.race;
@@ -83,4 +83,23 @@ export function raceAsRun(race: Race, { reversedCircuits }: { reversedCircuits?:
   drawnRaces.set(mirrored, drawn);
   latestReversals.set(drawn, { key, race: mirrored });
   return mirrored;
+}
+
+/**
+ * The race with its checkpoints in the order that this run meets them, on the runner's own times. `race` may be
+ * any earlier result, so with `{}` it gives the race as imported.
+ */
+export function raceAsRun(
+  race: Race,
+  { reversedCircuits = [], retiming }: { reversedCircuits?: number[]; retiming?: Retiming | null },
+): Race {
+  const drawn = drawnRaces.get(race) ?? race;
+  const base = turned(drawn, reversedCircuits);
+  if (!retiming) return base;
+  const known = retimedRaces.get(retiming);
+  if (known?.base === base) return known.race;
+  const retimed = retimeRace(base, retiming);
+  drawnRaces.set(retimed, drawn);
+  retimedRaces.set(retiming, { base, race: retimed });
+  return retimed;
 }

@@ -5,7 +5,7 @@ import { hasCrewOrBag } from "../course/schedule";
 import { startForm } from "../forecast/form";
 import { windowFrom } from "../forecast/outlook";
 import type { Carry, CarryStretch } from "../readoutTypes";
-import { realTimeMs, timedTaskDueMs } from "../run/reminderPlan";
+import { realTimeMs, ruleAsRun, timedTaskDueMs } from "../run/reminderPlan";
 import { hasLapAfter, type RunState } from "../run/state";
 import { arrivalMs, departureMs, type Reading } from "./passage";
 import { planOriginMs } from "./planTimes";
@@ -81,7 +81,7 @@ export function readCarry(race: Race, state: RunState | null, index: number, now
     });
     return { to: checkpoints[target.index]!, lateS, items: items.filter(({ count }) => count > 0) };
   };
-  const rules = plan.fuelingRules;
+  const rules = plan.fuelingRules.map((rule) => ruleAsRun(state, rule)).filter(({ muted }) => !muted);
   return {
     water: stretchTo(
       { index: row, laps: 0 },

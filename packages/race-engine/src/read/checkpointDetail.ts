@@ -3,12 +3,14 @@ import { checkpointIndex, elevationProfile, type Race } from "../course/race";
 import { movingTimeS } from "../forecast/form";
 import type { CheckpointDetail, LegReadout } from "../readoutTypes";
 import { readChecklist } from "../run/checklist";
+import { isStopAhead } from "../run/newTimes";
 import { taskReminderId } from "../run/reminderPlan";
 import type { RunState } from "../run/state";
 import { readCarry } from "./carry";
 import { readCheckpointAt, readingTimeMs } from "./checkpoint";
 import { findLatestLeaveMs } from "./cutoffSurvey";
 import { heightChangeM } from "./eta";
+import { readIntake, readPlannedIntake } from "./intake";
 import { departureMs, type Reading } from "./passage";
 
 const PROFILE_SAMPLES = 48;
@@ -60,5 +62,8 @@ export function readCheckpoint(
       .plan!.tasks.filter(({ trigger, value }) => trigger === "checkpoint" && value === checkpointId)
       .map((task) => ({ task, done: state?.tasks[taskReminderId(task.id)] === "done" })),
     nextLeg: readout.isFinish ? null : readLeg(reading, index),
+    intake:
+      state && (readIntake(race, state, reading.nowMs) ?? readPlannedIntake(race, state.servings, index)),
+    canChangeStop: state?.endedAtMs === null && isStopAhead(race, state, index),
   };
 }

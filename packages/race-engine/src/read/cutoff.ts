@@ -1,12 +1,12 @@
 import type { PlanContent, Verdict } from "@ultra/schema";
 import { checkpointsToFinish, lapLayout } from "../course/layout";
-import { plannedLapMs, prepareRace, type Race } from "../course/race";
+import { prepareRace, type Race } from "../course/race";
 import { buildSchedule } from "../course/schedule";
 import { forecastLastVisit } from "../forecast/forecast";
 import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
 import { lapsAfter, nextBellMs, type RunState } from "../run/state";
 import { isPositionStale, wasNotRunTo } from "./phase";
-import { plannedArrivalMs, plannedStopLeftS, plannedStopsUntilS, stopPlannedAtS } from "./planTimes";
+import { plannedLastVisitMs, plannedStopLeftS, plannedStopsUntilS, stopPlannedAtS } from "./planTimes";
 
 const CLOSE_TO_CUTOFF_S = 15 * 60;
 // Ten minutes to spare is a normal backyard lap.
@@ -69,13 +69,17 @@ function judgeBehind(race: Race, state: RunState, index: number, closing: Closin
   return { ...unjudged(closing), verdict: marginS >= 0 ? "safe" : "closed", marginS, lateMarginS: marginS };
 }
 
-function judgePlan(race: Race, index: number, closing: Closing): CutoffReadout {
-  if (!race.schedule.hasTimes) return unjudged(closing);
-  const throughMs =
-    plannedArrivalMs(race, null, index) +
-    lapsAfter(race, null) * plannedLapMs(race) +
-    stopPlannedAtS(race, index) * 1000;
-  return judge(closing, throughMs, throughMs, -Infinity);
+/** How the plan's own times stand against a cutoff, whatever the runner's pace. */
+export function readCutoffByPlan(
+  race: Race,
+  state: RunState | null,
+  index: number,
+  nowMs: number,
+): CutoffReadout | null {
+  const closing = closingOf(race, state, index);
+  if (!closing || !race.schedule.hasTimes) return closing && unjudged(closing);
+  const throughMs = plannedLastVisitMs(race, state, index) + stopPlannedAtS(race, index) * 1000;
+  return judge(closing, throughMs, throughMs, nowMs);
 }
 
 function judgeAhead(
@@ -115,9 +119,9 @@ export function readCutoff(
   nowMs: number,
   likely: LikelyWindow | null = null,
 ): CutoffReadout | null {
+  if (!state) return readCutoffByPlan(race, null, index, -Infinity);
   const closing = closingOf(race, state, index);
   if (!closing) return null;
-  if (!state) return judgePlan(race, index, closing);
   if (!isCutoffAhead(race, state, index)) return judgeBehind(race, state, index, closing);
   return isPositionStale(race, state, nowMs)
     ? unjudged(closing)

@@ -6,13 +6,23 @@ import { lapsAfter, type RunState } from "../run/state";
 /** The moment from which the plan's times count: the start, or the planned start of this lap. */
 export function planOriginMs(race: Race, state: RunState | null): number {
   if (!state) return Date.parse(race.plan!.startTime);
-  if (state.lap.index === 0) return state.startedAtMs;
+  const firstLapMs = state.startedAtMs + (state.retiming?.lapShiftMs ?? 0);
+  if (state.lap.index === 0) return firstLapMs;
   if (race.laps?.intervalMs) return state.lap.beganAtMs;
-  return state.startedAtMs + state.lap.index * plannedLapMs(race);
+  return firstLapMs + state.lap.index * plannedLapMs(race);
 }
 
 export function plannedArrivalMs(race: Race, state: RunState | null, index: number): number {
   return planOriginMs(race, state) + race.checkpoints[index]!.plannedElapsedS * 1000;
+}
+
+/** Where laps repeat, the arrival on the last of them. */
+export function plannedLastVisitMs(race: Race, state: RunState | null, index: number): number {
+  return plannedArrivalMs(race, state, index) + lapsAfter(race, state) * plannedLapMs(race);
+}
+
+export function plannedFinishMs(race: Race, state: RunState): number {
+  return plannedLastVisitMs(race, state, race.checkpoints.length - 1);
 }
 
 /** The stop that comes between arriving at a checkpoint and meeting its cutoff. The finish has none. */

@@ -27,6 +27,7 @@ import { isInVehicle } from "../run/vehicle";
 import { readCheckpointAt, readingTimeMs, readKeyCutoff } from "./checkpoint";
 import { readNap } from "./nap";
 import { readPhase } from "./phase";
+import { readFinishByPlanMs } from "./planAhead";
 import { plannedElapsedNowS, planOriginMs } from "./planTimes";
 import { readNextTask } from "./upcoming";
 
@@ -89,6 +90,10 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     skippedM: skippedM(state),
     paceSPerKm: pace.movedM > 0 ? (1000 * pace.movingS) / pace.movedM : null,
     deltaS: here?.isFinish && !reachedFinish ? null : readDeltaS(race, state, atMs),
+    newPlan: state.retiming && {
+      finishAtMs: readFinishByPlanMs(race, state),
+      isNewGoal: !!state.retiming.goal,
+    },
     elevGainM: totalHeightM(race, state, "gainM"),
     elevLossM: totalHeightM(race, state, "lossM"),
     position: state.gps.last,

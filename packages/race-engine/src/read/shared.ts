@@ -21,17 +21,18 @@ function shareKeyCutoff({ checkpoint, cutoff }: CheckpointReadout): SharedReadou
 /** The readout as followers get it, in whole seconds and metres to keep it small. */
 export function toSharedReadout(race: Race, state: RunState, nowMs: number): SharedReadout {
   const readout = readRun(race, state, nowMs);
-  const { here, next, keyCutoff, lap } = readout;
+  const { here, next, keyCutoff, lap, newPlan } = readout;
   const isOver = readout.status === "finished";
   const sinceStartS = (atMs: number): number => Math.round((atMs - state.startedAtMs) / 1000);
 
   const shareCheckpoint = (reading: CheckpointReadout): SharedCheckpoint => {
     const { checkpoint, visit, likely, cutoff, isEtaRed, notRun } = reading;
     const shared: SharedCheckpoint = { id: checkpoint.id };
-    if (state.reversedCircuits.length > 0) {
-      shared.distanceM = checkpoint.distanceM;
-      shared.plannedS = checkpoint.plannedElapsedS;
-    }
+    const isTurned = state.reversedCircuits.length > 0;
+    if (isTurned) shared.distanceM = checkpoint.distanceM;
+    if (isTurned || newPlan) shared.plannedS = Math.round(checkpoint.plannedElapsedS);
+    if (state.retiming?.stops.some(({ checkpointId }) => checkpointId === checkpoint.id))
+      shared.stopS = checkpoint.plannedStopS;
     if (visit) shared.inS = sinceStartS(visit.arrivedAtMs);
     if (visit?.leftAtMs != null) shared.outS = sinceStartS(visit.leftAtMs);
     if (visit?.estimated) shared.estimated = true;
@@ -64,6 +65,12 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
     courseM: rounded(readout.courseM),
     paceSPerKm: rounded(readout.paceSPerKm),
     deltaS: readout.isPositionStale ? null : rounded(readout.deltaS),
+    ...(newPlan && {
+      newPlan: {
+        finishS: newPlan.finishAtMs && sinceStartS(newPlan.finishAtMs),
+        isNewGoal: newPlan.isNewGoal,
+      },
+    }),
     elevGainM: Math.round(readout.elevGainM),
     elevLossM: Math.round(readout.elevLossM),
     offCourseM: rounded(readout.offCourseM),

@@ -6,6 +6,8 @@ import { hasSkipped } from "../run/skips";
 import { ARRIVAL_ZONE_M, nextBellMs, type RunState } from "../run/state";
 import { readSplits } from "../tracking/splits";
 import { readTimeline } from "./checkpoint";
+import { readIntake } from "./intake";
+import { readFinishByPlanMs, withOriginalTimes } from "./planAhead";
 import { readRun } from "./readout";
 
 // An odometer reads long, but not by this much.
@@ -18,8 +20,24 @@ function countReminders(race: Race, state: RunState): RunSummary["reminders"] {
     ...countTask(state, id),
   }));
   return [...state.rules, ...tasks]
-    .filter(({ done, missed }) => done + missed > 0)
-    .map(({ label, kind, done, missed }) => ({ label, kind, done, missed }));
+    .filter(({ done, missed, skipped }) => done + missed + skipped > 0)
+    .map(({ label, kind, done, missed, skipped }) => ({
+      label,
+      kind,
+      done,
+      missed,
+      ...(skipped > 0 && { skipped }),
+    }));
+}
+
+function summarizeNewPlan(race: Race, state: RunState): Pick<RunSummary, "newPlan"> {
+  const sinceStartS = (atMs: number): number => Math.round((atMs - state.startedAtMs) / 1000);
+  const finishMs = state.retiming && readFinishByPlanMs(race, state);
+  const originalMs = readFinishByPlanMs(...withOriginalTimes(race, state));
+  if (!finishMs) return {};
+  return {
+    newPlan: { finishS: sinceStartS(finishMs), originalFinishS: originalMs && sinceStartS(originalMs) },
+  };
 }
 
 /** A backyard lap is timed from its bell, any other from the end of the lap before. */
@@ -52,6 +70,8 @@ function splitsRun(state: RunState, units: Units): Split[] {
 export function summarizeRun(race: Race, state: RunState): RunSummary {
   const readout = readRun(race, state, state.clockMs);
   const { atMs, startedAtMs, elapsedS, elevGainM, elevLossM, reachedFinish, outcome, lap } = readout;
+  const [original, originalState] = withOriginalTimes(race, state);
+  const intake = readIntake(race, state, startedAtMs + elapsedS * 1000);
   return {
     raceName: race.plan?.raceName ?? null,
     timeZone: race.plan?.timeZone,
@@ -70,14 +90,16 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
     ...(state.pauses.length > 0 && { pauseMarksMs: state.pauses.flat() }),
     splits: { metric: splitsRun(state, "metric"), imperial: splitsRun(state, "imperial") },
     ...(race.laps?.repeats && { arrivalsOfLap: state.lap.index + 1 }),
-    arrivals: readTimeline(race, state, atMs).checkpoints.map((reading) => ({
+    arrivals: readTimeline(original, originalState, atMs).checkpoints.map((reading) => ({
       checkpointId: reading.checkpoint.id,
       name: reading.checkpoint.name,
       distanceM: reading.checkpoint.distanceM,
-      plannedAtMs: race.schedule.hasTimes ? reading.plannedAtMs : null,
+      plannedAtMs: original.schedule.hasTimes ? reading.plannedAtMs : null,
       visit: reading.notRun ? null : reading.visit,
       cutoffMarginS: (reading.visit && reading.cutoff?.marginS) ?? undefined,
     })),
     reminders: countReminders(race, state),
+    ...summarizeNewPlan(race, state),
+    ...(intake && { intake }),
   };
 }

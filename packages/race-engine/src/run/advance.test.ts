@@ -51,7 +51,16 @@ const command: fc.Arbitrary<RunCommand> = fc.oneof(
   fc.record({ type: fc.constant("correctVisit"), checkpointId, arrivedAtMs: someTimeMs }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, leftAtMs: someTimeMs }),
   fc.record({ type: fc.constant("setLapCount"), completed: fc.nat(6) }),
-  fc.record({ type: fc.constant("dismissLeftUnticked") }),
+  fc.record({ type: fc.constantFrom("dismissLeftUnticked", "restoreTimes") }),
+  fc.record({ type: fc.constant("setGoal"), finishAtMs: fc.integer({ min: at(0), max: at(3000) }) }),
+  fc.record({ type: fc.constant("setStop"), checkpointId, stopS: fc.nat(3600) }),
+  fc.record({ type: fc.constant("skipReminders"), reminderIds: fc.subarray(["rule:gel:1", "rule:gel:2"]) }),
+  fc.record({
+    type: fc.constant("changeRule"),
+    ruleId: fc.constant("gel"),
+    everyMin: fc.nat(90),
+    muted: fc.boolean(),
+  }),
   fc.record({ type: fc.constant("moveStart"), startedAtMs: someTimeMs, moveCutoffs: fc.boolean() }),
   fc.record({
     type: fc.constant("tickItem"),

@@ -19,17 +19,20 @@ import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
 import { reviewDepartures } from "./leftBehind";
 import { declareArrival, restoreVisit, undoArrival } from "./manualArrival";
 import { beginNap, countSleep, wakeUp, watchSleeper } from "./nap";
+import { restoreTimes, setGoal, setStop, yieldTimesToImport } from "./newTimes";
 import { pause, resume } from "./pause";
 import { adoptPlan } from "./planChange";
 import { alignReminders } from "./reminderPlan";
-import { answerReminder, fireDueReminders, tickTask } from "./reminders";
+import { answerReminder, fireDueReminders, skipReminders, tickTask } from "./reminders";
+import { changeRule, yieldRulesToImport } from "./ruleChanges";
+import { noteServings } from "./servings";
 import { moveStart } from "./start";
 import type { RunState, Step } from "./state";
 import { rememberEvent, rememberTap, undoableTap } from "./undo";
 import { watchSpeed } from "./vehicle";
 import { leaveCheckpoint } from "./visits";
 
-/** `track` holds the fixes that were accepted, and `race` faces the way that the runner is going. */
+/** `track` holds the fixes that were accepted, and `race` faces the way that the runner is going, on their own times. */
 export type StepResult = Step;
 
 type Tap = Exclude<RunCommand, { type: "undo" }> & { atMs: number };
@@ -86,7 +89,11 @@ export function startRun(
     departures: [],
     cutoffWarnings: [],
     lap: { index: 0, beganAtMs: startedAtMs, beganOdometerM: 0, startLine: null, endsMs: [] },
+    retiming: null,
     rules: [],
+    ruleChanges: [],
+    servings: [],
+    taken: { kcal: 0, sodiumMg: 0 },
     tasks: {},
     taskByTime: null,
     taskByPlace: null,
@@ -153,6 +160,16 @@ function applyCommand(step: Step, event: Tap): void {
       return tickTask(step, event.taskId, event.done);
     case "answerReminder":
       return answerReminder(step, event.reminderId, event.answer);
+    case "skipReminders":
+      return skipReminders(step, event.reminderIds);
+    case "changeRule":
+      return changeRule(step, event.ruleId, event);
+    case "setGoal":
+      return setGoal(step, event.finishAtMs);
+    case "setStop":
+      return setStop(step, index, event.stopS);
+    case "restoreTimes":
+      return restoreTimes(step);
     case "dismissLeftUnticked":
       state.departures = [];
       return;
@@ -188,6 +205,10 @@ function applyEvent(step: Step, event: RunEvent): void {
     noteBattery(step, event.levelPct, event.atMs);
     return rememberEvent(step.state, event);
   }
+  if (event.type === "servings") {
+    noteServings(step.state, event.servings);
+    return rememberEvent(step.state, event);
+  }
   if (event.type === "fixes") {
     applyFixes(step, event.fixes);
     rememberEvent(step.state, event);
@@ -199,6 +220,8 @@ function applyEvent(step: Step, event: RunEvent): void {
     // Until a new plan is adopted, the state's indexes belong to the old one.
     step.state.lastTap = null;
     keepDirection(step);
+    yieldTimesToImport(step);
+    yieldRulesToImport(step);
     adoptPlan(step);
     followUp(step, event.atMs);
   } else if (event.type === "undo") undoLastTap(step, event.atMs);

@@ -22,7 +22,9 @@ function undoneLabels(race: Race, state: RunState, index: number): string[] {
   const checkpoint = race.checkpoints[index]!;
   const tasks = race.plan!.tasks.filter(
     ({ id, trigger, value }) =>
-      trigger === "checkpoint" && value === checkpoint.id && state.tasks[taskReminderId(id)] !== "done",
+      trigger === "checkpoint" &&
+      value === checkpoint.id &&
+      !["done", "skipped"].includes(state.tasks[taskReminderId(id)] ?? ""),
   );
   return [...tasks.map(({ label }) => label), ...untickedLabels(state, checkpoint)];
 }

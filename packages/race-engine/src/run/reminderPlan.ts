@@ -6,6 +6,17 @@ import { pausedBeforeMs, type RuleProgress, type RunState, type Step, unpausedMs
 
 export const MISSED_AFTER_MS = 30 * MINUTE_MS;
 
+export interface RuleAsRun extends FuelingRule {
+  muted: boolean;
+}
+
+/** With the runner's changes. Under another name it is no longer that piece of gear. */
+export function ruleAsRun(state: RunState | null, rule: FuelingRule): RuleAsRun {
+  const change = state?.ruleChanges.find(({ imported }) => imported.id === rule.id);
+  const { label, everyMin = rule.everyMin, muted = false } = change ?? {};
+  return { ...rule, ...(label && { label, gearItemId: undefined }), everyMin, muted };
+}
+
 export function taskReminderId(taskId: string): string {
   return `task:${taskId}`;
 }
@@ -50,15 +61,16 @@ function ruleOriginMs({ race, state }: Step, rule: FuelingRule, earlier?: RulePr
   return visit ? Math.max(byTimeMs, unpausedMs(state, visit.arrivedAtMs)) : null;
 }
 
-function alignRule(step: Step, rule: FuelingRule): RuleProgress {
+function alignRule(step: Step, rule: RuleAsRun): RuleProgress {
   const { id: ruleId, label, kind } = rule;
   const earlier = step.state.rules.find((progress) => progress.ruleId === ruleId);
   const everyMs = rule.everyMin * MINUTE_MS;
   const originMs = ruleOriginMs(step, rule, earlier);
-  const counts = earlier ?? { nextDueMs: null, lastDueMs: null, fired: 0, done: 0, missed: 0 };
+  const counts = earlier ?? { nextDueMs: null, lastDueMs: null, fired: 0, done: 0, missed: 0, skipped: 0 };
   const progress = { ...counts, ruleId, label, kind, everyMs, originMs };
-  if (originMs === null) return { ...progress, nextDueMs: null };
-  if (originMs === earlier?.originMs && everyMs === earlier.everyMs) return progress;
+  if (originMs === null || rule.muted) return { ...progress, nextDueMs: null };
+  if (originMs === earlier?.originMs && everyMs === earlier.everyMs && earlier.nextDueMs !== null)
+    return progress;
 
   const nowMs = unpausedMs(step.state, step.state.clockMs);
   const intervalsPast = Math.max(0, Math.floor((nowMs - originMs) / everyMs));
@@ -105,6 +117,6 @@ export function alignReminders(step: Step): void {
   const removed = step.state.rules
     .filter(({ ruleId, fired }) => fired > 0 && !rules.some(({ id }) => id === ruleId))
     .map((progress) => ({ ...progress, originMs: null, nextDueMs: null }));
-  step.state.rules = [...rules.map((rule) => alignRule(step, rule)), ...removed];
+  step.state.rules = [...rules.map((rule) => alignRule(step, ruleAsRun(step.state, rule))), ...removed];
   alignTasks(step);
 }

@@ -10,7 +10,9 @@ import {
   taskReminder,
   taskReminderId,
 } from "./reminderPlan";
+import { takeServing } from "./servings";
 import {
+  type Answered,
   isPastFinish,
   type OpenReminder,
   type RuleProgress,
@@ -45,9 +47,10 @@ function setTask(step: Step, taskId: string, status: RunState["tasks"][string] |
   alignTasks(step);
 }
 
-function close(step: Step, reminder: RunReminder, status: "done" | "missed"): void {
+function close(step: Step, reminder: RunReminder, status: Answered): void {
   if (reminder.taskId !== undefined) return setTask(step, reminder.taskId, status);
   dropOpen(step.state, reminder.id);
+  if (status === "done") takeServing(step.state, reminder.ruleId!, reminder.label);
   updateRule(step.state, reminder.ruleId!, (rule) => ({ [status]: rule[status] + 1 }));
 }
 
@@ -127,6 +130,11 @@ export function answerReminder(step: Step, reminderId: string, answer: "done" | 
   state.openReminders = state.openReminders.map((reminder) => (reminder === open ? snoozed : reminder));
 }
 
+export function skipReminders(step: Step, reminderIds: readonly string[]): void {
+  for (const open of step.state.openReminders)
+    if (reminderIds.includes(open.id)) close(step, open, "skipped");
+}
+
 /** An unticked task waits again, and so comes straight back if its moment has passed. */
 export function tickTask(step: Step, taskId: string, done: boolean): void {
   setTask(step, taskId, done ? "done" : null);
@@ -151,11 +159,11 @@ export function recallTasksAhead(step: Step): void {
   }
 }
 
-export function countTask(state: RunState, taskId: string): { done: number; missed: number } {
+export function countTask(state: RunState, taskId: string): Record<Answered, number> {
   const id = taskReminderId(taskId);
-  const { done, missed } = state.earlierLapTasks?.[id] ?? { done: 0, missed: 0 };
-  const status = state.tasks[id];
-  return { done: done + Number(status === "done"), missed: missed + Number(status === "missed") };
+  const count = (status: Answered): number =>
+    (state.earlierLapTasks?.[id]?.[status] ?? 0) + Number(state.tasks[id] === status);
+  return { done: count("done"), missed: count("missed"), skipped: count("skipped") };
 }
 
 /** A checkpoint's tasks are part of its checklist, so each lap has them anew. */

@@ -1,9 +1,10 @@
-import type { Outcome } from "@ultra/schema";
+import type { FuelingRule, Outcome } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { LatLon } from "../course/geometry";
 import { sampleAt } from "../course/profile";
 import type { Race } from "../course/race";
-import type { Fix, RunNotice } from "../events";
+import type { Retiming } from "../course/retiming";
+import type { Fix, Nutrients, RuleEdit, RunNotice, Serving } from "../events";
 import type { Form } from "../forecast/form";
 import type { CutoffSurvey } from "../read/cutoffSurvey";
 import type { Readout, RunReminder, Visit } from "../readoutTypes";
@@ -52,7 +53,15 @@ export interface RuleProgress {
   fired: number;
   done: number;
   missed: number;
+  skipped: number;
 }
+
+/** Where the runner's rule differs from the imported one. */
+export interface RuleChange extends RuleEdit {
+  imported: FuelingRule;
+}
+
+export type Answered = "done" | "missed" | "skipped";
 
 export interface OpenReminder extends RunReminder {
   missedAtMs: number;
@@ -136,11 +145,17 @@ export interface RunState {
     endsMs: number[];
   };
 
+  /** The runner's own goal and stops. `raceAsRun` times the race to match. */
+  retiming: Retiming | null;
+
   rules: RuleProgress[];
+  ruleChanges: RuleChange[];
+  servings: readonly Serving[];
+  taken: Nutrients;
   /** By reminder id. A task that has not come up has no entry. */
-  tasks: Record<string, "fired" | "done" | "missed">;
+  tasks: Record<string, "fired" | Answered>;
   /** By reminder id: how a checkpoint's task fared on the laps before this one. */
-  earlierLapTasks?: Record<string, { done: number; missed: number }>;
+  earlierLapTasks?: Record<string, Record<Answered, number>>;
   /** The nearest waiting task of each sort, so that a fix need not look through them all. */
   taskByTime: { index: number; dueMs: number } | null;
   taskByPlace: { index: number; distanceM: number } | null;

@@ -32,6 +32,12 @@ const NEWS: Record<(RunEvent | RunNotice)["type"], boolean> = {
   tickItem: false,
   tickTask: false,
   answerReminder: false,
+  skipReminders: false,
+  changeRule: false,
+  servings: false,
+  setGoal: true,
+  setStop: true,
+  restoreTimes: true,
 
   arrived: true,
   left: true,

@@ -3,6 +3,7 @@ import {
   isBatteryReadingDue,
   nextDeadlineMs,
   prepareRace,
+  raceAsRun,
   startRun,
   type Fix,
   type RunCommand,
@@ -174,7 +175,7 @@ export function adoptImportedPlan(): AppThunk<Promise<void>> {
       if (!run || !stored) return;
       const plan = await dispatch(loadPlan(stored.id));
       // More than the date is compared, since an earlier release left out of its copy what it did not know.
-      if (JSON.stringify(plan.race.plan) === JSON.stringify(run.race.plan)) return;
+      if (JSON.stringify(plan.race.plan) === JSON.stringify(raceAsRun(run.race, {}).plan)) return;
       await dispatch(applyEvents(run, [{ type: "planChanged", atMs: clock.nowMs() }], plan));
     });
 }
