@@ -19,6 +19,14 @@ test("nobody is overdue on a climb that the forecast has seen, or while paused",
   assert.equal(readSituation(followedRun({ state: "paused" }), atMin(400)), "silent");
 });
 
+test("a sleeper's silence counts only from the alarm", () => {
+  const asleep = followedRun({ phase: "sleeping", wakeAtS: 120 * 60 });
+  assert.deepEqual(
+    [119, 129, 131].map((minute) => readSituation(asleep, atMin(minute)) === "sleeping"),
+    [true, true, false],
+  );
+});
+
 test("silence outranks whatever the phone said last", () => {
   for (const said of [{ atCheckpointId: "cp1" }, { offCourseM: 300 }, { lap: { ...YARD, resting: true } }])
     assert.equal(readSituation(followedRun(said), atMin(110)), "silent");

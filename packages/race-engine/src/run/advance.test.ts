@@ -50,6 +50,8 @@ const command: fc.Arbitrary<RunCommand> = fc.oneof(
   fc.record({ type: fc.constantFrom("arrive", "leave", "undoArrival", "restoreVisit"), checkpointId }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, arrivedAtMs: someTimeMs }),
   fc.record({ type: fc.constant("correctVisit"), checkpointId, leftAtMs: someTimeMs }),
+  fc.record({ type: fc.constant("nap"), wakeAtMs: someTimeMs }),
+  fc.record({ type: fc.constant("wake") }),
   fc.record({ type: fc.constant("setLapCount"), completed: fc.nat(6) }),
   fc.record({ type: fc.constantFrom("dismissLeftUnticked", "restoreTimes") }),
   fc.record({ type: fc.constant("setGoal"), finishAtMs: fc.integer({ min: at(0), max: at(3000) }) }),
@@ -181,7 +183,7 @@ test("any tap followed by its undo leaves the run as if it had never been made",
       if (tapped.lastTap) undone.add(tap.type);
     }
   });
-  fc.assert(property, { seed: 4, numRuns: 40 });
+  fc.assert(property, { seed: 4, numRuns: 80 });
   assert.ok(
     [
       "leave",

@@ -83,6 +83,20 @@ test("GPS that comes back during a nap, far from the last fix, keeps the alarm",
   assert.equal(run.standUntil(90).readout.phase, "sleeping");
 });
 
+test("in a backyard's camp the longest nap ends at the first whistle, and the bell still starts the lap", () => {
+  const run = new TestRun({
+    ...straightPlan({ distanceM: 6_700 }),
+    courseType: "lap",
+    lapDistanceM: 6_700,
+    lapIntervalMin: 60,
+    routeGeo: [],
+  });
+  run.runTo(6_700, 45).tap({ type: "lap" }).waitUntil(46);
+  assert.deepEqual(readNapLimit(run.race, run.state, at(46)), { longestS: 11 * 60, by: "bell" });
+  assert.equal(nap(run, 57).waitUntil(61).readout.lap?.resting, false);
+  assert.equal(run.readout.nap?.isRinging, true);
+});
+
 test("a mistaken wake can be undone, and a nap in the past is refused", () => {
   const run = nap(onTheTrail(), 59).standUntil(41).tap({ type: "wake" }).tap({ type: "undo" });
   assert.equal(run.readout.nap?.wakeAtMs, at(59));

@@ -19,9 +19,8 @@ export interface Nap {
 
 export const LONGEST_NAP_MS = 12 * HOUR_MS;
 // An alarm that is wrongly called off loses the race, so this is more than the walk to a cot or a crew's car.
-const LEFT_EARLY_M = 400;
-const LEFT_ON_THE_ALARM_M = 150;
-const BESIDE_BED_M = 100;
+const LEFT_EARLY = { alongM: 400, straightM: 300 };
+const LEFT_ON_THE_ALARM = { alongM: 150, straightM: 100 };
 const STRAY_FIXES_MS = 20_000;
 
 export function canNap(race: Race, state: RunState, nowMs: number): boolean {
@@ -71,9 +70,8 @@ export function watchSleeper({ race, state, notices }: Step, fix: Fix): void {
     return;
   }
   const isEarly = fix.tMs < nap.wakeAtMs;
-  const isAway =
-    distanceM - nap.bed.distanceM >= (isEarly ? LEFT_EARLY_M : LEFT_ON_THE_ALARM_M) &&
-    distanceBetweenM(nap.bed, fix) >= BESIDE_BED_M;
+  const { alongM, straightM } = isEarly ? LEFT_EARLY : LEFT_ON_THE_ALARM;
+  const isAway = distanceM - nap.bed.distanceM >= alongM && distanceBetweenM(nap.bed, fix) >= straightM;
   const awaySinceMs = isAway ? (nap.awaySinceMs ?? fix.tMs) : null;
   state.nap = { ...nap, awaySinceMs };
   if (awaySinceMs === null || fix.tMs - awaySinceMs < STRAY_FIXES_MS) return;

@@ -55,11 +55,12 @@ function bellCues(race: Race, state: RunState, readout: Readout): Cue[] {
 function alarmCues({ plan: zone }: Race, { nap, atMs }: Readout): Cue[] {
   if (!nap) return [];
   const { wakeAtMs } = nap;
-  const sounding = Math.max(0, Math.floor((atMs - wakeAtMs) / RING_EVERY_MS));
+  // The ring before the present one is kept too: Android may be late with it, and the next wake makes up for that.
+  const first = Math.max(0, Math.floor((atMs - wakeAtMs) / RING_EVERY_MS) - 1);
   return Array.from({ length: WINDOW_SIZE }, (_, later) => ({
-    key: `alarm ${wakeAtMs} ${sounding + later}`,
+    key: `alarm ${wakeAtMs} ${first + later}`,
     kind: "alarm",
-    atMs: wakeAtMs + (sounding + later) * RING_EVERY_MS,
+    atMs: wakeAtMs + (first + later) * RING_EVERY_MS,
     label: TIME_TO_GET_UP,
     alarmForMs: wakeAtMs,
     detail: () => `${describeAlarm(wakeAtMs, { zone })}. It rings until you answer.`,

@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from "react";
+import { useEffect, useRef, useState, type ReactElement } from "react";
 import { useAppNavigation } from "../../../components/routes";
 import { EmptyState, Screen } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
@@ -13,6 +13,12 @@ export function NapScreen(): ReactElement {
   const race = useAppSelector((state) => (selectMayNap(state) ? selectActiveRun(state)?.race : undefined));
   const isAsleep = useAppSelector((state) => !!selectActiveRun(state)?.state.nap);
   const [isChanging, setChanging] = useState(false);
+  const wasAsleep = useRef(isAsleep);
+  // However the nap ended, in a pocket too, what the runner wants next is the race.
+  useEffect(() => {
+    if (wasAsleep.current && !isAsleep && navigation.isFocused()) navigation.goBack();
+    wasAsleep.current = isAsleep;
+  }, [isAsleep, navigation]);
   if (!race) {
     return (
       <Screen>

@@ -2,7 +2,6 @@ import { clockFigure, describeAlarm, formatCountdown, TIME_TO_GET_UP } from "@ul
 import type { ReactElement } from "react";
 import { CutoffLine } from "../../../components/CutoffLine";
 import { Figure } from "../../../components/Figure";
-import { useAppNavigation } from "../../../components/routes";
 import { Button, Card, Screen, showNotice, Text, useAttempt, useJustAppeared } from "../../../design-system";
 import { useServices } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
@@ -27,7 +26,6 @@ function ClockTimerButton({ wakeAtMs }: { wakeAtMs: number }): ReactElement | nu
 
 export function Sleeping({ onChange }: { onChange: () => void }): ReactElement | null {
   const command = useCommand();
-  const navigation = useAppNavigation();
   const justAppeared = useJustAppeared();
   const nap = useView(
     (state) => selectReadout(state)?.nap,
@@ -45,11 +43,6 @@ export function Sleeping({ onChange }: { onChange: () => void }): ReactElement |
   if (!nap) return null;
   const { wakeAtMs, isRinging, setFor, figure } = nap;
 
-  function wake(): void {
-    command({ type: "wake" });
-    navigation.goBack();
-  }
-
   return (
     <Screen
       testID="nap-screen"
@@ -61,7 +54,7 @@ export function Sleeping({ onChange }: { onChange: () => void }): ReactElement |
           variant={isRinging ? "primary" : "quiet"}
           label="I'm awake"
           disabled={justAppeared}
-          onPress={wake}
+          onPress={() => command({ type: "wake" })}
         />
       }
     >

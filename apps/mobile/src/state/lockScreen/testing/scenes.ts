@@ -120,6 +120,11 @@ export const SCENES = Object.entries({
     "06:45",
     "Cutoff: tight, 5 min to spare",
   ],
+  asleep: [
+    contentAt(20, hutPlan(), until(20), { type: "nap", wakeAtMs: atMinute(40) }),
+    "Sleeping until 06:40",
+    "Alarm in",
+  ],
   paused: [contentAt(20, hutPlan(), until(20), { type: "pause" }), "Paused", "Gel after you resume"],
   "off course": [contentAt(24, hutPlan(), [...until(20), ...wrongTurn]), "Off course", "600 m"],
   "with weak GPS": [contentAt(23, hutPlan(), until(20)), "Weak GPS since 06:20"],
