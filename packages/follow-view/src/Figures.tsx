@@ -1,4 +1,6 @@
 import {
+  deltaLabel,
+  describeNewFinish,
   distanceParts,
   type FollowerViewpoint,
   formatElapsed,
@@ -71,12 +73,16 @@ export function Figures({ run, course, view }: FiguresProps): ReactElement | nul
         note: `of ${formatKmOrMiles(course.distanceM, units)}`,
       }
     : { text: formatKmOrMiles(readout.distanceM, units) };
+  const { newPlan, startedAt } = readout;
+  const newFinish = newPlan?.finishS
+    ? describeNewFinish(Date.parse(startedAt) + newPlan.finishS * 1000, newPlan.isNewGoal, view)
+    : undefined;
   const planStanding = standing(readout, run.position !== null, view);
   return (
     <dl className="figures">
       <Figure label="Distance" {...distance} />
       {planStanding ? (
-        <Figure label="Against plan" {...planStanding} />
+        <Figure label={deltaLabel(!!newPlan)} {...planStanding} note={newFinish} />
       ) : (
         <Figure label="Climb" text={formatElevation(readout.elevGainM, units)} />
       )}

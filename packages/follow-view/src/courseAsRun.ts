@@ -1,11 +1,11 @@
 import type { FollowedCourse, SharedReadout } from "@ultra/schema";
 
-/** The course with its checkpoints where and when a runner who is going the other way round meets them. */
+/** The course with its checkpoints where and when the runner meets them, going the other way round or on a new plan. */
 export function courseAsRun(
   course: FollowedCourse | null,
   readout: SharedReadout | null,
 ): FollowedCourse | null {
-  if (!course || readout?.checkpoints[0]?.distanceM === undefined) return course;
+  if (!course || readout?.checkpoints[0]?.plannedS === undefined) return course;
   const metById = new Map(readout.checkpoints.map((met) => [met.id, met]));
   const checkpoints = course.checkpoints
     .map((checkpoint) => {

@@ -1,6 +1,6 @@
 import { clamp } from "@ultra/race-engine";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
-import { useState, type ReactElement } from "react";
+import { useState, type ReactElement, type ReactNode } from "react";
 import { StyleSheet } from "react-native";
 import { Button, Dialog, Row, Text } from "../design-system";
 import { useServices } from "../state/hooks";
@@ -31,6 +31,10 @@ interface TimeDialogProps {
   preset?: { name: string; atMs: number };
   earliestMs?: number;
   latestMs?: number;
+  /** `initialMs` is not yet in force, so Save takes it even unchanged. */
+  isProposal?: boolean;
+  /** Shown under the steps, so that they stay put while it changes. */
+  showEffect?: (atMs: number) => ReactNode;
   onSave: (atMs: number) => void;
   onClose: () => void;
 }
@@ -38,7 +42,7 @@ interface TimeDialogProps {
 /** Steps a time with big buttons: no keyboard in gloves, and no doubt about which day is meant. */
 export function TimeDialog(props: TimeDialogProps): ReactElement {
   const { title, message, initialMs, earliestMs = -Infinity, latestMs = Infinity, onSave, onClose } = props;
-  const { format, countsFromMs, preset } = props;
+  const { format, countsFromMs, preset, isProposal, showEffect } = props;
   const [originMs, grainMs, steps] =
     countsFromMs === undefined ? [0, MINUTE_MS, STEPS] : [countsFromMs, 1_000, [...SECOND_STEPS, ...STEPS]];
   const { clock } = useServices();
@@ -50,7 +54,7 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
   }
 
   function save(): void {
-    if (atMs !== initialMs) onSave(atMs);
+    if (isProposal || atMs !== initialMs) onSave(atMs);
     onClose();
   }
 
@@ -85,6 +89,7 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
           onPress={() => setAtMs(preset.atMs)}
         />
       )}
+      {showEffect?.(atMs)}
       <Button large label="Save" onPress={save} />
       <Button large label="Cancel" variant="plain" onPress={onClose} />
     </Dialog>

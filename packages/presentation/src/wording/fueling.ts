@@ -1,7 +1,8 @@
-import type { Carry, CarryStretch } from "@ultra/race-engine";
+import type { Carry, CarryStretch, Intake, RunSummary } from "@ultra/race-engine";
 import type { FuelKind } from "@ultra/schema";
 import { formatTimeSpan } from "./durations";
-import { joinFacts } from "./phrases";
+import { formatWhole } from "./numbers";
+import { type FigureView, joinFacts } from "./phrases";
 
 export interface CarryView {
   title: string;
@@ -25,4 +26,28 @@ export function describeCarry({ water, fuel }: Carry): CarryView[] {
       ? [describeStretch({ ...fuel, items: [...fuel.items, ...water.items] }, true)]
       : [describeStretch(fuel, true), describeStretch(water, false)];
   return lists.filter(({ items }) => items.length > 0);
+}
+
+export function describeTally({ done, missed, skipped }: RunSummary["reminders"][number]): string {
+  return joinFacts(`${done} done`, !!skipped && `${skipped} skipped`, `${missed} missed`);
+}
+
+const NUTRIENTS = [
+  { key: "kcal", label: "Calories", unit: "kcal" },
+  { key: "sodiumMg", label: "Sodium", unit: "mg" },
+] as const;
+// Coarse enough that a figure does not creep down as the minutes pass.
+const INTAKE_STEP = 5;
+
+export function describeIntake({ planned, taken }: Intake): { figures: FigureView[]; note: string } {
+  const amount = (value: number): string => formatWhole(Math.round(value / INTAKE_STEP) * INTAKE_STEP);
+  return {
+    figures: NUTRIENTS.filter(({ key }) => planned[key] > 0).map(({ key, label, unit }) => ({
+      label,
+      unit,
+      value: amount((taken ?? planned)[key]),
+      note: taken ? `of ${amount(planned[key])} planned` : "planned",
+    })),
+    note: `From the rules that name a gear item${taken ? ", as you marked them Done" : ""}.`,
+  };
 }

@@ -12,6 +12,7 @@ export * from "./headline";
 export * from "./lockScreen";
 export * from "./measures";
 export * from "./naps";
+export * from "./newPlan";
 export * from "./night";
 export * from "./notices";
 export { formatCount, formatWhole } from "./numbers";

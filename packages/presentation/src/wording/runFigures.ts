@@ -3,6 +3,7 @@ import { bellFigure } from "./checkpoints";
 import { describeHeading, threatOf, verdictColor } from "./cutoffs";
 import { deltaParts, formatElapsed, formatTimeUntil } from "./durations";
 import { distanceParts, elevationParts, formatNearDistance, paceParts } from "./measures";
+import { deltaLabel } from "./newPlan";
 import { type FigureView, STANDING_COLORS, type Viewpoint } from "./phrases";
 import { UNKNOWN } from "./unknown";
 
@@ -18,11 +19,12 @@ export const RUN_FIGURES = {
   pace: ({ paceSPerKm }, { units }) => ({ label: "Pace", ...paceParts(paceSPerKm, units) }),
   gain: ({ elevGainM }, { units }) => ({ label: "Gain", ...elevationParts(elevGainM, units) }),
   loss: ({ elevLossM }, { units }) => ({ label: "Loss", ...elevationParts(elevLossM, units) }),
-  delta: ({ deltaS, isPositionStale }) => {
+  delta: ({ deltaS, isPositionStale, newPlan }) => {
     if (deltaS === null) return null;
-    if (isPositionStale) return { label: "Against plan", value: UNKNOWN };
+    const label = deltaLabel(!!newPlan);
+    if (isPositionStale) return { label, value: UNKNOWN };
     const { standing, ...parts } = deltaParts(deltaS);
-    return { label: "Against plan", ...parts, color: STANDING_COLORS[standing] };
+    return { label, ...parts, color: STANDING_COLORS[standing] };
   },
   need: (readout, viewpoint) => {
     const cutoff = threatOf(readout)?.cutoff;

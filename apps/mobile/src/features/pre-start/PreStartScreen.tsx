@@ -1,23 +1,25 @@
-import type { Plan } from "@ultra/schema";
 import { useState, type ReactElement } from "react";
 import { Button, PageHeading, Screen, showNotice, useAttempt } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
 import { Unopened } from "../../components/Unopened";
 import { useAppDispatch, useServices } from "../../state/hooks";
 import { usePlan } from "../../components/loaders";
+import { storeKitTicks } from "../../state/plans/kitTicks";
+import type { PreparedPlan } from "../../storage/journal/recording";
 import { beginRun } from "../../state/run/thunks";
 import { CheckItem, CheckList } from "./CheckList";
 import { WHILE_USING_WARNING } from "./readinessChecks";
 import { isBeforeRaceDay, startTiming, type StartAnswers } from "./startChoice";
+import { StartCarry, StartKitList } from "./StartKit";
 import { StartQuestionCard } from "./StartQuestionCard";
 import { TestReminderButton } from "./TestReminderButton";
 import { useReadiness } from "./useReadiness";
 import { WaitingLinkCard } from "./WaitingLinkCard";
 
 /** Without a plan, a free-form run. */
-function PreStart({ plan }: { plan?: Plan }): ReactElement {
+function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
   const dispatch = useAppDispatch();
-  const { notifications, location, clock } = useServices().platform;
+  const { notifications, location, clock, reportError } = useServices().platform;
   const { checks, canNotify, apply } = useReadiness(plan?.id);
   const [answers, setAnswers] = useState<StartAnswers>({});
   const [keepLink, setKeepLink] = useState(true);
@@ -32,6 +34,7 @@ function PreStart({ plan }: { plan?: Plan }): ReactElement {
       ...startTiming(plan, clock.nowMs(), answers),
     };
     await dispatch(beginRun(request));
+    if (plan?.startKit) dispatch(storeKitTicks(plan.id, [])).catch(reportError);
     // The answer came too late for this screen to warn of it.
     if (firstAsking && (await location.access()) === "whileUsing")
       showNotice({
@@ -53,6 +56,8 @@ function PreStart({ plan }: { plan?: Plan }): ReactElement {
       {plan && <WaitingLinkCard plan={plan} keepLink={keepLink} onChange={setKeepLink} />}
       {checks && <CheckList checks={checks} apply={apply} />}
       {plan && canNotify && <TestReminderButton />}
+      {plan?.startKit && <StartKitList planId={plan.id} copy={plan.startKit} />}
+      {race && <StartCarry race={race} />}
     </Screen>
   );
 }
@@ -60,7 +65,7 @@ function PreStart({ plan }: { plan?: Plan }): ReactElement {
 function PlannedPreStart({ planId }: { planId: string }): ReactElement {
   const loaded = usePlan(planId);
   return loaded.status === "ready" ? (
-    <PreStart plan={loaded.value.plan} />
+    <PreStart {...loaded.value} />
   ) : (
     <Unopened subject="plan" loaded={loaded} />
   );

@@ -1,5 +1,6 @@
 import {
   type ColoredText,
+  deltaAgainstNewPlan,
   describeLockScreen,
   describeLockScreenTask,
   formatClock,
@@ -68,6 +69,9 @@ export function lockScreenContent(readout: Readout, context: RunContext): LockSc
   };
   const paceSPerKm = phase === "finished" ? elapsedS / (distanceM / 1000) : readout.paceSPerKm;
 
+  const describeDelta = readout.newPlan ? deltaAgainstNewPlan : roughDeltaText;
+  const delta = deltaS === null || readout.isPositionStale ? null : describeDelta(deltaS);
+
   const content: LockScreenContent = {
     state: phase,
     colors: {
@@ -84,8 +88,9 @@ export function lockScreenContent(readout: Readout, context: RunContext): LockSc
     distance: painted({ text: formatKmOrMiles(distanceM, units), color: "text" }),
     stats: [
       painted({ text: formatPacePerUnit(paceSPerKm, units), color: "text" }),
-      ...(deltaS === null || readout.isPositionStale ? [] : [painted(roughDeltaText(deltaS))]),
-      ...(figure.ticks === "elapsed"
+      ...(delta ? [painted(delta)] : []),
+      // Naming the new plan takes the elapsed time's room.
+      ...(figure.ticks === "elapsed" || (delta && readout.newPlan)
         ? []
         : [ticking({ text: formatElapsed(elapsedS), color: "muted", ticks: "elapsed" })]),
     ],

@@ -1,4 +1,5 @@
 import {
+  describeChangedPlan,
   describeMissedCutoffs,
   describeOutcome,
   formatCount,
@@ -33,6 +34,11 @@ function RaceResult({ summary }: { summary: RunSummary }): ReactElement {
           </Text>
         )}
       </Row>
+      {summary.newPlan && (
+        <Text testID="changed-plan" color="muted">
+          {describeChangedPlan(summary.newPlan)}
+        </Text>
+      )}
       {describeMissedCutoffs(summary).map((line, index) => (
         <Text key={index} testID="missed-cutoff" color="behind">
           {line}

@@ -1,13 +1,14 @@
-import { formatElapsed } from "@ultra/presentation";
+import { describeIntake, describeTally, formatElapsed } from "@ultra/presentation";
 import type { RunSummary } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
-import { ListRow, Text, type CardSection } from "../../../design-system";
+import { Column, ListRow, SPACE, Text, type CardSection } from "../../../design-system";
 import { FUEL_ICONS } from "../../../components/fuelIcons";
+import { INTAKE_TITLE, IntakeFigures } from "../../../components/IntakeFigures";
 import { ArrivalRow } from "./ArrivalRow";
 import { SplitRow } from "../../../components/SplitRow";
 
 export function summarySections(summary: RunSummary, units: Units): CardSection[] {
-  const { startedAtMs, arrivals, arrivalsOfLap, lapDurationsS, reminders } = summary;
+  const { startedAtMs, arrivals, arrivalsOfLap, lapDurationsS, reminders, intake } = summary;
   const splits = summary.splits[units];
   const fastestS = Math.min(...splits.map(({ durationS }) => durationS));
   // A backyard's bell begins a lap even for a runner who has stopped.
@@ -30,14 +31,24 @@ export function summarySections(summary: RunSummary, units: Units): CardSection[
     },
     {
       title: "Reminders",
-      data: reminders.map(({ label, kind, done, missed }) => (
+      data: reminders.map((tally) => (
         <ListRow
           testID="reminder-tally"
-          icon={FUEL_ICONS[kind]}
-          title={label}
-          subtitle={`${done} done · ${missed} missed`}
+          icon={FUEL_ICONS[tally.kind]}
+          title={tally.label}
+          subtitle={describeTally(tally)}
         />
       )),
+    },
+    {
+      title: INTAKE_TITLE,
+      data: intake
+        ? [
+            <Column style={{ paddingVertical: SPACE.md }}>
+              <IntakeFigures {...describeIntake(intake)} />
+            </Column>,
+          ]
+        : [],
     },
     {
       title: "Splits",

@@ -28,38 +28,60 @@ export interface BannerView {
   message: string;
 }
 
+interface BannerProps extends BannerView {
+  testID: string;
+  /** What a tap on the words does. */
+  opens?: { hint: string; onPress: () => void };
+  children?: ReactNode;
+}
+
 /** A solid bar that cannot be taken for a figure. Its buttons sit beside the words, or below where those need the room. */
-export function Banner({
-  fill,
-  icon,
-  title,
-  message,
-  testID,
-  children,
-}: BannerView & { testID: string; children?: ReactNode }): ReactElement {
+export function Banner({ fill, icon, title, message, testID, opens, children }: BannerProps): ReactElement {
   const { colors } = useTheme();
   const flexBasis = LEAST_WORDS_WIDTH * Math.min(MAX_SCALE, useFontScale());
   useEffect(() => AccessibilityInfo.announceForAccessibility(title), [title]);
-  return (
-    <Row wrap role="alert" testID={testID} style={[styles.banner, { backgroundColor: colors[fill] }]}>
-      <Column accessible style={[styles.words, { flexBasis }]}>
-        <Row gap="xs">
-          <Icon name={icon} color="page" />
-          <Text
-            variant={title.length > SHORT_TITLE ? "heading" : "title"}
-            color="page"
-            maxFontSizeMultiplier={MAX_SCALE}
-            style={styles.title}
-          >
-            {title}
-          </Text>
-        </Row>
-        <Text variant="strong" color="page" maxFontSizeMultiplier={MAX_SCALE} style={styles.message}>
+  const wordsStyle = [styles.words, { flexBasis }];
+  const words = (
+    <>
+      {" "}
+      <Row gap="xs">
+        <Icon name={icon} color="page" />
+        <Text
+          variant={title.length > SHORT_TITLE ? "heading" : "title"}
+          color="page"
+          maxFontSizeMultiplier={MAX_SCALE}
+          style={styles.title}
+        >
+          {title}
+        </Text>
+      </Row>
+      <Row gap="xs">
+        {" "}
+        <Text
+          variant="strong"
+          color="page"
+          maxFontSizeMultiplier={MAX_SCALE}
+          style={[styles.message, styles.shrink]}
+        >
           {message}
         </Text>
-      </Column>
+        {opens && <Icon name="options-outline" size={18} color="page" />}
+      </Row>
+    </>
+  );
+  return (
+    <Row wrap role="alert" testID={testID} style={[styles.banner, { backgroundColor: colors[fill] }]}>
+      {opens ? (
+        <Touchable accessibilityHint={opens.hint} onPress={opens.onPress} style={wordsStyle}>
+          {words}
+        </Touchable>
+      ) : (
+        <Column accessible style={wordsStyle}>
+          {words}
+        </Column>
+      )}
       {Children.toArray(children).length > 0 ? (
-        <Row align="stretch" style={styles.buttons}>
+        <Row wrap gap="xs" align="stretch" style={styles.buttons}>
           {children}
         </Row>
       ) : null}
@@ -71,11 +93,16 @@ interface BannerButtonProps extends Omit<TouchableProps, "children"> {
   label: string;
   /** The less likely answer. */
   outlined?: boolean;
+  narrow?: boolean;
 }
 
-export function BannerButton({ label, outlined, ...props }: BannerButtonProps): ReactElement {
+export function BannerButton({ label, outlined, narrow, ...props }: BannerButtonProps): ReactElement {
   const { colors } = useTheme();
-  const look = { borderColor: colors.page, backgroundColor: outlined ? undefined : colors.page };
+  const look = {
+    minWidth: narrow ? TARGET.race : 72,
+    borderColor: colors.page,
+    backgroundColor: outlined ? undefined : colors.page,
+  };
   return (
     <Touchable {...props} disabled={useJustAppeared()} style={[styles.button, look]}>
       <Text
@@ -94,14 +121,14 @@ const styles = StyleSheet.create({
   banner: { padding: SPACE.sm, borderRadius: RADIUS.notice },
   words: { flexGrow: 100, flexShrink: 1, paddingLeft: SPACE.xs },
   title: { flex: 1 },
+  shrink: { flexShrink: 1 },
   message: { fontSize: 15, lineHeight: 20 },
-  buttons: { flexGrow: 1 },
+  buttons: { flexGrow: 1, flexShrink: 1 },
   button: {
     flexGrow: 1,
-    minWidth: 80,
     minHeight: TARGET.race,
     justifyContent: "center",
-    paddingHorizontal: SPACE.sm,
+    paddingHorizontal: SPACE.xs,
     borderRadius: RADIUS.card,
     borderWidth: 2,
   },

@@ -10,19 +10,41 @@ function describeOldest([oldest, ...waiting]: RunReminder[], { nowMs }: Viewpoin
   if (!oldest) return null;
   const due = `Due ${formatAge((nowMs - oldest.dueAtMs) / 1_000)}`;
   const message = waiting.length > 0 ? `${due}\n${waiting.length} more waiting` : due;
-  return { id: oldest.id, icon: FUEL_ICONS[oldest.kind], title: oldest.label, message };
+  const ids = [oldest, ...waiting].map(({ id }) => id);
+  return { ids, ruleId: oldest.ruleId, icon: FUEL_ICONS[oldest.kind], title: oldest.label, message };
+}
+
+interface ReminderBannerProps {
+  select: Select<RunReminder[]>;
+  onChangeRule: (ruleId: string) => void;
 }
 
 /** One reminder at a time, until it is answered or missed. */
-export function ReminderBanner({ select }: { select: Select<RunReminder[]> }): ReactElement | null {
+export function ReminderBanner({ select, onChangeRule }: ReminderBannerProps): ReactElement | null {
   const command = useCommand();
   const reminder = useView(select, describeOldest);
   if (!reminder) return null;
-  const { id: reminderId, ...words } = reminder;
+  const { ids, ruleId, ...words } = reminder;
+  const reminderId = ids[0]!;
+  const skip = (reminderIds: string[]) => (): void => command({ type: "skipReminders", reminderIds });
+  const opens =
+    ruleId === undefined
+      ? undefined
+      : { hint: "Mute or change this reminder", onPress: () => onChangeRule(ruleId) };
   const reply = (answer: "done" | "snooze") => (): void =>
     command({ type: "answerReminder", reminderId, answer });
   return (
-    <Banner key={reminderId} testID="reminder-banner" fill="accent" {...words}>
+    <Banner key={reminderId} testID="reminder-banner" fill="accent" opens={opens} {...words}>
+      {ids.length > 1 && (
+        <BannerButton
+          outlined
+          narrow
+          label={`Skip\nall ${ids.length}`}
+          aria-label={`Skip all ${ids.length}`}
+          onPress={skip(ids)}
+        />
+      )}
+      <BannerButton outlined narrow label="Skip" onPress={skip([reminderId])} />
       <BannerButton outlined label={"Snooze\n5 min"} aria-label="Snooze 5 min" onPress={reply("snooze")} />
       <BannerButton label="Done" onPress={reply("done")} />
     </Banner>

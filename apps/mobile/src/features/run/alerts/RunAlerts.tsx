@@ -8,6 +8,7 @@ import { selectCheckpointDetail, selectReadout } from "../../../state/run/select
 import { settingsChanged } from "../../../state/settings/slice";
 import type { RootState } from "../../../state/types";
 import { PAGE_COLUMN } from "../pageColumn";
+import { RuleDialog } from "../replan/RuleDialogs";
 import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
 import { Banner, BannerButton } from "./Banner";
@@ -35,7 +36,13 @@ export function useHasBanner(checkpointId: string): boolean {
  * One banner, at the top of whichever race screen is showing. Trouble that lasts can be passed over with Next, and
  * comes back once nothing else waits.
  */
-export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactElement | null {
+function TopBanner({
+  checkpointId,
+  onChangeRule,
+}: {
+  checkpointId?: string;
+  onChangeRule: (ruleId: string) => void;
+}): ReactElement | null {
   const command = useCommand();
   const dispatch = useAppDispatch();
   const { platform } = useServices();
@@ -84,9 +91,20 @@ export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactEle
           {shown.remedy && <BannerButton {...remedies[shown.remedy]} />}
         </Banner>
       ) : (
-        <ReminderBanner select={select} />
+        <ReminderBanner select={select} onChangeRule={onChangeRule} />
       )}
     </ScrollView>
+  );
+}
+
+/** A rule's dialog stays open whatever becomes of the banner that it was opened from. */
+export function RunAlerts({ checkpointId }: { checkpointId?: string }): ReactElement {
+  const [ruleId, setRuleId] = useState<string | null>(null);
+  return (
+    <>
+      <TopBanner checkpointId={checkpointId} onChangeRule={setRuleId} />
+      {ruleId !== null && <RuleDialog ruleId={ruleId} onClose={() => setRuleId(null)} />}
+    </>
   );
 }
 

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { ListCard, Section, showNotice, Text } from "../../../design-system";
 import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
-import { CheckRow } from "./CheckRow";
+import { CheckRow } from "../../../components/CheckRow";
 
 export function Checklists({ select }: { select: Select<CheckpointDetail> }): ReactElement | null {
   const command = useCommand();

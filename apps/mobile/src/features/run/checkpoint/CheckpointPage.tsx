@@ -9,8 +9,10 @@ import { StepButton } from "../controls/StepButton";
 import { UndoKey } from "../controls/UndoKey";
 import { StationNap } from "../nap/NapRow";
 import { LONG_TITLE } from "../PlaceAndTime";
+import { PlannedStopRow } from "../replan/StopDialogs";
 import { useView, type Select } from "../useView";
 import { Checklists } from "./Checklists";
+import { IntakeCard } from "./IntakeCard";
 import { NextLegCard } from "./NextLegCard";
 import { StatusCard } from "./StatusCard";
 import { VisitCorrections } from "./VisitCorrections";
@@ -107,6 +109,8 @@ export function CheckpointPage({
       {moment === "here" && notes}
       {moment === "here" && <StationNap />}
       <NextLegCard select={select} />
+      <IntakeCard race={race} select={select} />
+      <PlannedStopRow select={select} />
       {moment === "here" && <VisitCorrections select={select} />}
       {moment !== "beforeRace" && (
         <ListCard>

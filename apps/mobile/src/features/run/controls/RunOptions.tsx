@@ -4,6 +4,10 @@ import { useAppNavigation } from "../../../components/routes";
 import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
 import { NapRow, selectMayNap } from "../nap/NapRow";
+import { GoalDialog } from "../replan/GoalDialog";
+import { type PlanDialog, PlanOptions } from "../replan/PlanOptions";
+import { RulesDialog } from "../replan/RuleDialogs";
+import { StopsDialog } from "../replan/StopDialogs";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
 import { DropOutRow } from "./DropOutRow";
@@ -16,7 +20,9 @@ export function RunOptions(): ReactElement | null {
   const navigation = useAppNavigation();
   const command = useCommand();
   const { confirmFinish, question } = useFinish();
-  const [shown, setShown] = useState<"options" | "startTime" | "cutoffs" | "lapCount" | null>(null);
+  const [shown, setShown] = useState<"options" | "startTime" | "cutoffs" | "lapCount" | PlanDialog | null>(
+    null,
+  );
   const start = useStart();
   const undoName = useView(selectUndoName, (name) => name);
   const laps = useView(selectReadout, ({ lap }) => lap && { completed: lap.completed, total: lap.total });
@@ -40,15 +46,20 @@ export function RunOptions(): ReactElement | null {
       />
       {shown === "options" && (
         <Dialog title="Run options" onClose={close}>
+          {(undoName || mayNap) && (
+            <ListCard>
+              {undoName && (
+                <ListRow
+                  icon="arrow-undo-outline"
+                  title={undoName}
+                  onPress={closeAnd(() => command({ type: "undo" }))}
+                />
+              )}
+              {mayNap && <NapRow onPress={close} />}
+            </ListCard>
+          )}
+          <PlanOptions onOpen={setShown} onClose={close} />
           <ListCard>
-            {undoName && (
-              <ListRow
-                icon="arrow-undo-outline"
-                title={undoName}
-                onPress={closeAnd(() => command({ type: "undo" }))}
-              />
-            )}
-            {mayNap && <NapRow onPress={close} />}
             <ListRow
               icon="time-outline"
               title="Start time"
@@ -90,6 +101,9 @@ export function RunOptions(): ReactElement | null {
       {shown === "lapCount" && laps && <LapCountDialog {...laps} onClose={close} />}
       {shown === "startTime" && <StartTimeDialog start={start} onClose={close} />}
       {shown === "cutoffs" && <CutoffsDialog start={start} onClose={close} />}
+      {shown === "goal" && <GoalDialog onClose={close} />}
+      {shown === "stops" && <StopsDialog onClose={close} />}
+      {shown === "rules" && <RulesDialog onClose={close} />}
       {question}
     </>
   );

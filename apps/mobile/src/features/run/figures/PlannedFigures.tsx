@@ -1,4 +1,4 @@
-import { type FigureView, RUN_FIGURES } from "@ultra/presentation";
+import { type FigureView, joinFacts, RUN_FIGURES } from "@ultra/presentation";
 import type { Race, Readout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { Column, Divider, Row, Text } from "../../../design-system";
@@ -38,10 +38,11 @@ function ThisLeg({ race }: { race: Race }): ReactElement | null {
 
 function SmallDelta(): ReactElement | null {
   const delta = useView<Readout, FigureView | null>(selectReadout, RUN_FIGURES.delta);
+  const isNewPlan = useView(selectReadout, ({ newPlan }) => !!newPlan);
   return (
     delta && (
       <Text testID="run-delta" variant="figureSm" color={delta.color}>
-        {`${delta.value} ${delta.unit}`}
+        {joinFacts(`${delta.value} ${delta.unit}`, isNewPlan && "new plan")}
       </Text>
     )
   );

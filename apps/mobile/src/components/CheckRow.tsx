@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { View } from "react-native";
-import { Icon, RADIUS, SPACE, TARGET, Text, themedStyles, Touchable } from "../../../design-system";
+import { Icon, RADIUS, SPACE, TARGET, Text, themedStyles, Touchable } from "../design-system";
 
 interface CheckRowProps {
   label: string;

@@ -1,0 +1,89 @@
+import { checkCutoffs, describePlannedStop, formatClock } from "@ultra/presentation";
+import type { CheckpointDetail } from "@ultra/race-engine";
+import type { Checkpoint } from "@ultra/schema";
+import { useState, type ReactElement } from "react";
+import { Button, Dialog, ListCard, ListRow, Text } from "../../../design-system";
+import { useCommand } from "../useCommand";
+import { useView, type Select } from "../useView";
+import { CutoffCheckLines } from "./CutoffCheckLines";
+import { MinutesStepper } from "./MinutesStepper";
+import { usePlanAhead } from "./usePlanAhead";
+
+const LONGEST_STOP_MIN = 24 * 60;
+
+function StopDialog({ checkpoint, onClose }: { checkpoint: Checkpoint; onClose: () => void }): ReactElement {
+  const command = useCommand();
+  const [stopS, setStopS] = useState(checkpoint.plannedStopS ?? 0);
+  const change = { type: "setStop", checkpointId: checkpoint.id, stopS } as const;
+  const trial = usePlanAhead(
+    (ahead, viewpoint) => ({
+      finish: ahead.finishAtMs !== null && formatClock(ahead.finishAtMs, viewpoint.zone, viewpoint.nowMs),
+      check: checkCutoffs(ahead, viewpoint),
+    }),
+    change,
+  );
+
+  function save(): void {
+    command(change);
+    onClose();
+  }
+
+  return (
+    <Dialog title={`Stop at ${checkpoint.name}`} onClose={onClose}>
+      <MinutesStepper
+        minutes={Math.round(stopS / 60)}
+        text={describePlannedStop(stopS)}
+        range={[0, LONGEST_STOP_MIN]}
+        steps={[1, 10]}
+        onChange={(minutes) => setStopS(minutes * 60)}
+      />
+      {trial?.finish && (
+        <Text color="muted">{`Later times move with it. The plan then finishes at ${trial.finish}.`}</Text>
+      )}
+      {trial && <CutoffCheckLines {...trial.check} />}
+      <Button large label="Save" onPress={save} />
+      <Button large label="Cancel" variant="plain" onPress={onClose} />
+    </Dialog>
+  );
+}
+
+export function StopsDialog({ onClose }: { onClose: () => void }): ReactElement {
+  const stops = usePlanAhead((ahead) => ahead.stops) ?? [];
+  const [chosen, setChosen] = useState<Checkpoint | null>(null);
+  if (chosen) return <StopDialog checkpoint={chosen} onClose={() => setChosen(null)} />;
+  return (
+    <Dialog title="Stops ahead" onClose={onClose}>
+      <ListCard>
+        {stops.map(({ checkpoint, stopS, originalStopS }) => (
+          <ListRow
+            key={checkpoint.id}
+            title={checkpoint.name}
+            subtitle={describePlannedStop(stopS, originalStopS)}
+            onPress={() => setChosen(checkpoint)}
+          />
+        ))}
+      </ListCard>
+      <Button large variant="quiet" label="Close" onPress={onClose} />
+    </Dialog>
+  );
+}
+
+export function PlannedStopRow({ select }: { select: Select<CheckpointDetail> }): ReactElement | null {
+  const checkpoint = useView(select, (detail) => (detail.canChangeStop ? detail.checkpoint : null));
+  const [isOpen, setOpen] = useState(false);
+  return (
+    checkpoint && (
+      <>
+        <ListCard>
+          <ListRow
+            icon="cafe-outline"
+            title="Change this stop"
+            subtitle={describePlannedStop(checkpoint.plannedStopS ?? 0)}
+            onPress={() => setOpen(true)}
+          />
+        </ListCard>
+        {isOpen && <StopDialog checkpoint={checkpoint} onClose={() => setOpen(false)} />}
+      </>
+    )
+  );
+}
