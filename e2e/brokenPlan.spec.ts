@@ -72,6 +72,8 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await page.getByRole("checkbox", { name: /Headlamp/ }).click();
   await reviewLargeAndSmall(page, "start-kit", "carry");
   await phone.relaunch();
+  await page.getByRole("button", { name: plan.raceName }).click();
+  await phone.tap("Start race");
   await expect(phone.part("kit-status")).toContainText("1 of 2");
   await phone.tap("Start");
 
