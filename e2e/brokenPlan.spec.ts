@@ -78,9 +78,11 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await phone.tap("Start");
 
   await goTo(phone, { metres: [0, 2_100], minutes: [0, 21] });
+  await expect(phone.button("Done")).toBeEnabled();
   await reviewLargeAndSmall(page, "reminder");
   await phone.tap("Done");
   await goTo(phone, { metres: [2_100, 4_100], minutes: [21, 41] });
+  await expect(phone.button("Skip all 2")).toBeEnabled();
   await reviewLargeAndSmall(page, "backlog");
   await phone.tap("Skip all 2");
   await expect(phone.part("reminder-banner")).toBeHidden();
@@ -89,7 +91,7 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await goTo(phone, { metres: [5_000, 5_000], minutes: [50, 52] });
   await phone.tap("Skip");
   await expect(phone.part("carry").first()).toContainText(
-    /Carry to River Crossing1?\D*1\d × Gel.*Next drop bag/,
+    /Carry to River Crossing\D*1\d × Gel.*Next drop bag/,
   );
   await expect(phone.part("carry").last()).toContainText(/Carry to Saddle.*\d × Drink/);
   await expect(phone.part("intake")).toContainText("115 kcalof 230 planned");
@@ -124,7 +126,7 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await expect(phone.part("run-delta")).toContainText("behind");
   await phone.tap("Run options");
   await phone.tap(/^New goal/);
-  await expect(phone.part("cutoff-check")).toContainText("This makes every cutoff");
+  await expect(phone.part("cutoff-check")).toContainText("That pace makes every cutoff");
   for (let hours = 0; hours < 4; hours++) await phone.tap("1 h later");
   await expect(phone.part("cutoff-check")).toContainText(/River Crossing cutoff.*over/);
   await reviewLargeAndSmall(page, "goal");

@@ -2,7 +2,7 @@ import { clamp } from "@ultra/race-engine";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { StyleSheet } from "react-native";
-import { Button, Dialog, Row, Text } from "../design-system";
+import { Button, Dialog, Row, SPACE, Text } from "../design-system";
 import { useServices } from "../state/hooks";
 
 const STEPS = [
@@ -96,4 +96,7 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ time: { textAlign: "center" }, step: { flexGrow: 1 } });
+const styles = StyleSheet.create({
+  time: { textAlign: "center" },
+  step: { flexGrow: 1, paddingHorizontal: SPACE.xs },
+});

@@ -1,6 +1,8 @@
-import { RADIUS, SPACE } from "@ultra/presentation";
+import { RADIUS, SPACE, TARGET } from "@ultra/presentation";
 import { useEffect, useState, type ReactElement, type ReactNode } from "react";
 import { KeyboardAvoidingView, Modal, Platform, ScrollView } from "react-native";
+import { IconButton } from "./IconButton";
+import { Row } from "./layout";
 import { Text } from "./Text";
 import { themedStyles } from "./theme";
 
@@ -8,6 +10,8 @@ interface DialogProps {
   title: string;
   /** Called by Android's back button and the Escape key. */
   onClose: () => void;
+  /** Puts Close beside the title, for a list whose end may be out of sight. */
+  closable?: boolean;
   children: ReactNode;
 }
 
@@ -30,7 +34,7 @@ function useTurnToShow(): boolean {
 }
 
 /** Shown for as long as it is mounted. */
-export function Dialog({ title, onClose, children }: DialogProps): ReactElement {
+export function Dialog({ title, onClose, closable, children }: DialogProps): ReactElement {
   const styles = useStyles();
   return (
     <Modal
@@ -48,9 +52,14 @@ export function Dialog({ title, onClose, children }: DialogProps): ReactElement 
           style={styles.box}
           contentContainerStyle={styles.content}
         >
-          <Text role="heading" variant="title">
-            {title}
-          </Text>
+          <Row>
+            <Text role="heading" variant="title" style={styles.title}>
+              {title}
+            </Text>
+            {closable && (
+              <IconButton icon="close" color="text" label="Close" onPress={onClose} style={styles.close} />
+            )}
+          </Row>
           {children}
         </ScrollView>
       </KeyboardAvoidingView>
@@ -76,5 +85,7 @@ const useStyles = themedStyles((colors) => ({
     borderColor: colors.line,
     backgroundColor: colors.page,
   },
+  title: { flex: 1 },
+  close: { width: TARGET.race, height: TARGET.race, margin: -SPACE.md },
   content: { gap: SPACE.md, padding: SPACE.xl },
 }));

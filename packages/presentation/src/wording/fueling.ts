@@ -14,7 +14,7 @@ function describeStretch({ to, lateS, items }: CarryStretch, isSupply: boolean):
   const waiting = to.dropBagItems.length > 0 ? "Next drop bag" : to.crewAccess && "Next crew";
   return {
     title: `Carry to ${to.name}`,
-    note: joinFacts(isSupply && waiting, `up to ${formatTimeSpan(lateS)}`),
+    note: joinFacts(isSupply ? waiting : "Next station", `up to ${formatTimeSpan(lateS)}`),
     items: items.map(({ ruleId, kind, count, label }) => ({ ruleId, kind, text: `${count} × ${label}` })),
   };
 }

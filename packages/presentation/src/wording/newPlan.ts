@@ -33,17 +33,31 @@ export interface CutoffCheck {
   note: string | null;
 }
 
-/** How the plan's own times stand against the cutoffs ahead. */
-export function checkCutoffs({ cutoffs }: PlanAhead, viewpoint: Viewpoint): CutoffCheck {
-  const threatened = cutoffs.filter(({ cutoff }) => isThreatened(cutoff)).length;
-  const hidden = threatened - MOST_CUTOFFS_SHOWN;
-  const allClear = threatened === 0 && cutoffs.length > 0 ? "This makes every cutoff." : null;
-  return {
-    lines: cutoffs
-      .slice(0, Math.min(Math.max(1, threatened), MOST_CUTOFFS_SHOWN))
-      .map(({ checkpoint, cutoff }) => describeCutoff(cutoff, viewpoint, checkpoint.name)),
-    note: hidden > 0 ? `And ${formatCount(hidden, "more cutoff")} in danger.` : allClear,
-  };
+function checkCutoffs(
+  cutoffs: PlanAhead["cutoffsByPlan"],
+  allClear: string,
+  viewpoint: Viewpoint,
+): CutoffCheck {
+  const threatened = cutoffs.filter(({ cutoff }) => isThreatened(cutoff));
+  const hidden = threatened.length - MOST_CUTOFFS_SHOWN;
+  const shown = threatened.length > 0 ? threatened.slice(0, MOST_CUTOFFS_SHOWN) : cutoffs.slice(0, 1);
+  const lines = shown.map(({ checkpoint, cutoff }) => describeCutoff(cutoff, viewpoint, checkpoint.name));
+  if (hidden > 0) return { lines, note: `And ${formatCount(hidden, "more cutoff")} in danger.` };
+  return { lines, note: threatened.length === 0 ? allClear : null };
+}
+
+export function checkForecastCutoffs({ cutoffsByForecast }: PlanAhead, viewpoint: Viewpoint): CutoffCheck {
+  return checkCutoffs(cutoffsByForecast, "Every cutoff is safe.", viewpoint);
+}
+
+/** How a goal's own times stand against the cutoffs ahead. */
+export function checkGoalCutoffs(
+  { cutoffsByPlan, cutoffsByForecast }: PlanAhead,
+  viewpoint: Viewpoint,
+): CutoffCheck {
+  const threat = cutoffsByForecast.find(({ cutoff }) => isThreatened(cutoff));
+  const doubt = threat ? `, but the forecast has ${threat.checkpoint.name} in danger` : "";
+  return checkCutoffs(cutoffsByPlan, `That pace makes every cutoff${doubt}.`, viewpoint);
 }
 
 export function describeGoalDemand(

@@ -7,8 +7,13 @@ import { distanceToFinishM, earliestGoalMs, finishOfStopsMs, isStopAhead } from 
 import { ruleAsRun, type RuleAsRun } from "../run/reminderPlan";
 import type { RunState } from "../run/state";
 import { readingTimeMs } from "./checkpoint";
-import { isCutoffAhead, readCutoffByPlan } from "./cutoff";
+import { isCutoffAhead, readCutoff, readCutoffByPlan } from "./cutoff";
 import { plannedFinishMs } from "./planTimes";
+
+interface CutoffAhead {
+  checkpoint: Checkpoint;
+  cutoff: CutoffReadout;
+}
 
 /** The rest of the plan, with the runner's changes. */
 export interface PlanAhead {
@@ -22,8 +27,9 @@ export interface PlanAhead {
   paceSPerKm: number | null;
   likelyFinish: LikelyWindow | null;
   stops: { checkpoint: Checkpoint; stopS: number; originalStopS: number }[];
-  /** How the plan's own times stand against the cutoffs ahead, the least time to spare first. */
-  cutoffs: { checkpoint: Checkpoint; cutoff: CutoffReadout }[];
+  /** The cutoffs ahead that can be judged, the least time to spare first. */
+  cutoffsByPlan: CutoffAhead[];
+  cutoffsByForecast: CutoffAhead[];
 }
 
 /** The run as it would stand had the runner left the plan's times alone. */
@@ -43,6 +49,13 @@ export function readPlanAhead(race: Race, state: RunState, nowMs: number): PlanA
   const finishAtMs = readFinishByPlanMs(race, state);
   const movingMs = (finishAtMs ?? 0) - (race.plan ? finishOfStopsMs(race, state, atMs) : 0);
   const toGoM = distanceToFinishM(race, state);
+  const judgeAll = (judge: typeof readCutoffByPlan): CutoffAhead[] =>
+    race.checkpoints
+      .flatMap((checkpoint, index) => {
+        const cutoff = isCutoffAhead(race, state, index) ? judge(race, state, index, atMs) : null;
+        return cutoff?.verdict ? { checkpoint, cutoff } : [];
+      })
+      .sort((a, b) => a.cutoff.marginS! - b.cutoff.marginS!);
   return {
     isChanged: state.retiming !== null,
     earliestGoalMs: earliestGoalMs(race, state, atMs),
@@ -56,12 +69,8 @@ export function readPlanAhead(race: Race, state: RunState, nowMs: number): PlanA
         ? { checkpoint, stopS: checkpoint.plannedStopS ?? 0, originalStopS }
         : [];
     }),
-    cutoffs: race.checkpoints
-      .flatMap((checkpoint, index) => {
-        const cutoff = isCutoffAhead(race, state, index) && readCutoffByPlan(race, state, index, atMs);
-        return cutoff && cutoff.verdict ? { checkpoint, cutoff } : [];
-      })
-      .sort((a, b) => a.cutoff.marginS! - b.cutoff.marginS!),
+    cutoffsByPlan: judgeAll(readCutoffByPlan),
+    cutoffsByForecast: judgeAll(readCutoff),
   };
 }
 

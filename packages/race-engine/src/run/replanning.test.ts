@@ -106,7 +106,7 @@ test("the delta runs against a new goal, the summary keeps the original, and one
 test("a goal is checked against the cutoffs, and an impossible one changes nothing", () => {
   const run = slowDay();
   const verdict = (minutes: number) =>
-    ahead(run.tap({ type: "setGoal", finishAtMs: at(minutes) })).cutoffs[0]!.cutoff.verdict;
+    ahead(run.tap({ type: "setGoal", finishAtMs: at(minutes) })).cutoffsByPlan[0]!.cutoff.verdict;
   assert.deepEqual([340, 390, 450].map(verdict), ["safe", "tight", "likelyMissed"]);
   assert.equal(ahead(run.tap({ type: "setGoal", finishAtMs: at(140) })).finishAtMs, at(450));
 });

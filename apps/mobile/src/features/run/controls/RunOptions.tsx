@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from "react";
-import { Button, Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
+import { Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
@@ -45,7 +45,7 @@ export function RunOptions(): ReactElement | null {
         onPress={() => setShown("options")}
       />
       {shown === "options" && (
-        <Dialog title="Run options" onClose={close}>
+        <Dialog closable title="Run options" onClose={close}>
           {(undoName || mayNap) && (
             <ListCard>
               {undoName && (
@@ -95,7 +95,6 @@ export function RunOptions(): ReactElement | null {
             <ListRow icon="flag-outline" title="Finish run" onPress={closeAnd(confirmFinish)} />
             {start.gunMs !== null && <DropOutRow onPress={close} />}
           </ListCard>
-          <Button large variant="quiet" label="Close" onPress={close} />
         </Dialog>
       )}
       {shown === "lapCount" && laps && <LapCountDialog {...laps} onClose={close} />}

@@ -1,4 +1,4 @@
-import { checkCutoffs, describeGoalDemand } from "@ultra/presentation";
+import { checkGoalCutoffs, describeGoalDemand } from "@ultra/presentation";
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { ReactElement } from "react";
 import { TimeDialog } from "../../../components/TimeDialog";
@@ -15,7 +15,7 @@ function GoalTrial({ finishAtMs }: { finishAtMs: number }): ReactElement | null 
   const trial = usePlanAhead(
     (ahead, viewpoint, { startedAtMs }) => ({
       ...describeGoalDemand(ahead, startedAtMs, viewpoint),
-      check: checkCutoffs(ahead, viewpoint),
+      check: checkGoalCutoffs(ahead, viewpoint),
     }),
     { type: "setGoal", finishAtMs },
   );

@@ -1,7 +1,7 @@
 import { clamp } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
-import { Button, Column, Row, Text } from "../../../design-system";
+import { Button, Column, Row, SPACE, Text } from "../../../design-system";
 
 interface MinutesStepperProps {
   minutes: number;
@@ -20,7 +20,7 @@ export function MinutesStepper({ minutes, text, range, steps, onChange }: Minute
       <Text
         testID="minutes"
         aria-live="polite"
-        variant="figureLg"
+        variant="figureXl"
         maxFontSizeMultiplier={1.3}
         style={styles.value}
       >
@@ -46,5 +46,5 @@ export function MinutesStepper({ minutes, text, range, steps, onChange }: Minute
 
 const styles = StyleSheet.create({
   value: { textAlign: "center" },
-  step: { flexGrow: 1, paddingHorizontal: 4 },
+  step: { flexGrow: 1, paddingHorizontal: SPACE.xs },
 });

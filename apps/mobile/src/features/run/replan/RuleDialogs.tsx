@@ -85,7 +85,7 @@ export function RulesDialog({ onClose }: { onClose: () => void }): ReactElement 
   const chosen = rules.find(({ id }) => id === chosenId);
   if (chosen) return <RuleForm rule={chosen} onClose={() => setChosenId(null)} />;
   return (
-    <Dialog title="Reminders" onClose={onClose}>
+    <Dialog closable title="Reminders" onClose={onClose}>
       <Text color="muted">Mute, re-time or rename one for the rest of this run.</Text>
       <ListCard>
         {rules.map((rule) => (
@@ -98,7 +98,6 @@ export function RulesDialog({ onClose }: { onClose: () => void }): ReactElement 
           />
         ))}
       </ListCard>
-      <Button large variant="quiet" label="Close" onPress={onClose} />
     </Dialog>
   );
 }

@@ -1,4 +1,4 @@
-import { checkCutoffs, describePlannedStop, formatClock } from "@ultra/presentation";
+import { checkForecastCutoffs, describePlannedStop, formatClock } from "@ultra/presentation";
 import type { CheckpointDetail } from "@ultra/race-engine";
 import type { Checkpoint } from "@ultra/schema";
 import { useState, type ReactElement } from "react";
@@ -18,7 +18,7 @@ function StopDialog({ checkpoint, onClose }: { checkpoint: Checkpoint; onClose: 
   const trial = usePlanAhead(
     (ahead, viewpoint) => ({
       finish: ahead.finishAtMs !== null && formatClock(ahead.finishAtMs, viewpoint.zone, viewpoint.nowMs),
-      check: checkCutoffs(ahead, viewpoint),
+      check: checkForecastCutoffs(ahead, viewpoint),
     }),
     change,
   );
@@ -52,7 +52,7 @@ export function StopsDialog({ onClose }: { onClose: () => void }): ReactElement 
   const [chosen, setChosen] = useState<Checkpoint | null>(null);
   if (chosen) return <StopDialog checkpoint={chosen} onClose={() => setChosen(null)} />;
   return (
-    <Dialog title="Stops ahead" onClose={onClose}>
+    <Dialog closable title="Stops ahead" onClose={onClose}>
       <ListCard>
         {stops.map(({ checkpoint, stopS, originalStopS }) => (
           <ListRow
@@ -63,7 +63,6 @@ export function StopsDialog({ onClose }: { onClose: () => void }): ReactElement 
           />
         ))}
       </ListCard>
-      <Button large variant="quiet" label="Close" onPress={onClose} />
     </Dialog>
   );
 }
