@@ -135,7 +135,7 @@ test("checkpoints come from waypoints, with a second visit, gear, a rule and tas
     Kind: "Salt",
     "Every (min)": "45",
     "Begins at": "Hut, 16 km",
-    Until: "4:00",
+    "Until (h:mm)": "4:00",
   });
   await planner.button("Add task").click();
   await planner.fill(
@@ -240,6 +240,7 @@ test("a failed save, a reload and an ended session lose neither typing nor the c
   await planner.fill({ "Race time": "0:30" });
   server.setFaults({ status: 401, path: "/v1/plans/", times: 1 });
   await planner.button("Save plan").click();
+  await expect(page.getByText("Your session has ended")).toBeVisible();
   await planner.signIn(account);
 
   await page.getByRole("link", { name: "Ridge Run Unsaved changes" }).click();
@@ -262,7 +263,7 @@ test("a plan file is brought in, duplicated, moved to next year and deleted", as
   await planner.fill({ "Race name": "A slip" });
   await planner.button("Discard").click();
 
-  await planner.button("Duplicate Lantern Peak 50K").click();
+  await planner.button("Duplicate Lantern Peak 50K").dblclick({ delay: 150 });
   await expect(page.getByRole("listitem")).toHaveCount(2);
   await planner.button("Delete Lantern Peak 50K").click();
   await expect(page.getByRole("listitem")).toHaveCount(1);
@@ -326,6 +327,7 @@ test("every page is accessible and fits, on a phone in the dark and on a desktop
   await planner.fill({ "E-mail": account.email, Password: "a wrong one" });
   await planner.button("Sign in").click();
   await expect(page.getByRole("alert")).toContainText("Wrong e-mail address or password");
+  await expect(page.getByText("Your session has ended")).toBeHidden();
   await inspect("sign-in");
 
   await planner.signIn(account);

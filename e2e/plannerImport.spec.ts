@@ -33,14 +33,21 @@ test("a backwards FIT course and a misjudged table are put right, and stay so af
   await planner.button("Use 2 checkpoints").click();
   await planner.save();
 
+  // As in another browser.
+  await page.evaluate(async () => {
+    for (const { name } of await indexedDB.databases()) indexedDB.deleteDatabase(name!);
+  });
   await page.reload();
   await planner.button("From waypoints").click();
   await expect(planner.field("5.0 km Mill")).toBeChecked();
-  await planner.button("Reverse the course").click();
-  await expect(planner.field("15.0 km Mill")).toBeChecked();
-  await photograph(page, "planner-reversed");
-  await planner.button("Reverse the course").click();
-  await expect(planner.field("5.0 km Mill")).toBeChecked();
+  async function reverse(choice: RegExp, millAt: string) {
+    await planner.button("Reverse the course").click();
+    await page.getByRole("radio", { name: choice }).check();
+    await planner.button("Continue").click();
+    await expect(planner.field(`${millAt} km Mill`)).toBeChecked();
+  }
+  await reverse(/Only the line/, "15.0");
+  await reverse(/Only the line/, "5.0");
 
   await planner.button("From a table").click();
   await planner.fill({ "Paste the table": table("") });
@@ -57,4 +64,13 @@ test("a backwards FIT course and a misjudged table are put right, and stay so af
   await expectAccessible(page);
   await planner.button("Use 2 checkpoints").click();
   await expect.poll(() => planner.column("Cutoff")).toEqual(["", "2027-06-26T13:00"]);
+
+  await planner.button("From waypoints").click();
+  await reverse(/Take them along/, "15.0");
+  await expect.poll(() => planner.column("At (km)")).toEqual(["15", "20"]);
+  await expect
+    .poll(() => planner.column("Planned time"))
+    .toEqual([expect.stringMatching(/^1:[45]\d$/), "2:30"]);
+  await photograph(page, "planner-reversed");
+  await planner.save();
 });

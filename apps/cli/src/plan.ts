@@ -15,6 +15,7 @@ import {
   readStationTable,
   stationsFromVisits,
   TABLE_LIMIT_BYTES,
+  toPlanWaypoints,
 } from "@ultra/course-files";
 import { LIMITS, type PlanContent, timeZoneSchema } from "@ultra/schema";
 import { timedByPastResults } from "./pastResults";
@@ -70,6 +71,9 @@ export async function makePlan(source: string, options: PlanOptions): Promise<Pl
       : pinToWaypoints(await readInput(options.table, TABLE_LIMIT_BYTES, readTableText), facts);
 
   const raceName = options.name ?? (course ? course.name || parse(source).name : source);
-  const plan = buildPlan({ raceName, route: course ? course.route : [], facts, list, start, goalS });
+  const plan = {
+    ...buildPlan({ raceName, route: course ? course.route : [], facts, list, start, goalS }),
+    ...(course && { waypoints: toPlanWaypoints(course.waypoints) }),
+  };
   return options.past === undefined ? plan : timedByPastResults(plan, options.past);
 }

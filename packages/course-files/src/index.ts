@@ -10,6 +10,8 @@ export { buildPlan } from "./plan/buildPlan";
 export { stationElevationsM } from "./plan/elevations";
 export { readLocalTime, toInstant } from "./plan/localTime";
 export { type Outline, raceOfOutline, timeCheckpoints } from "./plan/outline";
+export { toPlanWaypoints } from "./plan/planWaypoints";
+export { writeWatchGpx } from "./plan/watchGpx";
 export { findSameSpot, pinToWaypoints, stationsFromVisits } from "./plan/stations";
 export { AmbiguityError, type Answers, type Question } from "./question";
 export { readPlanJson } from "./readPlanJson";

@@ -15,7 +15,7 @@ import { checkFileSize, FileError } from "./fileError";
 // Plan, list, checkpoint, list, item, field: nothing deeper is part of a plan.
 const PLAN_DEPTH = 6;
 // One more than any list may hold. The rest of a longer one would only add to the errors.
-const LIST_LENGTH_CHECKED = Math.max(LIMITS.checkpoints, LIMITS.tasks) + 1;
+const LIST_LENGTH_CHECKED = Math.max(LIMITS.checkpoints, LIMITS.tasks, LIMITS.waypoints) + 1;
 const LOOSE_INSTANT = /^(\d{4}-\d\d-\d\d)[T ](\d\d:\d\d)(:[\d.]+)? ?(?:Z|UTC|([+-]\d\d):?(\d\d)?)$/i;
 
 function tidyText(text: string, field: string): string {

@@ -29,6 +29,7 @@ export { readPlannedIntake, servingsOf } from "./read/intake";
 export { type NapCost, type NapLimit, plannedWakeMs, readNapCost, readNapLimit } from "./read/nap";
 export { readLightAtStart } from "./read/night";
 export { type PlanAhead, readPlanAhead, readRules, type RuleReadout } from "./read/planAhead";
+export { type PlannedLeg, readPlannedEnd, readPlannedLegs } from "./read/plannedLegs";
 export { readRun } from "./read/readout";
 export * from "./read/result";
 export { toSharedReadout } from "./read/shared";

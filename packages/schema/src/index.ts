@@ -8,6 +8,7 @@ export * from "./history";
 export * from "./jsonParts";
 export * from "./limits";
 export * from "./plan";
+export { reportInconsistencies } from "./planConsistency";
 export * from "./primitives";
 export * from "./problems";
 export * from "./run";

@@ -6,6 +6,7 @@ export const LIMITS = {
   photoBytes: 15 * MEGABYTE,
   fetchedPageBytes: 5 * MEGABYTE,
   routePoints: 500_000,
+  waypoints: 5_000,
   courseDistanceM: 10_000_000,
   shortestLapM: 100,
   checkpoints: 500,

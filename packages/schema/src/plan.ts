@@ -14,6 +14,7 @@ import {
   numberBetween,
   quantitySchema,
   textSchema,
+  unitsSchema,
   uuidSchema,
   wholeNumberBetween,
 } from "./primitives";
@@ -30,6 +31,12 @@ export const routePointSchema = z.object({
   eleM: elevationSchema.optional(),
 });
 export type RoutePoint = z.infer<typeof routePointSchema>;
+
+/** A marked place of the course file. `kind` is the file's own word for it, such as "Water" or "Left". */
+const waypointSchema = routePointSchema.omit({ eleM: true }).extend({
+  name: textSchema.max(LIMITS.nameLength).default(""),
+  kind: textSchema.max(LIMITS.nameLength).default(""),
+});
 
 export const planItemSchema = z.object({
   gearItemId: localIdSchema.optional(),
@@ -173,6 +180,9 @@ const planContentSchema = z.object({
     .max(LIMITS.fuelingRules, `A plan holds at most ${LIMITS.fuelingRules} fueling rules`)
     .default([]),
   tasks: z.array(taskSchema).max(LIMITS.tasks, `A plan holds at most ${LIMITS.tasks} tasks`).default([]),
+  /** These two are the planner's: what it offers as checkpoints, and what it shows distances in. */
+  waypoints: z.array(waypointSchema).max(LIMITS.waypoints, "A plan holds at most 5,000 waypoints").optional(),
+  units: unitsSchema.optional(),
   pastResults: pastResultsSchema.optional(),
   startKit: startKitSchema.optional(),
   /** These two are shown on the crew link. */
@@ -211,6 +221,7 @@ export type Plan = z.infer<typeof planSchema>;
 export const planSummarySchema = planContentSchema
   .omit({
     routeGeo: true,
+    waypoints: true,
     checkpoints: true,
     fuelingRules: true,
     tasks: true,

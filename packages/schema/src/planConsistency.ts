@@ -53,13 +53,16 @@ function checkReminders(plan: PlanContent, report: Report): void {
   });
 }
 
-/** The rules that span several fields of a plan. */
-export function checkPlanConsistency(plan: PlanContent, context: z.RefinementCtx): void {
-  const report: Report = (path, message) => context.addIssue({ code: "custom", path, message });
+/** The rules that span several fields of a plan. A number that is NaN breaks none of them. */
+export function reportInconsistencies(plan: PlanContent, report: Report): void {
   if (plan.courseType === "lap" && plan.lapDistanceM === undefined) {
     report(["lapDistanceM"], "A lap course needs its lap distance");
   }
   checkIds(plan, report);
   checkCheckpoints(plan, report);
   checkReminders(plan, report);
+}
+
+export function checkPlanConsistency(plan: PlanContent, context: z.RefinementCtx): void {
+  reportInconsistencies(plan, (path, message) => context.addIssue({ code: "custom", path, message }));
 }

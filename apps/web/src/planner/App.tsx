@@ -5,6 +5,7 @@ import { send } from "./api";
 import { EditorPage } from "./editor/EditorPage";
 import { Button } from "./parts/Button";
 import { PlansPage } from "./PlansPage";
+import { PrintPage } from "./print/PrintPage";
 import { useAccount } from "./serverData";
 import { SessionContext, setSession, useSession, useStoredSession } from "./session";
 import { SignInPage } from "./SignInPage";
@@ -43,6 +44,7 @@ export function App(): ReactElement {
         <TopBar />
         <Switch>
           <Route path="/" component={PlansPage} />
+          <Route path="/print/:id">{({ id }) => <PrintPage key={id} planId={id} />}</Route>
           <Route path="/:kind/:id">
             {({ kind, id }) => <EditorPage key={id} planId={id} isNew={kind === "new"} />}
           </Route>

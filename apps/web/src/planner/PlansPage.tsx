@@ -21,7 +21,7 @@ interface Entry {
 function describe(plan: PlanSummary, units: Units): string {
   return [
     formatDate(Date.parse(plan.startTime), plan),
-    describeLength(plan, units),
+    describeLength(plan, plan.units ?? units),
     formatCount(plan.checkpointCount, "checkpoint"),
   ]
     .map((fact) => fact.replaceAll(" ", "\u00a0"))

@@ -1,8 +1,6 @@
-import type { RoutePoint } from "@ultra/schema";
+import { LIMITS, type RoutePoint } from "@ultra/schema";
 import { FileError } from "../fileError";
 import { checkPointCount, type DrawnPoint } from "./points";
-
-const WAYPOINT_LIMIT = 5_000;
 
 export interface Waypoint extends RoutePoint {
   name: string;
@@ -39,8 +37,8 @@ export class Drawing {
   }
 
   addWaypoint(waypoint: Waypoint): void {
-    if (!this.isRecording && this.waypoints.push(waypoint) > WAYPOINT_LIMIT) {
-      throw new FileError(`The file is over the limit of ${WAYPOINT_LIMIT.toLocaleString("en")} waypoints`);
+    if (!this.isRecording && this.waypoints.push(waypoint) > LIMITS.waypoints) {
+      throw new FileError(`The file is over the limit of ${LIMITS.waypoints.toLocaleString("en")} waypoints`);
     }
   }
 }

@@ -1,7 +1,9 @@
+import type { PlannedLeg } from "@ultra/race-engine";
 import type { Checkpoint, FuelingRule, PlanContent, Task, Units } from "@ultra/schema";
 import { formatClock, formatDate } from "./clockTimes";
 import { formatTimeSpan } from "./durations";
-import { formatKmOrMiles } from "./measures";
+import { formatElevation, formatKmOrMiles, formatPacePerUnit } from "./measures";
+import { joinFacts, unbroken } from "./phrases";
 import type { RaceZone } from "./zone";
 
 export type PlanStart = Pick<PlanContent, "startTime" | "timeZone" | "utcOffsetMin">;
@@ -48,4 +50,19 @@ export function describeRule(rule: FuelingRule, checkpoints: readonly Checkpoint
 export function describeTask(task: Task, checkpoints: readonly Checkpoint[], units: Units): string {
   if (task.trigger === "time") return `${formatTimeSpan(task.value)} into the race`;
   return `At ${task.trigger === "distance" ? formatKmOrMiles(task.value, units) : nameOf(checkpoints, task.value)}`;
+}
+
+/** "8.5 km · 420 m up · 120 m down · 7:10 /km". */
+export function describePlannedLeg(
+  { distanceM, climbM, descentM, paceSPerKm }: PlannedLeg,
+  units: Units,
+): string {
+  return unbroken(
+    joinFacts(
+      formatKmOrMiles(distanceM, units),
+      climbM !== null && `${formatElevation(climbM, units)} up`,
+      descentM !== null && `${formatElevation(descentM, units)} down`,
+      paceSPerKm !== null && formatPacePerUnit(paceSPerKm, units),
+    ),
+  );
 }

@@ -56,7 +56,7 @@ export function prepareRace(content: PlanContent | null): Race {
   return { ...course, ...buildPacing(course, sunPlaceOf(route.length > 0 ? route : checkpoints)) };
 }
 
-function withoutRoute({ routeGeo, ...plan }: PlanContent): Race["plan"] {
+function withoutRoute({ routeGeo, waypoints, ...plan }: PlanContent): Race["plan"] {
   return plan;
 }
 

@@ -25,7 +25,7 @@ export function streamPlan(
 
 export async function listPlans(db: Queryable, userId: string): Promise<PlanSummary[]> {
   const rows = await db.query<{ summary: Omit<PlanSummary, "updatedAt">; updated_at: Date }>(
-    `SELECT updated_at, (content - 'checkpoints' - 'fuelingRules' - 'tasks' - 'pastResults' - 'startKit') ||
+    `SELECT updated_at, (content - 'checkpoints' - 'fuelingRules' - 'tasks' - 'pastResults' - 'startKit' - 'waypoints') ||
        jsonb_build_object('id', id, 'checkpointCount', jsonb_array_length(content -> 'checkpoints')) AS summary
      FROM plans WHERE user_id = $1 ORDER BY start_time DESC, id`,
     [userId],

@@ -1,20 +1,45 @@
-import { readDurationS, readLocalTime } from "@ultra/course-files";
-import { formatClock, formatCount, IN_THE_DARK, joinFacts, UNIT_SYSTEMS } from "@ultra/presentation";
-import { isDarkAt } from "@ultra/race-engine";
-import { memo, type NamedExoticComponent, useState } from "react";
+import { describePlannedLeg, joinFacts, UNIT_SYSTEMS } from "@ultra/presentation";
+import { memo, type NamedExoticComponent, type ReactElement, use, useState } from "react";
 import { useFormState } from "react-hook-form";
 import type { CheckpointRow, PlanForm } from "../form/planForm";
+import { stopOf } from "../form/stops";
 import { Button } from "../parts/Button";
-import { DurationField, MomentField, NumberField, TextField } from "../parts/fields";
+import { MomentField, NumberField, TextField } from "../parts/fields";
+import { Marks } from "../parts/Marks";
 import { CheckpointDetails, type CheckpointProps, DETAIL_FIELDS } from "./CheckpointDetails";
 import { CutoffHint } from "./CutoffHint";
-import { useEditor, useTyped } from "./editorContext";
+import { useLengths, useTyped } from "./editorContext";
+import { RaceTimeField } from "./RaceTimeField";
+import { SurveyContext } from "./Surveyed";
 
-function summarize({ crewAccess, grabItems, dropBagItems, notes }: CheckpointRow): string {
-  const itemCount = grabItems.length + dropBagItems.length;
-  return [crewAccess && "Crew", itemCount > 0 && formatCount(itemCount, "item"), notes && "Notes"]
-    .filter(Boolean)
-    .join(" · ");
+function summarize({
+  crewAccess,
+  grabItems,
+  dropBagItems,
+  notes,
+  crewNotes,
+}: CheckpointRow): ReactElement | null {
+  const rest = joinFacts(
+    grabItems.length > 0 && `${grabItems.length} to grab`,
+    (notes || crewNotes) && "Notes",
+  );
+  if (!crewAccess && dropBagItems.length === 0 && !rest) return null;
+  return (
+    <>
+      <Marks hasCrew={!!crewAccess} hasBag={dropBagItems.length > 0} /> {rest}
+    </>
+  );
+}
+
+/** Keeps its line while the leg is unknown, so that no field moves under the pointer. */
+function LegLine({ checkpointId }: { checkpointId: string }): ReactElement {
+  const units = useTyped("units");
+  const leg = use(SurveyContext)?.legs.find(({ to }) => to.id === checkpointId);
+  return (
+    <p className="note leg">
+      <span className="label">Leg</span> {leg && describePlannedLeg(leg, units)}
+    </p>
+  );
 }
 
 export const CheckpointFields: NamedExoticComponent<CheckpointProps> = memo(function CheckpointFields({
@@ -23,35 +48,27 @@ export const CheckpointFields: NamedExoticComponent<CheckpointProps> = memo(func
 }) {
   const path = `checkpoints.${index}` as const;
   const row: CheckpointRow | undefined = useTyped(path);
-  const [units, startTime, timeZone] = [useTyped("units"), useTyped("startTime"), useTyped("timeZone")];
-  const sunPlace = useEditor().course?.sunPlace ?? null;
+  const stops = { ...useLengths(), usualStop: useTyped("usualStop") };
   const errors = useFormState<PlanForm>({ name: path }).errors.checkpoints?.[index];
   const [isOpen, setIsOpen] = useState(false);
   if (!isOpen && DETAIL_FIELDS.some((field) => errors?.[field])) setIsOpen(true);
   // The values of a shortened list arrive just before its rows go.
   if (!row) return null;
 
-  const arrivalMs = Number(readLocalTime(startTime, timeZone)) + readDurationS(row.plannedElapsedS) * 1000;
   return (
     <div className="row" role="group" aria-label={`Checkpoint ${index + 1}`}>
+      <LegLine checkpointId={row.id} />
       <div className="fields checkpoint-fields">
         <TextField name={`${path}.name`} label="Name" hint={summarize(row)} wide />
-        <NumberField name={`${path}.distanceM`} label={`At (${UNIT_SYSTEMS[units].distance})`} />
-        <DurationField
-          name={`${path}.plannedElapsedS`}
-          label="Planned time"
-          hint={
-            !Number.isNaN(arrivalMs) &&
-            joinFacts(formatClock(arrivalMs, { timeZone }, 0), isDarkAt(sunPlace, arrivalMs) && IN_THE_DARK)
-          }
-        />
+        <NumberField name={`${path}.distanceM`} label={`At (${UNIT_SYSTEMS[stops.units].distance})`} />
+        <RaceTimeField name={`${path}.plannedElapsedS`} label="Planned time" />
         <MomentField
           name={`${path}.cutoffAt`}
           label="Cutoff"
           hint={row.cutoffAt !== "" && <CutoffHint row={row} />}
           wide
         />
-        <NumberField name={`${path}.plannedStopS`} label="Stop (min)" />
+        <NumberField name={`${path}.plannedStopS`} label="Stop (min)" placeholder={stopOf(row, stops)} />
         <Button aria-expanded={isOpen} onClick={() => setIsOpen(!isOpen)}>
           Details
         </Button>

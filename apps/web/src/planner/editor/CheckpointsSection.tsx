@@ -1,9 +1,10 @@
 import { LIMITS } from "@ultra/schema";
-import { type ReactElement, useState } from "react";
+import { type ReactElement, use, useState } from "react";
 import { useFieldArray } from "react-hook-form";
 import { sortRows } from "../form/edits";
 import { checkpointRow, type PlanForm } from "../form/planForm";
 import { Button } from "../parts/Button";
+import { ElevationProfile } from "../parts/ElevationProfile";
 import { ListProblem } from "../parts/Problem";
 import { Section } from "../parts/Section";
 import { CheckpointFields } from "./CheckpointFields";
@@ -11,6 +12,7 @@ import { LastRowIndex } from "./CutoffHint";
 import { useEditor, useTyped } from "./editorContext";
 import { GoalField } from "./GoalField";
 import { NightNote } from "./NightNote";
+import { SurveyContext } from "./Surveyed";
 import { TableImport } from "./TableImport";
 import { WaypointPicker } from "./WaypointPicker";
 
@@ -20,6 +22,11 @@ function SortButton(): ReactElement | null {
   const sorted = sortRows(rows, useTyped("units"));
   if (sorted.every((row, index) => row === rows[index])) return null;
   return <Button onClick={() => apply({ checkpoints: sorted })}>Sort by distance</Button>;
+}
+
+function Profile(): ReactElement | null {
+  const [survey, units] = [use(SurveyContext), useTyped("units")];
+  return survey && <ElevationProfile survey={survey} units={units} />;
 }
 
 export function CheckpointsSection(): ReactElement {
@@ -50,6 +57,7 @@ export function CheckpointsSection(): ReactElement {
 
   return (
     <Section title="Checkpoints" actions={actions}>
+      <Profile />
       {source === "waypoints" && course && <WaypointPicker course={course} onClose={close} />}
       {source === "table" && <TableImport onClose={close} />}
       <GoalField />

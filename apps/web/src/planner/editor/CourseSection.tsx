@@ -1,12 +1,11 @@
-import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
-import type { Answers } from "@ultra/course-files";
+import { useMutation } from "@tanstack/react-query";
+import type { Answers, Question } from "@ultra/course-files";
 import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
 import { proxy } from "comlink";
-import { type ReactElement, type ReactNode, useMemo, useState } from "react";
+import { type ReactElement, type ReactNode, use, useState } from "react";
 import { v4 as newId } from "uuid";
 import { CourseMap } from "../../map/CourseMap";
 import { adoptCourse, adoptZone } from "../form/edits";
-import { toOutline } from "../form/outline";
 import { Button, FileButton } from "../parts/Button";
 import { Problem } from "../parts/Problem";
 import { Section } from "../parts/Section";
@@ -14,22 +13,30 @@ import type { CourseView } from "../worker/courseStore";
 import { inWorker } from "../worker/inWorker";
 import { useEditor, useTyped } from "./editorContext";
 import { QuestionPanel } from "./QuestionPanel";
-import { useReverseCourse } from "./useReverseCourse";
-import { useSettledForm } from "./useSettledForm";
+import { SurveyContext } from "./Surveyed";
+import { type Reversal, useReverseCourse } from "./useReverseCourse";
+
+const REVERSAL: Question = {
+  topic: "direction",
+  text: "What happens to the checkpoints?",
+  choices: [
+    {
+      value: "withCheckpoints",
+      label: "Take them along, in the opposite order. Their cutoffs and any past results are removed",
+    },
+    { value: "lineOnly", label: "Keep their distances and cutoffs. Only the line was backwards" },
+  ],
+};
+
+const REVERSED: Record<Reversal, string> = {
+  withCheckpoints:
+    "The checkpoints went along with their items, and the times are shared out afresh. Enter the cutoffs for this direction.",
+  lineOnly: "The climbs have changed sides, so fill the planned times again.",
+};
 
 function DrawnCourse({ course }: { course: CourseView }): ReactElement {
-  const { courseKey } = useEditor();
   const units = useTyped("units");
-  const form = useSettledForm();
-  const outline = useMemo(() => toOutline(form, course.lengthM), [form, course.lengthM]);
-  const places = useQuery({
-    queryKey: ["places", courseKey, outline],
-    queryFn: () => inWorker((worker) => worker.locateCheckpoints(courseKey, outline)),
-    placeholderData: keepPreviousData,
-    staleTime: Infinity,
-    gcTime: 0,
-  });
-
+  const places = use(SurveyContext)?.places;
   const figures = {
     Length: formatKmOrMiles(course.lengthM, units),
     Climb: formatElevation(course.climbM, units),
@@ -38,7 +45,7 @@ function DrawnCourse({ course }: { course: CourseView }): ReactElement {
   return (
     <>
       <div className="course-frame">
-        <CourseMap label="Map of the course" course={course.line} checkpoints={places.data} />
+        <CourseMap label="Map of the course" course={course.line} checkpoints={places} />
       </div>
       <dl className="course-figures">
         {Object.entries(figures).map(([name, value]) => (
@@ -68,6 +75,7 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
     },
   });
   const reverse = useReverseCourse();
+  const [isAsking, setIsAsking] = useState(false);
   const hasCourse = courseKey.source !== "none";
   const chooseFile = (
     <FileButton
@@ -95,7 +103,10 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
             <Button
               aria-label="Reverse the course"
               disabled={upload.isPending || reverse.isPending}
-              onClick={() => reverse.mutate()}
+              aria-expanded={isAsking}
+              onClick={() =>
+                read().checkpoints.length > 0 ? setIsAsking(!isAsking) : reverse.mutate("lineOnly")
+              }
             >
               Reverse
             </Button>
@@ -113,11 +124,19 @@ export function CourseSection({ children }: { children: ReactNode }): ReactEleme
         </label>
       )}
       <Problem error={upload.error ?? reverse.error} />
-      {hasCourse && reverse.isSuccess && (
+      {hasCourse && isAsking && (
+        <QuestionPanel
+          question={REVERSAL}
+          onAnswer={({ direction }) => {
+            setIsAsking(false);
+            reverse.mutate(direction as Reversal);
+          }}
+        />
+      )}
+      {hasCourse && reverse.isSuccess && !isAsking && (
         <p className="panel" role="status">
           The course now runs from its other end.
-          {read().checkpoints.length > 0 &&
-            " Checkpoints keep their distances and times. If those were for the old direction, bring them in again and fill the times."}
+          {read().checkpoints.length > 0 && ` ${REVERSED[reverse.variables]}`}
         </p>
       )}
       {upload.data && (

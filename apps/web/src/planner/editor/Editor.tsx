@@ -1,5 +1,5 @@
 import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
-import { type ReactElement, type SyntheticEvent, useMemo } from "react";
+import { type KeyboardEvent, type ReactElement, type SyntheticEvent, useEffect, useMemo } from "react";
 import { FormProvider, useWatch } from "react-hook-form";
 import { useLocation } from "wouter";
 import type { PlanForm } from "../form/planForm";
@@ -14,9 +14,11 @@ import "./editor.css";
 import { courseQueryKey, EditorContext, useTyped } from "./editorContext";
 import { fillIfUntimed } from "./fillTimes";
 import { PastResultsSection } from "./PastResultsSection";
+import { BackupSection, BagsSection } from "./RaceDaySections";
 import { RaceSection } from "./RaceSection";
 import { FuelingSection, TasksSection } from "./ReminderSections";
 import { SaveBar } from "./SaveBar";
+import { Surveyed } from "./Surveyed";
 import { usePlanForm } from "./usePlanForm";
 
 interface EditorProps {
@@ -27,13 +29,22 @@ interface EditorProps {
 
 const UNUSED_TABLE = "This table is not in the plan yet. Use its checkpoints, or cancel it";
 
-function Title({ planId }: { planId: string }): ReactElement {
+function Title({ planId, initial }: Omit<EditorProps, "isDraft">): ReactElement {
   const [raceName, updatedAt] = [useTyped("raceName"), useTyped("updatedAt")];
-  const saved = usePlans().data?.find(({ id }) => id === planId);
+  const plans = usePlans();
+  const saved = plans.data?.find(({ id }) => id === planId);
+  // After a save from here, the list is older than the plan.
+  const isDeleted =
+    plans.isSuccess && plans.isFetchedAfterMount && !saved && !!updatedAt && updatedAt === initial.updatedAt;
   return (
     <>
       <h1>{raceName.trim() || "New plan"}</h1>
-      {saved && updatedAt && saved.updatedAt > updatedAt && (
+      {isDeleted && (
+        <p className="panel warning" role="status">
+          This plan was deleted somewhere else. Saving brings it back, with your changes.
+        </p>
+      )}
+      {saved && saved.updatedAt > (updatedAt ?? "") && (
         <p className="panel warning" role="status">
           This plan was changed somewhere else after you opened it. Saving replaces that version.
         </p>
@@ -48,14 +59,24 @@ const LISTS = (
     <CheckpointsSection />
     <PastResultsSection />
     <FuelingSection />
+    <BagsSection />
     <TasksSection />
   </>
 );
 
+/** Saving is always asked for, since Enter is pressed to finish a field. */
+function ignoreEnter(event: KeyboardEvent): void {
+  if (event.key === "Enter" && event.target instanceof HTMLInputElement) event.preventDefault();
+}
+
 export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement {
   const { token } = useSession();
   const [, navigate] = useLocation();
-  const { form, apply, draft, dropDraft } = usePlanForm(planId, initial, isDraft);
+  const { form, apply, draft, dropDraft, hasOnlyDoubts, acceptDoubts } = usePlanForm(
+    planId,
+    initial,
+    isDraft,
+  );
   const { control, getValues } = form;
 
   const source = useWatch({ control, name: "source" });
@@ -73,19 +94,26 @@ export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement 
     [courseKey, course, apply, getValues],
   );
 
+  const needsCourseKept = draft !== "none" && source === "saved" && view.isSuccess;
+  useEffect(() => {
+    if (needsCourseKept) inWorker((worker) => worker.keepCourseForDraft(courseKey)).catch(() => undefined);
+  }, [needsCourseKept, courseKey]);
+
   const save = useMutation({
     async mutationFn() {
       const sent = structuredClone(getValues());
       const updatedAt = await inWorker((worker) => worker.savePlan(courseKey, toPlan(sent, course).plan!));
       const typedSince = JSON.stringify(getValues()) !== JSON.stringify(sent);
       apply({ updatedAt });
-      if (getValues("source") === sent.source) {
-        if (sent.source !== "none") apply({ source: "saved" });
-        void inWorker((worker) => worker.forgetUpload(planId));
-      }
-      if (!typedSince) dropDraft();
+      if (getValues("source") === sent.source && sent.source !== "none") apply({ source: "saved" });
+      if (!typedSince) forgetDraft();
     },
   });
+
+  function forgetDraft(): void {
+    dropDraft();
+    void inWorker((worker) => worker.forgetUpload(planId));
+  }
 
   async function submit(event: SyntheticEvent): Promise<void> {
     event.preventDefault();
@@ -101,24 +129,36 @@ export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement 
 
   function discard(): void {
     if (!confirm("Discard the changes that you have not saved?")) return;
-    dropDraft();
-    void inWorker((worker) => worker.forgetUpload(planId));
+    forgetDraft();
     navigate("/");
+  }
+
+  function saveAnyway(event: SyntheticEvent): void {
+    acceptDoubts();
+    void submit(event);
   }
 
   return (
     <FormProvider {...form}>
       <EditorContext value={tools}>
-        <Title planId={planId} />
-        <form className="editor stack" noValidate onSubmit={submit}>
-          <div className="side-by-side">
-            <CourseSection>
-              <Problem error={view.error} onRetry={view.refetch} />
-            </CourseSection>
-            <RaceSection />
-          </div>
-          {LISTS}
-          <SaveBar draft={draft} save={save} onDiscard={discard} />
+        <Title planId={planId} initial={initial} />
+        <form className="editor stack" noValidate onSubmit={submit} onKeyDown={ignoreEnter}>
+          <Surveyed>
+            <div className="side-by-side">
+              <CourseSection>
+                <Problem error={view.error} onRetry={view.refetch} />
+              </CourseSection>
+              <RaceSection />
+            </div>
+            {LISTS}
+          </Surveyed>
+          <BackupSection hasUnsavedChanges={draft !== "none"} />
+          <SaveBar
+            draft={draft}
+            save={save}
+            onDiscard={discard}
+            onSaveAnyway={hasOnlyDoubts ? saveAnyway : undefined}
+          />
         </form>
       </EditorContext>
     </FormProvider>

@@ -1,11 +1,13 @@
 import { useMutation } from "@tanstack/react-query";
 import { raceOfOutline, readGoalS } from "@ultra/course-files";
 import type { KeyboardEvent, ReactElement } from "react";
-import { lapLengthM, toOutline } from "../form/outline";
+import { lapLengthM } from "../form/lengths";
+import { toOutline } from "../form/outline";
 import { Button } from "../parts/Button";
-import { DurationField } from "../parts/fields";
+import { NumberField } from "../parts/fields";
 import { useEditor, useLengths, useTyped } from "./editorContext";
 import { fillTimes } from "./fillTimes";
+import { RaceTimeField } from "./RaceTimeField";
 
 const SHARED_OUT =
   "Shares the goal out by climbs, descents, tiring, the dark and stops. Each time stays yours to change.";
@@ -21,7 +23,7 @@ function describeUnusedGoal(goal: string, lastPlanned = ""): string | undefined 
 export function GoalField(): ReactElement {
   const tools = useEditor();
   const fill = useMutation({ mutationFn: () => fillTimes(tools) });
-  const form = { ...useLengths(), checkpoints: useTyped("checkpoints") };
+  const form = { ...useLengths(), checkpoints: useTyped("checkpoints"), usualStop: "" };
   const isPerLap = lapLengthM(form) && raceOfOutline(toOutline(form, 0), []).laps?.repeats;
   const unusedGoal = describeUnusedGoal(useTyped("goal"), form.checkpoints.at(-1)?.plannedElapsedS);
   const tone = fill.error ? "error" : unusedGoal ? "warning" : "";
@@ -34,12 +36,13 @@ export function GoalField(): ReactElement {
 
   return (
     <div className="goal">
-      <DurationField
+      <RaceTimeField
         name="goal"
         label={isPerLap ? "Goal for one lap" : "Goal time"}
         onKeyDown={fillOnEnter}
         onEdit={fill.reset}
       />
+      <NumberField name="usualStop" label="Usual stop (min)" hint="At each station" onKeyDown={fillOnEnter} />
       <Button onClick={() => fill.mutate()}>Fill planned times</Button>
       <p className={`note ${tone}`} aria-live="polite">
         {fill.error?.message ?? unusedGoal ?? (isPerLap ? PER_LAP : SHARED_OUT)}

@@ -1,6 +1,6 @@
 import { GEAR_CATEGORY_NAMES } from "@ultra/presentation";
 import { type GearItem, LIMITS } from "@ultra/schema";
-import type { ReactElement } from "react";
+import type { KeyboardEvent, ReactElement } from "react";
 import { useFieldArray, useFormContext } from "react-hook-form";
 import type { PlanForm } from "../form/planForm";
 import { Button, RemoveButton } from "../parts/Button";
@@ -47,12 +47,21 @@ function GearPicker({ onPick }: { onPick(item: GearItem): void }): ReactElement 
 
 export function ItemList({ name, title }: ItemListProps): ReactElement {
   const { fields, append, remove } = useFieldArray<PlanForm, typeof name>({ name });
-  const { setValue } = useFormContext<PlanForm>();
+  const { getValues, setValue } = useFormContext<PlanForm>();
+  const hasRoom = fields.length < LIMITS.itemsPerList;
+  const addItem = (): void => append({ label: "", qty: "1" });
+
+  /** A list is typed in one go: Enter after its last item begins the next. */
+  function addOnEnter({ key, target }: KeyboardEvent): void {
+    const isLastNamed = !!getValues(name).at(-1)?.label.trim();
+    if (key === "Enter" && target instanceof HTMLInputElement && hasRoom && isLastNamed) addItem();
+  }
+
   return (
     <div className="stack tight items" role="group" aria-label={title}>
       <h3>{title}</h3>
       {fields.map(({ id }, index) => (
-        <div key={id} className="item">
+        <div key={id} className="item" onKeyDown={index === fields.length - 1 ? addOnEnter : undefined}>
           {/* Under another name it is no longer that piece of gear. */}
           <TextField
             name={`${name}.${index}.label`}
@@ -63,9 +72,9 @@ export function ItemList({ name, title }: ItemListProps): ReactElement {
           <RemoveButton what={`item ${index + 1}`} onClick={() => remove(index)} />
         </div>
       ))}
-      {fields.length < LIMITS.itemsPerList && (
+      {hasRoom && (
         <div className="buttons">
-          <Button onClick={() => append({ label: "", qty: "1" })}>Add item</Button>
+          <Button onClick={addItem}>Add item</Button>
           <GearPicker
             onPick={(item) =>
               append({ label: item.name, qty: "1", gearItemId: item.id }, { shouldFocus: false })

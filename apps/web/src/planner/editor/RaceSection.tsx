@@ -1,6 +1,8 @@
-import { formatKmOrMiles, UNIT_SYSTEMS } from "@ultra/presentation";
+import { readLocalTime } from "@ultra/course-files";
+import { describeMoment, formatKmOrMiles, UNIT_SYSTEMS } from "@ultra/presentation";
 import type { CourseType, Units } from "@ultra/schema";
-import type { ReactElement } from "react";
+import { DAY_MS } from "@ultra/schema/units";
+import { type ReactElement, useState } from "react";
 import { adoptLaps, convertUnits, followStartDate } from "../form/edits";
 import { otherZoneOfCourse } from "../form/timeZones";
 import { MomentField, NumberField, SelectField, TextField } from "../parts/fields";
@@ -39,6 +41,34 @@ function TimeZoneField(): ReactElement {
   );
 }
 
+function StartField(): ReactElement {
+  const { read, apply } = useEditor();
+  const timeZone = useTyped("timeZone");
+  const startMs = Number(readLocalTime(useTyped("startTime"), timeZone));
+  const [openedAtMs] = useState(Date.now);
+  const hint = Number.isNaN(startMs) ? (
+    "Local time at the race."
+  ) : (
+    <>
+      {describeMoment(startMs, { timeZone })} at the race.{" "}
+      {startMs < openedAtMs - DAY_MS ? (
+        <span className="warning">That is in the past.</span>
+      ) : (
+        "Cutoffs move with the date."
+      )}
+    </>
+  );
+  return (
+    <MomentField
+      name="startTime"
+      label="Start"
+      hint={hint}
+      wide
+      onEdit={() => apply(followStartDate(read()))}
+    />
+  );
+}
+
 export function RaceSection(): ReactElement {
   const { course, read, apply } = useEditor();
   const units = useTyped("units");
@@ -50,13 +80,7 @@ export function RaceSection(): ReactElement {
     <Section title="Race">
       <div className="fields">
         <TextField name="raceName" label="Race name" wide />
-        <MomentField
-          name="startTime"
-          label="Start"
-          hint="Local time at the race. Cutoffs move with the date."
-          wide
-          onEdit={() => apply(followStartDate(read()))}
-        />
+        <StartField />
         <TimeZoneField />
         <SelectField
           name="courseType"

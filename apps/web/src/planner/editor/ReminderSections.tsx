@@ -5,10 +5,11 @@ import { useFieldArray, useFormContext, useWatch } from "react-hook-form";
 import { v4 as newId } from "uuid";
 import { type PlanForm, ruleRow } from "../form/planForm";
 import { Button, RemoveButton } from "../parts/Button";
-import { DurationField, NumberField, SelectField, TextField } from "../parts/fields";
+import { NumberField, SelectField, TextField } from "../parts/fields";
 import { Section } from "../parts/Section";
 import { useTyped } from "./editorContext";
 import { RuleGearField } from "./gearFields";
+import { RaceTimeField } from "./RaceTimeField";
 
 const FUEL_KINDS: [FuelKind, string][] = [
   ["gel", "Gel"],
@@ -65,8 +66,8 @@ export function FuelingSection(): ReactElement {
                 choices={[["", "The start"], ...checkpoints]}
                 wide
               />
-              <DurationField name={`fuelingRules.${index}.startAtMin`} label="From" />
-              <DurationField name={`fuelingRules.${index}.stopAtMin`} label="Until" />
+              <RaceTimeField name={`fuelingRules.${index}.startAtMin`} label="From (h:mm)" />
+              <RaceTimeField name={`fuelingRules.${index}.stopAtMin`} label="Until (h:mm)" />
               <RemoveButton what={`rule ${index + 1}`} onClick={() => remove(index)} />
             </div>
           </div>
@@ -89,7 +90,7 @@ function TaskValue({ index }: { index: number }): ReactElement {
   const name = `tasks.${index}.value`;
   const [trigger, units] = [useTyped(`tasks.${index}.trigger`), useTyped("units")];
   if (trigger === "checkpoint") return <CheckpointSelect name={name} />;
-  if (trigger === "time") return <DurationField name={name} label="Race time" />;
+  if (trigger === "time") return <RaceTimeField name={name} label="Race time" />;
   return <NumberField name={name} label={`At (${UNIT_SYSTEMS[units].distance})`} />;
 }
 

@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect } from "react";
+import { type ReactElement, type SyntheticEvent, useEffect } from "react";
 import { useFormState } from "react-hook-form";
 import { Button } from "../parts/Button";
 import type { DraftState } from "./usePlanForm";
@@ -7,6 +7,8 @@ interface SaveBarProps {
   draft: DraftState;
   save: { isPending: boolean; isSuccess: boolean; error: Error | null };
   onDiscard(): void;
+  /** Given while nothing but doubts stands in the way. */
+  onSaveAnyway?(event: SyntheticEvent): void;
 }
 
 const DRAFT_WORDS: Record<DraftState, string> = {
@@ -15,14 +17,15 @@ const DRAFT_WORDS: Record<DraftState, string> = {
   notKept: "Unsaved changes. This browser can't keep them, so save before you leave.",
 };
 
-export function SaveBar({ draft, save, onDiscard }: SaveBarProps): ReactElement {
+export function SaveBar({ draft, save, onDiscard, onSaveAnyway }: SaveBarProps): ReactElement {
   const { errors, submitCount } = useFormState();
   useEffect(() => {
     if (submitCount > 0) document.querySelector<HTMLElement>("[aria-invalid=true]")?.focus();
   }, [submitCount]);
 
   const hasErrors = Object.keys(errors).length > 0;
-  const problem = hasErrors ? "Correct the marked fields." : save.error?.message;
+  const advice = onSaveAnyway ? "Check the marked fields." : "Correct the marked fields.";
+  const problem = hasErrors ? advice : save.error?.message;
   const saved = save.isSuccess ? "Saved. On your phone, open Plans and tap Import." : "";
   return (
     <div className="save-bar">
@@ -30,6 +33,7 @@ export function SaveBar({ draft, save, onDiscard }: SaveBarProps): ReactElement 
         <p role="status" className={problem ? "error" : "muted"}>
           {problem ? `Not saved. ${problem}` : save.isPending ? "Saving…" : DRAFT_WORDS[draft] || saved}
         </p>
+        {hasErrors && onSaveAnyway && <Button onClick={onSaveAnyway}>Save anyway</Button>}
         {draft !== "none" && (
           <Button disabled={save.isPending} onClick={onDiscard}>
             Discard

@@ -1,7 +1,8 @@
 import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
 import { type Answers, chooseColumnUse } from "@ultra/course-files";
 import { type ReactElement, useState } from "react";
-import { lapLengthM, raceLengthM } from "../form/outline";
+import { lapLengthM, raceLengthM } from "../form/lengths";
+import { areFromWaypoints } from "../form/reversal";
 import { Button, FileButton } from "../parts/Button";
 import { TextAreaField } from "../parts/fields";
 import { Problem } from "../parts/Problem";
@@ -16,7 +17,7 @@ import { useReverseCourse } from "./useReverseCourse";
 const EXAMPLE = "Station, km, Cutoff\nAspen Flats, 8.5, 08:15\nFinish, 50, 17:00";
 
 export function TableImport({ onClose }: { onClose(): void }): ReactElement {
-  const { courseKey, course, apply } = useEditor();
+  const { courseKey, course, read, apply } = useEditor();
   const [text, startTime, timeZone] = [useTyped("tableText"), useTyped("startTime"), useTyped("timeZone")];
   const lengths = useLengths();
   const [answers, setAnswers] = useState<Answers>({});
@@ -46,7 +47,8 @@ export function TableImport({ onClose }: { onClose(): void }): ReactElement {
 
   function answer(more: Answers): void {
     // Once the line is reversed, the table runs with it.
-    if (more.direction === "reverse") reverse.mutate();
+    if (more.direction === "reverse")
+      reverse.mutate(areFromWaypoints(read()) ? "withCheckpoints" : "lineOnly");
     else setAnswers({ ...answers, ...more });
   }
 

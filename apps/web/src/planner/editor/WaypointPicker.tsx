@@ -1,7 +1,7 @@
 import { stationsFromVisits, type Visit } from "@ultra/course-files";
 import { formatCount, formatKmOrMiles } from "@ultra/presentation";
 import { type ReactElement, useState } from "react";
-import { officialLengthM } from "../form/outline";
+import { officialLengthM } from "../form/lengths";
 import { Button } from "../parts/Button";
 import { Tick } from "../parts/fields";
 import type { CourseView } from "../worker/courseStore";

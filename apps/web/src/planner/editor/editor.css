@@ -97,16 +97,34 @@ html {
 .goal {
   display: flex;
   flex-wrap: wrap;
-  align-items: end;
+  align-items: start;
   gap: var(--space-sm) var(--space-md);
 }
 .goal .field {
-  width: 8.75rem;
+  flex: 1 1 7.5rem;
+  max-width: 10rem;
 }
 .goal > .note {
   flex: 1 1 18rem;
   align-content: center;
   min-height: var(--target-normal);
+}
+
+.row > .leg {
+  margin-bottom: calc(-1 * var(--space-xs));
+}
+
+.loads {
+  list-style: none;
+}
+.loads li {
+  display: grid;
+  grid-template-columns: repeat(auto-fit, minmax(min(100%, 20rem), 1fr));
+  align-items: center;
+  column-gap: var(--space-md);
+  min-height: var(--target-normal);
+  padding: var(--space-xs) 0;
+  border-bottom: 1px solid var(--color-line);
 }
 
 .rows:empty {
@@ -163,6 +181,12 @@ html {
   width: 8rem;
 }
 
+@media (width >= 40rem) {
+  .goal > :is(.button, .note) {
+    margin-top: var(--label-height);
+  }
+}
+
 @media (width < 60rem) {
   :is(.rule-fields, .task-fields) > :first-child {
     grid-row: 1;
@@ -187,10 +211,10 @@ html {
     padding: var(--space-md) 0;
   }
   .row .checkpoint-fields {
-    grid-template-columns: minmax(0, 1fr) 6.5rem 7rem 14.5rem 5.25rem auto;
+    grid-template-columns: minmax(0, 1fr) 6rem 9.5rem 16.5rem 5.25rem auto;
   }
   .row .rule-fields {
-    grid-template-columns: minmax(0, 1fr) minmax(0, 1fr) 6.5rem 6rem 11rem 5.5rem 5.5rem auto;
+    grid-template-columns: minmax(0, 1fr) minmax(0, 1fr) 6.5rem 6rem 10rem 7rem 7rem auto;
   }
   .row .task-fields {
     grid-template-columns: minmax(0, 1fr) 12rem 16rem auto;
@@ -214,14 +238,24 @@ html {
 }
 .save-bar > div {
   display: flex;
+  flex-wrap: wrap;
   align-items: center;
+  justify-content: end;
   gap: var(--space-sm);
   max-width: var(--page-width);
   margin: auto;
   padding: var(--space-md) var(--space-lg);
 }
 .save-bar p {
-  flex: 1;
+  flex: 1 1 5rem;
   font-size: 0.875rem;
   line-height: 1.25;
+}
+@media (width < 40rem) {
+  .save-bar p:has(~ .button ~ .button ~ .button) {
+    flex-basis: 100%;
+  }
+  .save-bar .button {
+    padding-inline: var(--space-md);
+  }
 }

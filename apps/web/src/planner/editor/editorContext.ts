@@ -1,7 +1,7 @@
 import { type Context, createContext, use } from "react";
 import { type FieldPath, type FieldPathValue, useWatch } from "react-hook-form";
 import type { Edit } from "../form/edits";
-import type { Lengths } from "../form/outline";
+import type { Lengths } from "../form/lengths";
 import type { PlanForm } from "../form/planForm";
 import type { CourseKey, CourseView } from "../worker/courseStore";
 

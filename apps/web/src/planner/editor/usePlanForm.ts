@@ -1,10 +1,11 @@
 import { useQueryClient } from "@tanstack/react-query";
-import { useCallback, useEffect, useState } from "react";
+import { useCallback, useEffect, useRef, useState } from "react";
 import { type FieldErrors, type ResolverResult, set, useForm, type UseFormReturn } from "react-hook-form";
 import { writeDraft } from "../drafts";
 import type { Edit } from "../form/edits";
 import type { PlanForm } from "../form/planForm";
 import { type Terrain, toPlan } from "../form/toPlan";
+import type { Slip } from "../form/timeSlips";
 import { useSession } from "../session";
 import { courseQueryKey } from "./editorContext";
 
@@ -15,14 +16,19 @@ interface DraftedForm {
   apply(edit: Edit): void;
   draft: DraftState;
   dropDraft(): void;
+  /** Whether all that the last check found may be saved as it is. */
+  hasOnlyDoubts: boolean;
+  /** They are not raised again while the plan stays open. */
+  acceptDoubts(): void;
 }
 
-function validate(values: PlanForm, terrain: Terrain | null): ResolverResult<PlanForm> {
+const keyOf = ({ field, message }: Slip): string => `${field} ${message}`;
+
+function toResult(values: PlanForm, problems: Slip[]): ResolverResult<PlanForm> {
   const errors: FieldErrors<PlanForm> = {};
-  const { problems } = toPlan(values, terrain);
-  for (const { field, message } of problems) {
+  for (const { field, message, isDoubt } of problems) {
     set(errors, `${field}.message`, message);
-    set(errors, `${field}.type`, "plan");
+    set(errors, `${field}.type`, isDoubt ? "doubt" : "plan");
   }
   return problems.length > 0 ? { values: {}, errors } : { values, errors: {} };
 }
@@ -34,11 +40,16 @@ export function usePlanForm(planId: string, initial: PlanForm, isDraft: boolean)
     user: { id: userId },
   } = useSession();
   const queries = useQueryClient();
-  const resolver = (values: PlanForm): ResolverResult<PlanForm> =>
-    validate(
-      values,
-      queries.getQueryData<Terrain>(courseQueryKey({ token, planId, source: values.source })) ?? null,
-    );
+  const [accepted] = useState(() => new Set<string>());
+  const found = useRef<Slip[]>([]);
+  const [hasOnlyDoubts, setHasOnlyDoubts] = useState(false);
+  function resolver(values: PlanForm): ResolverResult<PlanForm> {
+    const terrain = queries.getQueryData<Terrain>(courseQueryKey({ token, planId, source: values.source }));
+    const problems = toPlan(values, terrain ?? null).problems.filter((slip) => !accepted.has(keyOf(slip)));
+    found.current = problems;
+    setHasOnlyDoubts(problems.length > 0 && problems.every(({ isDoubt }) => isDoubt));
+    return toResult(values, problems);
+  }
   const form = useForm({ defaultValues: initial, resolver, shouldFocusError: false });
   const [draft, setDraft] = useState<DraftState>(isDraft ? "kept" : "none");
   const {
@@ -56,11 +67,14 @@ export function usePlanForm(planId: string, initial: PlanForm, isDraft: boolean)
       formState: { values: true },
       callback() {
         const now = JSON.stringify(getValues());
-        if (now !== before) setDraft(writeDraft(userId, planId, getValues()) ? "kept" : "notKept");
+        if (now === before) return;
         before = now;
+        setDraft(writeDraft(userId, planId, getValues()) ? "kept" : "notKept");
+        // A mistake may be mended in another field than the one that is marked.
+        if (found.current.length > 0) void trigger();
       },
     });
-  }, [subscribe, getValues, userId, planId]);
+  }, [subscribe, getValues, trigger, userId, planId]);
 
   const apply = useCallback(
     (edit: Edit) => {
@@ -75,5 +89,9 @@ export function usePlanForm(planId: string, initial: PlanForm, isDraft: boolean)
     setDraft("none");
   }
 
-  return { form, apply, draft, dropDraft };
+  function acceptDoubts(): void {
+    for (const slip of found.current) if (slip.isDoubt) accepted.add(keyOf(slip));
+  }
+
+  return { form, apply, draft, dropDraft, hasOnlyDoubts, acceptDoubts };
 }

@@ -8,7 +8,7 @@ import {
 import type { Units } from "@ultra/schema";
 import { DAY_MS } from "@ultra/schema/units";
 import { readDistanceM, readElevationM, writeDistance, writeElevation, writeMoment } from "./fieldText";
-import { lapLengthM, raceLengthM } from "./outline";
+import { lapLengthM, raceLengthM } from "./lengths";
 import { checkpointRow, type CheckpointRow, type PlanForm } from "./planForm";
 import { browserZone, otherZoneOfCourse } from "./timeZones";
 

@@ -1,5 +1,5 @@
 import { readDurationS, readLengthM, readNumbers } from "@ultra/course-files";
-import { formatElapsed, UNIT_SYSTEMS } from "@ultra/presentation";
+import { formatElapsed, formatTimeSpan, UNIT_SYSTEMS } from "@ultra/presentation";
 import type { Units } from "@ultra/schema";
 import { DateTime } from "luxon";
 
@@ -59,4 +59,19 @@ export function writeMoment(instant: string | undefined, zone: string, daysLater
       ?.startOf("second")
       .toISO({ includeOffset: false, suppressSeconds: true, suppressMilliseconds: true }) ?? ""
   );
+}
+
+function suggest(meantS: number): string {
+  return meantS > 0 ? ` For ${formatTimeSpan(meantS)}, type ${writeDuration(meantS)}.` : "";
+}
+
+/** For a time that is far too long, a sentence on how to type it as minutes: "45" and "50:00" are hours. */
+export function suggestMinutes(text: string): string {
+  return suggest(/^\d+(:\d\d)?$/.test(text.trim()) ? readDurationS(text) / 60 : NaN);
+}
+
+/** The same, but "630" has lost its colon. */
+export function suggestShorter(text: string): string {
+  const [, hours, minutes] = /^(\d{1,3})([0-5]\d)$/.exec(text.trim()) ?? [];
+  return hours ? suggest(readDurationS(`${hours}:${minutes}`)) : suggestMinutes(text);
 }

@@ -1,32 +1,15 @@
-import { type Outline, stationElevationsM } from "@ultra/course-files";
+import { type Outline, readDurationS, stationElevationsM } from "@ultra/course-files";
 import { elevationSchema, LIMITS } from "@ultra/schema";
 import { readDistanceM, readElevationM, readMinutesS, readNumber } from "./fieldText";
+import { lapLengthM, type Lengths, raceLengthM } from "./lengths";
 import type { PlanForm } from "./planForm";
-
-export type Lengths = Pick<PlanForm, "units" | "courseType" | "distanceM" | "lapDistanceM">;
-
-function usableM(text: string, { units }: Lengths): number | undefined {
-  const metres = readDistanceM(text, units);
-  return metres > 0 && metres <= LIMITS.courseDistanceM ? metres : undefined;
-}
-
-export function raceLengthM(form: Lengths): number | undefined {
-  return usableM(form.distanceM, form);
-}
-
-export function lapLengthM(form: Lengths): number | undefined {
-  const metres = form.courseType === "lap" ? usableM(form.lapDistanceM, form) : undefined;
-  return metres && metres >= LIMITS.shortestLapM ? metres : undefined;
-}
-
-/** The official distance of a drawn line, which on a lap course may be one lap or several. */
-export function officialLengthM(form: Lengths, drawnM: number): number {
-  const lapM = lapLengthM(form);
-  return lapM ? lapM * Math.max(1, Math.round(drawnM / lapM)) : (raceLengthM(form) ?? drawnM);
-}
+import { stopOf } from "./stops";
 
 /** Where things are, from as much of an unfinished form as can be read. */
-export function toOutline(form: Lengths & Pick<PlanForm, "checkpoints">, drawnM: number): Outline {
+export function toOutline(
+  form: Lengths & Pick<PlanForm, "checkpoints" | "usualStop">,
+  drawnM: number,
+): Outline {
   const placed = form.checkpoints.flatMap((row) => {
     const [distanceM, lat, lon] = [
       readDistanceM(row.distanceM, form.units),
@@ -39,7 +22,8 @@ export function toOutline(form: Lengths & Pick<PlanForm, "checkpoints">, drawnM:
       name: row.name,
       distanceM,
       elevationM: elevationSchema.safeParse(readElevationM(row.elevationM, form.units)).data,
-      plannedStopS: Math.max(0, readMinutesS(row.plannedStopS) || 0),
+      plannedElapsedS: readDurationS(row.plannedElapsedS) || 0,
+      plannedStopS: Math.max(0, readMinutesS(stopOf(row, form)) || 0),
       // Runners stop for longer where either waits.
       crewAccess: !!row.crewAccess || row.dropBagItems.length > 0,
       ...(Math.abs(lat) <= 90 && Math.abs(lon) <= 180 && { lat, lon }),
@@ -58,7 +42,6 @@ export function toOutline(form: Lengths & Pick<PlanForm, "checkpoints">, drawnM:
       ...station,
       order,
       elevationM: elevationsM[order] ?? 0,
-      plannedElapsedS: 0,
       grabItems: [],
       dropBagItems: [],
     })),

@@ -15,6 +15,7 @@ import {
 } from "./edits";
 import { readDistanceM, writeDistance } from "./fieldText";
 import { checkpointRow, type PlanForm, toForm } from "./planForm";
+import { takeCheckpointsAlong } from "./reversal";
 import { toPlan } from "./toPlan";
 
 process.env.TZ = "America/New_York";
@@ -24,7 +25,7 @@ const formOf = (changes: Partial<PlanForm> = {}) => ({ ...toForm(PLAN, "metric",
 const asStored = (plan: unknown) => JSON.parse(JSON.stringify(plan).replaceAll(".000Z", "Z"));
 
 test("opening a plan and saving it changes nothing", () => {
-  assert.deepEqual(asStored(toPlan(formOf(), null).plan), asStored(PLAN));
+  assert.deepEqual(asStored(toPlan(formOf(), null).plan), asStored({ ...PLAN, units: "metric" }));
 });
 
 test("a distance survives being shown in either unit", () => {
@@ -159,4 +160,36 @@ test("a slip that would spoil the run is an error at its field", () => {
   assert.deepEqual(fieldsOf(lapIn(180_000)), ["checkpoints.0.plannedElapsedS"]);
   assert.deepEqual(fieldsOf(misdated), ["checkpoints.2.cutoffAt"]);
   assert.deepEqual(fieldsOf({ ...bare, goal: "sub 24" }), ["goal"]);
+});
+
+test("a plan reopens in its own units, whatever the account's", () => {
+  const reopened = toForm(toPlan(formOf(), null).plan, "imperial", "none");
+  assert.deepEqual([reopened.units, reopened.distanceM], ["metric", "50"]);
+});
+
+test("the usual stop serves each station without its own, and comes back as one figure", () => {
+  const form = formOf({ usualStop: "4" });
+  form.checkpoints.forEach((row, index) => (row.plannedStopS = ["", "10", "0"][index] ?? ""));
+  const { plan } = toPlan(form, null);
+  assert.deepEqual(
+    plan.checkpoints.map(({ plannedStopS }) => plannedStopS),
+    [240, 600, 0, 240, 240, 240, undefined],
+  );
+  const reopened = toForm(plan, "metric", "none");
+  assert.deepEqual([reopened.usualStop, reopened.checkpoints], ["4", form.checkpoints]);
+});
+
+test("on a reversed course, stations and tasks keep their places, and only the finish keeps its cutoff", () => {
+  const { checkpoints, tasks, goal } = takeCheckpointsAlong(formOf(), 49_000);
+  assert.deepEqual(
+    checkpoints.map(({ id, distanceM, cutoffAt }) => `${id} ${distanceM} ${cutoffAt.slice(11)}`.trim()),
+    ["cp6 7.5", "cp5 15.5", "cp4 25", "cp3 28", "cp2 31", "cp1 41.5", "cp7 50 11:00"],
+  );
+  assert.deepEqual([checkpoints[1].dropBagItems.length, tasks[3].value, goal], [2, "7", "8:30"]);
+  assert.equal(takeCheckpointsAlong(formOf({ courseType: "point" }), 49_000).checkpoints[6].lat, "");
+  const twoLaps = takeCheckpointsAlong(formOf({ courseType: "lap", lapDistanceM: "25" }), 25_000);
+  assert.deepEqual(
+    twoLaps.checkpoints.map(({ id, distanceM }) => `${id} ${distanceM}`),
+    ["cp3 3", "cp2 6", "cp1 16.5", "cp4 25", "cp6 32.5", "cp5 40.5", "cp7 50"],
+  );
 });

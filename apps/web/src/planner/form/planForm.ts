@@ -13,6 +13,7 @@ import type {
 import { v4 as newId } from "uuid";
 import type { CourseSource } from "../worker/courseStore";
 import { writeDistance, writeDuration, writeElevation, writeMinutes, writeMoment } from "./fieldText";
+import { gatherUsualStop } from "./stops";
 import { browserZone } from "./timeZones";
 
 /** What was typed for the plan's fields of these names, so that the schema's errors land beside it. */
@@ -74,6 +75,8 @@ export interface PlanForm extends Typed<
   units: Units;
   source: CourseSource;
   goal: string;
+  /** In minutes, for each station with no stop of its own. */
+  usualStop: string;
   tableText: string;
   /** The last complete date of the start, which the cutoffs go with. */
   raceDate: string;
@@ -132,11 +135,12 @@ function taskRow({ id, label, trigger, value }: Task, units: Units): TaskRow {
   };
 }
 
-/** With no plan, the form of a new one. */
-export function toForm(plan: Partial<Plan>, units: Units, source: CourseSource): PlanForm {
+/** With no plan, the form of a new one. A plan that has units of its own is shown in those. */
+export function toForm(plan: Partial<Plan>, accountUnits: Units, source: CourseSource): PlanForm {
+  const units = plan.units ?? accountUnits;
   const timeZone = plan.timeZone ?? browserZone();
   const startTime = writeMoment(plan.startTime, timeZone);
-  return {
+  return gatherUsualStop({
     raceName: plan.raceName ?? "",
     startTime,
     timeZone,
@@ -155,8 +159,9 @@ export function toForm(plan: Partial<Plan>, units: Units, source: CourseSource):
     units,
     source,
     goal: writeDuration(plan.checkpoints?.at(-1)?.plannedElapsedS),
+    usualStop: "",
     tableText: "",
     raceDate: startTime.slice(0, 10),
     updatedAt: plan.updatedAt ?? null,
-  };
+  });
 }

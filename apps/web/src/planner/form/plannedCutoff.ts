@@ -2,10 +2,11 @@ import { readDurationS, readLocalTime } from "@ultra/course-files";
 import { type CutoffReadout, readPlannedCutoff } from "@ultra/race-engine";
 import type { Checkpoint } from "@ultra/schema";
 import { readDistanceM, readMinutesS } from "./fieldText";
-import { lapLengthM, type Lengths, raceLengthM } from "./outline";
+import { lapLengthM, type Lengths, raceLengthM } from "./lengths";
 import type { CheckpointRow, PlanForm } from "./planForm";
+import { stopOf } from "./stops";
 
-export type RaceTiming = Lengths & Pick<PlanForm, "startTime" | "timeZone" | "lapIntervalMin">;
+export type RaceTiming = Lengths & Pick<PlanForm, "startTime" | "timeZone" | "lapIntervalMin" | "usualStop">;
 
 /** The phone's verdict on a row's cutoff, as far as the form can be read. On laps, `lastRow` gives a lap's time. */
 export function judgeRow(form: RaceTiming, row: CheckpointRow, lastRow: CheckpointRow): CutoffReadout | null {
@@ -23,7 +24,7 @@ export function judgeRow(form: RaceTiming, row: CheckpointRow, lastRow: Checkpoi
     distanceM: readDistanceM(each.distanceM, form.units),
     elevationM: 0,
     plannedElapsedS: readDurationS(each.plannedElapsedS),
-    plannedStopS: readMinutesS(each.plannedStopS) || 0,
+    plannedStopS: readMinutesS(stopOf(each, form)) || 0,
     cutoffAt,
     grabItems: [],
     dropBagItems: [],

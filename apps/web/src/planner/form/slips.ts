@@ -1,9 +1,11 @@
 import { GOAL_HINT, OFFICIAL_ERROR, readDurationS, readGoalS } from "@ultra/course-files";
 import { formatKmOrMiles } from "@ultra/presentation";
-import type { FieldProblem } from "@ultra/schema";
+import type { FieldProblem, PlanContent } from "@ultra/schema";
 import { readDistanceM, readMinutesS } from "./fieldText";
-import { lapLengthM, officialLengthM } from "./outline";
+import { lapLengthM, officialLengthM } from "./lengths";
 import type { PlanForm } from "./planForm";
+import { findReminderSlips } from "./reminderSlips";
+import { findTimeSlips, type Slip } from "./timeSlips";
 
 /** The phone stretches the line to the official distance, so one that is far off would misplace everything. */
 function lengthSlips(form: PlanForm, drawnM: number | undefined): FieldProblem[] {
@@ -53,7 +55,17 @@ function goalSlips({ goal, checkpoints }: PlanForm): FieldProblem[] {
   return isLost ? [{ field: "goal", message: GOAL_HINT }] : [];
 }
 
-/** What a plan may hold, but no runner means to type. `drawnM` is the length of the course file's line. */
-export function findSlips(form: PlanForm, drawnM: number | undefined): FieldProblem[] {
-  return [...lengthSlips(form, drawnM), ...cutoffSlips(form), ...bellSlips(form), ...goalSlips(form)];
+/**
+ * What a plan may hold, but no runner means to type. `typed` is the form as far as it can be read, with NaN
+ * where it cannot. `drawnM` is the length of the course file's line.
+ */
+export function findSlips(form: PlanForm, typed: PlanContent, drawnM: number | undefined): Slip[] {
+  return [
+    ...lengthSlips(form, drawnM),
+    ...cutoffSlips(form),
+    ...bellSlips(form),
+    ...goalSlips(form),
+    ...findTimeSlips(form, typed),
+    ...findReminderSlips(form, typed),
+  ];
 }

@@ -6,16 +6,25 @@ import {
   toInstant,
 } from "@ultra/course-files";
 import { formatKmOrMiles } from "@ultra/presentation";
-import { type FieldProblem, LIMITS, listProblems, type PlanContent, planInputSchema } from "@ultra/schema";
+import {
+  checkpointSchema,
+  LIMITS,
+  type PlanContent,
+  planInputSchema,
+  reportInconsistencies,
+} from "@ultra/schema";
 import { IANAZone } from "luxon";
 import { readDistanceM, readDurationMin, readElevationM, readMinutesS, readNumber } from "./fieldText";
-import { lapLengthM, officialLengthM } from "./outline";
+import { lapLengthM, officialLengthM } from "./lengths";
 import type { ItemRow, PlanForm, RuleRow, TaskRow } from "./planForm";
 import { findSlips } from "./slips";
+import { stopOf } from "./stops";
+import type { Slip } from "./timeSlips";
 
 export type Terrain = Pick<CourseFacts, "profileM" | "lengthM">;
 
 const TIME_HINT = "Use hours and minutes, such as 4:30";
+const STOP_HINT = "Use 0 to 1440 minutes";
 
 function optional<T>(text: string, read: (text: string) => T): T | undefined {
   return text.trim() === "" ? undefined : read(text);
@@ -56,7 +65,7 @@ function typingHint(field: string, form: PlanForm): string | undefined {
     lapDistanceM: `Use a distance from ${formatKmOrMiles(LIMITS.shortestLapM, form.units)} to ${longest}`,
     elevationM: "Use a height above sea level, or leave it empty",
     plannedElapsedS: TIME_HINT,
-    plannedStopS: "Use 0 to 1440 minutes",
+    plannedStopS: STOP_HINT,
     startAtMin: TIME_HINT,
     stopAtMin: TIME_HINT,
     value: { time: TIME_HINT, distance, checkpoint: "Choose a checkpoint" }[trigger],
@@ -64,11 +73,8 @@ function typingHint(field: string, form: PlanForm): string | undefined {
   return hints[field.split(".").at(-1) ?? ""];
 }
 
-/** The plan that a form describes, without its route, or what is wrong and where. */
-export function toPlan(
-  form: PlanForm,
-  terrain: Terrain | null,
-): { plan?: PlanContent; problems: FieldProblem[] } {
+/** The plan that a form describes, without its route, and what is wrong and where. Doubts alone leave a plan. */
+export function toPlan(form: PlanForm, terrain: Terrain | null): { plan?: PlanContent; problems: Slip[] } {
   const { units, courseType } = form;
   const timeZone = form.timeZone.trim();
   // A wrong zone is one error, not one at every time as well.
@@ -87,6 +93,9 @@ export function toPlan(
     terrain?.profileM ?? [],
     officialLengthM(form, terrain?.lengthM ?? 0),
   );
+  const isUsualStopSound = checkpointSchema.shape.plannedStopS.safeParse(
+    optional(form.usualStop, readMinutesS),
+  ).success;
   const checkpoints = form.checkpoints.map((row, index) => ({
     ...row,
     ...places[index],
@@ -94,7 +103,7 @@ export function toPlan(
     elevationM: elevationsM[index],
     plannedElapsedS: readDurationS(row.plannedElapsedS),
     cutoffAt: optional(row.cutoffAt, readInstant),
-    plannedStopS: optional(row.plannedStopS, readMinutesS),
+    plannedStopS: optional(isUsualStopSound ? stopOf(row, form) : row.plannedStopS, readMinutesS),
     lat: optional(row.lat, readNumber),
     lon: optional(row.lon, readNumber),
     notes: row.notes.trim() || undefined,
@@ -107,7 +116,9 @@ export function toPlan(
 
   const hasLaps = courseType === "lap";
   const startTime = readInstant(form.startTime);
-  const { data, error } = planInputSchema.safeParse({
+  const typed = {
+    units,
+    routeGeo: [],
     raceName: form.raceName,
     raceDate: startTime ? form.startTime.slice(0, 10) : "1970-01-01",
     startTime,
@@ -129,12 +140,20 @@ export function toPlan(
     tasks: form.tasks.map((row) => readTask(row, form)),
     ...(form.startKit && { startKit: form.startKit }),
     ...(form.pastResults && { pastResults: form.pastResults }),
-  });
+  } as PlanContent;
 
-  const problems = (error ? listProblems(error) : []).map(({ field, message }, index) => ({
-    field,
-    message: (error?.issues[index]?.code !== "custom" && typingHint(field, form)) || message,
-  }));
-  problems.push(...findSlips(form, terrain?.lengthM));
-  return { plan: problems.length === 0 ? data : undefined, problems };
+  const { data, error } = planInputSchema.safeParse(typed);
+  const found: Slip[] = (error?.issues ?? []).map(({ path, code, message }) => {
+    const field = path.join(".");
+    return { field, message: (code !== "custom" && typingHint(field, form)) || message };
+  });
+  if (!isUsualStopSound) found.push({ field: "usualStop", message: STOP_HINT });
+  // The schema compares fields only once all of them can be read, which would name mistakes in two rounds.
+  reportInconsistencies(typed, (path, message) => found.push({ field: path.join("."), message }));
+  found.push(...findSlips(form, { ...typed, timeZone: zone }, terrain?.lengthM));
+
+  const problems = found.filter(
+    ({ field }, index) => found.findIndex((first) => first.field === field) === index,
+  );
+  return { plan: problems.every(({ isDoubt }) => isDoubt) ? data : undefined, problems };
 }

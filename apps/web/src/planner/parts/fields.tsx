@@ -32,6 +32,7 @@ function Field({
   const id = useId();
   const { field, fieldState } = useController({ name });
   const note = fieldState.error?.message ?? hint;
+  const tone = fieldState.error?.type === "doubt" ? "doubt" : fieldState.invalid ? "error" : "";
   return (
     <div className={wide ? "field wide" : "field"}>
       <label className="label" htmlFor={id}>
@@ -50,7 +51,7 @@ function Field({
         "aria-describedby": note ? `${id}-note` : undefined,
       })}
       {note && (
-        <p id={`${id}-note`} className={fieldState.invalid ? "note error" : "note"}>
+        <p id={`${id}-note`} className={`note ${tone}`}>
           {note}
         </p>
       )}

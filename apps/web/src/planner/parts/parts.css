@@ -34,6 +34,20 @@ a {
   font-weight: 600;
 }
 
+.doubt {
+  color: var(--color-warning);
+  font-weight: 600;
+}
+.mark {
+  display: inline-block;
+  padding: 0 0.4em;
+  border: 1px solid;
+  border-radius: var(--radius-button);
+  color: var(--color-accent);
+  font-size: 0.75rem;
+  font-weight: 700;
+}
+
 .stack {
   display: flex;
   flex-direction: column;
@@ -174,6 +188,11 @@ input[type="datetime-local"][value=""]:not(:focus) {
   outline-color: var(--color-behind);
 }
 
+[aria-invalid="true"]:has(+ .doubt) {
+  border-color: var(--color-warning);
+  outline-color: var(--color-warning);
+}
+
 .tick {
   display: flex;
   align-items: center;
@@ -193,4 +212,64 @@ progress {
 }
 progress {
   width: 100%;
+}
+
+.fuel-total ul {
+  list-style: none;
+}
+
+.profile figcaption {
+  display: flex;
+  flex-wrap: wrap;
+  justify-content: space-between;
+  column-gap: var(--space-md);
+}
+.profile .plot {
+  position: relative;
+  height: clamp(6rem, 14vw, 9rem);
+  border-bottom: 1px solid var(--color-outline);
+}
+.profile svg {
+  display: block;
+  width: 100%;
+  height: 100%;
+}
+.profile polygon {
+  fill: var(--color-course-line);
+  opacity: 0.15;
+}
+.profile polyline {
+  fill: none;
+  stroke: var(--color-course-line);
+  stroke-width: 2;
+  stroke-linejoin: round;
+  vector-effect: non-scaling-stroke;
+}
+.profile .stop {
+  display: inline-block;
+  width: 9px;
+  height: 9px;
+  border: 2px solid var(--color-text);
+  border-radius: 50%;
+  background: var(--color-page);
+}
+.profile .supplied {
+  width: 11px;
+  height: 11px;
+  border-color: var(--color-accent);
+  background: var(--color-accent);
+  print-color-adjust: exact;
+}
+.profile .plot .stop {
+  position: absolute;
+  translate: -50% -50%;
+}
+.profile .axis {
+  position: relative;
+  text-align: right;
+}
+.profile .axis [style] {
+  position: absolute;
+  padding-left: 3px;
+  border-left: 1px solid var(--color-outline);
 }

@@ -1,11 +1,10 @@
-import { type Course, type CourseFacts, measureCourse } from "@ultra/course-files";
+import { type Course, type CourseFacts, measureCourse, toPlanWaypoints } from "@ultra/course-files";
 import { type MapPoint, simplifyLine } from "@ultra/presentation";
 import { type LatLon, routeLengthM, sunPlaceOf } from "@ultra/race-engine";
-import type { Plan, RoutePoint } from "@ultra/schema";
+import type { Plan, PlanContent } from "@ultra/schema";
 import { createStore, del, get, set } from "idb-keyval";
 import { request } from "../api";
 import { STORAGE_PREFIX } from "../stored";
-import { recallWaypoints, rememberWaypoints } from "./fileWaypoints";
 import { zonesNear } from "./zonesNear";
 
 export interface PlanKey {
@@ -21,8 +20,12 @@ export interface CourseView extends CourseFacts {
   sunPlace: LatLon | null;
 }
 
+/** The fields of a plan that the page never holds. */
+export type CourseFields = Pick<PlanContent, "routeGeo" | "waypoints">;
+
 interface HeldCourse {
-  route: RoutePoint[];
+  route: CourseFields["routeGeo"];
+  waypoints?: CourseFields["waypoints"];
   view: CourseView;
 }
 
@@ -39,6 +42,7 @@ let latest: { planId: string; source: CourseSource; course: HeldCourse } | undef
 function hold(course: Course): HeldCourse {
   return {
     route: course.route,
+    waypoints: toPlanWaypoints(course.waypoints),
     view: {
       ...measureCourse(course),
       line: simplifyLine(course.route, MAP_POINTS),
@@ -52,22 +56,30 @@ export function fetchPlan({ token, planId }: PlanKey): Promise<Plan> {
   return request(token, "GET", `/plans/${encodeURIComponent(planId)}`);
 }
 
-async function courseAlong(route: RoutePoint[]): Promise<Course> {
-  return { name: "", route, lengthM: routeLengthM(route), waypoints: await recallWaypoints(route) };
+function toCourse({ routeGeo, waypoints = [] }: CourseFields): Course {
+  return { name: "", route: routeGeo, lengthM: routeLengthM(routeGeo), waypoints };
 }
 
-export async function keepSavedRoute(planId: string, route: RoutePoint[]): Promise<HeldCourse | undefined> {
-  const course = await courseAlong(route);
+export function keepSavedCourse(planId: string, fields: CourseFields): HeldCourse | undefined {
+  const course = toCourse(fields);
   latest = course.lengthM < 1 ? undefined : { planId, source: "saved", course: hold(course) };
   return latest?.course;
+}
+
+async function store(kept: NonNullable<typeof latest>): Promise<void> {
+  // Without storage the course still lasts until the page is closed. As text it is stored several times faster.
+  await set(kept.planId, JSON.stringify(kept), uploads).catch(() => undefined);
+}
+
+/** A draft outlives its saved plan, should that be deleted somewhere else, and so must its course. */
+export async function keepCourseForDraft({ planId, source }: CourseKey): Promise<void> {
+  if (latest?.planId === planId && latest.source === source) await store(latest);
 }
 
 export async function keepUpload({ planId, source }: CourseKey, course: Course): Promise<CourseView> {
   const upload = { planId, source, course: hold(course) };
   latest = upload;
-  await rememberWaypoints(course);
-  // Without storage the course still lasts until the page is closed. As text it is stored several times faster.
-  await set(planId, JSON.stringify(upload), uploads).catch(() => undefined);
+  await store(upload);
   return upload.course.view;
 }
 
@@ -85,7 +97,13 @@ export async function findCourse(key: CourseKey): Promise<HeldCourse | undefined
   const isLatest = (): boolean => latest?.planId === planId && latest.source === source;
   if (source === "none") return undefined;
   if (isLatest()) return latest?.course;
-  if (source === "saved") return keepSavedRoute(planId, (await fetchPlan(key)).routeGeo);
+  if (source === "saved") {
+    try {
+      return keepSavedCourse(planId, await fetchPlan(key));
+    } catch (error) {
+      if ((error as { code?: string }).code !== "not_found") throw error;
+    }
+  }
 
   const stored = await get<string>(planId, uploads).catch(() => undefined);
   if (stored) latest = JSON.parse(stored) as typeof latest;
@@ -93,8 +111,13 @@ export async function findCourse(key: CourseKey): Promise<HeldCourse | undefined
   throw new Error("This browser no longer has the course file. Upload it again, or remove the course.");
 }
 
+export async function courseFieldsOf(key: CourseKey): Promise<CourseFields> {
+  const course = await findCourse(key);
+  return { routeGeo: course?.route ?? [], waypoints: course?.waypoints };
+}
+
 /** Keeps the course, run from its other end, under a new source. */
 export async function reverseCourse(key: CourseKey, source: CourseSource): Promise<void> {
-  const course = await courseAlong((await findCourse(key))?.route ?? []);
+  const course = toCourse(await courseFieldsOf(key));
   await keepUpload({ ...key, source }, { ...course, route: [...course.route].reverse() });
 }

@@ -22,8 +22,8 @@ import {
   TABLE_LIMIT_BYTES,
   timeCheckpoints,
   toName,
+  writeWatchGpx,
 } from "@ultra/course-files";
-import type { MapPoint } from "@ultra/presentation";
 import {
   checkpointLocation,
   type LightAdvice,
@@ -32,22 +32,34 @@ import {
   readTimeline,
   routePassesM,
 } from "@ultra/race-engine";
-import { type Checkpoint, LIMITS, type Plan, type PlanContent, type RoutePoint } from "@ultra/schema";
+import {
+  type Checkpoint,
+  LIMITS,
+  type Plan,
+  type PlanContent,
+  type RoutePoint,
+  type Units,
+} from "@ultra/schema";
 import { expose } from "comlink";
 import { request } from "../api";
+import { type Loads, readLoads } from "../bags/loads";
 import {
+  courseFieldsOf,
   type CourseKey,
   type CourseSource,
   type CourseView,
   fetchPlan,
   findCourse,
   forgetUpload,
-  keepSavedRoute,
+  keepCourseForDraft,
+  keepSavedCourse,
   keepUpload,
   markSaved,
   type PlanKey,
   reverseCourse,
 } from "./courseStore";
+import { type Printout, readPrintout } from "./printout";
+import { type Survey, surveyRace } from "./survey";
 
 /** What a file gave, or what must be answered before it can be read. */
 export interface Reading<T> {
@@ -109,14 +121,14 @@ const planWorker = {
   async openPlan(key: PlanKey): Promise<{ plan: Plan; source: CourseSource }> {
     const plan = await fetchPlan(key);
     return {
-      plan: { ...plan, routeGeo: [] },
-      source: (await keepSavedRoute(key.planId, plan.routeGeo)) ? "saved" : "none",
+      plan: { ...plan, routeGeo: [], waypoints: undefined },
+      source: keepSavedCourse(key.planId, plan) ? "saved" : "none",
     };
   },
 
   /** Returns the plan's new `updatedAt`. */
   async savePlan(key: CourseKey, plan: PlanContent): Promise<string> {
-    const { updatedAt } = await putPlan(key, { ...plan, routeGeo: await routeOf(key) });
+    const { updatedAt } = await putPlan(key, { ...plan, ...(await courseFieldsOf(key)) });
     markSaved(key);
     return updatedAt;
   },
@@ -143,6 +155,8 @@ const planWorker = {
   },
 
   forgetUpload,
+
+  keepCourseForDraft,
 
   reverseCourse,
 
@@ -196,16 +210,20 @@ const planWorker = {
     };
   },
 
-  async locateCheckpoints(key: CourseKey, outline: Outline): Promise<MapPoint[]> {
-    const course = await findCourse(key);
-    const race = raceOfOutline(outline, course?.route ?? []);
-    const places = outline.checkpoints.flatMap((checkpoint) => {
-      const place = checkpointLocation(race, checkpoint);
-      return place ? { ...place, name: checkpoint.name } : [];
-    });
-    // The start shows which way the line runs. On a loop it would only cover the finish.
-    const start = course?.view.courseType === "point" ? course.route[0] : undefined;
-    return start ? [{ ...start, name: "Start" }, ...places] : places;
+  async survey(key: CourseKey, outline: Outline): Promise<Survey> {
+    return surveyRace(raceOfOutline(outline, await routeOf(key)));
+  },
+
+  async readLoads(key: CourseKey, plan: PlanContent, bagIds: string[]): Promise<Loads> {
+    return readLoads({ ...plan, routeGeo: await routeOf(key) }, bagIds);
+  },
+
+  async readPrintout(key: PlanKey): Promise<Printout> {
+    return readPrintout(await fetchPlan(key));
+  },
+
+  async writeWatchGpx(key: PlanKey, units: Units): Promise<Blob> {
+    return new Blob([writeWatchGpx(await fetchPlan(key), units)], { type: "application/gpx+xml" });
   },
 
   /** Where the course passes this checkpoint again without one, later for choice. */

@@ -1,0 +1,123 @@
+.page.printout {
+  max-width: 48rem;
+}
+.printout .back {
+  align-self: center;
+}
+
+.pace-card {
+  width: 100%;
+  border-collapse: collapse;
+}
+.pace-card :is(th, td) {
+  padding: var(--space-xs) 0 var(--space-xs) var(--space-md);
+  border-bottom: 1px solid var(--color-outline);
+  overflow-wrap: normal;
+  text-align: right;
+  vertical-align: baseline;
+}
+.pace-card th:first-child {
+  padding-left: 0;
+  overflow-wrap: anywhere;
+  text-align: left;
+}
+.pace-card .note {
+  font-weight: 400;
+}
+.pace-card .figure {
+  font-size: 1.125rem;
+}
+.pace-card tr,
+.bag-slip,
+.fuel-total,
+.reminders li {
+  break-inside: avoid;
+}
+
+.reminders {
+  columns: 18rem;
+  list-style: none;
+  font-size: 0.875rem;
+}
+
+.bag-lists {
+  margin-top: var(--space-xl);
+  break-before: page;
+}
+.bag-slips {
+  display: grid;
+  grid-template-columns: repeat(auto-fill, minmax(13rem, 1fr));
+  gap: var(--space-sm);
+}
+.bag-slip {
+  padding: var(--space-md);
+  border: 1px dashed var(--color-outline);
+}
+.bag-slip li {
+  padding-left: 1.4em;
+  list-style: none;
+}
+.bag-slip li::before {
+  content: "";
+  display: inline-block;
+  width: 0.85em;
+  height: 0.85em;
+  margin: 0 0.55em 0 -1.4em;
+  border: 1.5px solid;
+}
+.slip-notes {
+  font-size: 0.875rem;
+  white-space: pre-line;
+}
+
+@media screen and (width < 34rem) {
+  .pace-card :is(th, td) {
+    padding-left: var(--space-sm);
+  }
+  .pace-card,
+  .pace-card .figure {
+    font-size: 0.9375rem;
+  }
+  .pace-card .note {
+    font-size: 0.75rem;
+  }
+}
+
+@page {
+  margin: 12mm;
+}
+
+@media print {
+  :root {
+    color-scheme: light;
+  }
+  body {
+    background: none;
+  }
+  .top-bar,
+  .screen-only {
+    display: none;
+  }
+  .page.printout {
+    display: block;
+    max-width: none;
+    padding: 0;
+  }
+  .printout .stack:not(.tight) {
+    gap: var(--space-sm);
+  }
+  .printout .plot {
+    height: 4.5rem;
+    print-color-adjust: exact;
+  }
+  .pace-card :is(th, td) {
+    padding-block: 2px;
+  }
+  .pace-card .note {
+    font-size: 0.75rem;
+    white-space: nowrap;
+  }
+  .bag-lists {
+    margin-top: 0;
+  }
+}
