@@ -1,5 +1,5 @@
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
-import { formatKmOrMiles, joinFacts } from "@ultra/presentation";
+import { formatKmOrMiles, joinFacts, unbroken } from "@ultra/presentation";
 import { type ReactElement, useMemo, useState } from "react";
 import { useEditor } from "../editor/editorContext";
 import { useSettledForm } from "../editor/useSettledForm";
@@ -71,7 +71,7 @@ export function FillBags({ onClose }: { onClose(isFilled: boolean): void }): Rea
                   <span>
                     <strong>{name}</strong>{" "}
                     <span className="muted">
-                      {joinFacts(formatKmOrMiles(distanceM, form.units), crewAccess && "Crew")}
+                      {unbroken(joinFacts(formatKmOrMiles(distanceM, form.units), crewAccess && "Crew"))}
                     </span>
                   </span>
                 </Tick>

@@ -1,8 +1,9 @@
 import { readDurationS, readLocalTime } from "@ultra/course-files";
-import { formatClock, formatTimeSpan, IN_THE_DARK, joinFacts, unbroken } from "@ultra/presentation";
+import { formatClock, IN_THE_DARK, joinFacts, unbroken } from "@ultra/presentation";
 import { isDarkAt } from "@ultra/race-engine";
 import type { ComponentProps, ReactElement } from "react";
 import { useWatch } from "react-hook-form";
+import { describeElapsed } from "../form/fieldText";
 import { DurationField } from "../parts/fields";
 import { useEditor, useTyped } from "./editorContext";
 
@@ -14,7 +15,7 @@ export function RaceTimeField(field: ComponentProps<typeof DurationField>): Reac
   const sunPlace = useEditor().course?.sunPlace ?? null;
   const isTime = !Number.isNaN(new Date(atMs).getTime());
   const understood = joinFacts(
-    formatTimeSpan(elapsedS),
+    describeElapsed(elapsedS),
     isTime && formatClock(atMs, { timeZone }, 0),
     isTime && isDarkAt(sunPlace, atMs) && IN_THE_DARK,
   );

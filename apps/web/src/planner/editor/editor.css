@@ -213,6 +213,10 @@ html {
   .row .checkpoint-fields {
     grid-template-columns: minmax(0, 1fr) 6rem 9.5rem 16.5rem 5.25rem auto;
   }
+  /* The stop's field is narrow, so its error runs on under the button. */
+  .checkpoint-fields > .field:nth-last-child(2) > .note {
+    width: 12rem;
+  }
   .row .rule-fields {
     grid-template-columns: minmax(0, 1fr) minmax(0, 1fr) 6.5rem 6rem 10rem 7rem 7rem auto;
   }

@@ -75,3 +75,8 @@ export function suggestShorter(text: string): string {
   const [, hours, minutes] = /^(\d{1,3})([0-5]\d)$/.exec(text.trim()) ?? [];
   return hours ? suggest(readDurationS(`${hours}:${minutes}`)) : suggestMinutes(text);
 }
+
+/** Cut to the minute, as the time of day beside it is. */
+export function describeElapsed(seconds: number): string {
+  return formatTimeSpan(Math.floor(seconds / 60) * 60);
+}

@@ -29,7 +29,7 @@ function stopSlips({ checkpoints }: PlanContent): Slip[] {
     if (!(gapS > 0 && plannedStopS >= gapS)) return [];
     return {
       field: `checkpoints.${index}.plannedStopS`,
-      message: `This stop outlasts the ${formatTimeSpan(gapS)} until ${next!.name}. Shorten it, or fill the times again`,
+      message: `This stop outlasts the ${formatTimeSpan(gapS)} until ${next!.name}. Fill the times again`,
     };
   });
 }

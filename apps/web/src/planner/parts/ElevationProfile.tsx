@@ -14,7 +14,7 @@ function ticksM(lengthM: number, unitM: number): number[] {
     unitM,
     power * [1, 2, 5, 10].find((times) => times * power * MOST_TICKS >= lengthM)!,
   );
-  return Array.from({ length: Math.ceil((0.8 * lengthM) / stepM) }, (_, index) => index * stepM);
+  return Array.from({ length: Math.ceil((0.88 * lengthM) / stepM) }, (_, index) => index * stepM);
 }
 
 export function ElevationProfile({ survey, units }: { survey: Survey; units: Units }): ReactElement | null {
@@ -56,7 +56,11 @@ export function ElevationProfile({ survey, units }: { survey: Survey; units: Uni
       </div>
       <div className="axis note">
         {ticksM(lengthM, UNIT_SYSTEMS[units].distanceM).map((tickM) => (
-          <span key={tickM} style={{ left: across(tickM) }}>
+          <span
+            key={tickM}
+            className={tickM > 0.7 * lengthM ? "late" : undefined}
+            style={{ left: across(tickM) }}
+          >
             {distanceParts(tickM, units, 0).value}
           </span>
         ))}

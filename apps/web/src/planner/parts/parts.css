@@ -273,3 +273,8 @@ progress {
   padding-left: 3px;
   border-left: 1px solid var(--color-outline);
 }
+@media (width < 40rem) {
+  .profile .late {
+    display: none;
+  }
+}

@@ -15,6 +15,7 @@ import {
 } from "@ultra/presentation";
 import type { Units } from "@ultra/schema";
 import type { ReactElement } from "react";
+import { describeElapsed } from "../form/fieldText";
 import { ElevationProfile } from "../parts/ElevationProfile";
 import { Marks } from "../parts/Marks";
 import type { Printout } from "../worker/printout";
@@ -38,36 +39,31 @@ function Stations({ printout, units }: PrintoutProps): ReactElement {
           <th>Cutoff</th>
         </tr>
       </thead>
-      <tbody>
-        {readings.map(({ checkpoint, index, plannedAtMs, cutoff, isDark }) => {
-          const { id, name, distanceM, plannedElapsedS, plannedStopS, crewAccess, dropBagItems } = checkpoint;
-          const elapsed = formatTimeSpan(plannedElapsedS);
-          const stop = !!plannedStopS && `stop ${formatTimeSpan(plannedStopS)}`;
-          return (
-            <tr key={id}>
-              <th scope="row">
+      {readings.map(({ checkpoint, index, plannedAtMs, cutoff, isDark }) => {
+        const { id, name, distanceM, plannedElapsedS, plannedStopS, crewAccess, dropBagItems } = checkpoint;
+        const elapsed = describeElapsed(plannedElapsedS);
+        const stop = !!plannedStopS && `stop ${formatTimeSpan(plannedStopS)}`;
+        const hasClockTime = hasTimes && !repeatsEachLap;
+        return (
+          <tbody key={id}>
+            <tr>
+              <th scope="rowgroup">
                 {name} <Marks hasCrew={!!crewAccess} hasBag={dropBagItems.length > 0} />
-                <p className="note">{describePlannedLeg(survey.legs[index]!, units)}</p>
               </th>
               <td className="figure">{distanceParts(distanceM, units).value}</td>
-              <td>
-                {hasTimes && <span className="figure">{repeatsEachLap ? elapsed : clock(plannedAtMs)}</span>}
-                <p className="note">
-                  {unbroken(
-                    hasTimes && !repeatsEachLap
-                      ? joinFacts(elapsed, stop, isDark && IN_THE_DARK)
-                      : stop || "",
-                  )}
-                </p>
-              </td>
-              <td>
-                {cutoff && <span className="figure">{clock(cutoff.atMs)}</span>}
-                {cutoff && <p className="note">{describeVerdict(cutoff)}</p>}
-              </td>
+              <td className="figure">{hasClockTime ? clock(plannedAtMs) : hasTimes && elapsed}</td>
+              <td className="figure">{cutoff && clock(cutoff.atMs)}</td>
             </tr>
-          );
-        })}
-      </tbody>
+            <tr className="note">
+              <td colSpan={2}>{describePlannedLeg(survey.legs[index]!, units)}</td>
+              <td>
+                {unbroken(joinFacts(hasClockTime && elapsed, stop, hasClockTime && isDark && IN_THE_DARK))}
+              </td>
+              <td>{cutoff && describeVerdict(cutoff)}</td>
+            </tr>
+          </tbody>
+        );
+      })}
     </table>
   );
 }

@@ -10,24 +10,23 @@
   border-collapse: collapse;
 }
 .pace-card :is(th, td) {
-  padding: var(--space-xs) 0 var(--space-xs) var(--space-md);
-  border-bottom: 1px solid var(--color-outline);
+  padding: 2px 0 2px var(--space-md);
   overflow-wrap: normal;
   text-align: right;
   vertical-align: baseline;
 }
-.pace-card th:first-child {
+.pace-card tr > :first-child {
   padding-left: 0;
   overflow-wrap: anywhere;
   text-align: left;
 }
-.pace-card .note {
-  font-weight: 400;
+.pace-card :is(thead, tbody) {
+  border-bottom: 1px solid var(--color-outline);
 }
 .pace-card .figure {
   font-size: 1.125rem;
 }
-.pace-card tr,
+.pace-card tbody,
 .bag-slip,
 .fuel-total,
 .reminders li {
@@ -111,7 +110,7 @@
     print-color-adjust: exact;
   }
   .pace-card :is(th, td) {
-    padding-block: 2px;
+    padding-block: 1px;
   }
   .pace-card .note {
     font-size: 0.75rem;
@@ -119,5 +118,6 @@
   }
   .bag-lists {
     margin-top: 0;
+    font-size: 0.875rem;
   }
 }
