@@ -2,7 +2,7 @@ import { readFile } from "node:fs/promises";
 import { readTrack } from "@ultra/course-files";
 import { straightPlan } from "@ultra/fixtures";
 import { PALETTES } from "@ultra/presentation";
-import { countPixels, expect, photograph, review, test } from "./support";
+import { countPixels, denyWebGl, expect, photograph, review, test } from "./support";
 import { at, goTo, startRace } from "./support/racing";
 
 const PLAN = straightPlan({
@@ -60,6 +60,34 @@ test("a run finished offline is summed up, kept, exported and deleted", async ({
   await photograph(page, "history-empty");
   await phone.goOnline();
   await expect.poll(account.runs).toEqual([]);
+});
+
+test("an exported run does not join across a pause, after a relaunch too", async ({ phone, page }) => {
+  await denyWebGl(page);
+  await phone.launchSignedIn();
+  await phone.start("Just run", at(0));
+  await goTo(phone, { metres: [0, 1_000], minutes: [0, 6] });
+  await expect(phone.part("run-distance")).toContainText(/^(0\.9|1\.0)/);
+  await phone.tap("Pause");
+  await goTo(phone, { metres: [1_050, 3_000], minutes: [6.5, 20] });
+  await expect(phone.text("Moving while paused")).toBeVisible();
+  await phone.tap("Resume");
+  await goTo(phone, { metres: [3_000, 4_000], minutes: [21, 27] });
+  await expect(phone.part("run-distance")).toContainText(/^(1\.9|2\.0)/);
+  await phone.finish();
+
+  await phone.relaunch();
+  await phone.openTab("Run");
+  await phone.tap("History");
+  await phone.tap(/^(?!Delete).*(1\.9|2\.0)\d? km/);
+  const [download] = await Promise.all([page.waitForEvent("download"), phone.tap("Export GPX")]);
+  const segments = (await readFile(await download.path(), "utf8")).split("<trkseg>").slice(1);
+  const timesOf = (segment: string) =>
+    [...segment.matchAll(/<time>(.+?)</g)].map(([, time]) => Date.parse(time!));
+  expect(segments.map(timesOf).map((times) => [times[0], times.at(-1)])).toEqual([
+    [at(0), at(6)],
+    [at(21), at(27)],
+  ]);
 });
 
 test("the longest names fit the smallest phone, from the plan to History", async ({ phone, page }) => {

@@ -197,6 +197,59 @@ test("on the finish line every clock has stopped", () => {
   assert.match(surfaces.followerPage(), /Finish time At 06:40 0:40:00/);
 });
 
+test("with the GPS dead, taps at a station give every surface its verdict on the next leg", () => {
+  const surfaces = surfacesAt(60, mountainPlan({}, closesAt(80)), [
+    { type: "arrive", checkpointId: "cp1", atMs: atMinute(32) },
+    { type: "leave", checkpointId: "cp1", atMs: atMinute(36) },
+  ]);
+  const { runScreen, lockScreenText } = surfaces;
+  const texts = [
+    runScreen,
+    lockScreenText,
+    surfaces.checkpoint("cp2"),
+    surfaces.timelineRow("cp2"),
+    surfaces.followerPage(),
+  ];
+  assert.equal(surfaces.readout.keyCutoff?.cutoff?.verdict, "likelyMissed");
+  for (const text of texts)
+    assert.ok(text.includes(describeVerdict(surfaces.readout.keyCutoff.cutoff)!), text);
+  assert.match(runScreen, /^By station times.*ETA, no GPS 07:\d\d.*You need 8:48/);
+  assert.match(lockScreenText, /^Cutoff 07:20 · Summit: need 8:48 \/km.*No GPS/s);
+});
+
+test("a lap race's cutoff names the lap that it is judged for, and a late finish is not called a success", () => {
+  const round = (toM: number, minute: number) => [going([0, toM], [0, minute], loopOf(10_000))];
+  const early = surfacesAt(30, lapPlan, round(5_000, 30));
+  for (const text of [early.runScreen, early.lockScreenText, early.timelineRow("cp1")])
+    assert.match(text, /Lap 4 cutoff 09:30/);
+  const late = surfacesAt(242, lapPlan, [
+    ...round(40_000, 240),
+    going([40_000, 40_000], [240, 242], loopOf(10_000)),
+  ]);
+  for (const text of [late.runScreen, late.lockScreenText]) assert.match(text, /Finished, past the cutoff/);
+});
+
+test("a backyard lap that is in trouble gives the pace, then no later bell, and then stops the clock", () => {
+  const yard = {
+    ...lapPlan,
+    distanceM: 10_000,
+    lapIntervalMin: 60,
+    checkpoints: [{ ...lapPlan.checkpoints[0]!, cutoffAt: undefined }],
+  };
+  const after = (minute: number) =>
+    surfacesAt(minute, yard, [
+      going([0, (10_000 * Math.min(minute, 65)) / 65], [0, Math.min(minute, 65)], loopOf(10_000)),
+      ...(minute > 65 ? [going([10_000, 10_000], [65, minute], loopOf(10_000))] : []),
+    ]);
+  assert.match(after(39).lockScreenText, /Bell in 21 min.*over · need 5:15 \/km/s);
+  for (const text of [after(62).runScreen, after(62).lockScreenText]) {
+    assert.match(text, /closed/);
+    assert.doesNotMatch(text, /Bell in|Next start/);
+  }
+  assert.match(after(80).lockScreenText, /Timed out on lap 1 · Time 1:0[45]:/);
+  assert.equal(after(80).lockScreen.figure.timer, undefined);
+});
+
 test("a phone that wakes after hours dead is looking for its position, and judges nothing", () => {
   for (const events of [[steadyRunning(0, 15)], inTheHutUntil(28)]) {
     const surfaces = surfacesAt(260, mountainPlan(closesAt(60), closesAt(235)), events);

@@ -37,7 +37,9 @@ export interface Visit {
 
 export interface CutoffReadout {
   atMs: number;
-  /** Null where it cannot be judged: the position is stale, the plan has no times, or no time was recorded. */
+  /** The lap that it is judged for, where that is a later one than this. */
+  onLap?: number;
+  /** Null where it cannot be judged: nothing places the runner, the plan has no times, or no time was recorded. */
   verdict: Verdict | null;
   /**
    * Time to spare on leaving, or on arriving at the finish; negative when over. It goes by the forecast's middle
@@ -78,7 +80,8 @@ export interface CheckpointReadout {
   descentToGoM: number | null;
   /** By rolling pace for the next checkpoint, by the forecast for later ones. Null before the race and once reached. */
   etaMs: number | null;
-  etaBy: "pace" | "plan" | "forecast";
+  /** "stations" is the forecast with the GPS dead, reckoned from the runner's last departure. It holds though the position is stale. */
+  etaBy: "pace" | "plan" | "forecast" | "stations";
   /** The spec's warning for the next checkpoint: its ETA is within 15 minutes of the cutoff, or after it. */
   isEtaRed: boolean;
   likely: LikelyWindow | null;

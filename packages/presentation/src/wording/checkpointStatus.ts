@@ -4,6 +4,7 @@ import {
   bellFigure,
   clockFigure,
   countItems,
+  isReckoned,
   plannedMs,
   shownEtaMs,
   stationClock,
@@ -155,7 +156,7 @@ function adviceFor(detail: CheckpointDetail, pressing: CheckpointReadout, viewpo
     latestLeaveMs !== null &&
     latestLeaveMs !== leaveByMs &&
     latestLeaveMs !== detail.cutoff?.atMs &&
-    !isPositionStale &&
+    (!isPositionStale || isReckoned(detail)) &&
     latestLeaveMs >= (likely?.earlyMs ?? 0);
   return [
     paces && `You ${describePaces(paces, viewpoint)}`,

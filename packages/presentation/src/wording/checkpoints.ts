@@ -31,7 +31,12 @@ export function clockFigure(label: string, atMs: number | null, { zone, nowMs }:
   return figureOf(label, clockParts(atMs, zone, nowMs));
 }
 
-const ETA_LABELS = { pace: "ETA at this pace", plan: "ETA at plan pace", forecast: "ETA" } as const;
+const ETA_LABELS = {
+  pace: "ETA at this pace",
+  plan: "ETA at plan pace",
+  forecast: "ETA",
+  stations: "ETA, no GPS",
+} as const;
 
 export const ETA_GAP_REASONS: Record<EtaGap, string> = {
   climb: "climb ahead",
@@ -41,9 +46,16 @@ export const ETA_GAP_REASONS: Record<EtaGap, string> = {
   slowSpell: "slow spell lately",
 };
 
-/** From a stale position there is none to give. */
-export function shownEtaMs({ etaMs, isPositionStale }: CheckpointReadout): number | null {
-  return isPositionStale ? null : etaMs;
+export const BY_STATION_TIMES = "By station times";
+
+/** Whether the runner's taps stand in for a dead GPS. */
+export function isReckoned(reading: CheckpointReadout | null): boolean {
+  return reading?.etaBy === "stations";
+}
+
+/** From a stale position alone there is none to give. */
+export function shownEtaMs(reading: CheckpointReadout): number | null {
+  return reading.isPositionStale && !isReckoned(reading) ? null : reading.etaMs;
 }
 
 /** The next checkpoint's ETA goes by pace alone. Saying so explains why the likely window may not hold it. */

@@ -3,7 +3,7 @@ import type { Verdict } from "@ultra/schema";
 import type { ColorRole } from "../tokens";
 import { formatClock } from "./clockTimes";
 import { formatMargin } from "./durations";
-import { formatPacePerUnit, paceParts } from "./measures";
+import { formatPacePerUnit } from "./measures";
 import { joinFacts, shorten, type Viewpoint } from "./phrases";
 import { isKnown, type MaybeNumber } from "./unknown";
 
@@ -12,6 +12,7 @@ export interface JudgedCutoff {
   atMs: number;
   verdict: Verdict | null;
   marginS: MaybeNumber;
+  onLap?: number;
 }
 
 export interface Paces {
@@ -64,10 +65,15 @@ export function describeVerdict({ verdict, marginS }: Omit<JudgedCutoff, "atMs">
 
 /** Name the `place` where the words do not stand under its name. */
 export function describeCutoff(cutoff: JudgedCutoff, { zone, nowMs }: Viewpoint, place?: string): CutoffView {
+  // Without its lap, a cutoff hours after the ETA would seem to be missed on this one.
+  const whose = [
+    place && shorten(place, PLACE_CHARACTERS),
+    cutoff.onLap && `${place ? "lap" : "Lap"} ${cutoff.onLap}`,
+  ].filter(Boolean);
   return {
     verdict: cutoff.verdict,
     color: verdictColor(cutoff.verdict),
-    deadline: `${place ? `${shorten(place, PLACE_CHARACTERS)} cutoff` : "Cutoff"} ${formatClock(cutoff.atMs, zone, nowMs)}`,
+    deadline: `${whose.length > 0 ? `${whose.join(" ")} cutoff` : "Cutoff"} ${formatClock(cutoff.atMs, zone, nowMs)}`,
     margin: describeVerdict(cutoff),
   };
 }
@@ -77,12 +83,12 @@ export function cutoffLine({ deadline, margin }: CutoffView): string {
   return joinFacts(deadline, margin);
 }
 
-/** The forecast's pace beside the one that is needed, which has already given the unit. */
+/** The forecast's pace. Without its unit it would read as a time of day. */
 export function describeHeading({ headingSPerKm }: Paces, { units }: Viewpoint): string {
-  return `heading for ${paceParts(headingSPerKm, units).value}`;
+  return `heading for ${formatPacePerUnit(headingSPerKm, units)}`;
 }
 
-/** "need 18:30 /mi · heading for 19:10". */
+/** "need 18:30 /mi · heading for 19:10 /mi". */
 export function describePaces(paces: Paces, viewpoint: Viewpoint): string {
   return joinFacts(
     `need ${formatPacePerUnit(paces.neededSPerKm, viewpoint.units)}`,

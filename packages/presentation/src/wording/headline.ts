@@ -2,7 +2,9 @@ import type { CheckpointReadout, Readout } from "@ultra/race-engine";
 import {
   arrivalFigures,
   bellFigure,
+  BY_STATION_TIMES,
   describeClimb,
+  isReckoned,
   momentName,
   secondsUntil,
   shownEtaMs,
@@ -37,7 +39,7 @@ export function describeNextLap({ lap }: Readout, { zone, nowMs }: Viewpoint): s
 
 function onTheWay(next: CheckpointReadout, viewpoint: Viewpoint): HeadlineView {
   const { checkpoint, isFinish, toGoM } = next;
-  const etaMs = shownEtaMs(next);
+  const etaMs = next.isPositionStale ? null : next.etaMs;
   const { eta, window } = arrivalFigures(next, viewpoint);
   const toGo = formatNearDistance(toGoM, viewpoint.units);
   return {
@@ -102,7 +104,7 @@ export function describeHeadline(readout: Readout, viewpoint: Viewpoint): Headli
       };
     case "locating": {
       const place = atThePlace(readout, viewpoint);
-      return place && { ...place, label: PHASE_NAMES.locating.text };
+      return place && { ...place, label: isReckoned(next) ? BY_STATION_TIMES : PHASE_NAMES.locating.text };
     }
     // A nap, a pause and a wrong turn each have a banner, so the place stays in view under it.
     case "sleeping":

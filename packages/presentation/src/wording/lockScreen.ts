@@ -1,6 +1,13 @@
 import type { CheckpointReadout, Readout } from "@ultra/race-engine";
 import type { ColorRole } from "../tokens";
-import { ETA_GAP_REASONS, leavesForCutoff, secondsUntil, shownEtaMs } from "./checkpoints";
+import {
+  BY_STATION_TIMES,
+  ETA_GAP_REASONS,
+  isReckoned,
+  leavesForCutoff,
+  secondsUntil,
+  shownEtaMs,
+} from "./checkpoints";
 import { formatClock } from "./clockTimes";
 import {
   cutoffLine,
@@ -36,7 +43,7 @@ export interface LockScreenHeadline {
 const NEAR_CUTOFF_S = 60 * 60;
 const BESIDE_BUTTONS_CHARACTERS = 14;
 const TASK_CHARACTERS = 30;
-const PLACE_BESIDE_BUTTONS_CHARACTERS = 12;
+const SHORT_PLACE_CHARACTERS = 12;
 
 function countdownFigure(caption: string, downToMs: number, viewpoint: Viewpoint): LockScreenFigure {
   return {
@@ -65,7 +72,7 @@ function stationFigure(here: CheckpointReadout, viewpoint: Viewpoint): LockScree
 function mainFigure(readout: Readout, viewpoint: Viewpoint): LockScreenFigure {
   const { here, next, lap, isPositionStale } = readout;
   if (lap?.nextBellMs) return countdownFigure("Bell in", lap.nextBellMs, viewpoint);
-  if (isPositionStale) return elapsedFigure(readout);
+  if (isPositionStale && !isReckoned(next)) return elapsedFigure(readout);
   if (here) return stationFigure(here, viewpoint);
   if (!next) return elapsedFigure(readout);
   const text = formatClock(next.etaMs, viewpoint.zone, viewpoint.nowMs);
@@ -73,15 +80,21 @@ function mainFigure(readout: Readout, viewpoint: Viewpoint): LockScreenFigure {
 }
 
 function cutoffText(readout: Readout, viewpoint: Viewpoint): ColoredText | undefined {
-  const { here, next, dueReminders } = readout;
+  const { here, next, lap, dueReminders } = readout;
   const reading = threatOf(readout) ?? here ?? next;
   const [cutoff] = describeCutoffsInView(readout, viewpoint);
   const isFarOff = !here && cutoff?.verdict === "safe" && reading!.cutoff!.marginS! > NEAR_CUTOFF_S;
   if (!cutoff || isFarOff) return undefined;
+  // A backyard's bell keeps the large slot and has told the time, so the pace goes here.
+  const paces = lap?.nextBellMs && threatOf(readout)?.cutoff?.paces;
+  if (paces && dueReminders.length === 0) {
+    const need = `need ${formatPacePerUnit(paces.neededSPerKm, viewpoint.units)}`;
+    return { text: joinFacts(cutoff.margin, need), color: cutoff.color };
+  }
   if (dueReminders.length === 0 || !cutoff.margin) return { text: cutoffLine(cutoff), color: cutoff.color };
   // A reminder's buttons take half of the line, and the verdict is the half to keep.
   const isAtHand = reading!.index === (here ?? next)?.index;
-  const place = isAtHand ? "Cutoff" : shorten(reading!.checkpoint.name, PLACE_BESIDE_BUTTONS_CHARACTERS);
+  const place = isAtHand ? "Cutoff" : shorten(reading!.checkpoint.name, SHORT_PLACE_CHARACTERS);
   return { text: `${place}: ${cutoff.margin}`, color: cutoff.color };
 }
 
@@ -101,12 +114,17 @@ function underThreat(readout: Readout, viewpoint: Viewpoint): LockScreenHeadline
   const heading = dueReminders.length === 0 && describeHeading(threat.cutoff.paces, viewpoint);
   return {
     label:
-      threat.index === next.index
+      threat.index === next.index && !isReckoned(next)
         ? `${formatNearDistance(next.toGoM, units)} to go · ETA ${formatClock(next.etaMs, zone, nowMs)}`
         : describeNext(next, viewpoint),
-    title: describeCutoff(cutoff, viewpoint, checkpoint.name).deadline,
+    // Beside the figure there is no room for both the name and the time.
+    title: describeCutoff(cutoff, viewpoint).deadline,
     alarmColor: color,
-    figure: { caption: "Need", text: formatPacePerUnit(threat.cutoff.paces.neededSPerKm, units), color },
+    figure: {
+      caption: `${shorten(checkpoint.name, SHORT_PLACE_CHARACTERS)}: need`,
+      text: formatPacePerUnit(threat.cutoff.paces.neededSPerKm, units),
+      color,
+    },
     cutoff: { text: joinFacts(describeVerdict(cutoff), heading), color },
   };
 }
@@ -170,6 +188,11 @@ export function describeLockScreen(
     case "resting":
       return { ...usual, label: describeNextLap(readout, viewpoint), title: describeLapsDone(readout) };
     case "locating": {
+      if (next && isReckoned(next)) {
+        const pressing = underThreat(readout, viewpoint);
+        const label = joinFacts("No GPS", pressing?.label ?? BY_STATION_TIMES.toLowerCase());
+        return { ...(pressing ?? { ...usual, title: next.checkpoint.name }), label };
+      }
       const lastFix = position ? `Last fix ${formatClock(position.tMs, zone, nowMs)}` : "No fix yet";
       return { ...alarm, label: joinFacts(lastFix, usual.label) };
     }

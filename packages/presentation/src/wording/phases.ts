@@ -24,7 +24,9 @@ export function describeNotRun(skippedM: number, units: Units): string {
 /** What a runner who has come to the last checkpoint has done. */
 export function describeFinishLine(readout: Readout, units: Units): string {
   const { outcome, skippedM, here, lap } = readout;
-  if (outcome === "finished") return here?.arriving ? "Nearly there" : "You made it";
+  if (outcome === "finished" && here?.arriving) return "Nearly there";
+  if (outcome === "finished")
+    return here?.cutoff?.verdict === "closed" ? "Finished, past the cutoff" : "You made it";
   return skippedM > 0 && !lap?.timedOut ? describeNotRun(skippedM, units) : describeEnding(readout);
 }
 

@@ -26,8 +26,10 @@ export function learnTappedArrival(race: Race, state: RunState, index: number, a
   return { ...learnStationTime(race, left, previous, { index, arrivedAtMs: atMs }), beforeTap: form };
 }
 
-/** When the runner said that they left a station, if nothing has placed them since. */
+/** When the runner said that they left a station, or a bell sent them out, if nothing has placed them since. */
 export function leftUnseenAtMs(state: RunState, nowMs: number): number | null {
-  const visit = gpsHealth(state, nowMs) === "lost" ? state.visits[state.nextIndex - 1] : null;
-  return visit?.source === "manual" && state.placedAtMs <= visit.arrivedAtMs ? visit.leftAtMs : null;
+  if (gpsHealth(state, nowMs) !== "lost") return null;
+  const { visits, nextIndex, lap, placedAtMs } = state;
+  const leftAtMs = nextIndex === 0 && lap.index > 0 ? lap.beganAtMs : visits[nextIndex - 1]?.leftAtMs;
+  return leftAtMs != null && placedAtMs <= leftAtMs ? leftAtMs : null;
 }

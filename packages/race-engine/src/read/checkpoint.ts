@@ -10,6 +10,7 @@ import { etaByPace, explainEtaGap, heightChangeM } from "./eta";
 import { readDarkStretches, readLightAdvice } from "./night";
 import { isPositionStale, wasNotRunTo } from "./phase";
 import { plannedArrivalMs } from "./planTimes";
+import { reckonedFromMs } from "./reckoning";
 
 // Counting down to a distant cutoff would invite a long sit.
 const LONGEST_COUNTDOWN_MS = HOUR_MS;
@@ -63,9 +64,10 @@ export function readCheckpointAt(
 
   const isComing = state?.endedAtMs === null && (moment === "next" || moment === "ahead");
   const isStale = (isComing || isThere) && !(isThere && isFinish) && isPositionStale(race, state!, nowMs);
-  const isPlaced = isComing && !isStale;
+  const isReckoned = isComing && reckonedFromMs(race, state, nowMs) !== null;
+  const isPlaced = isComing && (isReckoned || !isStale);
   const likely = isComing ? forecastArrival(race, state, index, nowMs) : null;
-  const paced = isComing && moment === "next" ? etaByPace(race, state, toGoM, nowMs) : null;
+  const paced = isComing && !isReckoned && moment === "next" ? etaByPace(race, state, toGoM, nowMs) : null;
   const etaMs = paced?.etaMs ?? likely?.middleMs ?? null;
   const reachedAtMs = notRun ? null : (visit?.arrivedAtMs ?? (isPlaced ? etaMs : null));
   const thereAtMs = state ? (visit?.arrivedAtMs ?? likely?.middleMs) : race.schedule.hasTimes && plannedAtMs;
@@ -83,7 +85,7 @@ export function readCheckpointAt(
     climbToGoM: heightChangeM(race, "gainM", distanceM - toGoM, distanceM),
     descentToGoM: heightChangeM(race, "lossM", distanceM - toGoM, distanceM),
     etaMs,
-    etaBy: paced?.by ?? "forecast",
+    etaBy: paced?.by ?? (isReckoned ? "stations" : "forecast"),
     isEtaRed: isPlaced && moment === "next" && isEtaRed(race, state, index, etaMs!),
     likely,
     etaGap: isPlaced && paced ? explainEtaGap(race, state, toGoM, paced.etaMs, likely!) : null,

@@ -62,6 +62,19 @@ test("the cutoff that matters most is the one that demands the most, not the nea
   assert.ok(next!.cutoff!.marginS! < keyCutoff.cutoff!.marginS!);
 });
 
+test("the cutoff that matters most is chosen anew by the fix that shows a departure", () => {
+  const checkpoints = [
+    { distanceM: 10_000, plannedStopS: 7_200 },
+    { distanceM: 15_000, plannedElapsedS: 210 * 60 },
+    { distanceM: 20_000, plannedElapsedS: 240 * 60, ...closesAt(170) },
+    { distanceM: 30_000, plannedElapsedS: 300 * 60, ...closesAt(235) },
+  ];
+  const run = new TestRun(straightPlan({ distanceM: 30_000, checkpoints })).runTo(10_000, 60).standUntil(62);
+  assert.equal(run.readout.keyCutoff?.checkpoint.id, "cp3");
+  while (run.readout.here) run.runTo(run.metres + 10, run.minutes + 0.06);
+  assert.equal(run.readout.keyCutoff?.checkpoint.id, "cp4");
+});
+
 test("both paces cover the same ground, with planned stops left out", () => {
   const { cutoff } = hutRace({ plannedStopS: 3_600 }, closesAt(230)).runTo(5_000, 30).readout.keyCutoff!;
   assertNear(cutoff?.paces?.neededSPerKm, (140 * 60) / 25, 0.5);

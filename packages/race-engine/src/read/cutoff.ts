@@ -5,8 +5,9 @@ import { buildSchedule } from "../course/schedule";
 import { forecastLastVisit } from "../forecast/forecast";
 import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
 import { lapsAfter, nextBellMs, type RunState } from "../run/state";
-import { isPositionStale, wasNotRunTo } from "./phase";
+import { wasNotRunTo } from "./phase";
 import { plannedLastVisitMs, plannedStopLeftS, plannedStopsUntilS, stopPlannedAtS } from "./planTimes";
+import { canJudge, reckonedFromMs } from "./reckoning";
 
 const CLOSE_TO_CUTOFF_S = 15 * 60;
 // Ten minutes to spare is a normal backyard lap.
@@ -98,9 +99,11 @@ function judgeAhead(
   const stopMs = stopPlannedAtS(race, index) * 1000;
   const { middleMs, lateMs } = (laps === 0 && likely) || forecastLastVisit(race, state, index, nowMs);
   const cutoff = judge(closing, middleMs + stopMs, lateMs + stopMs, nowMs);
+  if (laps > 0) cutoff.onLap = race.laps!.total!;
 
   const toGoM = laps * race.lengthM + race.checkpoints[index]!.distanceM - state.courseM;
-  const setsOffMs = Math.max(nowMs, state.startedAtMs) + plannedStopsUntilS(race, state, index, nowMs) * 1000;
+  const placedAtMs = reckonedFromMs(race, state, nowMs) ?? Math.max(nowMs, state.startedAtMs);
+  const setsOffMs = placedAtMs + plannedStopsUntilS(race, state, index, nowMs) * 1000;
   // Milliseconds a metre are seconds a kilometre.
   const neededSPerKm = (closing.atMs - stopMs - setsOffMs) / toGoM;
   if (cutoff.verdict && toGoM >= SHORTEST_PACED_M && neededSPerKm > 0)
@@ -123,9 +126,9 @@ export function readCutoff(
   const closing = closingOf(race, state, index);
   if (!closing) return null;
   if (!isCutoffAhead(race, state, index)) return judgeBehind(race, state, index, closing);
-  return isPositionStale(race, state, nowMs)
-    ? unjudged(closing)
-    : judgeAhead(race, state, index, closing, nowMs, likely);
+  return canJudge(race, state, nowMs)
+    ? judgeAhead(race, state, index, closing, nowMs, likely)
+    : unjudged(closing);
 }
 
 /** How a plan stands against one of its cutoffs. It needs no route, so a planner can ask at every keystroke. */

@@ -5,15 +5,15 @@ import { forecastArrival } from "../forecast/forecast";
 import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
 import { isResting, lapsAfter, type RunState } from "../run/state";
 import { isCutoffAhead, readCutoff } from "./cutoff";
-import { isPositionStale } from "./phase";
 import { plannedArrivalMs, planOriginMs } from "./planTimes";
+import { canJudge } from "./reckoning";
 
 /** What a look at every cutoff found. A run keeps the last one, so that a fix need not look at them all. */
 export interface CutoffSurvey {
   atMs: number;
   /** It holds only while the runner is on this leg or in this station. */
   stage: number;
-  /** The cutoff that matters most. Null with none ahead, and while the position is stale. */
+  /** The cutoff that matters most. Null with none ahead, and while none can be judged. */
   keyIndex: number | null;
   /** For the station that the runner is in. */
   latestLeaveMs: number | null;
@@ -43,23 +43,32 @@ export function mattersMore(cutoff: CutoffReadout, other: CutoffReadout | null, 
   return worseBy === 0 ? demandOf(cutoff, nowMs) > demandOf(other, nowMs) : worseBy > 0;
 }
 
-function* cutoffsAhead(
+type IndexedCutoff = [index: number, cutoff: CutoffReadout];
+
+function cutoffsAhead(
   race: Race,
   state: RunState | null,
-  fromIndex: number,
   nowMs: number,
-): Generator<[index: number, cutoff: CutoffReadout]> {
+  fromIndex = state?.hereIndex ?? state?.nextIndex ?? 0,
+): IndexedCutoff[] {
+  const cutoffs: IndexedCutoff[] = [];
   for (let index = lapsAfter(race, state) > 0 ? 0 : fromIndex; index < race.checkpoints.length; index++) {
     const cutoff = isCutoffAhead(race, state, index) && readCutoff(race, state, index, nowMs);
-    if (cutoff) yield [index, cutoff];
+    if (cutoff) cutoffs.push([index, cutoff]);
   }
+  return cutoffs;
 }
 
-export function findKeyIndex(race: Race, state: RunState | null, nowMs: number): number | null {
+export function findKeyIndex(
+  race: Race,
+  state: RunState | null,
+  nowMs: number,
+  cutoffs: IndexedCutoff[] = cutoffsAhead(race, state, nowMs),
+): number | null {
   const fromMs = state ? Math.max(nowMs, state.startedAtMs) : planOriginMs(race, null);
   let keyIndex: number | null = null;
   let key: CutoffReadout | null = null;
-  for (const [index, cutoff] of cutoffsAhead(race, state, state?.hereIndex ?? state?.nextIndex ?? 0, nowMs))
+  for (const [index, cutoff] of cutoffs)
     if (mattersMore(cutoff, key, fromMs)) [keyIndex, key] = [index, cutoff];
   return keyIndex;
 }
@@ -85,6 +94,7 @@ export function findLatestLeaveMs(
   state: RunState | null,
   index: number,
   nowMs: number,
+  cutoffs?: IndexedCutoff[],
 ): number | null {
   const isLast = index === race.checkpoints.length - 1;
   if (isLast && lapsAfter(race, state) === 0) return null;
@@ -93,7 +103,7 @@ export function findLatestLeaveMs(
 
   let spareS = Infinity;
   let lateSpareS = Infinity;
-  for (const [, { marginS, lateMarginS }] of cutoffsAhead(race, state, index + 1, nowMs)) {
+  for (const [, { marginS, lateMarginS }] of cutoffs ?? cutoffsAhead(race, state, nowMs, index + 1)) {
     spareS = Math.min(spareS, marginS ?? NaN);
     lateSpareS = Math.min(lateSpareS, lateMarginS ?? NaN);
   }
@@ -110,19 +120,17 @@ export function findLatestLeaveMs(
 }
 
 /** A countdown must not jump to and fro, so a time to leave that has been given moves only for good reason. */
-function steadyLeaveMs(race: Race, state: RunState, givenMs: number | null, nowMs: number): number | null {
-  if (state.hereIndex === null || isResting(race, state)) return null;
-  const foundMs = findLatestLeaveMs(race, state, state.hereIndex, nowMs);
+function steadyLeaveMs(givenMs: number | null, foundMs: number | null): number | null {
   return givenMs !== null && foundMs !== null && foundMs >= givenMs && foundMs - givenMs < SHORTEST_STOP_MS
     ? givenMs
     : foundMs;
 }
 
-/** Counts legs and stops from the start. Negative while the position is stale. */
+/** Counts legs and stops from the start. Negative while no cutoff can be judged. */
 function stageOf(race: Race, state: RunState, nowMs: number): number {
   const legs = state.lap.index * race.checkpoints.length + state.nextIndex;
   const stage = 2 * legs + (state.hereIndex === null ? 2 : 1);
-  return isPositionStale(race, state, nowMs) ? -stage : stage;
+  return canJudge(race, state, nowMs) ? stage : -stage;
 }
 
 /** The run's own survey while it holds, or else a new one. Its cost over time is the same on any course. */
@@ -135,10 +143,16 @@ export function surveyCutoffs(race: Race, state: RunState, nowMs: number, afresh
   const givenMs = kept && Math.abs(kept.stage) === Math.abs(stage) ? kept.latestLeaveMs : null;
   if (stage < 0) return { atMs: nowMs, stage, keyIndex: null, latestLeaveMs: givenMs };
 
-  const latestLeaveMs = steadyLeaveMs(race, state, givenMs, nowMs);
-  // Coming into a station, or out of it, seldom changes which of the cutoffs beyond it matters most.
-  const keyStands = isFresh && stage === kept.stage + 1 && (kept.keyIndex ?? -1) > state.nextIndex;
-  return keyStands
-    ? { ...kept, stage, latestLeaveMs }
-    : { atMs: nowMs, stage, keyIndex: findKeyIndex(race, state, nowMs), latestLeaveMs };
+  const cutoffs = cutoffsAhead(race, state, nowMs);
+  const { hereIndex } = state;
+  const foundMs =
+    hereIndex === null || isResting(race, state)
+      ? null
+      : findLatestLeaveMs(race, state, hereIndex, nowMs, cutoffs);
+  return {
+    atMs: nowMs,
+    stage,
+    keyIndex: findKeyIndex(race, state, nowMs, cutoffs),
+    latestLeaveMs: steadyLeaveMs(givenMs, foundMs),
+  };
 }

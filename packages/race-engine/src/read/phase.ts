@@ -7,24 +7,30 @@ import { ARRIVAL_ZONE_M, hasLapAfter, inBedUntilMs, isResting, type RunState } f
 const TRUSTED_ON_TRAIL_MS = 5 * MINUTE_MS;
 // A hut often has no GPS.
 const TRUSTED_BEYOND_PLANNED_STOP_MS = HOUR_MS;
+// But to call a station closed on a runner who may have left it long ago is the worse mistake.
+const TRUSTED_ONCE_CLOSED_MS = 15 * MINUTE_MS;
+
+function trustedForMs({ checkpoints, schedule }: Race, state: RunState, nowMs: number): number {
+  const { hereIndex, movingWhilePaused, cutoffShiftMs } = state;
+  if (hereIndex === null || movingWhilePaused) return TRUSTED_ON_TRAIL_MS;
+  const hasClosed = nowMs > (schedule.cutoffAtMs[hereIndex + 1] ?? Infinity) + cutoffShiftMs;
+  const beyondMs = hasClosed ? TRUSTED_ONCE_CLOSED_MS : TRUSTED_BEYOND_PLANNED_STOP_MS;
+  return (checkpoints[hereIndex]!.plannedStopS ?? 0) * 1000 + beyondMs;
+}
 
 /** Whether the runner could be well beyond the place where the GPS, or their own word, last put them. */
 export function isPositionStale(race: Race, state: RunState, nowMs: number): boolean {
-  const { placedAtMs, gps, doubtedFix, hereIndex, nextIndex, visits, lap } = state;
+  const { placedAtMs, gps, doubtedFix, movingWhilePaused, hereIndex, nextIndex, visits, lap } = state;
   if (isResting(race, state)) return false;
   const visit = visits[hereIndex ?? nextIndex - 1];
   const seenAtMs = Math.max(
     placedAtMs,
     lap.beganAtMs,
     inBedUntilMs(state),
-    (!doubtedFix && gps.last?.tMs) || 0,
+    (!doubtedFix && !movingWhilePaused && gps.last?.tMs) || 0,
     visit?.leftAtMs ?? visit?.arrivedAtMs ?? 0,
   );
-  const trustedMs =
-    hereIndex === null
-      ? TRUSTED_ON_TRAIL_MS
-      : (race.checkpoints[hereIndex]!.plannedStopS ?? 0) * 1000 + TRUSTED_BEYOND_PLANNED_STOP_MS;
-  return nowMs - seenAtMs > trustedMs;
+  return nowMs - seenAtMs > trustedForMs(race, state, nowMs);
 }
 
 /** Where several things are true at once, the first of these is the one to tell. */

@@ -42,6 +42,13 @@ function readDeltaS(race: Race, state: RunState, atMs: number): number | null {
   return elapsedMs / 1000 - plannedS;
 }
 
+/** Only for a runner seen out on the lap: a phone that is dead, or lies in camp, must not stop the countdown. */
+function hasMissedBell(race: Race, state: RunState, atMs: number): boolean {
+  const bellMs = nextBellMs(race, state, state.lap.beganAtMs) ?? Infinity;
+  const isOut = state.courseM > race.lengthM / 4 && state.hereIndex !== race.checkpoints.length - 1;
+  return !!race.laps?.repeats && isOut && state.placedAtMs > bellMs && gpsHealth(state, atMs) === "good";
+}
+
 function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
   if (!race.laps) return null;
   const { total } = race.laps;
@@ -53,7 +60,7 @@ function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
     total,
     resting: isOn && isResting(race, state),
     timedOut: hasTimedOut(race, state),
-    nextBellMs: isOn ? nextBellMs(race, state, atMs) : null,
+    nextBellMs: isOn && !hasMissedBell(race, state, atMs) ? nextBellMs(race, state, atMs) : null,
   };
 }
 
@@ -65,6 +72,7 @@ function finishLineMs(race: Race, state: RunState): number | null {
 
 /** Null while the clock runs. A drop-out's time stops where the ride began. */
 function resultTimeMs(race: Race, state: RunState, reachedFinish: boolean): number | null {
+  if (hasTimedOut(race, state) && settledFinish(state)) return finishLineMs(race, state);
   if (state.outcome === null) return reachedFinish && settledFinish(state) ? finishLineMs(race, state) : null;
   return state.outcome === "unfinished" ? stoppedRunningAtMs(state) : finishLineMs(race, state);
 }

@@ -59,13 +59,30 @@ export const RunActivity = (
     ];
     if (!words.timer) return <Text modifiers={look}>{words.text}</Text>;
     // A ticking text takes all the width that it is offered.
-    const width = Math.ceil(words.text.length * size * 0.6);
-    return (
+    const unit = words.timer.unit;
+    const widest = words.timer.countsDown ? (unit ? "59:59" : "11:59:59") : words.text;
+    const width = Math.ceil(widest.length * size * 0.6);
+    const ticking = (
       <Text
         timerInterval={{ lower: new Date(words.timer.fromMs), upper: new Date(words.timer.toMs) }}
         countsDown={words.timer.countsDown}
         modifiers={look.concat([multilineTextAlignment("trailing"), frame({ width, alignment: "trailing" })])}
       />
+    );
+    if (!unit) return ticking;
+    return (
+      <HStack alignment="firstTextBaseline" spacing={2}>
+        {ticking}
+        <Text
+          modifiers={[
+            font({ size: 13, weight, design: "rounded" }),
+            foregroundStyle(words.color),
+            lineLimit(1),
+          ]}
+        >
+          {unit}
+        </Text>
+      </HStack>
     );
   };
 

@@ -4,7 +4,13 @@ export interface Words {
   text: string;
   color: string;
   /** Where the system can, it ticks this in place of the text. Times are on the phone's clock. */
-  timer?: { fromMs: number; toMs: number; countsDown: boolean };
+  timer?: {
+    fromMs: number;
+    toMs: number;
+    countsDown: boolean;
+    /** Follows a countdown of under an hour, which the system draws as "7:30", like a time of day. */
+    unit?: string;
+  };
 }
 
 /** Finished text and colours: the iOS layout runs outside the app and can call none of its code. */

@@ -90,6 +90,12 @@ if (ios) {
     expect(textIn(layout({ isStale: true }).banner)).toContain("Not updated since 06:02");
   });
 
+  test("a ticking countdown has its unit, in the island too, where it has no caption", async () => {
+    await lockScreen.start(SCENES.find(({ name }) => name === "before the start")!.content);
+    for (const presentation of [layout().banner, layout().compactTrailing])
+      expect(textIn(presentation)).toContain("(timer) | min");
+  });
+
   test("with live activities turned off, starting one is no error", async () => {
     native.activitiesEnabled = false;
     expect(await lockScreen.start(SCENES[0]!.content)).toBeNull();

@@ -42,12 +42,18 @@ function painted({ text, color }: ColoredText): Words {
 
 /** On the phone's clock. None for a run's clock that stands still. */
 function timerOf(ticks: LockScreenFigure["ticks"], readout: Readout, context: RunContext): Words["timer"] {
-  const { atMs, phase, elapsedS, startedAtMs, reachedFinish } = readout;
+  const { atMs, phase, elapsedS, startedAtMs } = readout;
   const { plan, phoneOffsetMs } = context;
   if (!ticks) return undefined;
-  if (ticks !== "elapsed")
-    return { fromMs: atMs + phoneOffsetMs, toMs: ticks.downToMs + phoneOffsetMs, countsDown: true };
-  const isOverTheLine = phase === "atFinish" && reachedFinish && elapsedS < (atMs - startedAtMs) / 1000;
+  if (ticks !== "elapsed") {
+    const countdown = {
+      fromMs: atMs + phoneOffsetMs,
+      toMs: ticks.downToMs + phoneOffsetMs,
+      countsDown: true,
+    };
+    return ticks.downToMs - atMs < HOUR_MS ? { ...countdown, unit: "min" } : countdown;
+  }
+  const isOverTheLine = phase === "atFinish" && elapsedS < (atMs - startedAtMs) / 1000;
   if (phase === "finished" || isOverTheLine || (phase === "paused" && !plan)) return undefined;
   const fromMs = (plan ? startedAtMs : Math.round(atMs - elapsedS * 1000)) + phoneOffsetMs;
   return { fromMs, toMs: fromMs + LONGEST_RUN_MS, countsDown: false };

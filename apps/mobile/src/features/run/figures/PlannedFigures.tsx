@@ -1,6 +1,7 @@
-import { type FigureView, joinFacts, RUN_FIGURES } from "@ultra/presentation";
+import { type FigureView, joinFacts, RUN_FIGURES, threatOf } from "@ultra/presentation";
 import type { Race, Readout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
+import { useWindowDimensions } from "react-native";
 import { Column, Divider, Row, Text } from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
 import { LapButton } from "../controls/LapButton";
@@ -31,9 +32,14 @@ function LapRow({ lapM }: { lapM: number }): ReactElement | null {
   );
 }
 
+// On a shorter screen, the profile would push a threatened cutoff and its pace out of sight.
+const FITS_PROFILE_AND_THREAT = 700;
+
 function ThisLeg({ race }: { race: Race }): ReactElement | null {
+  const isShort = useWindowDimensions().height < FITS_PROFILE_AND_THREAT;
+  const hasThreat = useView(selectReadout, (readout) => !!threatOf(readout));
   const toM = useView(selectReadout, ({ here, next }) => (here || !next ? null : next.checkpoint.distanceM));
-  return toM === null ? null : <WayTo race={race} toM={toM} />;
+  return toM === null || (isShort && hasThreat) ? null : <WayTo race={race} toM={toM} />;
 }
 
 function SmallDelta(): ReactElement | null {

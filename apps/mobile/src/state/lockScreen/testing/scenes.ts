@@ -107,9 +107,9 @@ export const SCENES = Object.entries({
   ],
   "close to a cutoff": [
     contentAt(20, hutPlan({ cutoffAt }), until(20)),
-    "Hut cutoff 06:50",
+    "Cutoff 06:50",
+    "Hut: need",
     "tight, ",
-    "Need",
     "ETA 06:40",
   ],
   "with a reminder due": [contentAt(31, hutPlan(), until(31)), "Gel"],
