@@ -63,7 +63,8 @@ export type SharedCheckpoint = z.infer<typeof sharedCheckpointSchema>;
 /** A word from the runner: that all is well, or what to have ready. */
 export const runnerMessageSchema = z.object({
   at: instantSchema,
-  /** Empty for "OK, just slow". */
+  /** "OK, just slow". */
+  isOk: z.boolean().optional(),
   needs: z.array(nameSchema).max(LIMITS.needsPerMessage),
   /** The crew stop that the needs are for. */
   checkpointId: localIdSchema.optional(),

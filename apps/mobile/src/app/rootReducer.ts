@@ -10,6 +10,7 @@ import { runReducer } from "../state/run/slice";
 import { farewellReducer } from "../state/session/farewellSlice";
 import { sessionReducer } from "../state/session/slice";
 import { settingsReducer } from "../state/settings/slice";
+import { linksReducer } from "../state/share/slice";
 import { syncReducer } from "../state/uploads/slice";
 
 export const rootReducer = combineReducers({
@@ -22,6 +23,7 @@ export const rootReducer = combineReducers({
   run: runReducer,
   rehearsal: rehearsalReducer,
   sync: syncReducer,
+  links: linksReducer,
   history: historyReducer,
   gear: gearReducer,
   offline: offlineReducer,

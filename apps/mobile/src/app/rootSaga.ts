@@ -9,6 +9,7 @@ import { settingsSaga } from "../state/settings/saga";
 import { offlineSaga } from "../state/offline/saga";
 import { lockedPhoneSaga } from "../state/alerts/saga";
 import { soundSaga } from "../state/sound/saga";
+import { shareNetworkSaga, shareSaga } from "../state/share/saga";
 import { uploadSaga } from "../state/uploads/saga";
 import type { Services } from "../state/types";
 
@@ -23,9 +24,10 @@ const SAGAS: Saga[] = [
   soundSaga,
   backlogSaga,
   historySaga,
+  shareSaga,
 ];
 /** A background wake waits only briefly for these. */
-const NETWORK_SAGAS: Saga[] = [uploadSaga, sessionNetworkSaga, gearSaga, offlineSaga];
+const NETWORK_SAGAS: Saga[] = [uploadSaga, sessionNetworkSaga, shareNetworkSaga, gearSaga, offlineSaga];
 
 export function* rootSaga(services: Services): SagaGenerator<void> {
   // Detached, so that a fault in one can never stop the recording of a run.

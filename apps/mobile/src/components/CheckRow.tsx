@@ -6,12 +6,15 @@ interface CheckRowProps {
   label: string;
   qty?: number;
   checked: boolean;
+  /** A tick asks for the thing, and so does not strike it out. */
+  isRequest?: boolean;
   onChange: (checked: boolean) => void;
 }
 
-export function CheckRow({ label, qty, checked, onChange }: CheckRowProps): ReactElement {
+export function CheckRow({ label, qty, checked, isRequest, onChange }: CheckRowProps): ReactElement {
   const styles = useStyles();
-  const ink = checked ? "muted" : "text";
+  const isDone = checked && !isRequest;
+  const ink = isDone ? "muted" : "text";
   return (
     <Touchable
       role="checkbox"
@@ -23,11 +26,7 @@ export function CheckRow({ label, qty, checked, onChange }: CheckRowProps): Reac
       <View style={[styles.box, checked && styles.ticked]}>
         {checked && <Icon name="checkmark-sharp" size={24} color="onAccent" />}
       </View>
-      <Text
-        variant={checked ? "body" : "heading"}
-        color={ink}
-        style={[styles.label, checked && styles.struck]}
-      >
+      <Text variant={isDone ? "body" : "heading"} color={ink} style={[styles.label, isDone && styles.struck]}>
         {label}
       </Text>
       {qty ? (

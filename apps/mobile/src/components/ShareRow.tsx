@@ -2,7 +2,14 @@ import type { ReactElement } from "react";
 import { ListCard, ListRow } from "../design-system";
 import { useAppNavigation } from "./routes";
 import { useAppSelector } from "../state/hooks";
-import { selectShare, type Share, type ShareTarget } from "../state/share/selectors";
+import {
+  selectLinkToCarry,
+  selectOtherLinks,
+  selectShare,
+  type Share,
+  type ShareTarget,
+} from "../state/share/selectors";
+import type { RootState } from "../state/types";
 
 const STATUS_WORDS: Record<Share["status"], string> = {
   off: "Give your crew a link to follow you.",
@@ -11,15 +18,24 @@ const STATUS_WORDS: Record<Share["status"], string> = {
   stopping: "Stopping is pending.",
 };
 
+function selectSubtitle(state: RootState, target: ShareTarget): string {
+  const { status } = selectShare(state, target);
+  if (status !== "off") return STATUS_WORDS[status];
+  if (selectLinkToCarry(state, target)) return "This race has a link.";
+  const isLive =
+    "planId" in target && selectOtherLinks(state, target).some(({ planId }) => planId === target.planId);
+  return isLive ? "An earlier link is still live." : STATUS_WORDS.off;
+}
+
 export function ShareRow({ target }: { target: ShareTarget }): ReactElement {
   const navigation = useAppNavigation();
-  const status = useAppSelector((state) => selectShare(state, target).status);
+  const subtitle = useAppSelector((state) => selectSubtitle(state, target));
   return (
     <ListCard>
       <ListRow
         icon="radio-outline"
         title="Share tracking"
-        subtitle={STATUS_WORDS[status]}
+        subtitle={subtitle}
         onPress={() => navigation.navigate("Share", target)}
       />
     </ListCard>

@@ -13,6 +13,7 @@ export type AuthStackParams = {
 /** Opened both from a plan and from the run, so both of their stacks hold them. */
 export type RaceScreenParams = {
   Checkpoint: { planId: string; checkpointId: string };
+  MessageCrew: undefined;
   Nap: undefined;
   /** Without a plan, a free-form run. */
   PreStart: { planId?: string };
@@ -42,6 +43,7 @@ export type GearStackParams = {
 
 export type SettingsStackParams = {
   Settings: undefined;
+  LiveLinks: undefined;
 };
 
 export type TabParams = {

@@ -31,11 +31,17 @@ export type StoredSession = z.infer<typeof storedSessionSchema>;
 const endedSessionSchema = z.object({ accountId: z.string(), token: z.string(), serverUrl: z.string() });
 export type EndedSession = z.infer<typeof endedSessionSchema>;
 
+/** `path` is the address whose deletion ends the link. */
+const owedStopSchema = z.object({ accountId: z.string(), path: z.string() });
+export type OwedStop = z.infer<typeof owedStopSchema>;
+
 const farewellsSchema = z.object({
   /** Signed out of here, and perhaps still valid on the server. */
   sessions: z.array(endedSessionSchema),
   /** Accounts whose data has yet to be erased from this phone. */
   accountIds: z.array(z.string()),
+  /** Links that were stopped here, and may still be live. They outlast a sign-out. */
+  stops: z.array(owedStopSchema).default([]),
 });
 export type Farewells = z.infer<typeof farewellsSchema>;
 

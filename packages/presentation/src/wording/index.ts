@@ -21,6 +21,7 @@ export * from "./phrases";
 export * from "./plans";
 export * from "./results";
 export * from "./runFigures";
+export * from "./runnerMessages";
 export * from "./speech";
 export * from "./timelineRow";
 export { UNKNOWN } from "./unknown";

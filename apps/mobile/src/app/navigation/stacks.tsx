@@ -8,6 +8,7 @@ import { HistoryScreen } from "../../features/history/HistoryScreen";
 import { KitScreen } from "../../features/gear/kits/KitScreen";
 import { KitsScreen } from "../../features/gear/kits/KitsScreen";
 import { LockScreenPreviewScreen } from "../../features/run/lockScreen/LockScreenPreviewScreen";
+import { MessageCrewScreen } from "../../features/run/crew/MessageCrewScreen";
 import { NapScreen } from "../../features/run/nap/NapScreen";
 import { PlanScreen } from "../../features/plans/PlanScreen";
 import { PlansScreen } from "../../features/plans/PlansScreen";
@@ -15,7 +16,7 @@ import { PreStartScreen } from "../../features/pre-start/PreStartScreen";
 import { RunScreen } from "../../features/run/RunScreen";
 import { CheckpointTimeline } from "../../features/run/timeline/CheckpointTimeline";
 import { SettingsScreen } from "../../features/settings/SettingsScreen";
-import { ShareScreen } from "../../features/share/ShareScreen";
+import { LiveLinksScreen, ShareScreen } from "../../features/share/ShareScreen";
 import { SummaryScreen } from "../../features/history/summary/SummaryScreen";
 import { stackOptions } from "./navigationLook";
 import type {
@@ -38,6 +39,7 @@ const Settings = createNativeStackNavigator<SettingsStackParams>();
 const RACE_SCREENS = (
   <>
     <Race.Screen name="Checkpoint" component={CheckpointScreen} />
+    <Race.Screen name="MessageCrew" component={MessageCrewScreen} options={{ title: "Message my crew" }} />
     <Race.Screen name="Nap" component={NapScreen} />
     <Race.Screen name="PreStart" component={PreStartScreen} options={{ title: "Before you start" }} />
     <Race.Screen name="Share" component={ShareScreen} options={{ title: "Share tracking" }} />
@@ -95,6 +97,7 @@ export function SettingsStack(): ReactElement {
   return (
     <Settings.Navigator screenOptions={stackOptions}>
       <Settings.Screen name="Settings" component={SettingsScreen} />
+      <Settings.Screen name="LiveLinks" component={LiveLinksScreen} options={{ title: "Tracking links" }} />
     </Settings.Navigator>
   );
 }

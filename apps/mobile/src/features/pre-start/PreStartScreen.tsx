@@ -8,6 +8,7 @@ import { storeKitTicks } from "../../state/plans/kitTicks";
 import type { PreparedPlan } from "../../storage/journal/recording";
 import { beginRun } from "../../state/run/thunks";
 import { CheckItem, CheckList } from "./CheckList";
+import { NewerPlanCard } from "./NewerPlanCard";
 import { WHILE_USING_WARNING } from "./readinessChecks";
 import { isBeforeRaceDay, startTiming, type StartAnswers } from "./startChoice";
 import { StartCarry, StartKitList } from "./StartKit";
@@ -22,7 +23,7 @@ function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
   const { notifications, location, clock, reportError } = useServices().platform;
   const { checks, canNotify, apply } = useReadiness(plan?.id);
   const [answers, setAnswers] = useState<StartAnswers>({});
-  const [keepLink, setKeepLink] = useState(true);
+  const [keepLink, setKeepLink] = useState<boolean>();
 
   const start = useAttempt("Couldn't start the run", async () => {
     // A runner who skips the checks still wants reminders.
@@ -30,7 +31,7 @@ function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
     const firstAsking = (await location.access()) === "undetermined";
     const request = plan && {
       planId: plan.id,
-      keepLink: keepLink && isBeforeRaceDay(plan, clock.nowMs()),
+      keepLink: keepLink ?? isBeforeRaceDay(plan, clock.nowMs()),
       ...startTiming(plan, clock.nowMs(), answers),
     };
     await dispatch(beginRun(request));
@@ -52,6 +53,7 @@ function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
     >
       <PageHeading title={plan?.raceName ?? "Run without a plan"} />
       {blocking && <CheckItem check={blocking} apply={apply} />}
+      {plan && <NewerPlanCard plan={plan} />}
       {plan && <StartQuestionCard plan={plan} answers={answers} onChange={setAnswers} />}
       {plan && <WaitingLinkCard plan={plan} keepLink={keepLink} onChange={setKeepLink} />}
       {checks && <CheckList checks={checks} apply={apply} />}

@@ -6,11 +6,13 @@ import { selectRecordedRun } from "../../state/run/selectors";
 import { profileWanted, selectUser } from "../../state/session/slice";
 import { deleteAccount, signOut } from "../../state/session/thunks";
 import { RemoveFromPhoneButton } from "../../components/RemoveFromPhoneButton";
+import { useAppNavigation } from "../../components/routes";
 import { NameDialog, PasswordDialog } from "./accountDialogs";
 import { SyncRow } from "./SyncRow";
 
 export function AccountSection(): ReactElement | null {
   const dispatch = useAppDispatch();
+  const navigation = useAppNavigation();
   const confirm = useConfirm();
   const user = useAppSelector(selectUser);
   const running = useAppSelector((state) => selectRecordedRun(state) !== null);
@@ -56,6 +58,11 @@ export function AccountSection(): ReactElement | null {
         {user.hasPassword && (
           <ListRow icon="key-outline" title="Change password" onPress={() => setEditing("password")} />
         )}
+        <ListRow
+          icon="radio-outline"
+          title="Tracking links"
+          onPress={() => navigation.navigate("LiveLinks")}
+        />
         <SyncRow />
       </ListCard>
       <Button

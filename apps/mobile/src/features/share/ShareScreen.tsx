@@ -1,24 +1,37 @@
+import isEqual from "fast-deep-equal";
 import { useMemo, type ReactElement } from "react";
 import { shallowEqual } from "react-redux";
-import { Button, EmptyState, Panel, Screen, useAttempt, useConfirm } from "../../design-system";
-import { openLink } from "../../platform/links";
 import type { ScreenProps } from "../../components/routes";
+import { useCheckedLinks } from "../../components/useCheckedLinks";
+import { EmptyState, Panel, Screen, useAttempt } from "../../design-system";
 import { selectNowMs } from "../../state/app/slice";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectRun } from "../../state/run/selectors";
 import { selectSessionStatus } from "../../state/session/slice";
-import { selectShare, selectSharedRun, type ShareTarget } from "../../state/share/selectors";
-import { startSharing, stopSharing } from "../../state/share/thunks";
+import { selectLiveLinks } from "../../state/share/liveLinks";
+import {
+  selectLinkToCarry,
+  selectOtherLinks,
+  selectShare,
+  selectSharedRun,
+  type ShareTarget,
+} from "../../state/share/selectors";
+import { startSharing, stopLink, stopSharing } from "../../state/share/thunks";
 import type { RootState } from "../../state/types";
-import { LinkCard } from "../../components/LinkCard";
 import { selectObstacle } from "../../state/uploads/obstacle";
-import { describeShare, type ShareWords } from "./shareWording";
+import { LinkChoice } from "./LinkChoice";
+import { OtherLinks } from "./OtherLinks";
+import { describeLiveLink, describeShare, type ShareWords } from "./shareWording";
+import { StopButton } from "./StopButton";
 
 function selectShareWords(state: RootState, target: ShareTarget): ShareWords | null {
   const run = selectSharedRun(state, target);
   return describeShare({
     ...selectShare(state, target),
     finished: run?.status === "finished",
+    isFinishSent: run?.sentVersion?.startsWith("finished") ?? false,
+    isCarryPending: run?.carry?.token != null,
+    isStopPending: run?.shareStopPending ?? false,
     obstacle: selectObstacle(state, run),
     pendingPoints: run ? run.pointCount - run.sentPoints : 0,
     nowMs: selectNowMs(state),
@@ -26,37 +39,65 @@ function selectShareWords(state: RootState, target: ShareTarget): ShareWords | n
 }
 
 function Sharing({ target }: { target: ShareTarget }): ReactElement {
+  useCheckedLinks();
   const dispatch = useAppDispatch();
-  const confirm = useConfirm();
-  const { status, url } = useAppSelector((state) => selectShare(state, target), shallowEqual);
+  const { status, url, crewUrl } = useAppSelector((state) => selectShare(state, target), shallowEqual);
   const words = useAppSelector((state) => selectShareWords(state, target), shallowEqual);
-
-  const start = useAttempt("Couldn't start sharing", () => dispatch(startSharing(target)));
-  const preview = useAttempt("Couldn't open the page", () => url && openLink(url));
-  const stop = useAttempt("Couldn't stop sharing", async () => {
-    const message = "This link will stop working for everyone who has it. Sharing again makes a new one.";
-    const question = {
-      title: "Stop sharing?",
-      message,
-      confirmLabel: "End the link",
-      cancelLabel: "Keep sharing",
-    };
-    if (await confirm({ ...question, destructive: true })) await dispatch(stopSharing(target));
+  const raceLink = useAppSelector((state) => selectLinkToCarry(state, target), isEqual);
+  const others = useAppSelector((state) => selectOtherLinks(state, target), isEqual);
+  const unsharedRunId = useAppSelector((state) => {
+    const run = selectSharedRun(state, target);
+    return run?.status === "active" && !run.shareWanted ? run.runId : undefined;
   });
+  const start = useAttempt("Couldn't start sharing", () => dispatch(startSharing(target)));
+  const isWanted = status === "on" || status === "starting";
 
   return (
     <Screen testID="share-screen">
       {words && <Panel testID="share-status" {...words} />}
-      {url && <LinkCard url={url} invitation="Follow my run live:" />}
-      {url && <Button variant="plain" icon="open-outline" label="See what followers see" {...preview} />}
-      {status === "on" || status === "starting" ? (
-        <Button large variant="quietDanger" label="Stop sharing" onPress={stop.onPress} />
-      ) : (
+      {url && <LinkChoice url={url} crewUrl={crewUrl ?? undefined} />}
+      {isWanted && <StopButton label="Stop sharing" stop={stopSharing(target)} />}
+      {raceLink && (
+        <>
+          <Panel
+            testID="race-link"
+            tone="good"
+            title="This race has a link"
+            message={`${describeLiveLink(raceLink)} It carries on here when you start.`}
+          />
+          <LinkChoice {...raceLink} />
+          <StopButton label="Stop sharing" stop={stopLink(raceLink)} />
+        </>
+      )}
+      {!isWanted && !raceLink && (
         <EmptyState
           icon="radio-outline"
           title="Let your crew follow you"
           message="Anyone with the link sees your position, pace and expected times in a browser, with no app and no account."
           action={{ label: "Create link", ...start }}
+        />
+      )}
+      <OtherLinks title="Your other live links" links={others} carryToRunId={unsharedRunId} />
+    </Screen>
+  );
+}
+
+/** Needs no plan and no run, so that a link can be stopped from a phone that has neither. */
+export function LiveLinksScreen(): ReactElement {
+  useCheckedLinks();
+  const links = useAppSelector(selectLiveLinks, isEqual);
+  const isBlind = useAppSelector((state) => selectObstacle(state, undefined) !== null);
+  return (
+    <Screen testID="live-links-screen">
+      {isBlind && (
+        <Panel tone="warning" message="Your account can't be reached, so this list may be out of date." />
+      )}
+      <OtherLinks title="Live now" links={links} />
+      {links.length === 0 && (
+        <EmptyState
+          icon="radio-outline"
+          title="No live links"
+          message="Make one with Share tracking, on a plan or during a run."
         />
       )}
     </Screen>

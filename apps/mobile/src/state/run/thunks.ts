@@ -20,6 +20,7 @@ import { refreshLocationAccess, requestLocationAccess } from "../location/thunks
 import { loadPlan } from "../plans/loadPlan";
 import { selectPlanSummary } from "../plans/slice";
 import { requireAccountId } from "../session/slice";
+import { claimRaceLink } from "../share/accountLinks";
 import { selectRunOfPlan } from "../uploads/selectors";
 import { uploadQueued } from "../uploads/slice";
 import type { AppThunk } from "../types";
@@ -30,7 +31,7 @@ import { runClosed, runOpened, type OpenRun } from "./slice";
 export interface RunRequest extends Partial<Omit<RunSetup, "nowMs">> {
   /** Absent for a free-form run. */
   planId?: string;
-  /** Leaves the link made for the plan waiting for a later run. */
+  /** Leaves the race's link as it is, for a later run. */
   keepLink?: boolean;
 }
 
@@ -97,6 +98,7 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
       });
       dispatch(runOpened({ run, nowMs, entriesSinceSnapshot: 0 }));
       dispatch(uploadQueued({ ...upload, status: "active", pointCount: 0 }));
+      if (planId && !keepLink) await dispatch(claimRaceLink(run.id, planId));
       dispatch(woke({ nowMs }));
     });
   };

@@ -1,5 +1,5 @@
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
-import type { Farewells, EndedSession } from "../../storage/preferences";
+import type { Farewells, EndedSession, OwedStop } from "../../storage/preferences";
 import type { RootState } from "../types";
 import { signedIn } from "./slice";
 
@@ -9,7 +9,10 @@ interface FarewellState {
   accountWasDeleted: boolean;
 }
 
-const initialState: FarewellState = { owed: { sessions: [], accountIds: [] }, accountWasDeleted: false };
+const initialState: FarewellState = {
+  owed: { sessions: [], accountIds: [], stops: [] },
+  accountWasDeleted: false,
+};
 
 const slice = createSlice({
   name: "farewells",
@@ -30,6 +33,12 @@ const slice = createSlice({
     erasureSettled({ owed }, { payload: accountId }: PayloadAction<string>) {
       owed.accountIds = owed.accountIds.filter((id) => id !== accountId);
     },
+    stopOwed({ owed }, { payload }: PayloadAction<OwedStop>) {
+      if (!owed.stops.some(({ path }) => path === payload.path)) owed.stops.push(payload);
+    },
+    stopSettled({ owed }, { payload }: PayloadAction<string>) {
+      owed.stops = owed.stops.filter(({ path }) => path !== payload);
+    },
     deletionLearned(state) {
       state.accountWasDeleted = true;
     },
@@ -47,6 +56,8 @@ export const {
   revocationSettled,
   erasureOwed,
   erasureSettled,
+  stopOwed,
+  stopSettled,
   deletionLearned,
 } = slice.actions;
 

@@ -5,6 +5,7 @@ import { accountFolder } from "../../storage/documents";
 import { eraseAccount } from "../../storage/journal/recording";
 import { selectRun } from "../run/selectors";
 import { resetPersonalSettings, selectSettings } from "../settings/slice";
+import { sendOwedStops } from "../share/owedStops";
 import type { AppThunk } from "../types";
 import {
   deletionLearned,
@@ -27,11 +28,12 @@ export function noteRefusedToken(code: string): AppThunk {
   };
 }
 
-/** Ends on the server the sessions that were signed out of here. */
+/** Ends on the server the sessions that were signed out of here, once they have stopped what links they must. */
 export function revokeOwedSessions(): AppThunk<Promise<void>> {
   return async (dispatch, getState, { api }) => {
     for (const session of selectFarewells(getState()).sessions) {
       try {
+        await dispatch(sendOwedStops(session.accountId, session));
         await api.request({ method: "POST", path: "/v1/auth/sign-out", connection: session });
       } catch (error) {
         if (!(error instanceof FailedRequest)) throw error;

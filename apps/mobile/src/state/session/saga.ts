@@ -20,6 +20,8 @@ import {
   revocationOwed,
   revocationSettled,
   selectFarewells,
+  stopOwed,
+  stopSettled,
 } from "./farewellSlice";
 import { hasUnsentUnits, syncProfile } from "./profile";
 import { accountClosed, profileWanted, selectSession, signedIn, tokenRefused, userChanged } from "./slice";
@@ -34,6 +36,8 @@ export function* sessionSaga(services: Services): SagaGenerator<void> {
     revocationSettled,
     erasureOwed,
     erasureSettled,
+    stopOwed,
+    stopSettled,
   ]);
 
   // Not counted as work in flight, since the erasure waits for all that is.

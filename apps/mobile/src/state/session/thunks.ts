@@ -15,6 +15,7 @@ import { stopRehearsal } from "../rehearsal/thunks";
 import { selectRecordedRun, selectRun } from "../run/selectors";
 import { closeRun, dropRun } from "../run/thunks";
 import { resetPersonalSettings, selectSettings, selectUnits, settingsChanged } from "../settings/slice";
+import { oweQueuedStops } from "../share/owedStops";
 import { retriesHastened } from "../uploads/slice";
 import type { AppThunk } from "../types";
 import { erasureOwed, erasureSettled, revocationOwed } from "./farewellSlice";
@@ -116,6 +117,7 @@ export function signOut(): AppThunk<Promise<void>> {
     const session = selectSession(getState());
     await dispatch(stopRehearsal());
     await dispatch(closeRun());
+    dispatch(oweQueuedStops());
     await writePreference(platform, SESSION, null);
     dispatch(accountClosed());
     dispatch(revoke(session));

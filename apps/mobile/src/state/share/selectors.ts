@@ -1,7 +1,10 @@
 import { createSelector, lruMemoize } from "@reduxjs/toolkit";
 import type { OutboundRun } from "../../storage/journal/uploads";
+import { selectNowMs } from "../app/slice";
 import { selectOutboundRun, selectRunOfPlan } from "../uploads/selectors";
 import type { RootState } from "../types";
+import { selectLiveLinks, selectRaceLink } from "./liveLinks";
+import type { LiveLink } from "./raceLink";
 
 /** A plan stands for its run in progress, or else its next one. */
 export type ShareTarget = { planId: string } | { runId: string };
@@ -10,6 +13,7 @@ export interface Share {
   /** "starting" and "stopping" wait for the server. */
   status: "off" | "starting" | "on" | "stopping";
   url: string | null;
+  crewUrl: string | null;
   /** Whether the run has started. */
   live: boolean;
   /** The newest position that followers have. */
@@ -31,8 +35,24 @@ export const selectShare: (state: RootState, target: ShareTarget) => Share = cre
   (run) => ({
     status: shareStatus(run),
     url: run?.shareUrl ?? null,
+    crewUrl: run?.crewUrl ?? null,
     live: run !== undefined && run.status !== "ready",
     lastPointAtMs: run?.lastPointAtMs ?? null,
   }),
   { argsMemoize: lruMemoize },
 );
+
+/** The race's link, where the plan has none of its own on this phone. */
+export function selectLinkToCarry(state: RootState, target: ShareTarget): LiveLink | undefined {
+  const run = selectSharedRun(state, target);
+  if ("runId" in target || run?.shareWanted || run?.status === "active") return undefined;
+  return selectRaceLink(state, target.planId, selectNowMs(state));
+}
+
+/** The account's live links, apart from the one that the target's own status speaks of. */
+export function selectOtherLinks(state: RootState, target: ShareTarget): LiveLink[] {
+  const [run, shown] = [selectSharedRun(state, target), selectLinkToCarry(state, target)];
+  const isSpokenOf = (link: LiveLink): boolean =>
+    link.url === (shown?.url ?? run?.shareUrl) || (link.runId === run?.runId && run.shareStopPending);
+  return selectLiveLinks(state).filter((link) => !isSpokenOf(link));
+}

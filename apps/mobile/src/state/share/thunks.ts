@@ -1,32 +1,69 @@
+import { isRaceOpen } from "@ultra/race-engine";
+import { ignoreFailedRequest } from "../../api/FailedRequest";
 import { insertReadyRun } from "../../storage/journal/recording";
-import { newUpload, storeUpload, type Upload } from "../../storage/journal/uploads";
+import {
+  newUpload,
+  NO_LINK,
+  storeUpload,
+  type OutboundRun,
+  type Upload,
+} from "../../storage/journal/uploads";
+import { selectOnline } from "../app/slice";
 import { wake } from "../app/thunks";
 import { selectPlanSummary } from "../plans/slice";
-import { requireAccountId } from "../session/slice";
-import { uploadChanged, uploadQueued } from "../uploads/slice";
-import { saveUpload } from "../uploads/thunks";
+import { selectRun } from "../run/selectors";
+import { stopOwed } from "../session/farewellSlice";
+import { requireAccountId, selectAccountId, selectSessionStatus } from "../session/slice";
 import type { AppThunk } from "../types";
+import { changeUpload } from "../uploads/saveUpload";
+import { selectOutboundRun, selectRunOfPlan } from "../uploads/selectors";
+import { uploadQueued } from "../uploads/slice";
+import { loadListedLinks, refreshLinks, takeLink } from "./accountLinks";
+import { stopPath } from "./liveLinks";
+import { raceOf, tokenOf, type LiveLink } from "./raceLink";
 import { selectSharedRun, type ShareTarget } from "./selectors";
 
-function changeShare(runId: string, change: Partial<Upload>): AppThunk<Promise<void>> {
+/** More than a warm-up: this runner set off early, and the run was their race. */
+const LONGEST_FALSE_START_M = 5_000;
+
+/** Stores a wish of the runner's, and sends it at once whatever has failed before. */
+export function changeShare(runId: string, change: Partial<Upload>): AppThunk<Promise<void>> {
   return async (dispatch) => {
-    dispatch(uploadChanged({ ...change, runId, lastAttemptAtMs: null }));
-    await dispatch(saveUpload(runId));
+    await dispatch(changeUpload(runId, { ...change, lastAttemptAtMs: null }));
     dispatch(wake());
   };
 }
 
+/** Never rejects for lack of signal. */
+export function checkLinks(): AppThunk<Promise<void>> {
+  return async (dispatch, getState) => {
+    const accountId = selectAccountId(getState());
+    if (accountId === null) return;
+    await dispatch(loadListedLinks(accountId));
+    if (selectOnline(getState()) && selectSessionStatus(getState()) === "signedIn")
+      await dispatch(refreshLinks(accountId)).catch(ignoreFailedRequest);
+  };
+}
+
 /** Makes the run that Start will later take up, so that its link can go out days before. */
-function shareBeforeStart(planId: string): AppThunk<Promise<void>> {
+function addWaitingRun(planId: string, link: Partial<Upload>): AppThunk<Promise<void>> {
   return async (dispatch, getState, { platform, journal }) => {
-    if (!selectPlanSummary(getState(), planId)) throw new Error("This plan is not on the phone.");
     const run = { id: platform.newId(), accountId: requireAccountId(getState()), planId };
-    const upload: Upload = { ...newUpload(run), shareWanted: true };
-    await journal.write(async (sql) => {
+    const upload: Upload = { ...newUpload(run), ...link };
+    const stored = journal.writeOrHold(async (sql) => {
       await insertReadyRun(sql, run);
       await storeUpload(sql, upload);
     });
     dispatch(uploadQueued({ ...upload, status: "ready", pointCount: 0 }));
+    await stored;
+  };
+}
+
+/** After a Stop, a link shows the run only from where the runner is now. */
+function fromHere({ runId, wasUnshared }: OutboundRun): AppThunk<Partial<Upload>> {
+  return (_dispatch, getState, { clock }) => {
+    const here = selectRun(getState())?.id === runId ? getState().run.newestPoint : null;
+    return wasUnshared ? { shareFromMs: here?.tMs ?? clock.nowMs() } : {};
   };
 }
 
@@ -36,9 +73,15 @@ export function startSharing(target: ShareTarget): AppThunk<Promise<void>> {
     runQueue(async () => {
       requireAccountId(getState());
       const run = selectSharedRun(getState(), target);
-      if (run) return dispatch(changeShare(run.runId, { shareWanted: true }));
-      if ("planId" in target) return dispatch(shareBeforeStart(target.planId));
-      throw new Error("Only a real run can be shared, until a day after it ends.");
+      if (run?.shareWanted) return;
+      if (run && run.status !== "ready")
+        return dispatch(changeShare(run.runId, { shareWanted: true, ...dispatch(fromHere(run)) }));
+      if (!("planId" in target)) throw new Error("Only a real run can be shared, until a day after it ends.");
+      const plan = selectPlanSummary(getState(), target.planId);
+      if (!plan) throw new Error("This plan is not on the phone.");
+      // If another phone has made the race's link, that one is used.
+      const wish = { shareWanted: true, carry: { token: null, race: raceOf(plan) } };
+      return dispatch(run ? changeShare(run.runId, wish) : addWaitingRun(plan.id, wish));
     });
 }
 
@@ -46,7 +89,52 @@ export function stopSharing(target: ShareTarget): AppThunk<Promise<void>> {
   return async (dispatch, getState) => {
     const run = selectSharedRun(getState(), target);
     if (!run?.shareWanted) return;
+    const { runId, accountId, shareUrl, status } = run;
+    // By its token too, since the server may have the link on another run by now.
+    if (shareUrl) dispatch(stopOwed({ accountId, path: stopPath(tokenOf(shareUrl)) }));
     // Sent even when no link has come back: the server may have made one whose reply was lost.
-    await dispatch(changeShare(run.runId, { shareWanted: false, shareStopPending: true, shareUrl: null }));
+    const stop = { ...NO_LINK, shareStopPending: true, wasUnshared: status !== "ready" };
+    await dispatch(changeShare(runId, stop));
+  };
+}
+
+/** Ends any of the account's links, whichever phone made it. */
+export function stopLink({ runId, token, isOnThisPhone }: LiveLink): AppThunk<Promise<void>> {
+  return async (dispatch, getState) => {
+    if (isOnThisPhone) return dispatch(stopSharing({ runId }));
+    dispatch(stopOwed({ accountId: requireAccountId(getState()), path: stopPath(token) }));
+  };
+}
+
+/** Carries a link of the runner's choosing on to a run that has none. */
+export function carryLinkTo(runId: string, link: LiveLink): AppThunk<Promise<void>> {
+  return async (dispatch, getState) => {
+    const run = selectOutboundRun(getState(), runId);
+    if (!run || run.shareWanted) return;
+    const carry = { token: link.token, race: null };
+    await dispatch(takeLink(runId, link, { carry, lastAttemptAtMs: null, ...dispatch(fromHere(run)) }));
+    dispatch(wake());
+  };
+}
+
+/** A run that is ended before the gun hands its link back to wait, whether it is then saved or deleted. */
+export function keepLinkAfterFalseStart(): AppThunk<Promise<unknown>> {
+  return async (dispatch, getState, { platform }) => {
+    const open = selectRun(getState());
+    const run = open && selectOutboundRun(getState(), open.id);
+    const [plan, summary, nowMs] = [open?.race.plan, open?.result?.summary, platform.clock.nowMs()];
+    if (!run?.shareWanted || !run.planId || !plan || !summary) return;
+    if (nowMs >= Date.parse(plan.startTime) || !isRaceOpen(plan, nowMs)) return;
+    if (summary.reachedFinish || summary.distanceM > LONGEST_FALSE_START_M) return;
+
+    const { planId, shareUrl, crewUrl } = run;
+    const waiting = selectRunOfPlan(getState(), planId, "ready");
+    if (waiting?.shareWanted) return;
+    const carry = { token: shareUrl && tokenOf(shareUrl), race: raceOf({ ...plan, id: planId }) };
+    const link = { shareWanted: true, shareUrl, crewUrl, carry };
+    return Promise.all([
+      dispatch(waiting ? changeShare(waiting.runId, link) : addWaitingRun(planId, link)),
+      dispatch(changeUpload(run.runId, NO_LINK)),
+    ]);
   };
 }

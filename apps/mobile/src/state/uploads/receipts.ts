@@ -12,6 +12,7 @@ export function rewind(upload: Upload, sentPoints: number): Partial<Upload> {
     resending: true,
     sentVersion: null,
     sentEndMs: null,
+    sentPlanVersion: null,
     shareStopPending: upload.shareStopPending || !upload.shareWanted,
   };
 }

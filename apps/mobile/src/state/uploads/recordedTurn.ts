@@ -3,7 +3,8 @@ import { storeUpload, type OutboundRun, type Upload } from "../../storage/journa
 import { selectForeground } from "../app/slice";
 import type { AppThunk } from "../types";
 import { selectOutboundRun } from "./selectors";
-import { saveUpload, takeUploadTurn } from "./thunks";
+import { saveUpload } from "./saveUpload";
+import { takeUploadTurn } from "./thunks";
 
 const uploadOf = ({ status, pointCount, ...upload }: OutboundRun): Upload => upload;
 

@@ -16,6 +16,8 @@ export interface RunReport {
   readout?: SharedReadout;
   /** From memory, so that followers stay up to date even while the disk is full. */
   newestPoint?: Fix;
+  /** Of the plan that the open run follows. */
+  planUpdatedAt?: string | null;
 }
 
 // A field that is added to the summary has to be added to the schema, or other phones would not get it.

@@ -9,7 +9,7 @@ import { selectAccountId } from "../session/slice";
 import type { AppThunk } from "../types";
 import { selectOutboundRun } from "./selectors";
 import { uploadChanged, uploadQueued } from "./slice";
-import { saveUpload } from "./thunks";
+import { saveUpload } from "./saveUpload";
 
 const listingSchema = z.array(runSchema.pick({ id: true, state: true, pointCount: true, hasSummary: true }));
 

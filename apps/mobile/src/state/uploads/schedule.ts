@@ -36,13 +36,25 @@ export function hasUnsentEnding({ status, sentEndMs, shareStopPending }: Outboun
 
 /** Read from the facts, so that it holds at whatever moment the app was killed. */
 function hasUrgentNews(run: OutboundRun): boolean {
-  return hasUnsentEnding(run) || (run.shareWanted && run.shareUrl === null);
+  return hasUnsentEnding(run) || run.carry !== null || (run.shareWanted && run.shareUrl === null);
 }
 
 export function isDue(run: OutboundRun, conditions: Conditions): boolean {
   if (run.lastAttemptAtMs === null || (run.failures === 0 && hasUrgentNews(run))) return true;
   // Either way, so that a clock that was set back does not put the next attempt off.
   return Math.abs(conditions.nowMs - run.lastAttemptAtMs) >= restMs(run, conditions);
+}
+
+/** A run that is over waits while a link is being carried on, or its end or deletion would reach that link first. */
+export function waitsForCarry(run: OutboundRun, outbox: readonly OutboundRun[]): boolean {
+  const isCarrying = ({ carry, status }: OutboundRun): boolean =>
+    carry?.token != null && status !== "deleted";
+  return (
+    (run.status === "finished" || run.status === "deleted") &&
+    !isCarrying(run) &&
+    !run.shareStopPending &&
+    outbox.some(isCarrying)
+  );
 }
 
 /** Everything is on the server, and the link has ended by itself. */

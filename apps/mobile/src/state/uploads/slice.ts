@@ -1,6 +1,7 @@
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
+import { summaryOutcome, type RunResult } from "@ultra/race-engine";
 import type { OutboundRun, Upload } from "../../storage/journal/uploads";
-import { runAdvanced, runEnded } from "../run/slice";
+import { resultCorrected, runAdvanced, runEnded } from "../run/slice";
 import { accountClosed } from "../session/slice";
 
 /** The signed-in account's runs that have something to send, or may still have a link. */
@@ -8,6 +9,11 @@ type Outbox = OutboundRun[];
 
 const find = (outbox: Outbox, runId: string): OutboundRun | undefined =>
   outbox.find((run) => run.runId === runId);
+
+const endingOf = ({ summary }: RunResult): Upload["ending"] => ({
+  atMs: summary.endedAtMs,
+  outcome: summaryOutcome(summary),
+});
 
 const slice = createSlice({
   name: "sync",
@@ -41,6 +47,11 @@ const slice = createSlice({
       .addCase(runAdvanced, (outbox, { payload }) => {
         const run = find(outbox, payload.run.id);
         if (run) run.pointCount += payload.track.length;
+        if (run && payload.run.result) run.ending = endingOf(payload.run.result);
+      })
+      .addCase(resultCorrected, (outbox, { payload }) => {
+        const run = find(outbox, payload.runId);
+        if (run) run.ending = endingOf(payload.result);
       })
       .addCase(runEnded, (outbox, { payload }) => {
         const run = find(outbox, payload.runId);

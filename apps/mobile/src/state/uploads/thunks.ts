@@ -2,28 +2,25 @@ import { toSharedReadout } from "@ultra/race-engine";
 import { FailedRequest, isRefusal, retryAfterMsOf } from "../../api/FailedRequest";
 import { readResult } from "../../storage/journal/history";
 import { readPoints } from "../../storage/journal/points";
-import { forgetUpload, storeUpload, type OutboundRun } from "../../storage/journal/uploads";
+import { readRunPlan } from "../../storage/journal/runPlans";
+import { forgetUpload, type OutboundRun } from "../../storage/journal/uploads";
 import { reportFinishedRun, type RunReport } from "./reports";
-import { deleteOnServer, uploadRun, WaitingForStorage, type UploadTurn } from "./uploadRun";
+import { deleteOnServer, uploadRun, WaitingForStorage } from "./uploadRun";
+import type { UploadTurn } from "./uploadTurn";
 import { selectForeground } from "../app/slice";
 import { messageOf } from "../../lib/messageOf";
 import { selectRun } from "../run/selectors";
+import { refreshLinks, takeLink } from "../share/accountLinks";
+import { selectLiveLinks } from "../share/liveLinks";
+import { pickRaceLink } from "../share/raceLink";
 import type { AppThunk } from "../types";
+import { changeUpload } from "./saveUpload";
 import { selectOutboundRun } from "./selectors";
 import { uploadChanged, uploadForgotten } from "./slice";
 
 // A background task keeps the phone awake for as long as it takes.
 const TURN_MS = 2_000;
 const BACKGROUND_TIMEOUT_MS = 8_000;
-
-export function saveUpload(runId: string): AppThunk<Promise<void>> {
-  return async (_dispatch, getState, { journal }) => {
-    const run = selectOutboundRun(getState(), runId);
-    if (!run) return;
-    const { status, pointCount, ...upload } = run;
-    await journal.writeOrHold((sql) => storeUpload(sql, upload));
-  };
-}
 
 export function forgetRun(runId: string): AppThunk<Promise<void>> {
   return (dispatch, _getState, { journal }) => {
@@ -32,7 +29,7 @@ export function forgetRun(runId: string): AppThunk<Promise<void>> {
   };
 }
 
-function reportRun({ runId, accountId, status }: OutboundRun): AppThunk<Promise<RunReport>> {
+function reportRun({ runId, accountId, status, message }: OutboundRun): AppThunk<Promise<RunReport>> {
   return async (_dispatch, getState, { platform, clock, journal }) => {
     const open = selectRun(getState());
     if (open?.id === runId) {
@@ -41,7 +38,8 @@ function reportRun({ runId, accountId, status }: OutboundRun): AppThunk<Promise<
       const batteryPct = (await platform.battery.levelPct()) ?? undefined;
       return {
         run: { state: readout.state, startedAt: readout.startedAt },
-        readout: { ...readout, batteryPct },
+        readout: { ...readout, batteryPct, message: message ?? undefined },
+        planUpdatedAt: open.planUpdatedAt,
         newestPoint: getState().run.newestPoint ?? undefined,
       };
     }
@@ -57,19 +55,32 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
   return async (dispatch, getState, { api, journal, platform }) => {
     const { runId, accountId } = before;
     const beganMs = platform.clock.awakeMs();
+    const timeoutMs = (): number | undefined =>
+      selectForeground(getState()) ? undefined : BACKGROUND_TIMEOUT_MS;
     const turn: UploadTurn = {
       run: () => selectOutboundRun(getState(), runId) ?? before,
       change: (change) => dispatch(uploadChanged({ ...change, runId })),
+      store: (change) => dispatch(changeUpload(runId, change)),
       noteSynced: () => turn.change({ lastSyncedAtMs: platform.clock.nowMs() }),
       readPoints: (skip, limit) => journal.read((sql) => readPoints(sql, runId, skip, limit)),
+      readPlan: () => journal.read((sql) => readRunPlan(sql, runId)),
+      async findRaceLink(race) {
+        await dispatch(refreshLinks(accountId, timeoutMs()));
+        // A link that this run holds or is taking is known already, and may have ended.
+        const others = selectLiveLinks(getState()).filter(
+          (link) => !link.isOnThisPhone || link.runId !== runId,
+        );
+        return pickRaceLink(others, race, platform.clock.nowMs());
+      },
+      takeLink: (link) => dispatch(takeLink(runId, link)),
+      nowMs: () => platform.clock.nowMs(),
       hasTimeLeft: () => platform.clock.awakeMs() - beganMs < TURN_MS,
       async request({ path, ...request }) {
-        const timeoutMs = selectForeground(getState()) ? undefined : BACKGROUND_TIMEOUT_MS;
         const reply = await api.request({
           ...request,
           path: `/v1/runs/${runId}${path}`,
           accountId,
-          timeoutMs,
+          timeoutMs: timeoutMs(),
         });
         if (turn.run().readoutRefusal === null) turn.noteSynced();
         return reply;

@@ -1,16 +1,15 @@
 import type { Fix } from "@ultra/race-engine";
-import { pointReceiptSchema, trackingShareSchema, type RunInput, type SharedReadout } from "@ultra/schema";
+import { pointReceiptSchema, type RunInput, type SharedReadout } from "@ultra/schema";
+import isEqual from "fast-deep-equal";
 import { isRefusal } from "../../api/FailedRequest";
-import type { ApiRequest } from "../../api/client";
-import type { OutboundRun, Upload } from "../../storage/journal/uploads";
 import { readReceipt, rewind } from "./receipts";
 import { toUploadPoint, type RunReport } from "./reports";
+import { fetchCrewLink, fetchLink, sendPendingStop, sendPlanVersion } from "./uploadLink";
+import { BAD_BODY, unlessRefused, type UploadTurn } from "./uploadTurn";
 
 const BATCH_POINTS = 500;
 /** About 12 kB, which gets through on one bar. */
 const SMALL_BATCH_POINTS = 125;
-/** The server will never take this body, so sending it again is pointless. */
-const BAD_BODY = [400, 413, 422];
 
 /** The end of a run cannot be sent while part of it is held in memory. */
 export class WaitingForStorage extends Error {
@@ -19,52 +18,8 @@ export class WaitingForStorage extends Error {
   }
 }
 
-/** One turn at uploading one run. */
-export interface UploadTurn {
-  /** Read anew at each step, since the runner may act while a request is out. */
-  run(): OutboundRun;
-  change(change: Partial<Upload>): void;
-  noteSynced(): void;
-  /** `path` follows the run's own address. */
-  request<Reply>(request: ApiRequest<Reply>): Promise<Reply>;
-  readPoints(skip: number, limit: number): Promise<Fix[]>;
-  hasTimeLeft(): boolean;
-}
-
-/** Null if the server refuses with one of these statuses. */
-async function unlessRefused<Reply>(reply: Promise<Reply>, ...statuses: number[]): Promise<Reply | null> {
-  try {
-    return await reply;
-  } catch (error) {
-    if (isRefusal(error, ...statuses)) return null;
-    throw error;
-  }
-}
-
 export async function deleteOnServer(turn: UploadTurn): Promise<void> {
   await unlessRefused(turn.request({ method: "DELETE", path: "" }), 404);
-}
-
-async function sendPendingStop(turn: UploadTurn): Promise<void> {
-  if (!turn.run().shareStopPending) return;
-  await unlessRefused(turn.request({ method: "DELETE", path: "/share" }), 404);
-  turn.change({ shareStopPending: false });
-}
-
-/** POST makes a link unless one is live. GET only asks, so a link that has ended stays ended. */
-async function fetchLink(turn: UploadTurn, method: "POST" | "GET"): Promise<void> {
-  await sendPendingStop(turn);
-  if (!turn.run().shareWanted) return;
-  const reply = turn.request({ method, path: "/share", schema: trackingShareSchema });
-  const share = await unlessRefused(reply, method === "GET" ? 404 : 409);
-  const { shareStopPending, shareUrl } = turn.run();
-  if (shareStopPending) return;
-  if (share && shareUrl && !shareUrl.endsWith(share.token)) {
-    // A restored backup may have brought back a link that the runner had stopped.
-    turn.change({ shareStopPending: true, shareUrl: null });
-    return fetchLink(turn, "POST");
-  }
-  turn.change({ shareWanted: share !== null, shareUrl: share?.url ?? null });
 }
 
 async function sendRun(turn: UploadTurn, run: RunInput): Promise<void> {
@@ -72,8 +27,8 @@ async function sendRun(turn: UploadTurn, run: RunInput): Promise<void> {
   const version = [run.state, run.startedAt, run.outcome, run.elapsedS].join(" ").trim();
   if (version === sentVersion) return;
   await turn.request({ method: "PUT", path: "", body: { ...run, planId: planId ?? undefined } });
-  // The link may have lapsed before the start, or been lost with the server's copy of the run.
-  await fetchLink(turn, "POST");
+  // A link that was lost with the server's copy of the run is replaced. One that another phone has ended is not.
+  await fetchLink(turn, sentVersion === null || turn.run().shareUrl === null ? "POST" : "GET");
   turn.change({ sentVersion: version });
 }
 
@@ -116,6 +71,15 @@ async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): 
   }
 }
 
+/** The readout has brought the message to the server, which counts only while the link is still this run's. */
+async function confirmMessage(turn: UploadTurn, { readout }: RunReport): Promise<void> {
+  const message = readout?.message ?? null;
+  const { sentMessage, shareUrl, readoutRefusal } = turn.run();
+  if (shareUrl === null || readoutRefusal !== null || isEqual(message, sentMessage)) return;
+  if (message) await fetchLink(turn, "GET");
+  if (turn.run().shareUrl === shareUrl) turn.change({ sentMessage: message });
+}
+
 /** False if time ran out first. */
 async function sendBacklog(turn: UploadTurn, pointCount: number): Promise<boolean> {
   let size = turn.run().failures > 0 ? SMALL_BATCH_POINTS : BATCH_POINTS;
@@ -144,8 +108,11 @@ async function sendAll(turn: UploadTurn, report: RunReport): Promise<boolean> {
   if (sentVersion === null) await sendRun(turn, report.run);
   if (report.readout) await sendNews(turn, report);
   await sendRun(turn, report.run);
-  if (turn.run().shareUrl === null) await fetchLink(turn, "POST");
+  if (turn.run().shareUrl === null || turn.run().carry) await fetchLink(turn, "POST");
   else if (shareUrl !== null && report.run.state === "ready") await fetchLink(turn, "GET");
+  await confirmMessage(turn, report);
+  await fetchCrewLink(turn);
+  await sendPlanVersion(turn, report.planUpdatedAt);
 
   const complete = (await sendBacklog(turn, pointCount)) && turn.run().sentVersion !== null;
   if (!complete || !report.run.endedAt) return complete;

@@ -266,7 +266,7 @@ for (const ageMs of [HOUR_MS, 3 * DAY_MS]) {
 test("a link made days before the start goes live by itself, even if the start has no signal", async () => {
   const { phone, planId } = await server.openPhone(plan, START_MS - 5 * DAY_MS);
   await phone.tap(startSharing({ planId }));
-  const { url, live } = phone.select(selectShare, { planId });
+  const { url, crewUrl, live } = phone.select(selectShare, { planId });
   assert.equal(live, false);
   assert.equal((await server.follow(url))!.state, "ready");
   assert.equal(phone.select(selectRun), null);
@@ -281,7 +281,13 @@ test("a link made days before the start goes live by itself, even if the start h
 
   assert.equal((await followLater(phone, url))!.state, "running");
   const lastPointAtMs = START_MS + 10 * MINUTE_MS;
-  assert.deepEqual(phone.select(selectShare, { runId }), { status: "on", url, live: true, lastPointAtMs });
+  assert.deepEqual(phone.select(selectShare, { runId }), {
+    status: "on",
+    url,
+    crewUrl,
+    live: true,
+    lastPointAtMs,
+  });
 });
 
 test("a link kept for race day shows nothing of a trial run, and goes live for the race", async () => {

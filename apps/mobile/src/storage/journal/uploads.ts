@@ -1,5 +1,18 @@
+import type { Outcome, RunnerMessage } from "@ultra/schema";
 import type { Sql } from "./Journal";
 import type { RunIdentity } from "./recording";
+
+export interface LinkUrls {
+  url: string;
+  crewUrl?: string;
+}
+
+/** What tells which race a link was made for. */
+export interface LinkRace {
+  planId: string;
+  raceName: string;
+  raceStart: string;
+}
 
 /** What the server has been told of one run. */
 export interface Upload {
@@ -20,6 +33,21 @@ export interface Upload {
   /** A link may be live that the runner has stopped. */
   shareStopPending: boolean;
   shareUrl: string | null;
+  crewUrl: string | null;
+  /** A link that the server has yet to move to this run: the one with this token, or else the race's. */
+  carry: { token: string | null; race: LinkRace | null } | null;
+  /** Sharing was stopped during the run, so a later link shows it only from `shareFromMs`. */
+  wasUnshared: boolean;
+  shareFromMs: number | null;
+  /** The `updatedAt` of the plan that the page is known to show. */
+  sentPlanVersion: string | null;
+  /** When the whole plan last failed to get through. */
+  planTriedAtMs: number | null;
+  message: RunnerMessage | null;
+  /** The message that the link is known to show. */
+  sentMessage: RunnerMessage | null;
+  /** Whether a later start may carry the link on depends on this. */
+  ending: { atMs: number; outcome: Outcome } | null;
   /** The run time of the newest point that followers can see. */
   lastPointAtMs: number | null;
   lastSyncedAtMs: number | null;
@@ -40,6 +68,15 @@ export interface OutboundRun extends Upload {
   pointCount: number;
 }
 
+export const NO_LINK = {
+  shareWanted: false,
+  shareUrl: null,
+  crewUrl: null,
+  carry: null,
+  sentPlanVersion: null,
+  sentMessage: null,
+} as const satisfies Partial<Upload>;
+
 export function newUpload(run: RunIdentity): Upload {
   return {
     runId: run.id,
@@ -50,9 +87,13 @@ export function newUpload(run: RunIdentity): Upload {
     setAside: [],
     resending: false,
     sentEndMs: null,
-    shareWanted: false,
+    ...NO_LINK,
     shareStopPending: false,
-    shareUrl: null,
+    wasUnshared: false,
+    shareFromMs: null,
+    planTriedAtMs: null,
+    message: null,
+    ending: null,
     lastPointAtMs: null,
     lastSyncedAtMs: null,
     lastAttemptAtMs: null,

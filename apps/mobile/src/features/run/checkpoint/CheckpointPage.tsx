@@ -7,6 +7,7 @@ import { DropOutRow } from "../controls/DropOutRow";
 import { selectNextStep } from "../controls/nextStep";
 import { StepButton } from "../controls/StepButton";
 import { UndoKey } from "../controls/UndoKey";
+import { StationCrewCard } from "../crew/CrewRows";
 import { StationNap } from "../nap/NapRow";
 import { LONG_TITLE } from "../PlaceAndTime";
 import { PlannedStopRow } from "../replan/StopDialogs";
@@ -108,6 +109,7 @@ export function CheckpointPage({
       <Checklists select={select} />
       {moment === "here" && notes}
       {moment === "here" && <StationNap />}
+      {moment === "here" && <StationCrewCard />}
       <NextLegCard select={select} />
       <IntakeCard race={race} select={select} />
       <PlannedStopRow select={select} />

@@ -3,6 +3,7 @@ import { Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
+import { JustSlowRow, MessageCrewRow, selectIsShared, selectMayMessage } from "../crew/CrewRows";
 import { NapRow, selectMayNap } from "../nap/NapRow";
 import { GoalDialog } from "../replan/GoalDialog";
 import { type PlanDialog, PlanOptions } from "../replan/PlanOptions";
@@ -26,6 +27,7 @@ export function RunOptions(): ReactElement | null {
   const start = useStart();
   const undoName = useView(selectUndoName, (name) => name);
   const laps = useView(selectReadout, ({ lap }) => lap && { completed: lap.completed, total: lap.total });
+  const [mayMessage, isShared] = [useAppSelector(selectMayMessage), useAppSelector(selectIsShared)];
   const mayNap = useAppSelector(selectMayNap);
   if (!start) return null;
 
@@ -46,7 +48,7 @@ export function RunOptions(): ReactElement | null {
       />
       {shown === "options" && (
         <Dialog closable title="Run options" onClose={close}>
-          {(undoName || mayNap) && (
+          {(undoName || mayNap || mayMessage) && (
             <ListCard>
               {undoName && (
                 <ListRow
@@ -55,6 +57,8 @@ export function RunOptions(): ReactElement | null {
                   onPress={closeAnd(() => command({ type: "undo" }))}
                 />
               )}
+              {isShared && <JustSlowRow />}
+              {mayMessage && <MessageCrewRow onPress={close} />}
               {mayNap && <NapRow onPress={close} />}
             </ListCard>
           )}
