@@ -46,7 +46,11 @@ function standing(
   { situation }: FollowerViewpoint,
 ): StopFact | null {
   if (situation === "locating" && courseM !== null) return { text: UNKNOWN };
-  if (deltaS === null || ["endedEarly", "unconfirmed", "ended"].includes(situation)) return null;
+  if (
+    deltaS === null ||
+    ["endedEarly", "unconfirmed", "ended", "inVehicle", "turnedBack"].includes(situation)
+  )
+    return null;
   // With no fix the phone holds the runner still, so they would seem to fall ever further behind.
   if (!hasPosition) return { text: UNKNOWN };
   const phrase = roughDeltaText(deltaS);
@@ -65,7 +69,8 @@ export function Figures({ run, course, view }: FiguresProps): ReactElement | nul
   const isUnderway = !hasStopped(view.situation);
   const clockS = isUnderway ? elapsedS(run, view.nowMs) : null;
   const elapsed = clockS === null ? null : <Figure label="Elapsed" text={formatElapsed(clockS)} />;
-  if (!readout) return elapsed && <dl className="figures">{elapsed}</dl>;
+  // What the phone measured is from before the sighting.
+  if (!readout || run.sightingForecast) return elapsed && <dl className="figures">{elapsed}</dl>;
 
   const distance = course?.distanceM
     ? {
@@ -77,6 +82,7 @@ export function Figures({ run, course, view }: FiguresProps): ReactElement | nul
   const newFinish = newPlan?.finishS
     ? describeNewFinish(Date.parse(startedAt) + newPlan.finishS * 1000, newPlan.isNewGoal, view)
     : undefined;
+  const paceSPerKm = ["notMoving", "inVehicle"].includes(view.situation) ? null : readout.paceSPerKm;
   const planStanding = standing(readout, run.position !== null, view);
   return (
     <dl className="figures">
@@ -86,7 +92,7 @@ export function Figures({ run, course, view }: FiguresProps): ReactElement | nul
       ) : (
         <Figure label="Climb" text={formatElevation(readout.elevGainM, units)} />
       )}
-      {isUnderway && <Figure label="Pace" text={formatPacePerUnit(readout.paceSPerKm, units)} />}
+      {isUnderway && <Figure label="Pace" text={formatPacePerUnit(paceSPerKm, units)} />}
       {elapsed}
     </dl>
   );

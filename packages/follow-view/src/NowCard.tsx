@@ -1,7 +1,9 @@
 import {
   describeCutoff,
   describeHeading,
+  describeStretch,
   describeWhereabouts,
+  findOverdueStop,
   type FollowedStop,
   type FollowerViewpoint,
   formatClock,
@@ -18,13 +20,16 @@ import {
   paceParts,
   secondsUntil,
 } from "@ultra/presentation";
+import type { Stretch } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import { DAY_S } from "@ultra/schema/units";
 import type { ReactElement } from "react";
+import { isHeadingOn } from "./account";
 import { Figures } from "./Figures";
 import { Facts, Headline, When } from "./Headline";
 import { comingBellMs, readoutTimeMs, readResult, startedAtMs } from "./runTimes";
 import { hasStopped } from "./situation";
+import { comingVisit, isToCome } from "./stops";
 import { StopTimes } from "./StopTimes";
 
 interface NowProps {
@@ -33,6 +38,7 @@ interface NowProps {
   stops: readonly FollowedStop[];
   /** Has a card of its own, so it is left out here. */
   pinned: FollowedStop | undefined;
+  stretch: Stretch | null;
   view: FollowerViewpoint;
 }
 
@@ -98,25 +104,55 @@ function Lap({ run: { readout }, course, view }: NowProps): ReactElement | null 
   );
 }
 
-function Checkpoints({ run: { readout }, stops, pinned, view }: NowProps): ReactElement {
-  const current = stops.filter(({ moment }) => moment === "here" || moment === "next");
-  // The plan may have been edited or deleted since the phone took its copy.
-  const isNextKnown = current.some(({ checkpoint }) => checkpoint.id === readout?.next?.checkpointId);
+function Probably({ stretch, stops, view }: NowProps): ReactElement | null {
+  if (!stretch) return null;
+  const { between, detail } = describeStretch(stretch, stops, view.units);
+  return (
+    <div role="group" aria-label="Estimate">
+      <Headline label="Probably now" title={between} />
+      <Facts facts={[{ text: detail }]} />
+    </div>
+  );
+}
+
+/** In silence the runner goes on, so the checkpoints that they should be past by now give way. */
+function stopsAtHand({ stops, view }: NowProps): { label: string; stop: FollowedStop }[] {
+  const here = stops.find(({ moment }) => moment === "here");
+  const next = stops.find(isToCome) ?? stops.find(({ nextLap }) => nextLap);
+  const overdue = view.situation === "overdue" && findOverdueStop(stops, view.nowMs);
+  const isPast = ({ likely }: FollowedStop): boolean =>
+    isSilent(view.situation) && !!likely && likely.lateMs < view.nowMs;
+  const hasMovedOn = next && isPast(next);
+  const probable = hasMovedOn && stops.find((stop) => isToCome(stop) && !isPast(stop));
+  const hasTime = next && (next.etaMs ?? next.likely ?? next.nextLap) !== null;
+  return [
+    !hasMovedOn && here && { label: "Reached", stop: here },
+    !hasMovedOn && hasTime && next !== here && { label: "Next checkpoint", stop: comingVisit(next) },
+    overdue && { label: "Not reported at", stop: overdue },
+    probable && { label: "Probably next", stop: probable },
+  ].flatMap((shown) => shown || []);
+}
+
+function Checkpoints(props: NowProps): ReactElement {
+  const {
+    run: { readout },
+    stops,
+    pinned,
+    view,
+  } = props;
+  // The plan that the phone runs may not have reached the server.
+  const isNextKnown = stops.some(({ checkpoint }) => checkpoint.id === readout?.next?.checkpointId);
   return (
     <>
-      {current
-        .filter((stop) => stop !== pinned)
-        .map((stop) => (
+      {stopsAtHand(props)
+        .filter(({ stop }) => stop.checkpoint !== pinned?.checkpoint)
+        .map(({ label, stop }) => (
           <div key={stop.checkpoint.id}>
-            <Headline
-              label={stop.moment === "here" ? "Reached" : "Next checkpoint"}
-              detail={describeWhereabouts(stop, view)}
-              title={stop.checkpoint.name}
-            />
+            <Headline label={label} detail={describeWhereabouts(stop, view)} title={stop.checkpoint.name} />
             <StopTimes stop={stop} view={view} />
           </div>
         ))}
-      {readout?.next && !isNextKnown && (
+      {readout?.next && !isNextKnown && isHeadingOn(readout) && (
         <div>
           <Headline label="Next checkpoint" />
           <When
@@ -130,16 +166,20 @@ function Checkpoints({ run: { readout }, stops, pinned, view }: NowProps): React
 }
 
 /** The cutoff that matters most, while it is not safe: what a pacer needs to know. */
-function Threat({ run: { readout }, stops, view }: NowProps): ReactElement | null {
-  const key = readout?.keyCutoff;
-  const stop = stops.find(({ checkpoint }) => checkpoint.id === key?.checkpointId);
+function Threat({ run: { readout, sightingForecast }, stops, view }: NowProps): ReactElement | null {
+  const key = sightingForecast ? undefined : readout?.keyCutoff;
+  const stop = sightingForecast
+    ? stops.find((ahead) => isToCome(ahead) && isThreatened(ahead.cutoff))
+    : stops.find(({ checkpoint }) => checkpoint.id === key?.checkpointId);
   if (!stop?.cutoff || !isThreatened(stop.cutoff)) return null;
   const { deadline, margin, color } = describeCutoff(stop.cutoff, view, stop.checkpoint.name);
   const need = key?.paces && paceParts(key.paces.neededSPerKm, view.units);
   return (
     <div role="group" aria-label="Threatened cutoff">
       <Headline
-        label={isSilent(view.situation) ? "When last heard" : "Against the cutoff"}
+        label={
+          isSilent(view.situation) ? `When last ${sightingForecast ? "seen" : "heard"}` : "Against the cutoff"
+        }
         title={deadline}
       />
       {need && (
@@ -160,8 +200,9 @@ function Threat({ run: { readout }, stops, view }: NowProps): ReactElement | nul
 
 function partsFor({ situation }: FollowerViewpoint): ((props: NowProps) => ReactElement | null)[] {
   if (situation === "beforeStart") return [Start];
+  if (situation === "noNews") return [Start, Probably, Checkpoints];
   if (situation === "besideFinish") return [Figures];
-  return hasStopped(situation) ? [Result, Figures] : [Threat, Lap, Checkpoints, Figures];
+  return hasStopped(situation) ? [Result, Figures] : [Probably, Threat, Lap, Checkpoints, Figures];
 }
 
 /** Answers "where is my runner, and when do they get there?" */

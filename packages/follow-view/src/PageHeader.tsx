@@ -1,5 +1,6 @@
 import {
   explainSituation,
+  type FollowedStop,
   type FollowerViewpoint,
   formatAge,
   formatClock,
@@ -7,9 +8,10 @@ import {
   UNIT_SYSTEMS,
 } from "@ultra/presentation";
 import type { FollowedRun } from "@ultra/schema";
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
+import { ChoiceLink } from "./ChoiceLink";
 import type { Choices, Choose } from "./choices";
-import { isOver } from "./situation";
+import { isOver } from "./runTimes";
 import type { Contact } from "./contact";
 
 const LOW_BATTERY_PCT = 20;
@@ -17,27 +19,21 @@ const LOW_BATTERY_PCT = 20;
 interface PageHeaderProps {
   run: FollowedRun;
   raceName: string | undefined;
+  stops: readonly FollowedStop[];
   view: FollowerViewpoint;
   choices: Choices;
   choose: Choose;
   contact: Contact;
+  children: ReactNode;
 }
 
 function UnitSwitch({ view, choices, choose }: PageHeaderProps): ReactElement {
   return (
     <nav className="units" aria-label="Units">
       {(["metric", "imperial"] as const).map((units) => (
-        <a
-          key={units}
-          href={`?${new URLSearchParams({ ...choices, units })}`}
-          aria-current={units === view.units}
-          onClick={(event) => {
-            event.preventDefault();
-            choose?.({ ...choices, units });
-          }}
-        >
+        <ChoiceLink key={units} to={{ ...choices, units }} choose={choose} isCurrent={units === view.units}>
           {UNIT_SYSTEMS[units].distance}
-        </a>
+        </ChoiceLink>
       ))}
     </nav>
   );
@@ -59,17 +55,18 @@ function Battery({ percent }: { percent: number }): ReactElement {
 export function PageHeader(props: PageHeaderProps): ReactElement {
   const { run, raceName, view, contact } = props;
   const { text, color } = nameSituation(run, view);
-  const explanation = explainSituation(run, view);
+  const explanation = explainSituation(run, view, props.stops);
   const batteryPct = isOver(run) ? undefined : run.readout?.batteryPct;
   return (
     <header>
       <div className="names">
         <div>
-          <p className="label race">{raceName ?? "Live run"}</p>
+          <p className="label race">{`${raceName ?? "Live run"}${run.isCrew ? " · Crew" : ""}`}</p>
           <h1>{run.displayName}</h1>
         </div>
         <UnitSwitch {...props} />
       </div>
+      {props.children}
       <div className="vitals">
         <div>
           <p role="status" className={`situation ${contact.state === "live" ? color : "muted"}`}>

@@ -1,5 +1,5 @@
 import { formatKmOrMiles, formatElevation } from "@ultra/presentation";
-import { darkPercents, type DarkStretch } from "@ultra/race-engine";
+import { darkPercents, type DarkStretch, type Stretch } from "@ultra/race-engine";
 import type { FollowedCourse, Units } from "@ultra/schema";
 import { memo, type ReactElement, type ReactNode } from "react";
 
@@ -16,12 +16,13 @@ interface ProfileProps {
   /** Where the runner is, if anywhere yet. */
   courseM: number | null;
   dark: DarkStretch[];
+  stretch: Stretch | null;
   pinnedId: string | undefined;
   units: Units;
 }
 
 /** Everything is placed in percentages, so the ground stretches to any width while the dots stay round. */
-function ElevationProfile({ course, courseM, dark, pinnedId, units }: ProfileProps): ReactElement {
+function ElevationProfile({ course, courseM, dark, stretch, pinnedId, units }: ProfileProps): ReactElement {
   const { profileEleM, lengthM, checkpoints } = course;
   const [lowM, highM] = [Math.min(...profileEleM), Math.max(...profileEleM)];
   const steps = profileEleM.length - 1;
@@ -69,6 +70,14 @@ function ElevationProfile({ course, courseM, dark, pinnedId, units }: ProfilePro
         {nights.map(([from, to]) => (
           <rect key={from} className="night" x={`${from}%`} width={`${to - from}%`} height="100%" />
         ))}
+        {stretch && (
+          <rect
+            className="stretch"
+            x={`${rounded((100 * stretch.fromM) / lengthM)}%`}
+            width={`${Math.max(1, rounded((100 * (stretch.toM - stretch.fromM)) / lengthM))}%`}
+            height="100%"
+          />
+        )}
         {dotted.map(({ id, distanceM }) => (
           <circle
             key={id}

@@ -1,5 +1,5 @@
 import { type FollowerViewpoint, formatClock } from "@ultra/presentation";
-import type { DarkStretch } from "@ultra/race-engine";
+import type { DarkStretch, Stretch } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import type { ReactElement, ReactNode } from "react";
 import { Profile } from "./Profile";
@@ -8,6 +8,7 @@ interface TerrainCardProps {
   run: FollowedRun;
   course: FollowedCourse | null;
   dark: DarkStretch[];
+  stretch: Stretch | null;
   pinnedId: string | undefined;
   view: FollowerViewpoint;
   map: ReactNode;
@@ -17,6 +18,7 @@ export function TerrainCard({
   run,
   course,
   dark,
+  stretch,
   pinnedId,
   view,
   map,
@@ -26,11 +28,13 @@ export function TerrainCard({
   return (
     <section className="card terrain" aria-label="Position">
       <div className="map">{map}</div>
+      {stretch && <p className="key">Shaded blue: where the runner probably is, as an estimate</p>}
       {course && course.profileEleM.length > 1 && (
         <Profile
           course={course}
           courseM={(position && readout?.courseM) ?? null}
           dark={dark}
+          stretch={stretch}
           pinnedId={pinnedId}
           units={view.units}
         />

@@ -5,15 +5,18 @@ export interface Choices {
   units?: Units;
   /** The id of the checkpoint where the follower waits. */
   at?: string;
+  /** Lists only the stations that crew can reach. */
+  only?: "crew";
 }
 
 /** Absent while the page is plain HTML, when links and forms do the choosing. */
 export type Choose = ((choices: Choices) => void) | undefined;
 
 export function readChoices(query: Readonly<Record<string, unknown>>): Choices {
-  const { units, at } = query;
+  const { units, at, only } = query;
   return {
     ...(units === "metric" || units === "imperial" ? { units } : {}),
     ...(typeof at === "string" && at !== "" ? { at } : {}),
+    ...(only === "crew" ? { only } : {}),
   };
 }

@@ -1,8 +1,10 @@
 export { type Choices, readChoices } from "./choices";
-export { FOLLOW_CSS } from "./css";
-export { type FollowPageData, followTitle, FollowView } from "./FollowView";
+export type { CrewNotebook, CrewTools, QueuedSighting } from "./crew/crewTools";
+export { CREW_PAGE_CSS, FOLLOW_CSS } from "./css";
+export { type FollowPageData, followTitle, FollowView, pinnedCheckpoint } from "./FollowView";
 export { TRACKING_ENDED, TrackingEnded } from "./TrackingEnded";
 export * from "./lines";
 export { REFRESH_S } from "./PageFooter";
 export type { Contact } from "./contact";
 export { jsonForScriptTag } from "./scriptTag";
+export { cutLine } from "./stretch";

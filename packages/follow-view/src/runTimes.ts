@@ -5,6 +5,10 @@ export function readoutTimeMs(readout: SharedReadout, sinceStartS: number): numb
   return Date.parse(readout.startedAt) + sinceStartS * 1_000;
 }
 
+export function isOver({ state, readout }: FollowedRun): boolean {
+  return state === "finished" || readout?.state === "finished";
+}
+
 /** Null until the runner has started. */
 export function startedAtMs({ readout, startedAt }: FollowedRun): number | null {
   const started = readout?.startedAt ?? startedAt;
@@ -17,7 +21,7 @@ export function lastNewsMs({ position, readout }: FollowedRun): number | null {
   return times.length > 0 ? Math.max(...times.map(Date.parse)) : null;
 }
 
-/** A phone whose clock runs fast must not seem to send news from the future, nor to be in touch once it is silent. */
+/** A phone whose clock is out must not seem to send news from the future, nor seem silent or in touch when it is not. */
 export function onPhoneClock(run: FollowedRun, serverMs: number): number {
   return Math.max(serverMs + (run.readout?.clockAheadMs ?? 0), lastNewsMs(run) ?? 0);
 }

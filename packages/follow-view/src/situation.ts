@@ -1,27 +1,34 @@
-import { sharedWakeAtMs, type Situation } from "@ultra/presentation";
+import { findOverdueStop, type FollowedStop, sharedWakeAtMs, type Situation } from "@ultra/presentation";
 import type { FollowedCourse, FollowedRun, Phase, SharedReadout } from "@ultra/schema";
-import { MINUTE_MS } from "@ultra/schema/units";
-import { lastNewsMs, readoutTimeMs, startedAtMs } from "./runTimes";
+import { DAY_MS, MINUTE_MS } from "@ultra/schema/units";
+import { isOver, lastNewsMs, startedAtMs } from "./runTimes";
+import { readLeadingSighting } from "./sighted";
+import { readStops } from "./stops";
 
 /** Several uploads in a row have to go missing before the crew is told. */
 const SILENT_AFTER_MS = 10 * MINUTE_MS;
+/** The first upload takes a moment even with signal. */
+const GRACE_AT_GUN_MS = 2 * MINUTE_MS;
 
 /** The runner is expected nowhere else. */
 export function hasStopped(situation: Situation): boolean {
   return ["atFinish", "besideFinish", "finished", "endedEarly", "unconfirmed", "ended"].includes(situation);
 }
 
-export function isOver({ state, readout }: FollowedRun): boolean {
-  return state === "finished" || readout?.state === "finished";
+/** A link made for a training run on an old plan is not waiting for that race. */
+function isRaceOn(stops: readonly FollowedStop[], course: FollowedCourse | null, nowMs: number): boolean {
+  const gunMs = course ? Date.parse(course.startTime) : Infinity;
+  const last = stops.at(-1);
+  const endMs = Math.max(gunMs, last?.likely?.lateMs ?? 0, last?.cutoff?.atMs ?? 0);
+  return nowMs > gunMs && nowMs <= endMs + DAY_MS;
 }
 
-/** Pace alone cannot see a climb coming, so nobody is late before their likely window has closed. */
-function isOverdue(readout: SharedReadout, nowMs: number): boolean {
-  const { next, state, checkpoints } = readout;
-  // A runner who paused to sleep is not late either.
-  if (!next || state !== "running") return false;
-  const lateS = checkpoints.find(({ id }) => id === next.checkpointId)?.forecastS?.[2];
-  return nowMs > readoutTimeMs(readout, lateS ?? next.etaS);
+/** What the phase leaves unsaid about a runner who is in touch. */
+function troubleOf(readout: SharedReadout | null, phase: Phase): Situation | null {
+  if (readout?.inVehicle) return "inVehicle";
+  if (phase !== "running" && phase !== "atStation") return null;
+  if (readout?.turnedBackM !== undefined) return "turnedBack";
+  return phase === "running" && readout?.notMovingSinceS !== undefined ? "notMoving" : null;
 }
 
 function howItEnded({ readout, courseVersion }: FollowedRun, course: FollowedCourse | null): Situation {
@@ -48,16 +55,24 @@ export function readSituation(
   run: FollowedRun,
   nowMs: number,
   course: FollowedCourse | null = null,
+  stops: readonly FollowedStop[] = readStops(run, course),
 ): Situation {
   const { position, readout } = run;
   if (isOver(run)) return howItEnded(run, course);
-  const beforeGun = nowMs < (startedAtMs(run) ?? -Infinity);
-  if (beforeGun || (run.state === "ready" && !position && !readout)) return "beforeStart";
+  const isOverdue = findOverdueStop(stops, nowMs) !== undefined;
+  if (readLeadingSighting(run)) return isOverdue ? "overdue" : "sighted";
+  if (nowMs < (startedAtMs(run) ?? -Infinity)) return "beforeStart";
+  if (run.state === "ready" && !position && !readout)
+    return isRaceOn(stops, course, nowMs - GRACE_AT_GUN_MS) ? "noNews" : "beforeStart";
   const phase = phaseOf(run, nowMs);
   if (phase === "atFinish") return readout?.reachedFinish ? phase : "besideFinish";
 
   // A phone in a hut has no GPS to wake it, so silence is expected until the alarm.
   if (nowMs - Math.max(lastNewsMs(run) ?? nowMs, sharedWakeAtMs(run) ?? 0) > SILENT_AFTER_MS)
-    return readout && isOverdue(readout, nowMs) ? "overdue" : "silent";
-  return position || phase === "atStation" || phase === "sleeping" ? phase : "waitingForFix";
+    // A runner who paused to sleep is not late.
+    return isOverdue && readout?.state === "running" ? "overdue" : "silent";
+  return (
+    troubleOf(readout, phase) ??
+    (position || phase === "atStation" || phase === "sleeping" ? phase : "waitingForFix")
+  );
 }

@@ -1,8 +1,8 @@
 import type { FollowedStop, JudgedCutoff } from "@ultra/presentation";
-import { type DarkStretch, darkStretches, isDarkAt } from "@ultra/race-engine";
-import type { FollowedCourse, FollowedRun, SharedCheckpoint } from "@ultra/schema";
-import { startedAtMs } from "./runTimes";
-import { isOver } from "./situation";
+import { type DarkStretch, darkStretches, isDarkAt, type LikelyWindow } from "@ultra/race-engine";
+import type { FollowedCourse, FollowedRun, SharedCheckpoint, SharedWindow } from "@ultra/schema";
+import { readAccount } from "./account";
+import { isOver, startedAtMs } from "./runTimes";
 
 /** A readout may give only the colour of a warning. `judgedAtMs` is then the time that the red one went by. */
 function cutoffOf(atMs: number, said: SharedCheckpoint | undefined, judgedAtMs: number | null): JudgedCutoff {
@@ -13,18 +13,20 @@ function cutoffOf(atMs: number, said: SharedCheckpoint | undefined, judgedAtMs: 
   return { atMs, verdict: (marginS ?? 0) < 0 ? "likelyMissed" : "tight", marginS };
 }
 
-function momentOf(
-  run: FollowedRun,
-  id: string,
-  said: SharedCheckpoint | undefined,
-  isBehind: boolean,
-): FollowedStop["moment"] {
-  const arrived = said?.inS !== undefined;
-  if (isOver(run)) return arrived ? "passed" : "noArrival";
-  if (run.readout?.atCheckpointId === id) return "here";
-  if (run.readout?.next?.checkpointId === id) return "next";
-  if (arrived) return "passed";
-  return isBehind ? "noArrival" : "ahead";
+export function isToCome({ moment }: Pick<FollowedStop, "moment">): boolean {
+  return moment === "next" || moment === "ahead";
+}
+
+/** Where each lap has checkpoints of its own, the next visit is the next one of the same name. */
+function withLaterVisits(stops: FollowedStop[]): FollowedStop[] {
+  const coming = new Map(
+    [...stops]
+      .reverse()
+      .flatMap((stop) => (stop.likely ? [[stop.checkpoint.name, stop.likely] as const] : [])),
+  );
+  return stops.map((stop) =>
+    isToCome(stop) ? stop : { ...stop, nextLap: coming.get(stop.checkpoint.name) ?? null },
+  );
 }
 
 export function readStops(run: FollowedRun, course: FollowedCourse | null): FollowedStop[] {
@@ -34,50 +36,76 @@ export function readStops(run: FollowedRun, course: FollowedCourse | null): Foll
   const timeMs = (sinceStartS: number): number => startMs + sinceStartS * 1_000;
   const knownTimeMs = (sinceStartS?: number): number | null =>
     sinceStartS === undefined ? null : timeMs(sinceStartS);
-  const saidById = new Map(readout?.checkpoints.map((said) => [said.id, said]));
-  const nextIndex = course.checkpoints.findIndex(({ id }) => id === readout?.next?.checkpointId);
-  const onLaterLap = course.repeatsEachLap && (readout?.lap?.current ?? 1) > 1;
+  const windowOf = (windowS?: SharedWindow): LikelyWindow | null =>
+    windowS
+      ? { earlyMs: timeMs(windowS[0]), middleMs: timeMs(windowS[1]), lateMs: timeMs(windowS[2]) }
+      : null;
+  const account = readAccount(run, course, startMs);
+  const onLaterLap = course.repeatsEachLap && account.lap > 1;
   const hasPlannedTimes =
     !onLaterLap && course.checkpoints.some(({ plannedElapsedS }) => plannedElapsedS > 0);
   // A backyard lap has to be done by the next bell.
-  const bellMs = timeMs(readout?.lap?.nextBellS ?? Infinity);
+  const bellMs = timeMs(account.bellS ?? Infinity);
 
-  return course.checkpoints.map((checkpoint, index) => {
-    const said = saidById.get(checkpoint.id);
-    const moment = momentOf(run, checkpoint.id, said, index < nextIndex);
-    const toCome = moment === "next" || moment === "ahead";
-    const forecastS = toCome ? said?.forecastS : undefined;
+  const stops = course.checkpoints.map((checkpoint, index): FollowedStop => {
+    const { moment, said, seenByCrew } = account.checkpoints[index]!;
+    const toCome = isToCome({ moment });
+    const isLast = index === course.checkpoints.length - 1;
+    const isPlanned = hasPlannedTimes && (account.isHeadingOn || !toCome);
+    const likely = toCome && !isOver(run) ? windowOf(said.forecastS) : null;
     const cutoffAtMs = Math.min(
       checkpoint.cutoffAt ? Date.parse(checkpoint.cutoffAt) + (readout?.cutoffShiftS ?? 0) * 1_000 : Infinity,
-      toCome && index === course.checkpoints.length - 1 ? bellMs : Infinity,
+      toCome && isLast ? bellMs : Infinity,
     );
-    const etaMs = knownTimeMs(moment === "next" ? readout?.next?.etaS : forecastS?.[1]);
+    const forecastMs = account.source === "plan" ? null : (likely?.middleMs ?? null);
+    const etaMs = (moment === "next" ? knownTimeMs(account.next?.etaS) : null) ?? forecastMs;
     const stillHereAtMs = moment === "here" && readout ? Date.parse(readout.at) : null;
-    const light = readout ? said?.light : checkpoint.light;
-    const thereAtMs = knownTimeMs(
-      forecastS?.[1] ?? said?.inS ?? (hasPlannedTimes && toCome ? checkpoint.plannedElapsedS : undefined),
-    );
+    const plannedAtMs = isPlanned ? timeMs(checkpoint.plannedElapsedS) : null;
+    const thereAtMs = likely?.middleMs ?? knownTimeMs(said.inS) ?? (toCome ? plannedAtMs : null);
     return {
       checkpoint,
       moment,
       isDark: thereAtMs !== null && isDarkAt(course.sunPlace ?? null, thereAtMs),
-      light: light ? { darkFromMs: timeMs(light.darkFromS), before: light.before } : null,
-      plannedAtMs: hasPlannedTimes ? timeMs(checkpoint.plannedElapsedS) : null,
-      arrivedAtMs: toCome ? null : knownTimeMs(said?.inS),
-      leftAtMs: toCome ? null : knownTimeMs(said?.outS),
-      leaveByMs: moment === "here" ? knownTimeMs(readout?.leaveByS) : null,
-      estimated: said?.estimated ?? false,
-      notRun: said?.notRun ?? false,
+      light: said.light ? { darkFromMs: timeMs(said.light.darkFromS), before: said.light.before } : null,
+      plannedAtMs,
+      arrivedAtMs: toCome ? null : knownTimeMs(said.inS),
+      leftAtMs: toCome ? null : knownTimeMs(said.outS),
+      leaveByMs: moment === "here" ? knownTimeMs(account.leaveByS) : null,
+      estimated: said.estimated ?? false,
+      notRun: said.notRun ?? false,
+      seenByCrew,
+      isWatched: checkpoint.crewAccess === true || isLast,
       etaMs,
-      isEtaRed: toCome && said?.cutoff === "danger",
-      etaGap: (moment === "next" && readout?.next?.etaGap) || null,
-      likely: forecastS
-        ? { earlyMs: timeMs(forecastS[0]), middleMs: timeMs(forecastS[1]), lateMs: timeMs(forecastS[2]) }
-        : null,
+      isEtaRed: toCome && said.cutoff === "danger",
+      etaGap: (moment === "next" && account.next?.etaGap) || null,
+      likely,
+      nextLap: windowOf(said.nextLapS),
       cutoff: cutoffAtMs < Infinity ? cutoffOf(cutoffAtMs, said, etaMs ?? stillHereAtMs) : null,
-      toGoM: toCome && readout?.courseM != null ? Math.max(0, checkpoint.distanceM - readout.courseM) : null,
+      toGoM: toCome && account.courseM !== null ? Math.max(0, checkpoint.distanceM - account.courseM) : null,
     };
   });
+  return readout?.lap && !course.repeatsEachLap ? withLaterVisits(stops) : stops;
+}
+
+/** A station that the runner has left, as it stands for their next lap. Any other comes back as it is. */
+export function comingVisit(stop: FollowedStop): FollowedStop {
+  if (!stop.nextLap || stop.likely || stop.moment === "here") return stop;
+  const unvisited = {
+    arrivedAtMs: null,
+    leftAtMs: null,
+    plannedAtMs: null,
+    toGoM: null,
+    cutoff: null,
+    light: null,
+  };
+  return {
+    ...stop,
+    ...unvisited,
+    moment: "ahead",
+    notRun: false,
+    likely: stop.nextLap,
+    etaMs: stop.nextLap.middleMs,
+  };
 }
 
 /** The ground that was run at night, and that which is forecast or planned to be. */

@@ -17,10 +17,21 @@ export {
   routePassesM,
 } from "./course/race";
 export { raceAsRun } from "./course/reversal";
+export {
+  isNewerThanPhone,
+  type LastWord,
+  phoneClockErrorMs,
+  readLastWord,
+  sightingTimes,
+  type SightingTimes,
+} from "./crew/lastWord";
+export { findSightingFault, type SightingFault } from "./crew/sightingFaults";
+export { forecastFromSightings } from "./crew/sightingForecast";
+export { crewLeaveByMs, probableStretch, type Stretch } from "./crew/waiting";
 export type * from "./events";
 export { spreadGoalTime, withGoal } from "./forecast/goal";
 export { forecastFromStations, forecastsAlongStations, type StationTime } from "./forecast/stationTimes";
-export { clamp, interpolate } from "./numbers";
+export { clamp, interpolate, spanIndex } from "./numbers";
 export { readCarry } from "./read/carry";
 export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";
@@ -32,7 +43,7 @@ export { type PlanAhead, readPlanAhead, readRules, type RuleReadout } from "./re
 export { type PlannedLeg, readPlannedEnd, readPlannedLegs } from "./read/plannedLegs";
 export { readRun } from "./read/readout";
 export * from "./read/result";
-export { toSharedReadout } from "./read/shared";
+export { shareWindow, toSharedReadout } from "./read/shared";
 export { summarizeRun } from "./read/summary";
 export { nextDeadlineMs, upcomingBells, upcomingReminders } from "./read/upcoming";
 export type * from "./readoutTypes";

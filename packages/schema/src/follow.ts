@@ -2,7 +2,8 @@ import { z } from "zod";
 import { checkpointSchema, planItemSchema, planSummarySchema } from "./plan";
 import { instantSchema, localIdSchema, nameSchema, unitsSchema } from "./primitives";
 import { runStateSchema, trackPointSchema } from "./run";
-import { lightSchema, sharedReadoutSchema } from "./sharedReadout";
+import { lightSchema, sharedReadoutSchema, windowSchema } from "./sharedReadout";
+import { sightingForecastSchema, sightingSchema } from "./sightings";
 import { DAY_MS } from "./units";
 
 /** How long a tracking link works after its run has finished. */
@@ -11,7 +12,7 @@ export const LINK_OUTLIVES_RUN_MS = DAY_MS;
 const positionSchema = trackPointSchema.pick({ t: true, lat: true, lon: true });
 
 const followedReadoutSchema = sharedReadoutSchema.extend({
-  /** Added by the server when the phone's clock is ahead of its own. */
+  /** Added by the server when the phone's clock is ahead of its own, or steadily behind it. */
   clockAheadMs: z.number().optional(),
 });
 export type FollowedReadout = z.infer<typeof followedReadoutSchema>;
@@ -34,6 +35,9 @@ export const followedRunSchema = z.object({
   trackId: z.string().optional(),
   /** Sent only to the crew's link. */
   isCrew: z.boolean().optional(),
+  /** One for each checkpoint at most, oldest first. */
+  sightings: z.array(sightingSchema),
+  sightingForecast: sightingForecastSchema.optional(),
 });
 export type FollowedRun = z.infer<typeof followedRunSchema>;
 
@@ -47,6 +51,18 @@ const followedCheckpointSchema = checkpointSchema
     dropBagItems: crewItemsSchema,
     /** As it stands before the race. */
     light: lightSchema.optional(),
+    /** The window by the plan alone, in seconds from the start. Absent in a plan without times. */
+    forecastS: windowSchema.optional(),
+    /** Sent only to the crew's link. */
+    crew: z
+      .object({
+        notes: checkpointSchema.shape.crewNotes,
+        travelMin: checkpointSchema.shape.crewTravelMin,
+        place: positionSchema.omit({ t: true }).optional(),
+      })
+      .optional(),
+    /** In an abridged course: the lists and crew notes did not fit. */
+    listsLeftOut: z.boolean().optional(),
   });
 export type FollowedCheckpoint = z.infer<typeof followedCheckpointSchema>;
 
@@ -73,6 +89,8 @@ export const followedCourseSchema = planSummarySchema
     checkpoints: z.array(followedCheckpointSchema),
     /** Evenly spaced. Empty where the plan has no elevation. */
     profileEleM: z.array(z.number()),
+    /** Sent only to the crew's link. */
+    crew: planSummarySchema.pick({ bib: true, emergencyPhone: true }).optional(),
   });
 export type FollowedCourse = z.infer<typeof followedCourseSchema>;
 
@@ -82,8 +100,19 @@ const encodedLineSchema = z.string().describe("An encoded polyline, with five de
 export const courseShapeSchema = z.object({
   line: encodedLineSchema,
   checkpoints: z.array(positionSchema.omit({ t: true }).extend({ id: localIdSchema, name: nameSchema })),
+  /** Official distances, and the share of the line's length at which each lies. */
+  pins: z.object({ courseM: z.array(z.number()), share: z.array(z.number()) }),
 });
 export type CourseShape = z.infer<typeof courseShapeSchema>;
+
+export const courseQuerySchema = z.object({
+  abridged: z
+    .string()
+    .optional()
+    .describe(
+      "Leaves out the lists that a page has no room for, apart from those of the checkpoint with this id",
+    ),
+});
 
 export const breadcrumbQuerySchema = z.object({
   /** Asks only for what has arrived since this revision of the run, which may be older than what came before. */

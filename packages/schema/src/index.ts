@@ -14,3 +14,4 @@ export * from "./problems";
 export * from "./run";
 export * from "./share";
 export * from "./sharedReadout";
+export * from "./sightings";

@@ -38,13 +38,18 @@ export type StatedOutcome = Exclude<Outcome, "doubtful">;
 export const lightSchema = z.object({ darkFromS: z.number(), before: z.enum(["bag", "crew", "finish"]) });
 export type LightChance = z.infer<typeof lightSchema>["before"];
 
-const sharedCheckpointSchema = z.object({
+/** Early, middle and late. */
+export const windowSchema = z.tuple([z.number(), z.number(), z.number()]);
+export type SharedWindow = z.infer<typeof windowSchema>;
+
+export const sharedCheckpointSchema = z.object({
   id: localIdSchema,
   inS: z.number().optional(),
   outS: z.number().optional(),
   estimated: z.boolean().optional(),
-  /** Early, middle and late. */
-  forecastS: z.tuple([z.number(), z.number(), z.number()]).optional(),
+  forecastS: windowSchema.optional(),
+  /** For a checkpoint that has been reached on this lap, and comes round again. */
+  nextLapS: windowSchema.optional(),
   /** Sent only when it is a warning, to keep the upload small. */
   cutoff: cutoffStateSchema.optional(),
   /** These two come together, for a cutoff that can be judged. */

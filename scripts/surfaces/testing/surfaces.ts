@@ -85,6 +85,7 @@ export function surfacesAt(minute: number, plan: PlanContent, events: RunEvent[]
         position: fix && { t: new Date(fix.tMs).toISOString(), lat: fix.lat, lon: fix.lon },
         readout: sharedReadoutSchema.parse(toSharedReadout(race, state, nowMs)),
         revision: 1,
+        sightings: [],
         courseVersion: "1",
       };
       const page = createElement(FollowView, {

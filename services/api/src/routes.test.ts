@@ -79,6 +79,12 @@ const VISITS: Record<string, Visit> = {
   "GET /v1/follow/{token}/course": { open: true, status: 410 },
   "GET /v1/follow/{token}/shape": { open: true, status: 410 },
   "GET /v1/follow/{token}/breadcrumb": { open: true, status: 410 },
+  "PUT /v1/crew/{token}/sightings/{checkpointId}": {
+    open: true,
+    status: 410,
+    body: () => ({ arrivedAt: LATER }),
+  },
+  "DELETE /v1/crew/{token}/sightings/{checkpointId}": { open: true, status: 410 },
   "GET /t/{token}": { open: true, status: 410 },
   "GET /tiles/basemap.json": { open: true, status: 200 },
   "GET /tiles/styles/light.json": { open: true, status: 200 },

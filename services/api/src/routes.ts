@@ -11,6 +11,7 @@ import { photoRoutes } from "./photos/routes";
 import { planRoutes } from "./plans/routes";
 import { runRoutes } from "./runs/routes";
 import { shareRoutes } from "./shares/routes";
+import { sightingRoutes } from "./sightings/routes";
 import { tileRoutes } from "./tiles/routes";
 
 export const ROUTES: ApiPlugin[] = [
@@ -22,6 +23,7 @@ export const ROUTES: ApiPlugin[] = [
   historyRoutes,
   shareRoutes,
   followRoutes,
+  sightingRoutes,
   tileRoutes,
   gearRoutes,
   kitRoutes,

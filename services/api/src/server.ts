@@ -6,6 +6,7 @@ import { connectApple } from "./apple/appleService";
 import { guardRoutes } from "./auth/guard";
 import type { Database } from "./database/database";
 import { provideLiveLinks } from "./follow/liveLinks";
+import { providePublicCourses } from "./follow/publicCourses";
 import { keepHouse } from "./housekeeping";
 import { notFound, sendError } from "./http/errors";
 import { setDefaultHeaders } from "./http/headers";
@@ -54,6 +55,7 @@ export async function buildServer({
   speakJson(app);
   guardRoutes(app);
   provideLiveLinks(app);
+  providePublicCourses(app);
   keepHouse(app);
   if (log) logReplies(app);
   await setDefaultHeaders(app);

@@ -1,5 +1,6 @@
-import { addBreadcrumb, type Crumb, decodeLine } from "@ultra/follow-view";
+import { addBreadcrumb, type Crumb, cutLine, decodeLine } from "@ultra/follow-view";
 import type { MapPoint } from "@ultra/presentation";
+import type { Stretch } from "@ultra/race-engine";
 import type { CourseShape, FollowedRun } from "@ultra/schema";
 import { type ReactElement, useEffect, useMemo, useRef, useState } from "react";
 import { CourseMap } from "../map/CourseMap";
@@ -9,6 +10,7 @@ interface HeldShape {
   version: string | null;
   course?: readonly MapPoint[];
   checkpoints?: CourseShape["checkpoints"];
+  pins?: CourseShape["pins"];
 }
 
 interface HeldBreadcrumb {
@@ -20,7 +22,12 @@ interface HeldBreadcrumb {
 async function updateShape(held: HeldShape, { courseVersion: version }: FollowedRun): Promise<HeldShape> {
   if (held.version === version) return held;
   const shape = version === null ? null : await fetchCourseShape(version);
-  return { version, course: decodeLine(shape?.line ?? ""), checkpoints: shape?.checkpoints };
+  return {
+    version,
+    course: decodeLine(shape?.line ?? ""),
+    checkpoints: shape?.checkpoints,
+    pins: shape?.pins,
+  };
 }
 
 async function updateBreadcrumb(earlier: HeldBreadcrumb, run: FollowedRun): Promise<HeldBreadcrumb> {
@@ -52,7 +59,13 @@ function useKeptUp<T>(run: FollowedRun, initial: T, update: (held: T, run: Follo
   return kept.held;
 }
 
-export function RunnerMap({ run, pinnedId }: { run: FollowedRun; pinnedId?: string }): ReactElement {
+interface RunnerMapProps {
+  run: FollowedRun;
+  pinnedId?: string;
+  stretch: Stretch | null;
+}
+
+export function RunnerMap({ run, pinnedId, stretch }: RunnerMapProps): ReactElement {
   const shape = useKeptUp(run, { version: null }, updateShape);
   const { points } = useKeptUp(run, { revision: 0, points: [] }, updateBreadcrumb);
   const checkpoints = useMemo(
@@ -62,12 +75,17 @@ export function RunnerMap({ run, pinnedId }: { run: FollowedRun; pinnedId?: stri
   // The breadcrumb is thinned, so its last point can be a little behind the runner.
   // It is new at each refresh, before the start too, which prompts the map to ask again for what it lacks.
   const breadcrumb = useMemo(() => [...points, ...(run.position ? [run.position] : [])], [points, run]);
+  const estimate = useMemo(
+    () => (stretch && shape.course && shape.pins ? cutLine(shape.course, shape.pins, stretch) : undefined),
+    [shape, stretch],
+  );
   return (
     <CourseMap
       label="The runner on the map"
       course={shape.course}
       checkpoints={checkpoints}
       breadcrumb={breadcrumb}
+      estimate={estimate}
       runner={run.position}
     />
   );

@@ -10,6 +10,8 @@ export interface CourseMapProps {
   course?: readonly MapPoint[];
   checkpoints?: readonly MapPoint[];
   breadcrumb?: readonly MapPoint[];
+  /** The stretch of the course where the runner probably is. */
+  estimate?: readonly MapPoint[];
   runner?: MapPoint | null;
 }
 
@@ -21,6 +23,7 @@ export function CourseMap({
   course = NOTHING,
   checkpoints = NOTHING,
   breadcrumb = NOTHING,
+  estimate = NOTHING,
   runner = null,
 }: CourseMapProps): ReactElement {
   const container = useRef<HTMLDivElement>(null);
@@ -48,8 +51,8 @@ export function CourseMap({
   }, []);
 
   const overlays = useMemo(
-    () => ({ course, checkpoints, breadcrumb, runner: runner ? [runner] : NOTHING }),
-    [course, checkpoints, breadcrumb, runner],
+    () => ({ course, checkpoints, breadcrumb, estimate, runner: runner ? [runner] : NOTHING }),
+    [course, checkpoints, breadcrumb, estimate, runner],
   );
   useEffect(() => map?.show(overlays), [map, overlays]);
 

@@ -29,6 +29,10 @@ function Sketch({ overlays }: { overlays: Overlays }): ReactElement | null {
   };
   return (
     <svg className="course-sketch" viewBox={`0 0 ${SIZE.width} ${SIZE.height}`} aria-hidden>
+      <polyline
+        className="sketch-estimate"
+        points={corners(simplifyLine(overlays.estimate, MAX_SKETCH_LINE_POINTS)).join(" ")}
+      />
       <polyline className="sketch-course" points={corners(course).join(" ")} />
       <polyline className="sketch-breadcrumb" points={corners(breadcrumb).join(" ")} />
       {dots(checkpoints, "sketch-checkpoints")}

@@ -35,6 +35,12 @@
   --ink: var(--color-course-line);
 }
 
+.sketch-estimate {
+  --ink: var(--color-runner-dot);
+  --width: 24px;
+  opacity: 0.4;
+}
+
 .sketch-breadcrumb {
   --ink: var(--color-runner-dot);
 }

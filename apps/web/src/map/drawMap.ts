@@ -1,6 +1,7 @@
 import {
   BASEMAP_SOURCE,
   boundsOf,
+  estimateLayer,
   checkpointsGeoJson,
   lineGeoJson,
   type MapPoint,
@@ -23,7 +24,9 @@ import {
 import "maplibre-gl/dist/maplibre-gl.css";
 import { MAP_PADDING } from "./mapPadding";
 
-export type Overlays = Record<Overlay, readonly MapPoint[]>;
+const SOURCES = [{ source: "estimate", overlay: "estimate" }, ...OVERLAY_SOURCES] as const;
+
+export type Overlays = Record<Overlay | "estimate", readonly MapPoint[]>;
 export type Subject = "everything" | "runner";
 
 export interface DrawnMap {
@@ -36,7 +39,11 @@ export interface DrawnMap {
 const CLOSE_ZOOM = 14;
 const BUTTONS_WIDTH = 54;
 
-function geoJson(overlay: Overlay, overlays: Overlays, container: HTMLElement): GeoJSON.FeatureCollection {
+function geoJson(
+  overlay: keyof Overlays,
+  overlays: Overlays,
+  container: HTMLElement,
+): GeoJSON.FeatureCollection {
   const points = overlays[overlay];
   if (overlay === "runner") return pointsGeoJson(points);
   if (overlay !== "checkpoints") return lineGeoJson(simplifyLine(points, MAX_LINE_POINTS));
@@ -58,10 +65,10 @@ function wholeStyle(
   const style = mapStyle(scheme, basemap);
   // The browser then letters the map itself, and no tile waits for 50 kB or more of glyphs.
   delete style.glyphs;
-  for (const { source, overlay } of OVERLAY_SOURCES) {
+  for (const { source, overlay } of SOURCES) {
     style.sources[source] = { type: "geojson", data: geoJson(overlay, overlays, container) };
   }
-  style.layers.push(...overlayLayers(scheme, { names: true }));
+  style.layers.push(estimateLayer(scheme, "estimate"), ...overlayLayers(scheme, { names: true }));
   // The web and phone libraries each carry their own edition of the style types.
   return style as StyleSpecification;
 }
@@ -78,7 +85,7 @@ async function fetchBasemap(signal: AbortSignal): Promise<Basemap | null> {
 export function drawMap(container: HTMLElement, onMovedByHand: () => void): DrawnMap {
   const darkScheme = matchMedia("(prefers-color-scheme: dark)");
   const lifetime = new AbortController();
-  let overlays: Overlays = { course: [], breadcrumb: [], checkpoints: [], runner: [] };
+  let overlays: Overlays = { course: [], breadcrumb: [], estimate: [], checkpoints: [], runner: [] };
   let subject: Subject | null = "everything";
   let basemap: Basemap | null = null;
   let basemapAsked = false;
@@ -103,7 +110,7 @@ export function drawMap(container: HTMLElement, onMovedByHand: () => void): Draw
   }
 
   function redraw(changed: Overlay): void {
-    for (const { source, overlay } of OVERLAY_SOURCES) {
+    for (const { source, overlay } of SOURCES) {
       if (ready && overlay === changed)
         map.getSource<GeoJSONSource>(source)?.setData(geoJson(overlay, overlays, container));
     }
@@ -111,7 +118,9 @@ export function drawMap(container: HTMLElement, onMovedByHand: () => void): Draw
 
   function frame(animate: boolean): void {
     if (!subject) return;
-    const bounds = boundsOf(subject === "runner" ? overlays.runner : Object.values(overlays).flat());
+    const bounds = boundsOf(
+      subject === "runner" ? [...overlays.runner, ...overlays.estimate] : Object.values(overlays).flat(),
+    );
     if (bounds) map.fitBounds(bounds, { padding: MAP_PADDING, maxZoom: CLOSE_ZOOM, animate, duration: 600 });
   }
 

@@ -24,12 +24,16 @@ export const PRINT_CSS: string = css`
     .units,
     .waiting,
     .map,
+    .key,
     .countdown,
     .on-screen,
     .stops button,
     .stops ol > li::before,
     .stops ol > li::after {
       display: none;
+    }
+    .on-paper {
+      display: block;
     }
     .stops > .spread {
       min-height: 0;

@@ -83,6 +83,7 @@ export const STOPS_CSS: string = css`
     font-size: 1.375rem;
     line-height: 1.15;
   }
+  .on-paper,
   .stops .crew-lists {
     display: none;
   }

@@ -62,6 +62,14 @@ export const TERRAIN_CSS: string = css`
     padding-inline: var(--space-sm);
     color: var(--color-text);
   }
+  .profile .stretch {
+    fill: var(--color-runner-dot);
+    opacity: 0.35;
+  }
+  .key {
+    padding: var(--space-sm) var(--space-lg);
+    color: var(--color-muted);
+  }
   .profile circle {
     fill: var(--color-checkpoint-dot);
     stroke: var(--color-dot-outline);

@@ -21,6 +21,7 @@ export const COURSE: FollowedCourse = {
     distanceM: n * 10_000,
     plannedElapsedS: n * 3_600,
     cutoffAt: isoAtMin(n * 60 + 30),
+    crewAccess: n === 2,
     grabItems: [],
     dropBagItems: [],
   })),
@@ -39,6 +40,7 @@ export function followedRun(
     endedAt: null,
     position: { t: isoAtMin(90), lat: 46, lon: 8 },
     revision: 1,
+    sightings: [],
     courseVersion: COURSE.version,
     readout: readout && {
       state: "running",

@@ -37,6 +37,17 @@ function line(id: string, source: OverlaySource, color: string, width: number): 
   };
 }
 
+/** A wide, faint band under the course, which cannot be taken for a position. */
+export function estimateLayer(scheme: ColorScheme, source: string): LineLayerSpecification {
+  return {
+    id: "estimate-band",
+    type: "line",
+    source,
+    layout: { "line-cap": "round", "line-join": "round" },
+    paint: { "line-color": PALETTES[scheme].runnerDot, "line-width": 24, "line-opacity": 0.4 },
+  };
+}
+
 function dots(source: OverlaySource, paint: CircleLayerSpecification["paint"]): OverlayLayer {
   return { id: `${source}-dot`, type: "circle", source, paint };
 }

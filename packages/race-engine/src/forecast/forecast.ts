@@ -2,7 +2,7 @@ import type { Race } from "../course/race";
 import type { LikelyWindow } from "../readoutTypes";
 import { gpsHealth, inBedUntilMs, isResting, lapsAfter, nextBellMs, type RunState } from "../run/state";
 import { noteSleep } from "./form";
-import { type Outset, stayAt, windowFrom } from "./outlook";
+import { type Outset, stayAt, windowFrom, windowOnNextLap } from "./outlook";
 import { leftUnseenAtMs } from "./taps";
 
 function restOfStop(race: Race, state: RunState, nowMs: number): [plannedS: number, lingerS: number] {
@@ -52,7 +52,10 @@ export function forecastLastVisit(race: Race, state: RunState, index: number, no
 }
 
 export function forecastNextLap(race: Race, state: RunState, index: number, nowMs: number): LikelyWindow {
-  return likelyWindow(race, state, index, 1, nowMs);
+  const bellMs = nextBellMs(race, state, Math.max(nowMs, state.lap.beganAtMs));
+  return bellMs === null
+    ? likelyWindow(race, state, index, 1, nowMs)
+    : windowOnNextLap(race, outsetOf(race, state, nowMs), index, bellMs);
 }
 
 /** Null where the run has no fixed end. */

@@ -65,6 +65,25 @@ export function windowFrom(race: Race, outset: Outset, index: number, laps = 0):
   };
 }
 
+/** For a checkpoint on the next lap, which in a backyard sets out at `bellMs` however early this one ends. */
+export function windowOnNextLap(
+  race: Race,
+  outset: Outset,
+  index: number,
+  bellMs: number | null,
+): LikelyWindow {
+  if (bellMs === null) return windowFrom(race, outset, index, 1);
+  const atLine = {
+    form: outset.form,
+    lap: outset.lap + 1,
+    courseM: 0,
+    nextIndex: 0,
+    atMs: bellMs,
+    lingerS: 0,
+  };
+  return windowFrom(race, atLine, index);
+}
+
 /** What is left of the stop at a checkpoint that the runner has been at for `spentS`. */
 export function stayAt(
   race: Race,

@@ -1,7 +1,7 @@
 import type { Race } from "../course/race";
 import type { LikelyWindow } from "../readoutTypes";
 import { type Form, learnStop, learnStretch, startForm, stopsBetween } from "./form";
-import { type Outset, stayAt, windowFrom } from "./outlook";
+import { type Outset, stayAt, windowFrom, windowOnNextLap } from "./outlook";
 
 /** A runner seen at `Race.checkpoints[index]`. */
 export interface StationTime {
@@ -92,4 +92,16 @@ export function forecastsAlongStations(
   return outsetsAlong(race, startedAtMs, times, 0)
     .slice(1)
     .map((outset) => windowsFrom(race, outset));
+}
+
+/** As `forecastFromStations`, for every checkpoint on the lap after `lap`. */
+export function forecastLapAfterStations(
+  race: Race,
+  startedAtMs: number,
+  times: readonly StationTime[],
+  lap: number,
+): LikelyWindow[] {
+  const outset = outsetsAlong(race, startedAtMs, times, lap).at(-1)!;
+  const bellMs = race.laps?.intervalMs ? startedAtMs + race.laps.intervalMs : null;
+  return race.checkpoints.map((_, index) => windowOnNextLap(race, outset, index, bellMs));
 }

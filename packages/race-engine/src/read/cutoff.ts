@@ -61,6 +61,27 @@ function judge(closing: Closing, middleMs: number, lateMs: number, nowMs: number
   return { atMs: closing.atMs, verdict, marginS, lateMarginS, paces: null };
 }
 
+/** For a forecast that was made without a run, as from a crew's sighting. */
+export function judgeWindow(
+  race: Race,
+  index: number,
+  likely: LikelyWindow,
+  cutoffShiftMs: number,
+  nowMs: number,
+): CutoffReadout | null {
+  const closing = closingOf(race, null, index);
+  const stopMs = stopPlannedAtS(race, index) * 1000;
+  return (
+    closing &&
+    judge(
+      { ...closing, atMs: closing.atMs + cutoffShiftMs },
+      likely.middleMs + stopMs,
+      likely.lateMs + stopMs,
+      nowMs,
+    )
+  );
+}
+
 /** Most cutoffs are times to leave by; the finish's is met on arrival. */
 function judgeBehind(race: Race, state: RunState, index: number, closing: Closing): CutoffReadout {
   const visit = state.visits[index];

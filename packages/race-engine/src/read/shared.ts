@@ -1,12 +1,18 @@
-import type { SharedCheckpoint, SharedReadout } from "@ultra/schema";
+import type { SharedCheckpoint, SharedReadout, SharedWindow } from "@ultra/schema";
 import type { Race } from "../course/race";
-import type { CheckpointReadout } from "../readoutTypes";
-import type { RunState } from "../run/state";
+import { forecastNextLap } from "../forecast/forecast";
+import type { CheckpointReadout, LikelyWindow } from "../readoutTypes";
+import { hasLapAfter, type RunState } from "../run/state";
 import { readTimeline } from "./checkpoint";
 import { readRun } from "./readout";
 import { distanceRunM } from "./summary";
 
 const rounded = (value: number | null): number | null => (value === null ? null : Math.round(value));
+
+export function shareWindow({ earlyMs, middleMs, lateMs }: LikelyWindow, startedAtMs: number): SharedWindow {
+  const sinceStartS = (atMs: number): number => Math.round((atMs - startedAtMs) / 1000);
+  return [sinceStartS(earlyMs), sinceStartS(middleMs), sinceStartS(lateMs)];
+}
 
 function shareKeyCutoff({ checkpoint, cutoff }: CheckpointReadout): SharedReadout["keyCutoff"] {
   const paces = cutoff?.paces;
@@ -36,12 +42,12 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
     if (visit) shared.inS = sinceStartS(visit.arrivedAtMs);
     if (visit?.leftAtMs != null) shared.outS = sinceStartS(visit.leftAtMs);
     if (visit?.estimated) shared.estimated = true;
-    if (likely)
-      shared.forecastS = [
-        sinceStartS(likely.earlyMs),
-        sinceStartS(likely.middleMs),
-        sinceStartS(likely.lateMs),
-      ];
+    if (likely) shared.forecastS = shareWindow(likely, state.startedAtMs);
+    else if (!isOver && hasLapAfter(race, state))
+      shared.nextLapS = shareWindow(
+        forecastNextLap(race, state, reading.index, readout.atMs),
+        state.startedAtMs,
+      );
     if (reading.light)
       shared.light = { darkFromS: sinceStartS(reading.light.darkFromMs), before: reading.light.before };
     if (notRun && visit) shared.notRun = true;

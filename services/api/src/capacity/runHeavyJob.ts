@@ -27,8 +27,9 @@ function startPool(): Piscina<HeavyTask> {
 export async function runHeavyJob<Job extends keyof HeavyJobs>(
   job: Job,
   json: Buffer<ArrayBuffer>,
+  ...details: Parameters<HeavyJobs[Job]> extends [Uint8Array, ...infer Details] ? Details : never
 ): Promise<ReturnType<HeavyJobs[Job]>> {
-  if (json.length <= MOST_BYTES_HERE) return runHere({ job, json }) as ReturnType<HeavyJobs[Job]>;
+  if (json.length <= MOST_BYTES_HERE) return runHere({ job, json, details }) as ReturnType<HeavyJobs[Job]>;
   pool ??= startPool();
-  return pool.run({ job, json }, { transferList: [json.buffer] });
+  return pool.run({ job, json, details }, { transferList: [json.buffer] });
 }

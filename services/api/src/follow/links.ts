@@ -21,6 +21,7 @@ export interface Link {
 interface LinkRow {
   token: string;
   is_crew: boolean;
+  sightings: FollowedRun["sightings"];
   shown_from_ms: number | null;
   run_id: string;
   user_id: string;
@@ -49,7 +50,7 @@ const epochMs = (column: string): string => `round(date_part('epoch', ${column})
 const READ_LINK = `
   SELECT row_to_json(link)::text AS row_json FROM (
     SELECT run_id, runs.user_id, display_name, units, state, position_lat, position_lon, readout, revision, plan_id,
-      token, token <> $1 AS is_crew,
+      token, token <> $1 AS is_crew, sightings,
       ${epochMs("shown_from")} AS shown_from_ms,
       ${epochMs("ends_at")} AS ends_at_ms,
       ${epochMs("started_at")} AS started_at_ms,
@@ -99,6 +100,7 @@ function toLink(rowJson: string): Link {
       revision: row.revision,
       courseVersion: plan?.version ?? null,
       trackId: digest(row.run_id).slice(0, TRACK_ID_LENGTH),
+      sightings: row.sightings,
       ...(row.is_crew && { isCrew: true }),
     },
     rowJson,

@@ -1,5 +1,7 @@
+import { TRACKING_ENDED } from "@ultra/follow-view";
 import type { FastifyInstance, onSendHookHandler } from "fastify";
 import { LRUCache } from "lru-cache";
+import { Refusal } from "../http/errors";
 import { type Link, readLink } from "./links";
 
 /** How long another server's Stop can go unnoticed here. */
@@ -13,7 +15,13 @@ declare module "fastify" {
     findLiveLink(token: string): Promise<Link | null>;
     /** The same without waiting, and so also null whenever the database would have to be asked. */
     recallLiveLink(token: string): Link | null;
+    /** For a change that was made without the account's session. */
+    noteLinksChanged(userId: string): void;
   }
+}
+
+export function trackingEnded(): Refusal {
+  return new Refusal(410, "tracking_ended", TRACKING_ENDED);
 }
 
 interface Reading {
@@ -63,8 +71,10 @@ export function provideLiveLinks(app: FastifyInstance): void {
     return reading && !isOvertaken(reading) ? ifLive(reading.link) : null;
   });
 
+  app.decorate("noteLinksChanged", (userId: string) => void lastWriteByUser.set(userId, ++writeCount));
+
   const noteWrite: onSendHookHandler = ({ userId }, _reply, _payload, done) => {
-    if (userId) lastWriteByUser.set(userId, ++writeCount);
+    if (userId) app.noteLinksChanged(userId);
     done();
   };
   app.addHook("onRoute", (route) => {

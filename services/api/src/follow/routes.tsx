@@ -1,8 +1,10 @@
 import {
+  CREW_PAGE_CSS,
   FOLLOW_CSS,
   type FollowPageData,
   followTitle,
   FollowView,
+  pinnedCheckpoint,
   readChoices,
   TRACKING_ENDED,
   TrackingEnded,
@@ -11,20 +13,23 @@ import {
   type Breadcrumb,
   breadcrumbQuerySchema,
   breadcrumbReplySchema,
+  courseQuerySchema,
   courseShapeSchema,
   followedCourseSchema,
+  type FollowedRun,
   followedRunSchema,
 } from "@ultra/schema";
 import { MEGABYTE } from "@ultra/schema/units";
 import { z } from "zod";
 import type { ApiPlugin } from "../context";
-import { Refusal } from "../http/errors";
 import { sendPage } from "../pages/sendPage";
+import { sightingForecaster } from "../sightings/withForecast";
+import { abridgeCourse } from "./abridgeCourse";
 import { readBreadcrumb } from "./breadcrumbs";
-import type { PublicCourse } from "./courses";
 import type { Link } from "./links";
-import { readPublicCourse } from "./readPublicCourse";
+import { trackingEnded } from "./liveLinks";
 import { sendRun } from "./sendRun";
+import { sendWholeCourse } from "./sendWholeCourse";
 import { shareWork } from "./sharedWork";
 
 const PAGE_ENTRY = "src/follow/main.tsx";
@@ -33,17 +38,19 @@ const config = { public: true };
 const params = z.object({ token: z.string() });
 
 export const followRoutes: ApiPlugin = async (app) => {
-  const courses = shareWork<PublicCourse>(64 * MEGABYTE);
+  const withForecast = sightingForecaster(app);
+  const runs = new WeakMap<Link, FollowedRun>();
   const breadcrumbs = shareWork<Breadcrumb>(8 * MEGABYTE);
 
   async function liveLink(token: string): Promise<Link> {
     const link = await app.findLiveLink(token);
-    if (!link) throw new Refusal(410, "tracking_ended", TRACKING_ENDED);
+    if (!link) throw trackingEnded();
     return link;
   }
 
-  async function courseOf({ plan }: Link): Promise<PublicCourse | null> {
-    return plan && courses(plan.version, () => readPublicCourse(app.db, plan));
+  async function runOf(link: Link): Promise<FollowedRun> {
+    if (!runs.has(link)) runs.set(link, await withForecast(link));
+    return runs.get(link)!;
   }
 
   app.get(
@@ -59,11 +66,12 @@ export const followRoutes: ApiPlugin = async (app) => {
       // In a crowd most polls end here, and are spared the rest of a request's steps.
       onRequest(request, reply, done) {
         const link = app.recallLiveLink(request.params.token);
-        if (link) sendRun(reply, link, app.now());
+        const run = link && runs.get(link);
+        if (run) sendRun(reply, run, app.now());
         else done();
       },
     },
-    async (request, reply) => sendRun(reply, await liveLink(request.params.token), app.now()),
+    async (request, reply) => sendRun(reply, await runOf(await liveLink(request.params.token)), app.now()),
   );
 
   app.get(
@@ -73,10 +81,15 @@ export const followRoutes: ApiPlugin = async (app) => {
       schema: {
         summary: "The checkpoints and elevation profile",
         params,
+        querystring: courseQuerySchema,
         response: { 200: followedCourseSchema.nullable() },
       },
     },
-    async (request) => (await courseOf(await liveLink(request.params.token)))?.course ?? null,
+    async ({ params: { token }, query: { abridged } }, reply) => {
+      const course = (await app.courseOf(await liveLink(token)))?.course ?? null;
+      if (!course) return null;
+      return abridged === undefined ? sendWholeCourse(reply, course) : abridgeCourse(course, abridged);
+    },
   );
 
   app.get(
@@ -93,7 +106,7 @@ export const followRoutes: ApiPlugin = async (app) => {
     async ({ params: { token }, query: { version } }, reply) => {
       const link = await liveLink(token);
       if (version === link.run.courseVersion) reply.header("cache-control", "private, max-age=86400");
-      return (await courseOf(link))?.shape ?? null;
+      return (await app.courseOf(link))?.shape ?? null;
     },
   );
 
@@ -123,15 +136,18 @@ export const followRoutes: ApiPlugin = async (app) => {
     async (request, reply) => {
       const link = await app.findLiveLink(request.params.token);
       if (!link) return sendPage(reply, { status: 410, title: TRACKING_ENDED, body: <TrackingEnded /> });
+      const choices = readChoices(request.query);
+      const run = await runOf(link);
+      const course = (await app.courseOf(link))?.course ?? null;
       const data: FollowPageData = {
-        run: link.run,
-        course: (await courseOf(link))?.course ?? null,
+        run,
+        course: course && abridgeCourse(course, pinnedCheckpoint({ run, course, choices })?.id),
         nowMs: app.now().getTime(),
-        choices: readChoices(request.query),
+        choices,
       };
       return sendPage(reply, {
         title: followTitle(data),
-        css: FOLLOW_CSS,
+        css: link.run.isCrew ? CREW_PAGE_CSS : FOLLOW_CSS,
         body: <FollowView {...data} />,
         script: { entry: PAGE_ENTRY, data },
       });

@@ -1,7 +1,7 @@
 import { gzipSync } from "node:zlib";
+import type { FollowedRun } from "@ultra/schema";
 import type { FastifyReply } from "fastify";
 import { acceptsGzip } from "../http/acceptsGzip";
-import type { Link } from "./links";
 
 interface ReadyReply {
   /** Names and values in turn. */
@@ -10,9 +10,9 @@ interface ReadyReply {
   body: string;
 }
 
-const ready = { gzip: new WeakMap<Link, ReadyReply>(), plain: new WeakMap<Link, ReadyReply>() };
+const ready = { gzip: new WeakMap<FollowedRun, ReadyReply>(), plain: new WeakMap<FollowedRun, ReadyReply>() };
 
-function prepare(reply: FastifyReply, { run }: Link, gzip: boolean): ReadyReply {
+function prepare(reply: FastifyReply, run: FollowedRun, gzip: boolean): ReadyReply {
   const json = Buffer.from(JSON.stringify(run));
   const body = (gzip ? gzipSync(json) : json).toString("latin1");
   reply.type("application/json; charset=utf-8").header("content-length", body.length);
@@ -21,11 +21,11 @@ function prepare(reply: FastifyReply, { run }: Link, gzip: boolean): ReadyReply 
 }
 
 /** Every follower polls this, so the whole reply is made once for each reading of the link. */
-export function sendRun(reply: FastifyReply, link: Link, now: Date): void {
+export function sendRun(reply: FastifyReply, run: FollowedRun, now: Date): void {
   const gzip = acceptsGzip(reply.request);
   const replies = gzip ? ready.gzip : ready.plain;
-  if (!replies.has(link)) replies.set(link, prepare(reply, link, gzip));
-  const { headers, body } = replies.get(link)!;
+  if (!replies.has(run)) replies.set(run, prepare(reply, run, gzip));
+  const { headers, body } = replies.get(run)!;
   // The page tells the age of a fix by this date.
   reply
     .hijack()

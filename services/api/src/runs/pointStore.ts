@@ -13,6 +13,7 @@ import { onlyRow, type Queryable } from "../database/database";
 import { lockRun, STAGE, updateRun } from "./runStore";
 
 const BREADCRUMB_SLOT_MS = 30_000;
+const LONGEST_UPLOAD_MS = 60_000;
 
 interface TimedPoint {
   tMs: number;
@@ -29,6 +30,18 @@ const [OLDEST, NEWEST] = [instant(`${TIMES_MS}[1]`), instant(`${TIMES_MS}[${COUN
 const FILLS_A_GAP = `(revision = (SELECT revision FROM runs WHERE id = $1) AND coalesce(
   (SELECT t FROM points WHERE run_id = $1 AND t >= ${OLDEST} ORDER BY t LIMIT 1) > ${NEWEST}, true))`;
 
+// One late readout may have been held up on the way. A later one that is just as late shows a slow clock, and
+// that finding stands for any that are later still.
+const LEAD_MS = "(date_part('epoch', $5::timestamptz - $14::timestamptz) * 1000)";
+const FOUND_LEAD_MS = "(readout ->> 'clockAheadMs')::float8";
+const READOUT_WITH_SLOW_CLOCK = `CASE
+  WHEN ${LEAD_MS} > -${LONGEST_UPLOAD_MS} THEN $4::jsonb
+  WHEN abs(${LEAD_MS} - readout_lead_ms) < least(${LONGEST_UPLOAD_MS}, date_part('epoch', $5 - readout_at) * 500)
+    THEN $4 || jsonb_build_object('clockAheadMs', round(${LEAD_MS}))
+  WHEN ${FOUND_LEAD_MS} < 0
+    THEN $4 || jsonb_build_object('clockAheadMs', round(greatest(${LEAD_MS}, ${FOUND_LEAD_MS})))
+  ELSE $4 END`;
+
 // One statement, and so one round trip. It takes only points that are new, since ON CONFLICT costs a third more.
 // Unless told that they are ($6), it does nothing if any point is held within their span of time. The run must
 // be the user's, and in one of the states given. The position and the readout move only forwards. Without $6,
@@ -43,7 +56,8 @@ const STORE_NEW_POINTS = `
         THEN ${LATS}[${COUNT}] ELSE position_lat END,
       position_lon = CASE WHEN ${NEWEST} > coalesce(position_t, '-infinity')
         THEN ${LONS}[${COUNT}] ELSE position_lon END,
-      readout = CASE WHEN $5 >= coalesce(readout_at, '-infinity') THEN $4 ELSE readout END,
+      readout = CASE WHEN $5 >= coalesce(readout_at, '-infinity') THEN ${READOUT_WITH_SLOW_CLOCK} ELSE readout END,
+      readout_lead_ms = CASE WHEN $5 >= coalesce(readout_at, '-infinity') THEN ${LEAD_MS} ELSE readout_lead_ms END,
       readout_at = greatest(readout_at, $5)
     WHERE id = $1 AND user_id = $2 AND state = ANY($3) AND ($6 OR ${OLDEST} > position_t OR ${FILLS_A_GAP})
       AND ($6 OR (SELECT user_id = $2 AND expires_at > $14 FROM sessions WHERE token_hash = $13))

@@ -14,7 +14,7 @@ import {
   startRun,
   toSharedReadout,
 } from "@ultra/race-engine";
-import { LIMITS, type PlanContent, type TrackingShare } from "@ultra/schema";
+import { type CrewLink, LIMITS, type PlanContent, type TrackingShare } from "@ultra/schema";
 
 /** 06:00 in Denver, where the sample race is. */
 export const GUN_MS = Date.parse("2027-06-26T12:00:00Z");
@@ -76,6 +76,11 @@ export class SharedRunner {
 
   async share() {
     ({ token: this.token } = (await this.uplink.request("POST", `${this.runPath}/share`)) as TrackingShare);
+  }
+
+  /** The crew's token. */
+  async shareWithCrew() {
+    return ((await this.uplink.request("POST", `${this.runPath}/crew-link`)) as CrewLink).token;
   }
 
   stopSharing() {

@@ -1,5 +1,5 @@
 import { fixesAlong, loopOf, routeOf, samplePlan, straightPlan } from "@ultra/fixtures";
-import { moveBy } from "@ultra/race-engine";
+import { locationAt, moveBy, prepareRace } from "@ultra/race-engine";
 import type { PlanContent } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { GUN_MS, SharedRunner, type Uplink } from "./SharedRunner";
@@ -29,6 +29,23 @@ const backyard = (uplink: Uplink) =>
 
 /** At km 30 of the sample race, between Marmot Saddle and Miners Creek. */
 export const midRace = async (uplink: Uplink) => (await sample(uplink)).runTo(30_000).upload();
+
+const sampleRace = prepareRace(SAMPLE_PLAN);
+const onSample = (metres: number) => locationAt(sampleRace, metres)!;
+
+/** Takes a runner on for `minutes`, from one place to another of those that `placeAt` gives. */
+function move(runner: SharedRunner, [fromM, toM]: [number, number], minutes: number, placeAt = onSample) {
+  const fromMs = runner.nowMs + 10_000;
+  return runner.feed(
+    fixesAlong({ fromM, toM, fromMs, toMs: fromMs + minutes * MINUTE_MS, placeAt, intervalS: 10 }),
+  );
+}
+
+async function drivenFromStation(uplink: Uplink) {
+  const runner = (await sample(uplink)).runUntil(({ here }) => here?.index === 4 && !here.arriving);
+  const placeAt = (metres: number) => moveBy(onSample(34_500), -metres, metres / 10);
+  return { runner: move(runner, [0, 40_000], 40, placeAt), placeAt };
+}
 
 async function jog(uplink: Uplink) {
   const stretch = { fromM: 0, toM: 3_200, fromMs: GUN_MS, toMs: GUN_MS + 19.2 * MINUTE_MS };
@@ -62,6 +79,28 @@ export const SCENES = {
     const runner = await sample(uplink, 1.32);
     runner.batteryPct = 12;
     return runner.runTo(33_000).upload();
+  },
+  notMoving: async (uplink) => move((await sample(uplink)).runTo(30_000), [30_020, 30_021], 47).upload(),
+  turnedBack: async (uplink) => move((await sample(uplink)).runTo(30_000), [30_000, 28_800], 15).upload(),
+  inVehicle: async (uplink) => (await drivenFromStation(uplink)).runner.upload(),
+  async parkedFarAway(uplink) {
+    const { runner, placeAt } = await drivenFromStation(uplink);
+    return move(runner, [40_000, 40_001], 90, placeAt).upload();
+  },
+  async noNews(uplink) {
+    const runner = await sample(uplink);
+    uplink.setNow(GUN_MS + 85 * MINUTE_MS);
+    return runner;
+  },
+  /** Past two stations where nobody waits. */
+  longSilent: async (uplink) => (await (await sample(uplink)).runTo(3_000).upload()).wait(100),
+  async reversed(uplink) {
+    const checkpoints = [
+      { name: "Barn", distanceM: 2_000, plannedElapsedS: 900 },
+      { name: "Camp", distanceM: YARD_M, plannedElapsedS: 3_000 },
+    ];
+    const runner = await SharedRunner.create(uplink, lapPlan({ checkpoints }));
+    return move(runner, [YARD_M, YARD_M - 2_500], 18, loopOf(YARD_M)).upload();
   },
   noGps: async (uplink) => (await midRace(uplink)).wait(15).upload(),
   silent: async (uplink) => (await midRace(uplink)).wait(15),
