@@ -14,6 +14,7 @@ import {
 } from "@ultra/presentation";
 import type { FollowedCourse, FollowedRun, SharedReadout } from "@ultra/schema";
 import type { ReactElement } from "react";
+import { isHeadingOn } from "./account";
 import { elapsedS } from "./runTimes";
 import { hasStopped } from "./situation";
 
@@ -41,16 +42,14 @@ function Figure({ label, text, color, note }: StopFact & { label: string; note?:
 }
 
 function standing(
-  { deltaS, courseM }: SharedReadout,
+  readout: SharedReadout,
   hasPosition: boolean,
   { situation }: FollowerViewpoint,
 ): StopFact | null {
+  const { deltaS, courseM } = readout;
   if (situation === "locating" && courseM !== null) return { text: UNKNOWN };
-  if (
-    deltaS === null ||
-    ["endedEarly", "unconfirmed", "ended", "inVehicle", "turnedBack"].includes(situation)
-  )
-    return null;
+  if (deltaS === null || ["endedEarly", "unconfirmed", "ended"].includes(situation)) return null;
+  if (!isHeadingOn(readout)) return null;
   // With no fix the phone holds the runner still, so they would seem to fall ever further behind.
   if (!hasPosition) return { text: UNKNOWN };
   const phrase = roughDeltaText(deltaS);
@@ -82,7 +81,7 @@ export function Figures({ run, course, view }: FiguresProps): ReactElement | nul
   const newFinish = newPlan?.finishS
     ? describeNewFinish(Date.parse(startedAt) + newPlan.finishS * 1000, newPlan.isNewGoal, view)
     : undefined;
-  const paceSPerKm = ["notMoving", "inVehicle"].includes(view.situation) ? null : readout.paceSPerKm;
+  const paceSPerKm = readout.inVehicle || readout.notMovingSinceS !== undefined ? null : readout.paceSPerKm;
   const planStanding = standing(readout, run.position !== null, view);
   return (
     <dl className="figures">

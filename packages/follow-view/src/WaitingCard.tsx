@@ -58,7 +58,7 @@ function Station(props: WaitingCardProps & { stop: FollowedStop }): ReactElement
   const stay = (): void => choose?.({ ...choices, at: id });
   return (
     <Fragment key={id}>
-      <StopTimes stop={visit} view={view} />
+      <StopTimes stop={run.isCrew ? { ...visit, leaveByMs: null } : visit} view={view} />
       {onward && onward !== stop && (
         <p className="actions">
           <ChoiceLink

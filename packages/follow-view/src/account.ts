@@ -1,6 +1,6 @@
 // The page goes by one account of the race: the phone's, a crew's newer sighting, or else the plan.
 import type { FollowedStop } from "@ultra/presentation";
-import type { SightingTimes } from "@ultra/race-engine";
+import { FAR_OFF_COURSE_M, type SightingTimes } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun, SharedCheckpoint, SharedReadout } from "@ultra/schema";
 import { isOver } from "./runTimes";
 import { readLeadingSighting, readSightings } from "./sighted";
@@ -22,9 +22,6 @@ interface Account {
   /** In step with the course's. */
   checkpoints: CheckpointAccount[];
 }
-
-/** Nobody gets this far from the line by a wrong turn and is still on their way to the next station. */
-const FAR_OFF_COURSE_M = 3_000;
 
 /** Whether there is any sense in an ETA up the course. */
 export function isHeadingOn({ inVehicle, turnedBackM, offCourseM }: SharedReadout): boolean {
@@ -65,10 +62,11 @@ function byPhone(run: FollowedRun, readout: SharedReadout, course: FollowedCours
   const sightings = readSightings(run);
   const nextIndex = course.checkpoints.findIndex(({ id }) => id === readout.next?.checkpointId);
   const headingOn = isHeadingOn(readout);
+  const isAway = readout.inVehicle || (readout.offCourseM ?? 0) >= FAR_OFF_COURSE_M;
 
   function momentOf({ id, inS }: SharedCheckpoint, index: number): FollowedStop["moment"] {
     if (isOver(run)) return inS === undefined ? "noArrival" : "passed";
-    if (readout.atCheckpointId === id && !readout.inVehicle) return "here";
+    if (readout.atCheckpointId === id && !isAway) return "here";
     if (index === nextIndex) return "next";
     if (inS !== undefined) return "passed";
     return index < nextIndex ? "noArrival" : "ahead";
@@ -79,7 +77,7 @@ function byPhone(run: FollowedRun, readout: SharedReadout, course: FollowedCours
     const moment = momentOf(said, index);
     const seen = moment === "noArrival" && !course.repeatsEachLap && sightings.get(id);
     if (seen) return { moment: "passed", said: seenVisit(id, seen, startMs), seenByCrew: true };
-    const holds = headingOn || (moment !== "next" && moment !== "ahead" && !said.nextLapS);
+    const holds = headingOn || (moment === "passed" && said.outS !== undefined && !said.nextLapS);
     return { moment, said: holds ? said : visitOf(said), seenByCrew: false };
   });
   return {

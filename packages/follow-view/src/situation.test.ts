@@ -8,15 +8,17 @@ import { atMin, COURSE, followedRun, isoAtMin } from "./testing/followedRuns";
 const YARD = { completed: 1, current: 2, total: null, resting: false, nextBellS: 7_200 };
 
 test("silence is told after ten minutes, and is overdue only past the likely window", () => {
-  const situations = [100, 101, 130, 131].map((minute) => readSituation(followedRun(), atMin(minute)));
+  const situations = [100, 101, 130, 131].map((minute) =>
+    readSituation(followedRun(), atMin(minute), COURSE),
+  );
   assert.deepEqual(situations, ["running", "silent", "silent", "overdue"]);
 });
 
 test("nobody is overdue on a climb that the forecast has seen, or while paused", () => {
   const beforeClimb = followedRun({ checkpoints: [{ id: "cp2", forecastS: [8_400, 9_000, 9_600] }] });
-  assert.equal(readSituation(beforeClimb, atMin(159)), "silent");
-  assert.equal(readSituation(beforeClimb, atMin(161)), "overdue");
-  assert.equal(readSituation(followedRun({ state: "paused" }), atMin(400)), "silent");
+  assert.equal(readSituation(beforeClimb, atMin(159), COURSE), "silent");
+  assert.equal(readSituation(beforeClimb, atMin(161), COURSE), "overdue");
+  assert.equal(readSituation(followedRun({ state: "paused" }), atMin(400), COURSE), "silent");
 });
 
 test("a sleeper's silence counts only from the alarm", () => {
@@ -27,6 +29,21 @@ test("a sleeper's silence counts only from the alarm", () => {
   );
 });
 
+test("nobody is overdue at a place where their passing would go unseen", () => {
+  const unwatched = {
+    ...COURSE,
+    checkpoints: COURSE.checkpoints.map((one) => ({ ...one, crewAccess: false })),
+  };
+  const situations = [131, 200, 201].map((minute) => readSituation(followedRun(), atMin(minute), unwatched));
+  assert.deepEqual(situations, ["silent", "silent", "overdue"]);
+});
+
+test("a link with no news is past its start only while that race can be on", () => {
+  const waiting = followedRun(null, { state: "ready", startedAt: null, position: null });
+  const situations = [-1, 1, 85, 1_600, 1_700].map((minute) => readSituation(waiting, atMin(minute), COURSE));
+  assert.deepEqual(situations, ["beforeStart", "beforeStart", "noNews", "noNews", "beforeStart"]);
+});
+
 test("silence outranks whatever the phone said last", () => {
   for (const said of [{ atCheckpointId: "cp1" }, { offCourseM: 300 }, { lap: { ...YARD, resting: true } }])
     assert.equal(readSituation(followedRun(said), atMin(110)), "silent");
@@ -34,7 +51,7 @@ test("silence outranks whatever the phone said last", () => {
 
 test("a phone that goes quiet before its first fix is silent too", () => {
   const situations = [95, 101, 131].map((minute) =>
-    readSituation(followedRun({}, { position: null }), atMin(minute)),
+    readSituation(followedRun({}, { position: null }), atMin(minute), COURSE),
   );
   assert.deepEqual(situations, ["waitingForFix", "silent", "overdue"]);
 });

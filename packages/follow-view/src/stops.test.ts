@@ -8,7 +8,7 @@ import { readStops } from "./stops";
 import { atMin, COURSE, followedRun } from "./testing/followedRuns";
 
 function worded(run: FollowedRun, index: number, minute: number, heardAtMinute = minute) {
-  const situation = readSituation(run, atMin(heardAtMinute));
+  const situation = readSituation(run, atMin(heardAtMinute), COURSE);
   const view = { nowMs: atMin(minute), zone: COURSE, units: run.units, situation };
   const stop = readStops(run, COURSE)[index]!;
   return {

@@ -41,6 +41,7 @@ export { type NapCost, type NapLimit, plannedWakeMs, readNapCost, readNapLimit }
 export { readLightAtStart } from "./read/night";
 export { type PlanAhead, readPlanAhead, readRules, type RuleReadout } from "./read/planAhead";
 export { type PlannedLeg, readPlannedEnd, readPlannedLegs } from "./read/plannedLegs";
+export { FAR_OFF_COURSE_M } from "./read/phase";
 export { readRun } from "./read/readout";
 export * from "./read/result";
 export { shareWindow, toSharedReadout } from "./read/shared";

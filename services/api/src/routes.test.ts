@@ -141,7 +141,7 @@ function visit(client: TestClient, route: string, owner: Owner, payload = VISITS
 
 function linkPaths({ runLink, kitLink, photoPath }: FullAccount) {
   return Object.keys(VISITS)
-    .filter((route) => route.includes("{token}"))
+    .filter((route) => route.startsWith("GET") && route.includes("{token}"))
     .map((route) => route.replace("GET ", ""))
     .map((path) =>
       path.includes("photos")

@@ -32,7 +32,7 @@ function describeStillness(
   stops: readonly FollowedStop[],
   units: Units,
 ): string | null {
-  if (!position || readout?.notMovingSinceS === undefined || readout.atCheckpointId) return null;
+  if (!position || readout?.notMovingSinceS === undefined || readout.phase === "atStation") return null;
   const stillS = (Date.parse(position.t) - Date.parse(readout.startedAt)) / 1_000 - readout.notMovingSinceS;
   const isOnLine = readout.courseM !== null && !readout.offCourseM && stops.length > 0;
   return `${formatTimeSpan(stillS)}${isOnLine ? `, ${describePlace(readout.courseM!, stops, units)}` : ""}`;

@@ -12,7 +12,7 @@ export interface LastWord {
   /** From 0. */
   lap: number;
   reversed: boolean;
-  checkpoints: Pick<SharedCheckpoint, "id" | "inS" | "outS" | "distanceM">[];
+  checkpoints: Pick<SharedCheckpoint, "id" | "inS" | "outS" | "distanceM" | "plannedS" | "stopS">[];
 }
 
 // Less than this is the time that an upload took.
@@ -28,11 +28,13 @@ export function readLastWord(run: FollowedRun, plannedStartMs: number): LastWord
   const { readout, position } = run;
   const started = readout?.startedAt ?? run.startedAt;
   const startedAtMs = started ? Date.parse(started) : plannedStartMs;
-  const checkpoints = (readout?.checkpoints ?? []).map(({ id, inS, outS, distanceM }) => ({
+  const checkpoints = (readout?.checkpoints ?? []).map(({ id, inS, outS, distanceM, plannedS, stopS }) => ({
     id,
     inS,
     outS,
     distanceM,
+    plannedS,
+    stopS,
   }));
   const isPlaced = readout && position && readout.phase !== "locating";
   return {

@@ -1,5 +1,5 @@
-import type { Sighting, SightingForecast } from "@ultra/schema";
-import { checkpointIndex, type Race } from "../course/race";
+import type { PlanContent, Sighting, SightingForecast } from "@ultra/schema";
+import { checkpointIndex, prepareRace, type Race } from "../course/race";
 import { circuitCount, raceAsRun } from "../course/reversal";
 import {
   forecastFromStart,
@@ -14,7 +14,21 @@ import { shareWindow } from "../read/shared";
 import { TOP_SPEED_M_PER_S } from "../tracking/gpsFilter";
 import { isNewerThanPhone, type LastWord, sightingTimes } from "./lastWord";
 
-function raceOfWord(drawn: Race, word: LastWord): Race {
+/** A runner may have changed their goal or their stops on the way. Turned round, the race is timed afresh anyway. */
+function planOfWord(plan: PlanContent, word: LastWord): PlanContent {
+  const told = new Map(
+    word.checkpoints.filter(({ distanceM }) => distanceM === undefined).map((said) => [said.id, said]),
+  );
+  const checkpoints = plan.checkpoints.map((checkpoint) => {
+    const { plannedS = checkpoint.plannedElapsedS, stopS = checkpoint.plannedStopS } =
+      told.get(checkpoint.id) ?? {};
+    return { ...checkpoint, plannedElapsedS: plannedS, plannedStopS: stopS };
+  });
+  return { ...plan, checkpoints };
+}
+
+function raceOfWord(plan: PlanContent, word: LastWord): Race {
+  const drawn = prepareRace(planOfWord(plan, word));
   const count = circuitCount(drawn);
   if (count === 1) return raceAsRun(drawn, { reversedCircuits: word.reversed ? [0] : [] });
   const drawnM = new Map(drawn.checkpoints.map(({ id, distanceM }) => [id, distanceM]));
@@ -72,11 +86,11 @@ function phoneKnows(told: readonly StationTime[], seen: StationTime): boolean {
 
 /** The forecast from the crew's newest sighting. Null where the phone has a newer or a better word. */
 export function forecastFromSightings(
-  drawn: Race,
+  plan: PlanContent,
   word: LastWord,
   sightings: readonly Sighting[],
 ): SightingForecast | null {
-  const race = raceOfWord(drawn, word);
+  const race = raceOfWord(plan, word);
   const { laps, checkpoints } = race;
   const seen = sightings
     .filter((sighting) => isNewerThanPhone(sighting, word))

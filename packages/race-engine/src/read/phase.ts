@@ -4,6 +4,8 @@ import type { Race } from "../course/race";
 import { hasSkipped } from "../run/skips";
 import { ARRIVAL_ZONE_M, hasLapAfter, inBedUntilMs, isResting, type RunState } from "../run/state";
 
+/** Further from the line than any station, and than a wrong turn takes someone who is still on their way. */
+export const FAR_OFF_COURSE_M = 3_000;
 const TRUSTED_ON_TRAIL_MS = 5 * MINUTE_MS;
 // A hut often has no GPS.
 const TRUSTED_BEYOND_PLANNED_STOP_MS = HOUR_MS;
@@ -42,7 +44,7 @@ export function readPhase(race: Race, state: RunState, nowMs: number): Phase {
   if (state.pausedAtMs !== null) return "paused";
   if (isResting(race, state)) return "resting";
   if (isPositionStale(race, state, nowMs)) return "locating";
-  if (state.hereIndex !== null) return "atStation";
+  if (state.hereIndex !== null && (state.offCourse?.distanceM ?? 0) < FAR_OFF_COURSE_M) return "atStation";
   return state.offCourse?.announced ? "offCourse" : "running";
 }
 

@@ -1,4 +1,4 @@
-import { forecastFromSightings, type LastWord, prepareRace } from "@ultra/race-engine";
+import { forecastFromSightings, type LastWord } from "@ultra/race-engine";
 import type { Plan, Sighting, SightingForecast } from "@ultra/schema";
 
 export function forecastSightings(
@@ -6,5 +6,5 @@ export function forecastSightings(
   { word, sightings }: { word: LastWord; sightings: Sighting[] },
 ): SightingForecast | null {
   const plan = JSON.parse(new TextDecoder().decode(planJson)) as Plan;
-  return forecastFromSightings(prepareRace(plan), word, sightings);
+  return forecastFromSightings(plan, word, sightings);
 }

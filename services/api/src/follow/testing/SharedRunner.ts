@@ -32,7 +32,7 @@ export class SharedRunner {
   token = "";
   batteryPct = 64;
   nowMs: number;
-  private readonly race: Race;
+  private race: Race;
   private readonly route: Iterator<Fix, void>;
   private state: RunState;
   private unsent: Fix[] = [];
@@ -138,8 +138,8 @@ export class SharedRunner {
   }
 
   private apply(event: RunEvent) {
-    const { state, track } = advance(this.race, this.state, [event]);
-    this.state = state;
+    const { race, state, track } = advance(this.race, this.state, [event]);
+    [this.race, this.state] = [race, state];
     this.unsent.push(...track);
     this.uplink.setNow(this.nowMs);
     return this;

@@ -8,7 +8,7 @@ const YARD_M = 6_706;
 
 export const SAMPLE_PLAN = samplePlan(GUN_MS);
 
-function lapPlan(plan: Partial<PlanContent>) {
+export function lapPlan(plan: Partial<PlanContent>) {
   return straightPlan({
     startTime: new Date(GUN_MS).toISOString(),
     courseType: "lap",
