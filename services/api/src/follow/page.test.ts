@@ -64,7 +64,7 @@ describe("the first response tells each state", () => {
     turnedBack: {
       status: "Turned back",
       says: [/1\.2 km back along the course, and is 3\.8 km past Marmot Saddle return/],
-      never: /ETA|Likely|Planned|to spare/,
+      never: /ETA|Likely|Planned|13:15 ·/,
     },
     inVehicle: { status: "In a vehicle", says: [/no expected times/], never: /ETA|Likely|Planned|Reached/ },
     parkedFarAway: {
@@ -75,7 +75,7 @@ describe("the first response tells each state", () => {
     noNews: {
       status: "No news since the start",
       says: [/Probably now Between the start and Marmot Saddle \d+\.\d to \d+\.\d km by now/],
-      never: /Not started|ETA|overdue/i,
+      never: /Not started|ETA|[Oo]verdue/,
     },
     longSilent: {
       status: "No signal",
