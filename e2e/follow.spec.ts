@@ -1,6 +1,7 @@
 import { GUN_MS, midRace, SAMPLE_PLAN, SCENES, SharedRunner } from "@ultra/api/testing";
 import { straightPlan } from "@ultra/fixtures";
-import { PALETTES } from "@ultra/presentation";
+import { MAP_COLORS, PALETTES } from "@ultra/presentation";
+import sharp from "sharp";
 import { countPixels, denyWebGl, expect, expectAccessible, photograph } from "./support";
 import { card, enlargeMap, openLive, setTabHidden, test } from "./support/following";
 import { at, goTo } from "./support/racing";
@@ -61,6 +62,21 @@ test("the whole page loads within its policy, and is accessible in both themes",
   }
   await enlargeMap(page);
   await expect.poll(() => countPixels(page, accent), "the pinned checkpoint").toBeGreaterThan(100);
+});
+
+test("the map shades the stretch where a silent runner probably is", async ({ page, uplink, faults }) => {
+  page.on("console", (message) => message.type() === "error" && faults.push(message.text()));
+  await openLive(page, (await SCENES.longSilent(uplink)).pagePath);
+  await photograph(page, "follower-silent");
+  await enlargeMap(page);
+  const shade = await sharp({
+    create: { width: 1, height: 1, channels: 3, background: MAP_COLORS.light.land },
+  })
+    .composite([{ input: { create: { width: 1, height: 1, channels: 4, background: `${runnerDot}66` } } }])
+    .raw()
+    .toBuffer();
+  await expect.poll(() => countPixels(page, `#${shade.toString("hex", 0, 3)}`)).toBeGreaterThan(500);
+  await photograph(page, "follower-silent-map");
 });
 
 test("the map draws the breadcrumb of a client that sends only points", async ({ page, uplink }) => {

@@ -1,6 +1,5 @@
 import { fixesAlong, loopOf, routeOf, samplePlan, straightPlan } from "@ultra/fixtures";
 import { locationAt, moveBy, prepareRace } from "@ultra/race-engine";
-import type { PlanContent } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { GUN_MS, SharedRunner, type Uplink } from "./SharedRunner";
 
@@ -8,7 +7,7 @@ const YARD_M = 6_706;
 
 export const SAMPLE_PLAN = samplePlan(GUN_MS);
 
-export function lapPlan(plan: Partial<PlanContent>) {
+export function lapPlan(plan: Parameters<typeof straightPlan>[0]) {
   return straightPlan({
     startTime: new Date(GUN_MS).toISOString(),
     courseType: "lap",
