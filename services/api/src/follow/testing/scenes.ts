@@ -7,7 +7,7 @@ const YARD_M = 6_706;
 
 export const SAMPLE_PLAN = samplePlan(GUN_MS);
 
-export function lapPlan(plan: Parameters<typeof straightPlan>[0]) {
+export function lapPlan(plan: Partial<Parameters<typeof straightPlan>[0]>) {
   return straightPlan({
     startTime: new Date(GUN_MS).toISOString(),
     courseType: "lap",
