@@ -1,9 +1,13 @@
 import assert from "node:assert/strict";
-import { readdirSync, readFileSync } from "node:fs";
+import { mkdtempSync, readdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
+import { tmpdir } from "node:os";
+import { join } from "node:path";
 import { after, test } from "node:test";
+import { setTimeout as sleep } from "node:timers/promises";
 import { bodyOf, clientOf, startTestApi, TEST_PASSWORD } from "../testing/testApi";
 import { openEmptyDatabase } from "../testing/testDatabase";
 import type { Queryable } from "./database";
+import { skipUnchangedFolders } from "./durableFolder";
 import { migrate } from "./migrate";
 
 const SAMPLES = new URL("./samples/", import.meta.url);
@@ -102,6 +106,28 @@ test("a connection that PostgreSQL cuts is replaced", { skip: !process.env.TEST_
   await assert.rejects(fresh.transaction(cut));
   await assert.rejects(cut(fresh));
   assert.deepEqual(await fresh.query("SELECT 1 AS one"), [{ one: 1 }]);
+});
+
+test("a folder is flushed until it has been still for some seconds, and again after any change", async (context) => {
+  const folder = mkdtempSync(join(tmpdir(), "ultra-flush-"));
+  context.after(() => rmSync(folder, { recursive: true }));
+  let [flushes, laterMs] = [0, 0];
+  const flush = skipUnchangedFolders(
+    () => flushes++,
+    () => Date.now() + laterMs,
+  );
+  function flushTwice() {
+    flush(folder);
+    flush(folder);
+    return flushes;
+  }
+
+  assert.equal(flushTwice(), 2);
+  laterMs = 10_000;
+  assert.equal(flushTwice(), 3);
+  await sleep(20);
+  writeFileSync(join(folder, "segment"), "");
+  assert.equal(flushTwice(), 4);
 });
 
 test("a database from a newer release is refused", async () => {
