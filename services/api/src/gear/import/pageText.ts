@@ -8,6 +8,7 @@ const PRICE =
   /\p{Sc}\s?\d|\d\s?\p{Sc}|\b(CHF|USD|EUR|GBP|kr)\.?\s?\d|\d\s?(CHF|USD|EUR|GBP|kr|zł|Kč)(?!\p{L})/u;
 const BUY = /add.?to.?(cart|bag|basket)|buy.?(now|box)|ajouter au panier|in den warenkorb|al carr(ito|ello)/i;
 const AROUND_THE_PAGE = "script, style, template, nav, footer, aside, header:not(:has(h1))";
+const ABOUT_OTHERS = /review|testimonial|comment|related|recommend|similar|up.?sell|cross.?sell/i;
 
 function withAncestors(elements: Iterable<Element>): Set<Element> {
   const found = new Set<Element>();
@@ -33,7 +34,10 @@ function findPrices($: CheerioAPI): Element[] {
     );
 }
 
-/** Takes away menus, and the tiles that list products: like blocks side by side, each with a link and a price. */
+/**
+ * Takes away menus, reviews (which give their writers' weights), suggestions, and the tiles that list products:
+ * like blocks side by side, each with a link and a price.
+ */
 export function stripToOwnContent($: CheerioAPI): { tileCount: number } {
   $(AROUND_THE_PAGE).remove();
   const [linked, headed] = [withAncestors($("a[href]")), withAncestors($("h1"))];
@@ -48,6 +52,10 @@ export function stripToOwnContent($: CheerioAPI): { tileCount: number } {
     .flatMap((kinds) => [...kinds.values()].filter(({ length }) => length > 1))
     .flat();
   $(tiles).remove();
+  const holdsOthers = (block: Element): boolean =>
+    !headed.has(block) &&
+    ABOUT_OTHERS.test(`${block.attribs.id} ${block.attribs.class}`.replace(/preview/gi, ""));
+  $($(":is(section, div, ul)").toArray().filter(holdsOthers)).remove();
   return { tileCount: tiles.length };
 }
 

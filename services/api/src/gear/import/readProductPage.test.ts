@@ -101,6 +101,7 @@ test("a home page, a log-in wall, a category and a missing page are no product, 
     ["/sale", page("Ridge Vest 12", jsonLd({ "@type": "CollectionPage" }) + featured)],
     ["/products/old-vest", page("Page not found", AS_PRODUCT + featured)],
     ["/products/old-vest", page("Hoppsan!", featured)],
+    ["/blog/vests", page("Ten best vests", '<meta property="og:type" content="article"><p>Weight: 280 g')],
     ["/blog/training", page("How to train for 100 miles", "<img src=/hill.jpg>")],
   ]) {
     assert.equal(read(html, `https://www.hillshop.example${path}`), null, path);
@@ -117,6 +118,9 @@ test("a product among tiles of others keeps its own weight, from a list, a parag
     [comparison("Ridge Vest 5", "This item"), undefined],
     [comparison("Small", "Large"), undefined],
     ["<table><tr><th>Weight<td>280 g<td>9.9 oz</table>", 280],
+    ["<section id=reviews><ul><li>Height: 180 cm<li>Weight: 72 kg</ul></section>", undefined],
+    ["<div class=related-products><a href=/cap>Cap</a><p>Weight: 40 g</p></div>", undefined],
+    ["<div class=preview><p>Weight: 280 g</p></div><div class=review><p>Weight: 72 kg</p></div>", 280],
     ["", undefined],
   ] as const) {
     const product = read(
@@ -212,6 +216,7 @@ test("reads weights as shops write them", () => {
     "2 x 40 g": undefined,
     "120 g/m²": undefined,
     "up to 5 kg": undefined,
+    "20 g lighter than before": undefined,
     "280": undefined,
     "12 litres": undefined,
   };

@@ -141,9 +141,11 @@ export function readProductPage({ url, bytes, charset }: WebDocument): Product |
 
   // Every page has a title and a picture, so one that does not say that it is a product's must look like one.
   const isDeclared = isTypedProduct || jsonLd.name || microdata.name || openGraph.brand || openGraph.weight;
+  const isArticle = /^(article|blog)$/i.test(metaContent("og:type") ?? "");
   const isAddressedAsProduct = PRODUCT_PATH.test(link.pathname) && shareOfWords(name, link.pathname) >= 0.5;
   const looksLikeProduct = (): boolean =>
-    offersToBuy($) || (tileCount === 0 && (!!weightG || isAddressedAsProduct || showsPriceUnder($, name)));
+    offersToBuy($) ||
+    (tileCount === 0 && ((!!weightG && !isArticle) || isAddressedAsProduct || showsPriceUnder($, name)));
   if (!isDeclared && !looksLikeProduct()) return null;
 
   return {

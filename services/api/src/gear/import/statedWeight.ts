@@ -12,9 +12,9 @@ const UNITS = [
 
 const QUANTITY =
   /(?<![\d.,])(?:(?:(\d+)[ -])?(\d+)\/(\d+)|(\d{1,2} \d{3}(?= ?g)|\d[\d.,]*|(?<![a-z])\.\d+)) ?([a-z]+)/g;
-/** A range, a choice, a multiple, a limit, or a fabric's weight by area. */
+/** A range, a choice, a multiple, a limit, a comparison, or a fabric's weight by area. */
 const NO_SINGLE_WEIGHT =
-  /\d ?([-–—~x×]|to|or) ?\d+(?![\d/])|\d{2}\/\d{2}|[a-z] ?[x×] ?\d|\/ ?(m|yd|sq)|\b(max|up to|from)\b|(^|\s)-\d/;
+  /\d ?([-–—~x×]|to|or) ?\d+(?![\d/])|\d{2}\/\d{2}|[a-z] ?[x×] ?\d|\/ ?(m|yd|sq)|\b(max|up to|from|than|lighter|heavier)\b|(^|\s)-\d/;
 /** Two statements of one weight differ by their rounding. */
 const TOLERANCE = 0.05;
 
