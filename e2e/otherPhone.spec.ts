@@ -66,6 +66,27 @@ test("runs from another phone are listed, opened, exported and deleted, and the 
     .not.toContain(account.user.id);
 });
 
+test("a run that outlasts its account says so on its summary, which offers an export and no Save", async ({
+  phone,
+  page,
+  account,
+}) => {
+  await phone.launchSignedIn();
+  await phone.openTab("Run");
+  await phone.start("Just run", START_MS);
+  await account.request("DELETE", "/v1/account");
+  await phone.feed(
+    fixesAlong({ fromM: 0, toM: 900, fromMs: START_MS, toMs: START_MS + 360_000, intervalS: 5 }),
+  );
+  await page.getByRole("tab", { name: "Sign in" }).waitFor();
+  await phone.finish();
+  await expect(phone.text("Export this run now to keep it")).toBeVisible();
+  await expect(phone.button(/^(Save|Export GPX)$/)).toHaveText(["Export GPX"]);
+  await review(page, "summary-deleted-account");
+  await phone.goBack();
+  await expect(phone.text("Your account was deleted")).toBeVisible();
+});
+
 test("an open form takes another phone's edit, outlasts the session's end, and saves only what was typed", async ({
   phone,
   page,

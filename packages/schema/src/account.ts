@@ -45,6 +45,8 @@ export type SignUp = z.infer<typeof signUpSchema>;
 /** The code of a 401 for a session whose account has been deleted. */
 export const ACCOUNT_DELETED = "account_deleted";
 
+export const accountDeletionSchema = z.object({ deleted: z.boolean() });
+
 export const sessionSchema = z.object({ token: z.string(), user: userSchema });
 export type Session = z.infer<typeof sessionSchema>;
 

@@ -45,6 +45,7 @@ const VISITS: Record<string, Visit> = {
     body: () => ({ nonce: "", identityToken: "", authorizationCode: "" }),
   },
   "GET /v1/account": { status: 200 },
+  "GET /v1/account/deletion/{id}": { open: true, status: 200 },
   "PATCH /v1/account": { status: 200, body: ({ user }) => ({ id: user.id, displayName: "Stranger" }) },
   "PUT /v1/account/password": {
     status: 403,
@@ -241,7 +242,7 @@ test("Delete account leaves nothing of it in any table, ends its links and touch
   const unused = Object.keys(during).filter((table) => during[table].length === before[table].length);
   assert.deepEqual(
     unused,
-    ["migrations", "apple_nonces", "deleted_account_sessions"],
+    ["migrations", "apple_nonces", "deleted_account_sessions", "deleted_accounts"],
     "fillAccount must reach every table of user data",
   );
 
@@ -249,10 +250,11 @@ test("Delete account leaves nothing of it in any table, ends its links and touch
 
   // Only the tally of a network address, which belongs to no account, may have moved.
   const withoutTallies = (tables: object) => JSON.stringify(tables, null, 1).replaceAll(/spent\\":\d+/g, "");
-  const { deleted_account_sessions: notes, ...rest } = await readAllTables(api.db);
-  const { deleted_account_sessions: earlierNotes, ...restBefore } = before;
+  const { deleted_account_sessions: notes, deleted_accounts: hashes, ...rest } = await readAllTables(api.db);
+  const { deleted_account_sessions: earlierNotes, deleted_accounts: earlierHashes, ...restBefore } = before;
   assert.equal(withoutTallies(rest), withoutTallies(restBefore));
-  assert.equal(notes.length, earlierNotes.length + 1);
+  assert.deepEqual([notes.length, hashes.length], [earlierNotes.length + 1, earlierHashes.length + 1]);
+  assertLacks(hashes.join(), [owner.user.id], "deleted_accounts");
   for (const note of notes) assert.deepEqual(Object.keys(JSON.parse(note)), ["token_hash", "expires_at"]);
   for (const path of linkPaths(owner))
     assert.match(String((await api.nobody.get(path)).statusCode), /404|410/, path);

@@ -28,7 +28,10 @@ const storedSessionSchema = z.object({
 });
 export type StoredSession = z.infer<typeof storedSessionSchema>;
 
-const endedSessionSchema = z.object({ accountId: z.string(), token: z.string(), serverUrl: z.string() });
+const accountOnServerSchema = z.object({ accountId: z.string(), serverUrl: z.string() });
+export type AccountOnServer = z.infer<typeof accountOnServerSchema>;
+
+const endedSessionSchema = accountOnServerSchema.extend({ token: z.string() });
 export type EndedSession = z.infer<typeof endedSessionSchema>;
 
 /** `path` is the address whose deletion ends the link. */
@@ -42,6 +45,8 @@ const farewellsSchema = z.object({
   accountIds: z.array(z.string()),
   /** Links that were stopped here, and may still be live. They outlast a sign-out. */
   stops: z.array(owedStopSchema).default([]),
+  /** Accounts that were signed out of and left their data here, which has to go if they are deleted. */
+  absentAccounts: z.array(accountOnServerSchema).default([]),
 });
 export type Farewells = z.infer<typeof farewellsSchema>;
 

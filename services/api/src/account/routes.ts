@@ -1,13 +1,13 @@
-import { accountChangeSchema, passwordChangeSchema, userSchema } from "@ultra/schema";
+import { accountChangeSchema, accountDeletionSchema, passwordChangeSchema, userSchema } from "@ultra/schema";
 import { revokeAppleGrant } from "../apple/appleUsers";
 import { limitFailures } from "../auth/allowances";
 import { bearerToken } from "../auth/guard";
 import { findByPassword, setPassword } from "../auth/passwords";
 import { wrongPasswordAllowances } from "../auth/signInLimits";
 import { eraseLeftovers } from "../capacity/leftovers";
-import { type ApiPlugin, NO_CONTENT } from "../context";
+import { type ApiPlugin, idParamsSchema, NO_CONTENT } from "../context";
 import { Refusal } from "../http/errors";
-import { changeUser, eraseUser, readUser } from "./users";
+import { changeUser, eraseUser, readUser, wasUserErased } from "./users";
 
 export const accountRoutes: ApiPlugin = async (app) => {
   app.get(
@@ -67,5 +67,18 @@ export const accountRoutes: ApiPlugin = async (app) => {
       await eraseLeftovers(app);
       return reply.code(204).send();
     },
+  );
+
+  app.get(
+    "/v1/account/deletion/:id",
+    {
+      config: { public: true },
+      schema: {
+        summary: "Learn whether an account was deleted, without its session",
+        params: idParamsSchema,
+        response: { 200: accountDeletionSchema },
+      },
+    },
+    async ({ params }) => ({ deleted: await wasUserErased(app.db, params.id) }),
   );
 };

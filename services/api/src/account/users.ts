@@ -3,6 +3,7 @@ import { forgetAllowances } from "../auth/allowances";
 import { signedOut } from "../auth/guard";
 import { noteAccountDeleted } from "../auth/sessions";
 import type { Database, Queryable } from "../database/database";
+import { digest } from "../tokens";
 
 export const USER_COLUMNS =
   "id, display_name, email, password_hash IS NOT NULL AS has_password, units, created_at";
@@ -48,6 +49,13 @@ export async function eraseUser(db: Database, id: string): Promise<void> {
   await db.transaction(async (tx) => {
     await noteAccountDeleted(tx, id);
     const [row] = await tx.query<UserRow>(`DELETE FROM users WHERE id = $1 RETURNING ${USER_COLUMNS}`, [id]);
-    if (row) await forgetAllowances(tx, row);
+    if (!row) return;
+    await tx.query("INSERT INTO deleted_accounts VALUES ($1) ON CONFLICT DO NOTHING", [digest(row.id)]);
+    await forgetAllowances(tx, row);
   });
+}
+
+/** False for an account that is merely unknown, as after a restore: its phones may hold the only copy. */
+export async function wasUserErased(db: Queryable, id: string): Promise<boolean> {
+  return (await db.query("SELECT FROM deleted_accounts WHERE id_hash = $1", [digest(id)])).length > 0;
 }

@@ -1,7 +1,8 @@
 import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
-import type { Farewells, EndedSession, OwedStop } from "../../storage/preferences";
+import type { AccountOnServer, Farewells, EndedSession, OwedStop } from "../../storage/preferences";
+import { selectRun } from "../run/selectors";
 import type { RootState } from "../types";
-import { signedIn } from "./slice";
+import { selectAccountId, signedIn } from "./slice";
 
 interface FarewellState {
   owed: Farewells;
@@ -10,7 +11,7 @@ interface FarewellState {
 }
 
 const initialState: FarewellState = {
-  owed: { sessions: [], accountIds: [], stops: [] },
+  owed: { sessions: [], accountIds: [], stops: [], absentAccounts: [] },
   accountWasDeleted: false,
 };
 
@@ -27,10 +28,15 @@ const slice = createSlice({
     revocationSettled({ owed }, { payload: token }: PayloadAction<string>) {
       owed.sessions = owed.sessions.filter((session) => session.token !== token);
     },
+    accountLeft({ owed }, { payload }: PayloadAction<AccountOnServer>) {
+      owed.absentAccounts.push(payload);
+    },
     erasureOwed({ owed }, { payload: accountId }: PayloadAction<string>) {
       if (!owed.accountIds.includes(accountId)) owed.accountIds.push(accountId);
     },
-    erasureSettled({ owed }, { payload: accountId }: PayloadAction<string>) {
+    /** The account was erased, or has signed in again. */
+    accountSettled({ owed }, { payload: accountId }: PayloadAction<string>) {
+      owed.absentAccounts = owed.absentAccounts.filter((account) => account.accountId !== accountId);
       owed.accountIds = owed.accountIds.filter((id) => id !== accountId);
     },
     stopOwed({ owed }, { payload }: PayloadAction<OwedStop>) {
@@ -54,12 +60,21 @@ export const {
   farewellsLoaded,
   revocationOwed,
   revocationSettled,
+  accountLeft,
   erasureOwed,
-  erasureSettled,
+  accountSettled,
   stopOwed,
   stopSettled,
   deletionLearned,
 } = slice.actions;
 
 export const selectFarewells = (state: RootState): Farewells => state.farewells.owed;
-export const selectAccountWasDeleted = (state: RootState): boolean => state.farewells.accountWasDeleted;
+
+/** The open account or run is still here only because a run is never interrupted. */
+export function selectAwaitsErasure(state: RootState): boolean {
+  const accountId = selectRun(state)?.accountId ?? selectAccountId(state);
+  return selectFarewells(state).accountIds.some((id) => id === accountId);
+}
+
+export const selectAccountWasDeleted = (state: RootState): boolean =>
+  state.farewells.accountWasDeleted || selectAwaitsErasure(state);

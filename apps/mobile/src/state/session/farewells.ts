@@ -1,6 +1,6 @@
 // What is still owed once an account has left this phone. It is stored, so that no kill or lack of signal drops it.
-import { ACCOUNT_DELETED } from "@ultra/schema";
-import { FailedRequest } from "../../api/FailedRequest";
+import { ACCOUNT_DELETED, accountDeletionSchema } from "@ultra/schema";
+import { FailedRequest, ignoreFailedRequest } from "../../api/FailedRequest";
 import { accountFolder } from "../../storage/documents";
 import { eraseAccount } from "../../storage/journal/recording";
 import { selectRun } from "../run/selectors";
@@ -10,20 +10,17 @@ import type { AppThunk } from "../types";
 import {
   deletionLearned,
   erasureOwed,
-  erasureSettled,
+  accountSettled,
   revocationSettled,
   selectFarewells,
 } from "./farewellSlice";
-import { accountClosed, accountErased, selectAccountId, tokenRefused } from "./slice";
+import { accountClosed, accountErased, selectAccountId, selectSession, tokenRefused } from "./slice";
 
 /** The server has refused the signed-in account's token, with this code. */
 export function noteRefusedToken(code: string): AppThunk {
   return (dispatch, getState) => {
     const accountId = selectAccountId(getState());
-    if (code === ACCOUNT_DELETED && accountId !== null) {
-      dispatch(deletionLearned());
-      dispatch(erasureOwed(accountId));
-    }
+    if (code === ACCOUNT_DELETED && accountId !== null) dispatch(erasureOwed(accountId));
     if (selectAccountId(getState()) !== null) dispatch(tokenRefused());
   };
 }
@@ -45,9 +42,33 @@ export function revokeOwedSessions(): AppThunk<Promise<void>> {
   };
 }
 
+/** An account with no session here is never refused, so its server has to be asked. */
+export function askAfterDeletions(): AppThunk<Promise<void>> {
+  return async (dispatch, getState, { api }) => {
+    const session = selectSession(getState());
+    const ended =
+      session?.token === null ? [{ accountId: session.user.id, serverUrl: session.serverUrl }] : [];
+    for (const { accountId, serverUrl } of [...ended, ...selectFarewells(getState()).absentAccounts]) {
+      if (selectFarewells(getState()).accountIds.includes(accountId)) continue;
+      const reply = await api
+        .request({
+          method: "GET",
+          path: `/v1/account/deletion/${accountId}`,
+          schema: accountDeletionSchema,
+          connection: { serverUrl, accountId: null, token: null },
+        })
+        .catch(ignoreFailedRequest);
+      if (reply?.deleted) dispatch(erasureOwed(accountId));
+    }
+  };
+}
+
 function eraseFromPhone(accountId: string): AppThunk<Promise<void>> {
   return (dispatch, getState, { platform, journal, work }) => {
-    if (selectAccountId(getState()) === accountId) dispatch(accountClosed());
+    if (selectAccountId(getState()) === accountId) {
+      dispatch(deletionLearned());
+      dispatch(accountClosed());
+    }
     if (selectSettings(getState()).ownerId === accountId) dispatch(resetPersonalSettings());
     dispatch(accountErased({ accountId }));
     // A write still in flight would bring part of it back.
@@ -56,7 +77,7 @@ function eraseFromPhone(accountId: string): AppThunk<Promise<void>> {
       await platform.files.remove(accountFolder(accountId));
       await journal.write((sql) => eraseAccount(sql, accountId));
       await journal.shrink();
-      dispatch(erasureSettled(accountId));
+      dispatch(accountSettled(accountId));
     });
   };
 }

@@ -13,10 +13,11 @@ import { keepStored } from "../keepStored";
 import { runClosed } from "../run/slice";
 import { settingsChanged } from "../settings/slice";
 import type { RootState, Services } from "../types";
-import { eraseOwedAccounts, revokeOwedSessions } from "./farewells";
+import { askAfterDeletions, eraseOwedAccounts, revokeOwedSessions } from "./farewells";
 import {
+  accountLeft,
   erasureOwed,
-  erasureSettled,
+  accountSettled,
   revocationOwed,
   revocationSettled,
   selectFarewells,
@@ -34,8 +35,9 @@ export function* sessionSaga(services: Services): SagaGenerator<void> {
   yield* keepStored(services, FAREWELLS, selectFarewells, [
     revocationOwed,
     revocationSettled,
+    accountLeft,
     erasureOwed,
-    erasureSettled,
+    accountSettled,
     stopOwed,
     stopSettled,
   ]);
@@ -58,5 +60,9 @@ export function* sessionNetworkSaga(services: Services): SagaGenerator<void> {
 
   yield* takeCoalesced(services, [...openings, revocationOwed, signedIn], function* () {
     if (yield* select(mayUseNetwork)) yield* putThunk(revokeOwedSessions());
+  });
+
+  yield* takeCoalesced(services, [...openings, tokenRefused], function* () {
+    if (yield* select(mayUseNetwork)) yield* putThunk(askAfterDeletions());
   });
 }

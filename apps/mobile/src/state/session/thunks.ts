@@ -18,7 +18,7 @@ import { resetPersonalSettings, selectSettings, selectUnits, settingsChanged } f
 import { oweQueuedStops } from "../share/owedStops";
 import { retriesHastened } from "../uploads/slice";
 import type { AppThunk } from "../types";
-import { erasureOwed, erasureSettled, revocationOwed } from "./farewellSlice";
+import { accountLeft, erasureOwed, accountSettled, revocationOwed } from "./farewellSlice";
 import { openAccount } from "./openAccount";
 import { hasUnsentUnits } from "./profile";
 import {
@@ -39,6 +39,12 @@ function revoke(session: StoredSession | null): AppThunk {
       dispatch(
         revocationOwed({ accountId: session.user.id, token: session.token, serverUrl: session.serverUrl }),
       );
+  };
+}
+
+function leaveBehind(session: StoredSession | null): AppThunk {
+  return (dispatch) => {
+    if (session) dispatch(accountLeft({ accountId: session.user.id, serverUrl: session.serverUrl }));
   };
 }
 
@@ -68,7 +74,8 @@ function authenticate(path: string, body: object): AppThunk<Promise<void>> {
     }
     const keepsUnits = selectAccountId(getState()) === id && hasUnsentUnits(getState());
     const replaced = selectSession(getState());
-    dispatch(erasureSettled(id));
+    dispatch(leaveBehind(replaced));
+    dispatch(accountSettled(id));
     await dispatch(openAccount(session));
     dispatch(settingsChanged({ ownerId: id, ...(!keepsUnits && { units }) }));
     dispatch(revoke(replaced));
@@ -121,6 +128,7 @@ export function signOut(): AppThunk<Promise<void>> {
     await writePreference(platform, SESSION, null);
     dispatch(accountClosed());
     dispatch(revoke(session));
+    dispatch(leaveBehind(session));
     dispatch(settingsChanged({ ownerId }));
   };
 }

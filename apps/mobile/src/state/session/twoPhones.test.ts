@@ -98,8 +98,8 @@ test("a deleted account leaves a second phone and the bytes of its journal, but 
 
   await phone.tap(deleteAccount());
   await second.travel(runningBetween(60, 61));
-  assert.equal(second.select(selectAccountWasDeleted), true);
   await second.relaunch();
+  assert.equal(second.select(selectAccountWasDeleted), true);
   await second.travel(runningBetween(61, 62));
   assert.deepEqual(
     [Math.round(second.select(selectReadout)!.distanceM), second.device.gpsMode],
@@ -190,6 +190,50 @@ test("a phone that signed out with no signal learns that the account was deleted
   await (await server.openAnotherPhone(credentials)).tap(deleteAccount());
   await phone.setOnline(true);
   assertErased(phone, accountId);
+});
+
+test("a phone with no session learns of a deletion, and keeps the data of every account that lives", async () => {
+  const neighbour = await server.openPhone(plan);
+  const { phone, credentials } = await server.openPhone(plan);
+  const accountId = phone.select(requireAccountId);
+  const [expired, signedOut, shared] = [
+    await server.openAnotherPhone(credentials),
+    await server.openAnotherPhone(credentials),
+    await server.openAnotherPhone(credentials),
+  ];
+  for (const other of [expired, signedOut, shared]) await other.tap(importPlans());
+  await signedOut.tap(signOut());
+  await phone.tap(changePassword({ currentPassword: credentials.password, newPassword: "another password" }));
+  await shared.tap(signIn(neighbour.credentials));
+  await shared.tap(importPlans());
+  const holds = (other: TestPhone) => [...other.device.disk.files.keys()].join().includes(accountId);
+  for (const other of [expired, signedOut, shared]) await other.relaunch();
+  assert.deepEqual([expired, signedOut, shared].map(holds), [true, true, true]);
+
+  await phone.tap(deleteAccount());
+  for (const other of [expired, signedOut, shared]) await reopen(other);
+  assertErased(expired, accountId);
+  assertErased(signedOut, accountId);
+  assert.equal(expired.select(selectAccountWasDeleted), true);
+  assert.deepEqual(
+    [holds(shared), shared.select(selectPlans).length, shared.select(selectAccountWasDeleted)],
+    [false, 1, false],
+  );
+});
+
+test("a phone whose session ended unseen is cleared at its first opening, but not by a server that merely lacks the account", async () => {
+  const { phone, credentials } = await server.openPhone(plan);
+  const accountId = phone.select(requireAccountId);
+  const second = await server.openAnotherPhone(credentials);
+  await phone.tap(changePassword({ currentPassword: credentials.password, newPassword: "another password" }));
+  await phone.tap(deleteAccount());
+  await second.relaunch();
+  assertErased(second, accountId);
+
+  const { phone: lost } = await server.openPhone(plan);
+  await server.standIn.db.query("DELETE FROM users WHERE id = $1", [lost.select(requireAccountId)]);
+  await lost.relaunch();
+  assert.deepEqual([lost.select(selectSessionStatus), lost.select(selectPlans).length], ["expired", 1]);
 });
 
 test("a password change whose reply is lost counts as done, and with no reply at all can be saved again", async () => {

@@ -20,6 +20,7 @@ import { useAppDispatch, useAppSelector } from "../../../state/hooks";
 import { useRunSummary } from "../../../components/loaders";
 import { selectRun } from "../../../state/run/selectors";
 import { closeRun } from "../../../state/run/thunks";
+import { selectAwaitsErasure } from "../../../state/session/farewellSlice";
 import { selectUnits } from "../../../state/settings/slice";
 import { selectShare } from "../../../state/share/selectors";
 import { ShareRow } from "../../../components/ShareRow";
@@ -45,6 +46,8 @@ function SummaryPage({
   const sections = useMemo(() => summarySections(summary, units), [summary, units]);
   const shared = useAppSelector((state) => selectShare(state, target).status !== "off");
   const justFinished = useAppSelector((state) => selectRun(state)?.id === runId);
+  const awaitsErasure = useAppSelector(selectAwaitsErasure);
+  const canSave = justFinished && !awaitsErasure;
 
   // The run is in History already, so every way of leaving its summary keeps it.
   useEffect(
@@ -66,13 +69,13 @@ function SummaryPage({
     showNotice({ tone: "good", title: "Saved to History" });
   }
 
-  const exportButton = <Button large={!justFinished} variant="quiet" label="Export GPX" {...exporting} />;
+  const exportButton = <Button large={!canSave} variant="quiet" label="Export GPX" {...exporting} />;
   const footer = rehearsal ? (
     <Button large label="Done" onPress={leave} />
   ) : (
     <Halves>
       <Button large variant="quietDanger" label="Delete" onPress={deletion.onPress} />
-      {justFinished ? <Button large label="Save" onPress={save} /> : exportButton}
+      {canSave ? <Button large label="Save" onPress={save} /> : exportButton}
     </Halves>
   );
   const isDoubtful = summary.outcome === "doubtful";
@@ -96,7 +99,7 @@ function SummaryPage({
           <TrackMap runId={runId} />
           {!isDoubtful && corrections}
           {shared && <ShareRow target={target} />}
-          {justFinished && exportButton}
+          {canSave && exportButton}
         </>
       )}
     </Column>

@@ -2,6 +2,7 @@ import { formatCount } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Panel } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
+import { selectAwaitsErasure } from "../../../state/session/farewellSlice";
 import { selectOutboundRun } from "../../../state/uploads/selectors";
 import { countSetAside } from "../../../state/uploads/receipts";
 import { selectObstacle } from "../../../state/uploads/obstacle";
@@ -10,6 +11,16 @@ import { selectObstacle } from "../../../state/uploads/obstacle";
 export function UploadPanel({ runId }: { runId: string }): ReactElement | null {
   const run = useAppSelector((state) => selectOutboundRun(state, runId));
   const obstacle = useAppSelector((state) => selectObstacle(state, run));
+  const awaitsErasure = useAppSelector(selectAwaitsErasure);
+  if (awaitsErasure) {
+    return (
+      <Panel
+        tone="warning"
+        title="Export this run now to keep it"
+        message="Your account was deleted, so this phone is cleared when you leave this summary or the app closes."
+      />
+    );
+  }
   if (!run) return null;
   if (run.sentEndMs === null && obstacle) {
     return (
