@@ -149,3 +149,30 @@ test("the planner takes the name and units that a phone has set", async ({ page,
   await expect(page.getByText(/10(\.0)?\smi/)).toBeVisible();
   await expect(page.getByText("Robin Hill")).toBeAttached();
 });
+
+test("the planner ends a session that was left with no network, and drops a deleted account's drafts", async ({
+  page,
+  context,
+  account,
+  server,
+}) => {
+  const planner = new Planner(page);
+  const sessions = () => server.db.query("SELECT FROM sessions WHERE user_id = $1", [account.user.id]);
+  const stored = () => page.evaluate(() => JSON.stringify(localStorage));
+  const planId = await account.putPlan(straightPlan({ distanceM: 16_093 }));
+  await planner.signIn(account);
+  await context.setOffline(true);
+  await planner.button("Sign out").click();
+  expect(await sessions()).toHaveLength(2);
+  await context.setOffline(false);
+  await expect.poll(sessions).toHaveLength(1);
+
+  await planner.signIn(account, `/#/plans/${planId}`);
+  await planner.fill({ "Race name": "Half typed" });
+  await expect.poll(stored).toContain("Half typed");
+  await account.request("DELETE", "/v1/account");
+  await planner.button("Save plan").click();
+  await expect(planner.button("Sign in")).toBeVisible();
+  await page.reload();
+  expect(await stored()).not.toContain(account.user.id);
+});

@@ -1,7 +1,6 @@
 import { type ReactElement, useEffect } from "react";
 import { Link, Redirect, Route, Router, Switch } from "wouter";
 import { useHashLocation } from "wouter/use-hash-location";
-import { send } from "./api";
 import { EditorPage } from "./editor/EditorPage";
 import { Button } from "./parts/Button";
 import { PlansPage } from "./PlansPage";
@@ -9,6 +8,7 @@ import { PrintPage } from "./print/PrintPage";
 import { useAccount } from "./serverData";
 import { SessionContext, setSession, useSession, useStoredSession } from "./session";
 import { SignInPage } from "./SignInPage";
+import { endOnServer } from "./signOuts";
 
 function TopBar(): ReactElement {
   const { token, user } = useSession();
@@ -18,8 +18,7 @@ function TopBar(): ReactElement {
   useEffect(() => current && setSession({ token, user: current }), [token, current]);
 
   function signOut(): void {
-    // This browser forgets the token even when the server cannot be told.
-    send(token, "POST", "/auth/sign-out").catch(() => undefined);
+    endOnServer(token);
     setSession(null);
     navigate("/");
   }

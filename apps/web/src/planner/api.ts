@@ -1,7 +1,9 @@
-import type { ApiErrorBody } from "@ultra/schema";
+import { ACCOUNT_DELETED, type ApiErrorBody } from "@ultra/schema";
 
-/** The name of the error for a 401. Unlike a class, a name survives the trip from the worker. */
-export const SIGNED_OUT = "SignedOut";
+// The errors for a 401 have names, since neither a class nor a code survives the trip from the worker.
+const SIGNED_OUT = "SignedOut";
+export const isAccountDeleted = ({ name }: Error): boolean => name === ACCOUNT_DELETED;
+export const isSignedOut = (error: Error): boolean => error.name === SIGNED_OUT || isAccountDeleted(error);
 
 // Long enough to send the largest course over a slow line.
 const TIMEOUT_MS = 180_000;
@@ -32,7 +34,8 @@ export async function send(
   if (reply.ok || (method === "DELETE" && reply.status === 404)) return reply.text().catch(unreachable);
 
   const { code, message } = (await reply.json().catch(unreachable)) as ApiErrorBody;
-  throw Object.assign(new Error(message), { code }, reply.status === 401 && { name: SIGNED_OUT });
+  const name = code === ACCOUNT_DELETED ? code : SIGNED_OUT;
+  throw Object.assign(new Error(message), { code }, reply.status === 401 && { name });
 }
 
 export async function request<Reply>(...call: Parameters<typeof send>): Promise<Reply> {

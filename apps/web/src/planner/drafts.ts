@@ -24,3 +24,7 @@ export function writeDraft(userId: string, planId: string, form: PlanForm | null
   else drafts.delete(planId);
   return writeStored(`drafts.${userId}`, drafts.size > 0 ? [...drafts] : null);
 }
+
+export function eraseDrafts(userId: string): void {
+  writeStored(`drafts.${userId}`, null);
+}

@@ -6,14 +6,20 @@ import "./pages.css";
 import { MutationCache, QueryCache, QueryClient, QueryClientProvider } from "@tanstack/react-query";
 import { localeClockHabit, setClockHabit } from "@ultra/presentation";
 import { createRoot } from "react-dom/client";
-import { SIGNED_OUT } from "./api";
+import { isAccountDeleted, isSignedOut } from "./api";
 import { App } from "./App";
+import { eraseDrafts } from "./drafts";
 import { endSession } from "./session";
+import { sendOwedSignOuts } from "./signOuts";
 
 setClockHabit(localeClockHabit());
 
+sendOwedSignOuts();
+addEventListener("online", sendOwedSignOuts);
+
 function onError(error: Error): void {
-  if (error.name === SIGNED_OUT) endSession();
+  const ended = isSignedOut(error) ? endSession() : null;
+  if (ended && isAccountDeleted(error)) eraseDrafts(ended.user.id);
 }
 
 const queryClient = new QueryClient({

@@ -18,11 +18,16 @@ export function setSession(session: Session | null): void {
   for (const listener of listeners) listener();
 }
 
-/** The server no longer takes the token. A wrong password is refused in the same way, but ends nothing. */
-export function endSession(): void {
-  if (!current) return;
+/**
+ * The server no longer takes the token. A wrong password is refused in the same way, but ends nothing.
+ * Returns the session that ended.
+ */
+export function endSession(): Session | null {
+  const ended = current;
+  if (!ended) return null;
   hasEnded = true;
   setSession(null);
+  return ended;
 }
 
 export function hasSessionEnded(): boolean {
