@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto";
 import type { Page } from "@playwright/test";
 import { straightPlan } from "@ultra/fixtures";
 import { denyWebGl, expect, expectNoClipping, photograph, review, test } from "./support";
+import { Planner } from "./support/Planner";
 import { at, goTo } from "./support/racing";
 
 const updatedAt = new Date(at(-600)).toISOString();
@@ -172,4 +173,41 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
     /Broth1 done · 2 skipped/,
   ]);
   await reviewLargeAndSmall(page, "summary-intake", "intake");
+});
+
+test("the planner names a rule's gear item and a kit, and keeps a deleted kit's list", async ({
+  page,
+  account,
+}) => {
+  await denyWebGl(page);
+  await account.request("POST", "/v1/gear/sync", { items: [gel, lamp, blanket], kits: [kit] });
+  const planId = await account.putPlan({
+    ...plan,
+    startKit: undefined,
+    fuelingRules: [plan.fuelingRules[1]],
+  });
+  const saved = () => account.request("GET", `/v1/plans/${planId}`);
+  const planner = new Planner(page);
+  await page.setViewportSize({ width: 1000, height: 800 });
+  await planner.signIn(account);
+  await page.getByRole("link", { name: plan.raceName }).click();
+  await planner.fill({ "Kit to start with": kit.name, "Gear item": gel.name });
+  await expect(page.getByText("100 kcal · 60 mg sodium")).toBeVisible();
+  await planner.group("Rule 1").scrollIntoViewIfNeeded();
+  await photograph(page, "planner-rule");
+  await planner.save();
+  expect(await saved()).toMatchObject({
+    fuelingRules: [{ gearItemId: gel.id }],
+    startKit: { kitId: kit.id },
+  });
+
+  await account.request("POST", "/v1/gear/sync", { deletedIds: [kit.id] });
+  await page.reload();
+  await expect(page.getByText("2 items to tick off before the gun.")).toBeVisible();
+  await planner.fill({ Bib: "7" });
+  await planner.save();
+  expect((await saved()).startKit).toMatchObject({
+    name: kit.name,
+    items: [{ label: lamp.name }, { label: blanket.name }],
+  });
 });
