@@ -46,7 +46,7 @@ function contentAt(minute: number, plan: PlanContent | null, fixes: Fix[], comma
   const race = prepareRace(plan);
   const atMs = atMinute(minute);
   const started = startRun(race, { startedAtMs: START_MS, nowMs: Math.min(START_MS, atMs) });
-  const { state } = advance(race, started, [
+  const step = advance(race, started, [
     { type: "fixes", fixes },
     { ...(command ?? { type: "clock" }), atMs },
   ]);
@@ -57,7 +57,7 @@ function contentAt(minute: number, plan: PlanContent | null, fixes: Fix[], comma
     rehearsal: false,
     phoneOffsetMs: 0,
   } as const;
-  return lockScreenContent(readRun(race, state, atMs), context);
+  return lockScreenContent(readRun(step.race, step.state, atMs), context);
 }
 
 const until = (minute: number) => runningBetween(0, minute, 15);
@@ -119,6 +119,10 @@ export const SCENES = Object.entries({
     "Leave by",
     "06:45",
     "Cutoff: tight, 5 min to spare",
+  ],
+  "on a new goal": [
+    contentAt(20, hutPlan(), until(20), { type: "setGoal", finishAtMs: atMinute(80) }),
+    "on new plan",
   ],
   asleep: [
     contentAt(20, hutPlan(), until(20), { type: "nap", wakeAtMs: atMinute(40) }),
