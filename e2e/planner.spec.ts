@@ -133,7 +133,7 @@ test("checkpoints come from waypoints, with a second visit, gear, a rule and tas
   await planner.fill({
     Reminder: "Salt",
     Kind: "Salt",
-    "Every (min)": "45",
+    "Every (min)": "20",
     "Begins at": "Hut, 16 km",
     "Until (h:mm)": "4:00",
   });
@@ -161,7 +161,7 @@ test("checkpoints come from waypoints, with a second visit, gear, a rule and tas
     { name: "Finish", distanceM: 20_000, plannedElapsedS: 10_800 },
   ]);
   expect(fuelingRules).toMatchObject([
-    { kind: "salt", everyMin: 45, startAfterCheckpointId: checkpoints[1].id, stopAtMin: 240 },
+    { kind: "salt", everyMin: 20, startAfterCheckpointId: checkpoints[1].id, stopAtMin: 240 },
   ]);
   expect(tasks).toMatchObject([{ label: "Stow poles", trigger: "distance", value: 10_500 }]);
   expect(routeGeo).toHaveLength(1_001);

@@ -43,3 +43,9 @@ test("a faulty plan is refused with its field", () => {
   );
   assert.throws(() => readPlanJson(changed({ routeGeo: "none" })), /routeGeo: /);
 });
+
+test("a choice may be in any letter case", () => {
+  const text = JSON.stringify(samplePlan()).replace('"loop"', '"Loop"').replace('"time"', '"TIME"');
+  const { courseType, tasks } = readPlanJson(text);
+  assert.deepEqual([courseType, tasks[0].trigger], ["loop", "time"]);
+});

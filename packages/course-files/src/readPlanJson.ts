@@ -17,9 +17,11 @@ const PLAN_DEPTH = 6;
 // One more than any list may hold. The rest of a longer one would only add to the errors.
 const LIST_LENGTH_CHECKED = Math.max(LIMITS.checkpoints, LIMITS.tasks, LIMITS.waypoints) + 1;
 const LOOSE_INSTANT = /^(\d{4}-\d\d-\d\d)[T ](\d\d:\d\d)(:[\d.]+)? ?(?:Z|UTC|([+-]\d\d):?(\d\d)?)$/i;
+const CHOICE_FIELDS = ["courseType", "kind", "trigger", "units"];
 
 function tidyText(text: string, field: string): string {
   const trimmed = text.normalize().trim();
+  if (CHOICE_FIELDS.includes(field)) return trimmed.toLowerCase();
   if (field !== "startTime" && field !== "cutoffAt") return trimmed;
   return trimmed.replace(
     LOOSE_INSTANT,

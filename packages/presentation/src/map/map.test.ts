@@ -94,9 +94,9 @@ test("a name near an edge is written towards the middle, and a place is named on
     },
   );
   assert.deepEqual(written, [
-    ["Start", "bottom-left"],
+    ["Start", "left,bottom,bottom-left"],
     ["The old shepherd's hut be…", "anywhere"],
-    ["Summit", "top-right"],
-    ["", "bottom-left"],
+    ["Summit", "right,top,top-right"],
+    ["", "left,bottom,bottom-left"],
   ]);
 });

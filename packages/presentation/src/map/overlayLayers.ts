@@ -64,9 +64,11 @@ const ANCHORS = [
   "bottom-right",
 ] as const;
 
-/** Those that lead away from each cramped side. */
+const OPPOSITE: Record<string, string> = { top: "bottom", bottom: "top", left: "right", right: "left" };
+
+/** Those that lead towards no cramped side. A map's padding has room for half of a name. */
 function anchorsFor(cramped: string[]): (typeof ANCHORS)[number][] {
-  return ANCHORS.filter((anchor) => cramped.every((side) => anchor.includes(side)));
+  return ANCHORS.filter((anchor) => !cramped.some((side) => anchor.includes(OPPOSITE[side]!)));
 }
 
 function nameLayers(scheme: ColorScheme): OverlayLayer[] {

@@ -22,6 +22,8 @@ import type { MapView } from "../../platform/map/mapCanvasProps";
 /** Finer than a pixel, on a map that cannot be zoomed. */
 const MAX_STILL_LINE_POINTS = 2_000;
 const MARGIN = 36;
+/** Half of a checkpoint's name. */
+const SIDE_MARGIN = 48;
 const NOTHING: readonly MapPoint[] = [];
 
 function checkpointPlaces(race: Race): MapPoint[] {
@@ -39,8 +41,8 @@ function paddingWithin(height: number, top = 0, bottom = 0): MapPadding {
   return {
     top: Math.round((top + MARGIN) * shrink),
     bottom: Math.round((bottom + MARGIN) * shrink),
-    left: MARGIN,
-    right: MARGIN,
+    left: SIDE_MARGIN,
+    right: SIDE_MARGIN,
   };
 }
 

@@ -1,9 +1,8 @@
 import { formatDate, formatKmOrMiles, formatTimeSpan } from "@ultra/presentation";
-import { readPlannedEnd } from "@ultra/race-engine";
+import { readPlannedCutoff, readPlannedEnd } from "@ultra/race-engine";
 import type { FieldProblem, PlanContent } from "@ultra/schema";
 import { DAY_S, HOUR_S } from "@ultra/schema/units";
 import { suggestShorter } from "./fieldText";
-import { judgeRow } from "./plannedCutoff";
 import type { PlanForm } from "./planForm";
 
 export interface Slip extends FieldProblem {
@@ -63,7 +62,7 @@ function speedSlips(form: PlanForm, { checkpoints }: PlanContent): Slip[] {
   });
 }
 
-function cutoffDoubts(form: PlanForm, typed: PlanContent): Slip[] {
+function cutoffDoubts(typed: PlanContent): Slip[] {
   const { elapsedS } = readPlannedEnd(typed);
   // A winner may take less than half of the time allowed.
   const latestS = Number.isFinite(elapsedS) ? 2 * elapsedS + DAY_S : OPEN_RACE_S;
@@ -75,7 +74,7 @@ function cutoffDoubts(form: PlanForm, typed: PlanContent): Slip[] {
       const date = formatDate(Date.parse(cutoffAt), typed);
       return { field, message: `${date} is ${span} after the start. Check the date.`, isDoubt: true };
     }
-    const marginS = judgeRow(form, form.checkpoints[index]!, form.checkpoints.at(-1)!)?.marginS ?? 0;
+    const marginS = (cutoffAt && readPlannedCutoff(typed, index)?.marginS) || 0;
     if (!(marginS < 0)) return [];
     return {
       field,
@@ -90,5 +89,5 @@ export function findTimeSlips(form: PlanForm, typed: PlanContent): Slip[] {
   const speeds = speedSlips(form, typed);
   // After a time that is far too long, every cutoff would be missed.
   const isLastDoubted = speeds.some(({ field }) => field.includes(`.${typed.checkpoints.length - 1}.`));
-  return [...stopSlips(typed), ...speeds, ...(isLastDoubted ? [] : cutoffDoubts(form, typed))];
+  return [...stopSlips(typed), ...speeds, ...(isLastDoubted ? [] : cutoffDoubts(typed))];
 }

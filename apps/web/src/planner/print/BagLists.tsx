@@ -60,7 +60,7 @@ export function BagLists({ printout, units }: PrintoutProps): ReactElement | nul
     facts: joinFacts(
       formatKmOrMiles(checkpoint.distanceM, units),
       repeatsEachLap ? "on each lap" : hasTimes && clock(plannedAtMs),
-      cutoff && `cutoff ${clock(cutoff.atMs)}`,
+      cutoff && `cutoff ${clock(cutoff.atMs)}`.replaceAll(" ", "\u00a0"),
     ),
     lists: [
       ["Drop bag", checkpoint.dropBagItems],
@@ -79,8 +79,8 @@ export function BagLists({ printout, units }: PrintoutProps): ReactElement | nul
         {slips.map((slip, index) => (
           <BagSlip key={index} {...slip} />
         ))}
+        <FuelTotal {...loads} />
       </div>
-      <FuelTotal {...loads} />
     </section>
   );
 }

@@ -44,12 +44,14 @@
   break-before: page;
 }
 .bag-slips {
-  display: grid;
-  grid-template-columns: repeat(auto-fill, minmax(13rem, 1fr));
-  gap: var(--space-sm);
+  columns: 13rem;
+  column-gap: var(--space-sm);
+}
+.bag-slips > * {
+  margin-bottom: var(--space-sm);
+  padding: var(--space-md);
 }
 .bag-slip {
-  padding: var(--space-md);
   border: 1px dashed var(--color-outline);
 }
 .bag-slip li {
@@ -100,7 +102,7 @@
   .page.printout {
     display: block;
     max-width: none;
-    padding: 0;
+    padding: 0 6px;
   }
   .printout .stack:not(.tight) {
     gap: var(--space-sm);
@@ -109,8 +111,12 @@
     height: 4.5rem;
     print-color-adjust: exact;
   }
+  .pace-card .figure {
+    font-size: 1rem;
+  }
   .pace-card :is(th, td) {
-    padding-block: 1px;
+    padding-block: 0;
+    line-height: 1.3;
   }
   .pace-card .note {
     font-size: 0.75rem;
