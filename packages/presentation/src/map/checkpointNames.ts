@@ -3,14 +3,17 @@ import { shorten } from "../wording/phrases";
 import { type MapPoint, pointsGeoJson } from "./geometry";
 import { fitSketch, type MapPadding } from "./sketch";
 
-/** The sides of its dot on which a name has no room, as "top left". MapLibre itself ignores the map's edges. */
+/**
+ * The sides of its dot on which a name has no room, as "top left". MapLibre itself ignores the map's edges.
+ * Beside "buttons" on the right, not even half of a name fits.
+ */
 export const CRAMPED_SIDES: string[][] = [[], ["top"], ["bottom"]].flatMap((upright) =>
-  [[], ["left"], ["right"]].map((across) => [...upright, ...across]),
+  [[], ["left"], ["right"], ["right", "buttons"]].map((across) => [...upright, ...across]),
 );
 
 // Three lines at most, which with the gap to the dot take this many pixels.
 const NAME_CHARACTERS = 26;
-const ROOM = { across: 116, upright: 64 };
+const ROOM = { across: 116, upright: 64, halfAcross: 44 };
 /** About 100 m. */
 const SAME_PLACE_DEG = 0.001;
 
@@ -48,6 +51,7 @@ export function checkpointsGeoJson(
     properties!.cramped = [
       y - top < ROOM.upright ? "top" : size.height - bottom - y < ROOM.upright && "bottom",
       x - left < ROOM.across ? "left" : size.width - right - x < ROOM.across && "right",
+      right > 0 && x - left >= ROOM.across && size.width - right - x < ROOM.halfAcross && "buttons",
     ]
       .filter(Boolean)
       .join(" ");

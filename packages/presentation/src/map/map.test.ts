@@ -86,17 +86,20 @@ test("a name near an edge is written towards the middle, and a place is named on
   const padding = { top: 36, right: 36, bottom: 36, left: 36 };
   const size = { width: 390, height: 390 };
   const layers = overlayLayers("light", { names: true });
-  const written = checkpointsGeoJson(places, { subject: places, size, padding, covered: {} }).features.map(
-    ({ properties: { name, cramped } }) => {
-      const layer = layers.find(({ filter }) => Array.isArray(filter) && filter[2] === cramped);
-      const anchors = layer.layout["text-variable-anchor"];
-      return [name, anchors.length > 3 ? "anywhere" : anchors.join()];
-    },
-  );
+  const written = checkpointsGeoJson(places, {
+    subject: places,
+    size,
+    padding,
+    covered: { right: 20 },
+  }).features.map(({ properties: { name, cramped } }) => {
+    const layer = layers.find(({ filter }) => Array.isArray(filter) && filter[2] === cramped);
+    const anchors = layer.layout["text-variable-anchor"];
+    return [name, anchors.length > 3 ? "anywhere" : anchors.join()];
+  });
   assert.deepEqual(written, [
     ["Start", "left,bottom,bottom-left"],
     ["The old shepherd's hut be…", "anywhere"],
-    ["Summit", "right,top,top-right"],
+    ["Summit", "right,top-right"],
     ["", "left,bottom,bottom-left"],
   ]);
 });

@@ -68,7 +68,11 @@ const OPPOSITE: Record<string, string> = { top: "bottom", bottom: "top", left: "
 
 /** Those that lead towards no cramped side. A map's padding has room for half of a name. */
 function anchorsFor(cramped: string[]): (typeof ANCHORS)[number][] {
-  return ANCHORS.filter((anchor) => !cramped.some((side) => anchor.includes(OPPOSITE[side]!)));
+  return ANCHORS.filter((anchor) =>
+    cramped.every((side) =>
+      side === "buttons" ? anchor.includes("right") : !anchor.includes(OPPOSITE[side]!),
+    ),
+  );
 }
 
 function nameLayers(scheme: ColorScheme): OverlayLayer[] {

@@ -218,7 +218,7 @@ html {
     width: 12rem;
   }
   .row .rule-fields {
-    grid-template-columns: minmax(0, 1fr) minmax(0, 1fr) 6.5rem 6rem 10rem 7rem 7rem auto;
+    grid-template-columns: minmax(0, 4fr) minmax(0, 3fr) 6rem 5.5rem minmax(0, 4fr) 6.25rem 6.25rem auto;
   }
   .row .task-fields {
     grid-template-columns: minmax(0, 1fr) 12rem 16rem auto;

@@ -111,8 +111,15 @@
     height: 4.5rem;
     print-color-adjust: exact;
   }
+  .printout h1 {
+    font-size: 1.375rem;
+  }
+  .pace-card,
   .pace-card .figure {
-    font-size: 1rem;
+    font-size: 0.875rem;
+  }
+  .reminders {
+    font-size: 0.75rem;
   }
   .pace-card :is(th, td) {
     padding-block: 0;
