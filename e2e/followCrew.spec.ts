@@ -1,4 +1,3 @@
-import { join } from "node:path";
 import type { Page } from "@playwright/test";
 import { GUN_MS, lapPlan, midRace, SAMPLE_PLAN, SCENES, SharedRunner, type Uplink } from "@ultra/api/testing";
 import { longPlan } from "@ultra/fixtures";
@@ -73,7 +72,9 @@ test("a crew is told when to leave, where to go and what to do there, on screen 
     useInnerText: true,
   });
   await expect(page.getByText("Bib 142")).toBeVisible();
-  if (process.env.SCREENSHOTS) await page.pdf({ path: join(process.env.SCREENSHOTS, "crew-sheet.pdf") });
+  await page.setViewportSize({ width: 690, height: 1_020 });
+  await photograph(page, "crew-sheet");
+  await page.setViewportSize({ width: 390, height: 844 });
   await page.emulateMedia({ media: "screen" });
 
   await runner
@@ -194,7 +195,9 @@ test("in silence the estimated stretch moves on, in words and on the map", async
   runner.wait(180);
   await setTabHidden(page, false);
   await expect(page.getByRole("status")).toHaveText("Overdue, no signal");
-  await expect(estimate).toContainText(/Between .* and (Miners Creek|Raven Pass)/);
+  await expect(estimate).toContainText(
+    /If past Marmot Saddle unseen\s*Between .* and (Miners Creek|Raven Pass)/,
+  );
   await expect(band).not.toHaveAttribute("points", earlier!);
 });
 

@@ -40,7 +40,9 @@ export function CrewLists({ checkpoint, ticking }: CrewListsProps): ReactElement
               <dt className="label">{name}</dt>
               {items.map(({ label, qty }, index) => {
                 const namesakes = items.slice(0, index).filter((other) => other.label === label).length;
-                return <dd key={index}>{item(qty > 1 ? `${label} × ${qty}` : label, [name, namesakes])}</dd>;
+                return (
+                  <dd key={index}>{item(qty > 1 ? `${label} ×\u00a0${qty}` : label, [name, namesakes])}</dd>
+                );
               })}
             </div>
           ))}

@@ -106,10 +106,15 @@ function Lap({ run: { readout }, course, view }: NowProps): ReactElement | null 
 
 function Probably({ stretch, stops, view }: NowProps): ReactElement | null {
   if (!stretch) return null;
+  // Someone who stands at that station must not take this as a reason to leave it.
+  const overdue = view.situation === "overdue" && findOverdueStop(stops, view.nowMs);
   const { between, detail } = describeStretch(stretch, stops, view.units);
   return (
     <div role="group" aria-label="Estimate">
-      <Headline label="Probably now" title={between} />
+      <Headline
+        label={overdue ? `If past ${overdue.checkpoint.name} unseen` : "Probably now"}
+        title={between}
+      />
       <Facts facts={[{ text: detail }]} />
     </div>
   );
@@ -129,7 +134,7 @@ function stopsAtHand({ stops, view }: NowProps): { label: string; stop: Followed
     !hasMovedOn && here && { label: "Reached", stop: here },
     !hasMovedOn && hasTime && next !== here && { label: "Next checkpoint", stop: comingVisit(next) },
     overdue && { label: "Not reported at", stop: overdue },
-    probable && { label: "Probably next", stop: probable },
+    probable && { label: overdue ? "After that" : "Probably next", stop: probable },
   ].flatMap((shown) => shown || []);
 }
 

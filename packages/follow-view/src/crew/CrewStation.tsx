@@ -96,7 +96,7 @@ export function GettingThere({ stop, view, tools }: StationProps): ReactElement 
   return (
     <div className="lay-out">
       {deadline && <When {...deadline} />}
-      {stop.likely && tools && <TravelField stop={stop} tools={tools} />}
+      {stop.likely && view.nowMs <= stop.likely.lateMs && tools && <TravelField stop={stop} tools={tools} />}
       {place && <Place place={place} tools={tools} />}
     </div>
   );

@@ -96,6 +96,7 @@ export const CREW_CSS: string = css`
     border-radius: var(--radius-card);
     background: var(--color-page);
     color: inherit;
+    font-family: "Space Grotesk", system-ui, sans-serif;
     font-size: 1.125rem;
   }
   .travel input {

@@ -92,7 +92,10 @@ export function stopCountdown(stop: FollowedStop, view: FollowerViewpoint): Stop
   const untilS = (atMs - view.nowMs) / 1_000;
   if (moment === "passed") return { text: formatAge(-untilS), color: "muted" };
   if (moment === "here")
-    return { text: formatAge(-untilS), color: isSilent(view.situation) ? "warning" : undefined };
+    return {
+      text: formatAge(-untilS),
+      color: isSilent(view.situation) && view.situation !== "sighted" ? "warning" : undefined,
+    };
   if (view.situation === "overdue" && findOverdueStop([stop], view.nowMs))
     return { text: "overdue, no signal", color: "behind" };
   if (isSilent(view.situation) && likely && view.nowMs > likely.lateMs && !stop.isWatched)
