@@ -30,7 +30,7 @@ test("the page refreshes every 30 s, rests in a hidden tab, and refreshes on ret
 
   await setTabHidden(page, true);
   await page.clock.runFor(120_000);
-  await runner.savePlan({ ...SAMPLE_PLAN, raceName: "Lantern Peak, snow route" });
+  await runner.importPlan({ ...SAMPLE_PLAN, raceName: "Lantern Peak, snow route" });
   await runner.runTo(36_000).upload();
   await setTabHidden(page, false);
   await expect(card(page, "Right now")).toContainText(/Raven Pass.*36\.0 of 50\.0 km/);
@@ -93,6 +93,14 @@ test.describe("a reload", () => {
 
     server.setFaults({});
     await runner.stopSharing();
+    // On one bar the page's requests fail, and the next ones hang.
+    server.setFaults({ drop: "request", path: "/t/" });
+    await page.route(`**${runner.followPath}`, () => {});
+    await page.reload();
+    await expect(page.getByRole("alert")).toContainText(/saved copy.*sharing may have stopped since/);
+    await expect(page.getByRole("status").first()).toHaveText("Checking for news…");
+
+    server.setFaults({});
     await page.reload();
     await expect(page.getByRole("heading")).toHaveText("Tracking ended");
     expect(await isKept(page)).toBe(false);

@@ -13,6 +13,7 @@ import type { Choices } from "./choices";
 import { courseAsRun } from "./courseAsRun";
 import { CrewBar } from "./crew/CrewBar";
 import { type CrewTools, nextCrewStop } from "./crew/crewTools";
+import { FromRunner } from "./FromRunner";
 import { NowCard } from "./NowCard";
 import { PageFooter } from "./PageFooter";
 import { PageHeader } from "./PageHeader";
@@ -123,6 +124,7 @@ export function FollowView({ run, choices, live, ...data }: FollowViewProps): Re
         {isCrew && course && <CrewBar course={course} tools={tools} />}
       </PageHeader>
       <main>
+        <FromRunner {...{ run, course, nowMs }} />
         <NowCard {...{ run, course, stops, pinned, stretch, view }} />
         {Math.abs(clockErrorMs) > MINUTE_MS && (
           <p className="zone warning">{describeClockError(clockErrorMs)}</p>

@@ -70,7 +70,7 @@ export function PageHeader(props: PageHeaderProps): ReactElement {
       <div className="vitals">
         <div>
           <p role="status" className={`situation ${contact.state === "live" ? color : "muted"}`}>
-            {contact.state === "catchingUp" ? "Checking for news…" : text}
+            {contact.state === "catchingUp" || contact.state === "kept" ? "Checking for news…" : text}
           </p>
           {run.position && (
             <p className="muted">{`Last update ${formatAge((view.nowMs - Date.parse(run.position.t)) / 1_000)}`}</p>
@@ -78,10 +78,13 @@ export function PageHeader(props: PageHeaderProps): ReactElement {
         </div>
         {batteryPct !== undefined && <Battery percent={batteryPct} />}
       </div>
-      {contact.state === "offline" && (
+      {(contact.state === "offline" || contact.state === "kept") && (
         <p role="alert" className="panel">
-          <strong className="warning">You are offline</strong>
-          {`, or the server is. This is how things stood at ${formatClock(contact.heardAtMs, view.zone, view.nowMs)}. The page keeps trying.`}
+          <strong className="warning">
+            {contact.state === "kept" ? "This is a saved copy" : "You are offline"}
+          </strong>
+          {contact.state === "offline" && ", or the server is"}
+          {`. This is how things stood at ${formatClock(contact.heardAtMs, view.zone, view.nowMs)}, and sharing may have stopped since. The page keeps trying.`}
         </p>
       )}
       {explanation && <p className="panel">{explanation}</p>}

@@ -36,12 +36,14 @@ export function watchRun(first: FirstData, report: (live: LiveRun | "ended") => 
   let { run, course, nowMs: heardAtMs } = first;
   let serverAheadMs = firstServerAheadMs(first);
   let offline = false;
+  let isKept = first.keptWithServerAheadMs !== undefined;
   let latestRefresh = 0;
 
   function tick(): void {
     if (document.hidden || watching.signal.aborted) return;
     const nowMs = Date.now() + serverAheadMs;
-    const state = offline ? "offline" : nowMs - heardAtMs > 2 * REFRESH_MS ? "catchingUp" : "live";
+    const isBehind = nowMs - heardAtMs > 2 * REFRESH_MS;
+    const state = offline ? "offline" : isKept ? "kept" : isBehind ? "catchingUp" : "live";
     report({ run, course, nowMs, contact: { state, heardAtMs } });
   }
 
@@ -63,6 +65,7 @@ export function watchRun(first: FirstData, report: (live: LiveRun | "ended") => 
       const answeredCourse = sameCourse && !lacksLists ? course : await fetchCourse(listsWantedId);
       if (isOvertaken()) return;
       [run, course, heardAtMs, offline] = [answer.run, answeredCourse, answer.serverMs, false];
+      isKept = false;
       if (Math.abs(aheadMs - serverAheadMs) > CLOCK_SLACK_MS) serverAheadMs = aheadMs;
       dropFromQueue(sent);
       keepCopy({ run, course, nowMs: heardAtMs, choices: {}, keptWithServerAheadMs: serverAheadMs });

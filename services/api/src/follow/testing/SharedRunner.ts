@@ -14,7 +14,7 @@ import {
   startRun,
   toSharedReadout,
 } from "@ultra/race-engine";
-import { type CrewLink, LIMITS, type PlanContent, type TrackingShare } from "@ultra/schema";
+import { type CrewLink, LIMITS, type Plan, type PlanContent, type TrackingShare } from "@ultra/schema";
 
 /** 06:00 in Denver, where the sample race is. */
 export const GUN_MS = Date.parse("2027-06-26T12:00:00Z");
@@ -72,6 +72,12 @@ export class SharedRunner {
 
   savePlan(plan: PlanContent) {
     return this.uplink.request("PUT", `/v1/plans/${this.planId}`, plan);
+  }
+
+  /** Saves it, and tells the server that the phone now runs it. */
+  async importPlan(plan: PlanContent) {
+    const { updatedAt } = (await this.savePlan(plan)) as Plan;
+    await this.uplink.request("PUT", `${this.runPath}/plan`, { updatedAt });
   }
 
   async share() {
