@@ -239,3 +239,11 @@ test("a message can be taken back, and is never called delivered to a link that 
   await phone.tap(sayOk());
   assert.equal(phone.select(selectMessageStatus)?.delivery, "noLink");
 });
+
+test("a server that cannot carry a link still puts the run on the one that waited for it", async () => {
+  const { phone, planId, url } = await openWithLink();
+  server.setFaults({ status: 404, path: "/share", times: 1 });
+  await tapStart(phone, planId);
+  assert.deepEqual([shareOf(phone).url, (await server.follow(url))?.state], [url, "running"]);
+  assert.equal(server.requests.filter(({ route }) => route === "PUT /v1/runs/:id/share").length, 1);
+});

@@ -55,8 +55,9 @@ async function settleCarry(turn: UploadTurn): Promise<void> {
 export async function fetchLink(turn: UploadTurn, method: "POST" | "GET"): Promise<void> {
   await sendPendingStop(turn);
   if (turn.run().carry) {
-    await settleCarry(turn);
-    if (turn.run().shareUrl !== null) return;
+    // A server that is too old to carry a link must still get the run.
+    if ((await unlessRefused(settleCarry(turn), 404)) === null) turn.change({ carry: null });
+    else if (turn.run().shareUrl !== null) return;
   }
   if (!turn.run().shareWanted) return;
   const from = method === "POST" && shownFrom(turn);
