@@ -281,13 +281,8 @@ test("a link made days before the start goes live by itself, even if the start h
 
   assert.equal((await followLater(phone, url))!.state, "running");
   const lastPointAtMs = START_MS + 10 * MINUTE_MS;
-  assert.deepEqual(phone.select(selectShare, { runId }), {
-    status: "on",
-    url,
-    crewUrl,
-    live: true,
-    lastPointAtMs,
-  });
+  const share = phone.select(selectShare, { runId });
+  assert.deepEqual(share, { status: "on", url, crewUrl, live: true, lastPointAtMs });
 });
 
 test("a link kept for race day shows nothing of a trial run, and goes live for the race", async () => {
