@@ -202,17 +202,22 @@ export function learnStretch(
   const takenS = movedS / dark;
   // The longer the stretch, the less it shows which kind of ground the time went on.
   const groundWeight = 1 / (1 + effortS / LEG_GROUND_PRIOR_S);
-  return {
+  const paced = {
     ...learnStop(form, spentS - movedS, { ...stops, typicalS: passedS * wear * dark }, atMs),
     beforeTap: null,
     markM: courseM,
     lately: add(form.lately, takenS, effortS, LATELY_MEMORY_S),
     overall: add(form.overall, takenS, effortS, OVERALL_MEMORY_S),
+    movingS: form.movingS + movedS,
+  };
+  // The ground gets only what the new pace leaves unexplained, or one slow leg would count twice.
+  const explainedS = mix(daylightTimeS(race, paced, effortS), daylightS, groundWeight);
+  return {
+    ...paced,
     byGround: form.byGround.map((tally, ground) => {
       const share = (effortBetweenS(race, ground, markM, courseM) * wear * groundWeight) / effortS;
-      return add(tally, takenS * share * ratio(tally, GROUND_PRIOR_S), daylightS * share);
+      return add(tally, takenS * share * ratio(tally, GROUND_PRIOR_S), explainedS * share);
     }),
-    movingS: form.movingS + movedS,
   };
 }
 
