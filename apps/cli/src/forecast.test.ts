@@ -53,7 +53,7 @@ test("the table gives a crew clock times and cutoffs, and bad rows are named", a
   assert.equal(code, 0);
   assert.match(
     stdout,
-    /^Ann: CP1, Sat 07:00\n.*\nCP2 +20\.0 km +Crew +Sat 0\d:\d\d–08:\d\d +Sat 08:\d\d +Sat 08:00, \d+ min over$/m,
+    /^Ann: CP1, Sat 07:00\n.*\nCP2 +20\.0 km +Crew +Sat 0\d:\d\d–08:\d\d +Sat 08:\d\d +Sat 08:00 · likely \d+ min over$/m,
   );
   assert.match(stdout, /^Bo: finished at CP3, Sat 09:00$/m);
   assert.match(stdout, /^Cy: no time yet\n.*\nCP1 /m);

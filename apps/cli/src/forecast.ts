@@ -1,9 +1,10 @@
 import { pipeline } from "node:stream/promises";
 import { readPlanJson, readSplits, type RunnerSplits, SPLITS_LIMIT_BYTES } from "@ultra/course-files";
-import { formatClock, formatKmOrMiles, formatMargin, formatWindow } from "@ultra/presentation";
+import { describeVerdict, formatClock, formatKmOrMiles, formatWindow, joinFacts } from "@ultra/presentation";
 import {
   forecastFromStations,
   forecastsAlongStations,
+  judgeWindow,
   prepareRace,
   type Race,
   type StationTime,
@@ -53,16 +54,15 @@ function asJsonLines(race: Race, runner: RunnerSplits): string[] {
 }
 
 function asTable(race: Race, runner: RunnerSplits): string[] {
-  const { plan, checkpoints, schedule } = race;
+  const { plan, checkpoints } = race;
   const times = stationTimes(race, runner);
   const last = times.at(-1);
   const clock = (atMs: number): string => formatClock(atMs, plan, 0);
   const seen = last ? `${checkpoints[last.index]!.name}, ${clock(last.arrivedAtMs)}` : "no time yet";
   const rows = forecastFromStations(race, startMsOf(race), times).flatMap((likely, index) => {
     if (!likely) return [];
-    const { name, distanceM, crewAccess, plannedStopS = 0 } = checkpoints[index]!;
-    const cutoffAtMs = schedule.cutoffAtMs[index + 1];
-    const stopS = index < checkpoints.length - 1 ? plannedStopS : 0;
+    const { name, distanceM, crewAccess } = checkpoints[index]!;
+    const cutoff = judgeWindow(race, index, likely, 0, last?.leftAtMs ?? last?.arrivedAtMs ?? -Infinity);
     return [
       [
         name,
@@ -70,9 +70,7 @@ function asTable(race: Race, runner: RunnerSplits): string[] {
         crewAccess ? "Crew" : "",
         formatWindow(likely, plan, 0),
         clock(likely.middleMs),
-        cutoffAtMs
-          ? `${clock(cutoffAtMs)}, ${formatMargin((cutoffAtMs - likely.middleMs) / 1000 - stopS)}`
-          : "",
+        cutoff ? joinFacts(clock(cutoff.atMs), describeVerdict(cutoff)) : "",
       ],
     ];
   });

@@ -35,7 +35,7 @@ export { clamp, interpolate, spanIndex } from "./numbers";
 export { readCarry } from "./read/carry";
 export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";
-export { readPlannedCutoff } from "./read/cutoff";
+export { judgeWindow, readPlannedCutoff } from "./read/cutoff";
 export { readPlannedIntake, servingsOf } from "./read/intake";
 export { type NapCost, type NapLimit, plannedWakeMs, readNapCost, readNapLimit } from "./read/nap";
 export { readLightAtStart } from "./read/night";
