@@ -1,5 +1,5 @@
 import { straightPlan } from "@ultra/fixtures";
-import { expect, photograph, review, test } from "./support";
+import { denyWebGl, expect, photograph, review, test } from "./support";
 import { at, goTo, startRace } from "./support/racing";
 
 const iso = (minute: number) => new Date(at(minute)).toISOString();
@@ -56,6 +56,35 @@ test("wrong taps are taken back, and a doubtful finish is the runner's to settle
   await phone.tap("Change it");
   await expect(phone.part("summary-outcome")).toHaveText("Did not finish");
   await expect(phone.part("summary-distance")).toHaveText("3.0 km");
+});
+
+test("with the GPS dead all day, taps at the stations keep the verdict and the pace on screen", async ({
+  phone,
+  page,
+}) => {
+  await denyWebGl(page);
+  const checkpoints = [{ distanceM: 5_000 }, { distanceM: 15_000, cutoffAt: iso(95) }];
+  await startRace(phone, straightPlan({ distanceM: 15_000, checkpoints }));
+  await phone.setTime(at(2));
+  await phone.tap("Arrived at checkpoint");
+  await expect(phone.text(/^No GPS yet/)).toBeVisible();
+  await phone.tap("Cancel");
+
+  await phone.setTime(at(40));
+  await expect(phone.part("run-alert")).toContainText("Tap Arrived and Leave");
+  await phone.tap("Arrived at checkpoint");
+  await phone.tap("Leave checkpoint");
+  await phone.setTime(at(70));
+  await expect(phone.part("run-screen")).toContainText(/By station times.*likely .* over.*You need5:30/);
+  await expect(phone.part("run-screen")).not.toContainText("undefined");
+  await expect(phone.part("run-elapsed")).toBeInViewport({ ratio: 1 });
+  await photograph(page, "by-station-times");
+  await phone.relaunch();
+  await expect(phone.part("run-cutoff")).toContainText(/likely .* over/);
+
+  await phone.setTime(at(400));
+  await expect(phone.text("Looking for position")).toBeVisible();
+  await expect(phone.part("run-cutoff")).not.toContainText("over");
 });
 
 test("a start hours after the gun keeps the race's clock, and can end in dropping out", async ({

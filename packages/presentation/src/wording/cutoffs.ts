@@ -3,7 +3,7 @@ import type { Verdict } from "@ultra/schema";
 import type { ColorRole } from "../tokens";
 import { formatClock } from "./clockTimes";
 import { formatMargin } from "./durations";
-import { formatPacePerUnit } from "./measures";
+import { formatPacePerUnit, paceParts } from "./measures";
 import { joinFacts, shorten, type Viewpoint } from "./phrases";
 import { isKnown, type MaybeNumber } from "./unknown";
 
@@ -83,16 +83,16 @@ export function cutoffLine({ deadline, margin }: CutoffView): string {
   return joinFacts(deadline, margin);
 }
 
-/** The forecast's pace. Without its unit it would read as a time of day. */
+/** The forecast's pace, apart from the one needed. Without its unit it would read as a time of day. */
 export function describeHeading({ headingSPerKm }: Paces, { units }: Viewpoint): string {
   return `heading for ${formatPacePerUnit(headingSPerKm, units)}`;
 }
 
-/** "need 18:30 /mi · heading for 19:10 /mi". */
+/** "need 18:30 /mi · heading for 19:10", where one unit serves both. */
 export function describePaces(paces: Paces, viewpoint: Viewpoint): string {
   return joinFacts(
     `need ${formatPacePerUnit(paces.neededSPerKm, viewpoint.units)}`,
-    describeHeading(paces, viewpoint),
+    `heading for ${paceParts(paces.headingSPerKm, viewpoint.units).value}`,
   );
 }
 

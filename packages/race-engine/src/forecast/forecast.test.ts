@@ -184,6 +184,15 @@ test("from station times alone, a long stop with a known end is not a slow leg",
   assertNear(fromStations(plan, [[60, 180], 238])[2]! - 238, steady[2]! - 120, 3);
 });
 
+test("one slow leg known from a tap counts once, as it does with GPS", () => {
+  const plan = straightPlan({ distanceM: 40_000, checkpoints: everyTenKm(4) });
+  for (const minute of [60, 70]) {
+    const tapped = new TestRun(plan).waitUntil(minute).tap({ type: "arrive", checkpointId: "cp1" });
+    const seen = new TestRun(plan, { intervalS: 20 }).runTo(10_000, minute);
+    assertNear(likelyMinute(tapped, "cp4"), likelyMinute(seen, "cp4"), 20);
+  }
+});
+
 test("with the GPS dead, taps at the stations teach the pace, and an undone tap teaches nothing", () => {
   const plan = { distanceM: 40_000, checkpoints: everyTenKm(4) };
   const run = new TestRun(straightPlan(plan));

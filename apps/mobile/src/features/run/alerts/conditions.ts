@@ -72,7 +72,7 @@ function* ofTheWay(readout: Readout, { units }: Viewpoint): Generator<Condition>
 }
 
 function* ofThePhone(
-  { gps, position, status, nap, batteryWarning }: Readout,
+  { gps, position, status, next, nap, batteryWarning }: Readout,
   state: RootState,
   viewpoint: Viewpoint,
 ): Generator<Condition> {
@@ -100,7 +100,8 @@ function* ofThePhone(
     const lastFix = position
       ? `Last fix ${formatAge((nowMs - position.tMs) / 1_000)}.`
       : "No precise position yet.";
-    const message = `${lastFix} ${status === "paused" ? "Reminders are on hold." : "Reminders carry on."}`;
+    const advice = next ? "Tap Arrived and Leave at each checkpoint." : "Reminders carry on.";
+    const message = `${lastFix} ${status === "paused" ? "Reminders are on hold." : advice}`;
     yield { fill: "warning", icon: "locate", title: "No GPS", message, isUrgent: false };
   }
 }

@@ -45,12 +45,12 @@ function ThisLeg({ race }: { race: Race }): ReactElement | null {
 function SmallDelta(): ReactElement | null {
   const delta = useView<Readout, FigureView | null>(selectReadout, RUN_FIGURES.delta);
   const isNewPlan = useView(selectReadout, ({ newPlan }) => !!newPlan);
+  // Without its label, a dash for an unknown delta would say nothing.
+  if (!delta?.unit) return null;
   return (
-    delta && (
-      <Text testID="run-delta" variant="figureSm" color={delta.color}>
-        {joinFacts(`${delta.value} ${delta.unit}`, isNewPlan && "new plan")}
-      </Text>
-    )
+    <Text testID="run-delta" variant="figureSm" color={delta.color}>
+      {joinFacts(`${delta.value} ${delta.unit}`, isNewPlan && "new plan")}
+    </Text>
   );
 }
 
