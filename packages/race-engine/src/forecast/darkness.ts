@@ -3,15 +3,14 @@ import type { LatLon } from "../course/geometry";
 import { type Night, nightAt, nightNumber } from "../course/night";
 import { clamp } from "../numbers";
 
-const DARK_COST = 0.02;
-const DARK_COST_PER_DAY_AWAKE = 0.1;
+const DARK_COST_PER_DAY_AWAKE = 0.12;
 // Nobody stays up longer: they sleep, whether or not the forecast hears of it.
 export const LONGEST_AWAKE_MS = 2 * DAY_MS;
 
 /** The share of time that a night adds. The second night out costs far more than a start before dawn. */
 function costOf({ fromMs, toMs }: Night, awakeSinceMs: number): number {
   const awakeMs = clamp((fromMs + toMs) / 2 - awakeSinceMs, 0, LONGEST_AWAKE_MS);
-  return DARK_COST + (DARK_COST_PER_DAY_AWAKE * awakeMs) / DAY_MS;
+  return (DARK_COST_PER_DAY_AWAKE * awakeMs) / DAY_MS;
 }
 
 /** How many times longer than by daylight the running between two moments took. */

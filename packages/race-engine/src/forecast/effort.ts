@@ -10,24 +10,21 @@ export type Effort = Float64Array[];
 export const GROUND_KINDS = 3;
 const LEVEL_GRADIENT = 0.04;
 const STEEPEST_GRADIENT = 0.5;
-const CLIMB_COST = 4.2;
-const DESCENT_COST = 1.4;
-const STEEPNESS_COST = 16;
+const CLIMB_COST = 2.5;
+const STEEPNESS_COST = 20;
 const WORN_COST = 0.85;
-const WORN_COST_BY_GRADIENT = 0.8;
 const FATIGUE_ONSET_S = 16 * 3600;
-const THIN_AIR_FROM_M = 1000;
-const THIN_AIR_COST = 0.1;
+const THIN_AIR_FROM_M = 1500;
+const THIN_AIR_COST = 0.15;
 
 /** Time per metre against level ground: least on a gentle descent. */
 function gradientCost(gradient: number): number {
-  return 1 + (gradient > 0 ? CLIMB_COST : DESCENT_COST) * gradient + STEEPNESS_COST * gradient ** 2;
+  return 1 + CLIMB_COST * gradient + STEEPNESS_COST * gradient ** 2;
 }
 
-/** Worn legs lose more downhill, and less on climbs, which were walked anyway. */
-function fatigueCost(onFootS: number, gradient: number): number {
-  const whenWorn = WORN_COST - WORN_COST_BY_GRADIENT * clamp(gradient, -0.1, 0.1);
-  return 1 + whenWorn * (1 - Math.exp(-onFootS / FATIGUE_ONSET_S));
+/** How many times longer the same ground takes after this long on foot. */
+export function fatigueCost(onFootS: number): number {
+  return 1 + WORN_COST * (1 - Math.exp(-onFootS / FATIGUE_ONSET_S));
 }
 
 function altitudeCost(eleM: number): number {
@@ -50,9 +47,9 @@ export function costOfLaps(lapS: number, laps: number): number {
 export function measureGround(eleM: Float64Array, lengthM: number, onFootS: number): Effort {
   const stepM = lengthM / (eleM.length - 1);
   const gradients = eleM.map((_, i) => {
-    // Taken over five steps, since single heights in course files are noisy.
-    const from = Math.max(0, i - 3);
-    const to = Math.min(eleM.length - 1, i + 2);
+    // Taken over three steps, since single heights in course files are noisy.
+    const from = Math.max(0, i - 2);
+    const to = Math.min(eleM.length - 1, i + 1);
     return clamp((eleM[to]! - eleM[from]!) / ((to - from) * stepM), -STEEPEST_GRADIENT, STEEPEST_GRADIENT);
   });
   const costsM = gradients.map((gradient, i) => i && stepM * gradientCost(gradient) * altitudeCost(eleM[i]!));
@@ -63,7 +60,7 @@ export function measureGround(eleM: Float64Array, lengthM: number, onFootS: numb
     levelM += costsM[i]!;
     for (const column of ground) column[i] = column[i - 1]!;
     const kind = Math.abs(gradient) < LEVEL_GRADIENT ? 1 : 1 + Math.sign(gradient);
-    ground[kind]![i]! += costsM[i]! * fatigueCost(levelM * sPerLevelM, gradient);
+    ground[kind]![i]! += costsM[i]! * fatigueCost(levelM * sPerLevelM);
   }
   return ground;
 }

@@ -36,26 +36,18 @@ export interface Form {
 const STRETCH_M = 200;
 const START_LINE_M = 10;
 const STATION_REACH_M = 150;
-const LATELY_MEMORY_S = 90 * 60;
-const OVERALL_MEMORY_S = 4 * 3600;
-// A good or a bad patch lasts about this long.
+// A good or a bad patch lasts about this long. It takes as long to believe in one, and to forget it.
 const PATCH_S = 45 * 60;
+const OVERALL_MEMORY_S = 4 * 3600;
 // How much running, or stopping, it takes for the runner's own figures to count as much as the typical ones.
-const LATELY_PRIOR_S = 45 * 60;
-const GROUND_PRIOR_S = 5 * 60;
-const LEG_GROUND_PRIOR_S = 20 * 60;
+const GROUND_PRIOR_S = 10 * 60;
 const STOP_PRIOR_S = 90 * 60;
-// A runner ahead of their goal usually comes back to it. One far behind it does not.
-const GOAL_DOUBT_AHEAD = 0.3;
-const GOAL_DOUBT_BEHIND = 0.05;
-// Goals are hopeful. That comes in over the first part of the race, so that at the gun the forecast agrees with the plan.
-const PLAN_SLOWNESS = 1.05;
+// A runner this far off their goal, either way, has halved its say.
+const GOAL_DOUBT = 0.1;
+// The hope in a goal comes in over this part of the race, so that at the gun the forecast is the plan.
 const HOPE_SHOWS_BY = 0.03;
-// The share of the race that it takes to outweigh the goal, which knows how hard the ground ahead is.
-const PLAN_PRIOR_SHARE = 0.9;
-const PLAN_PRIOR_SHARE_WITH_PAST = 0.3;
 // Time beyond this multiple of what a stretch should take, and this much more, is a stop and not a slow pace.
-const SLOWEST_PACE = 1.3;
+const SLOWEST_PACE = 1.25;
 const LONGEST_BREATHER_S = 200;
 // The rest of a stop is taken for sleep, which says little about the stops still to come.
 const LONGEST_WAKING_STOP_S = 45 * 60;
@@ -110,21 +102,20 @@ export function groundedEffortS(race: Race, form: Form, fromM: number, toM: numb
   return Math.max(0, totalS);
 }
 
-/** The runner's own average, drawn towards the plan until they have shown it to be far out. */
+/** The runner's own average, drawn towards the goal, which knows how hard the ground not yet seen is. */
 function averagePace({ pacing }: Race, { overall, movingS }: Form): number {
-  const plan = mix(1, PLAN_SLOWNESS, shareBetween(0, HOPE_SHOWS_BY * pacing.goalS, movingS));
+  const plan = 1 + pacing.hope * shareBetween(0, HOPE_SHOWS_BY * pacing.goalS, movingS);
   if (overall.effortS === 0) return plan;
   const own = overall.takenS / overall.effortS;
-  const surprise = Math.log(own / plan) / (own > plan ? GOAL_DOUBT_BEHIND : GOAL_DOUBT_AHEAD);
-  const priorShare = mix(PLAN_PRIOR_SHARE, PLAN_PRIOR_SHARE_WITH_PAST, pacing.timedShare);
-  const priorS = (pacing.goalS * priorShare) / (1 + surprise * surprise);
+  const surprise = Math.log(own / plan) / GOAL_DOUBT;
+  const priorS = Math.max(0, pacing.goalS - movingS) / (1 + surprise * surprise);
   return mix(own, plan, priorS / (priorS + movingS));
 }
 
 /** This runner's time by daylight for the next `effortS`: their present pace, which reverts to their average. */
 export function daylightTimeS(race: Race, form: Form, effortS: number): number {
   const average = averagePace(race, form);
-  const present = ratio(form.lately, LATELY_PRIOR_S, average);
+  const present = ratio(form.lately, PATCH_S, average);
   return average * effortS + (present - average) * PATCH_S * (1 - Math.exp(-effortS / PATCH_S));
 }
 
@@ -197,16 +188,17 @@ export function learnStretch(
 
   const expectedStopS = stops.plannedS + stops.typicalS * wear * stopHabit(race, form) * dark;
   const movingS = movingPartS(spentS, expectedS, expectedStopS);
-  const slowestS = expectedS * SLOWEST_PACE;
+  // Until the runner has shown a pace, it is the goal that may be wrong.
+  const slowestS = expectedS * (SLOWEST_PACE + PATCH_S / (PATCH_S + form.movingS));
   const movedS = movingS > slowestS + LONGEST_BREATHER_S ? slowestS : movingS;
   const takenS = movedS / dark;
   // The longer the stretch, the less it shows which kind of ground the time went on.
-  const groundWeight = 1 / (1 + effortS / LEG_GROUND_PRIOR_S);
+  const groundWeight = 1 / (1 + effortS / GROUND_PRIOR_S);
   const paced = {
     ...learnStop(form, spentS - movedS, { ...stops, typicalS: passedS * wear * dark }, atMs),
     beforeTap: null,
     markM: courseM,
-    lately: add(form.lately, takenS, effortS, LATELY_MEMORY_S),
+    lately: add(form.lately, takenS, effortS, PATCH_S),
     overall: add(form.overall, takenS, effortS, OVERALL_MEMORY_S),
     movingS: form.movingS + movedS,
   };

@@ -5,9 +5,9 @@ import { effortAtS } from "./effort";
 import type { Form } from "./form";
 
 // By regression on whole fields, past runners earn this much of the say over a long way.
-const WEIGHT_OF_PAST = 0.65;
+const WEIGHT_OF_PAST = 0.8;
 // Over less time than this, behind or ahead, the runner's present pace says more.
-const LONG_WAY_S = 1.5 * HOUR_S;
+const LONG_WAY_S = HOUR_S;
 
 const lengthOf = (timeS: number): number => 1 - Math.exp(-timeS / LONG_WAY_S);
 const effortToS = ({ effort, lengthM }: Race, atM: number): number => effortAtS(effort, atM / lengthM);

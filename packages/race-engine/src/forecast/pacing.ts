@@ -18,6 +18,8 @@ export interface Pacing {
   lapOnFootS: number | null;
   /** For all laps. Zero in a plan without times. */
   goalS: number;
+  /** The share by which runners are expected to be slower than this plan. */
+  hope: number;
   /** How much of the course past results have timed, from 0 to 1. */
   timedShare: number;
   /** The times of that edition's typical runners at each row. Empty without past results. */
@@ -27,6 +29,19 @@ export interface Pacing {
 type Course = Omit<Race, "effort" | "pacing">;
 
 const UNTIMED_PACE_S_PER_M = 0.5;
+const HOPE_IN_A_GOAL = 0.05;
+
+/**
+ * Goals are hopeful, but that alone takes at most half of the time that the plan has in hand at a cutoff.
+ * Only the running can show that a plan which makes its cutoffs will not.
+ */
+function hopeIn({ checkpoints, schedule }: Course, startMs: number, earlierLapsS: number): number {
+  return checkpoints.reduce((hope, { plannedElapsedS, plannedStopS = 0 }, index) => {
+    const allowedS = ((schedule.cutoffAtMs[index + 1] ?? Infinity) - startMs) / 1000;
+    const spareShare = allowedS / (earlierLapsS + plannedElapsedS + plannedStopS) - 1;
+    return spareShare > 0 ? Math.min(hope, spareShare / 2) : hope;
+  }, HOPE_IN_A_GOAL);
+}
 
 /** The tables of a typical runner who finishes in the plan's time, with the dark and their stops included. */
 export function buildPacing(course: Course, place: LatLon | null): { effort: Effort; pacing: Pacing } {
@@ -34,7 +49,7 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
   if (!plan)
     return {
       effort: [],
-      pacing: { place, stoppedS: [0], lapOnFootS: null, goalS: 0, timedShare: 0, pastS: [] },
+      pacing: { place, stoppedS: [0], lapOnFootS: null, goalS: 0, hope: 0, timedShare: 0, pastS: [] },
     };
   const { courseM: rowsM, elapsedS, stoppedS: plannedS } = schedule;
   const heightsM = [checkpoints[0]!, ...checkpoints].map(({ elevationM }) => elevationM);
@@ -57,7 +72,6 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
     checkpoints,
     groundLegs,
     (index) => goalAtS(index) + ((lapCount - 1) * lapS) / 2,
-    lapCount * lapS,
   );
   let legs: Legs = { moving: groundLegs, stops };
   const past =
@@ -91,6 +105,7 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
       stoppedS: stopped.map((stop) => stop * pace),
       lapOnFootS,
       goalS: isTimed ? lapCount * lapS : 0,
+      hope: hopeIn(course, startMs, (lapCount - 1) * lapS),
       timedShare: past?.timedShare ?? 0,
       pastS: past?.pastS ?? [],
     },

@@ -1,14 +1,11 @@
 import type { Checkpoint } from "@ultra/schema";
-import { HOUR_S } from "@ultra/schema/units";
 import { hasCrewOrBag } from "../course/schedule";
+import { fatigueCost } from "./effort";
 
-const STOP_SHARE = 0.05;
-const STOP_SHARE_PER_DAY = 0.02;
-const LONGEST_GROWTH_S = 36 * HOUR_S;
+// Of the leg before, on fresh legs. Fatigue lengthens a stop as it does the running.
+const STOP_SHARE = 0.04;
 // Of all stopping, the part that is saved up for the places where crew or a bag wait.
 const AT_CREW_SHARE = 0.15;
-// Nobody sits down with the finish this near.
-const HOME_STRETCH_S = 20 * 60;
 // A leg's moving time is known to within this share, and a stop only to within its own length.
 const PACE_DOUBT = 0.15;
 
@@ -17,18 +14,15 @@ export function typicalStops(
   checkpoints: readonly Checkpoint[],
   legs: readonly number[],
   elapsedAtS: (index: number) => number,
-  raceS: number,
 ): number[] {
   const savedShare = checkpoints.slice(0, -1).some(hasCrewOrBag) ? AT_CREW_SHARE : 0;
   let saved = 0;
   return checkpoints.map((checkpoint, index) => {
-    const days = Math.min(elapsedAtS(index), LONGEST_GROWTH_S) / (24 * HOUR_S);
-    const earned = legs[index]! * (STOP_SHARE + STOP_SHARE_PER_DAY * days);
+    const earned = legs[index]! * STOP_SHARE * fatigueCost(elapsedAtS(index));
     saved += earned * savedShare;
     const spent = hasCrewOrBag(checkpoint) ? saved : 0;
     saved -= spent;
-    const toGoS = raceS - elapsedAtS(index);
-    return (earned * (1 - savedShare) + spent) * (1 - Math.exp(-toGoS / HOME_STRETCH_S));
+    return earned * (1 - savedShare) + spent;
   });
 }
 
