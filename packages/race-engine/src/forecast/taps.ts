@@ -5,12 +5,11 @@ import { gpsHealth, type RunState } from "../run/state";
 import { type Form, movingTimeS } from "./form";
 import { learnLeaving, learnStationTime } from "./stationTimes";
 
-/** The form once the runner has said that they reached checkpoint `index`, unseen, at `atMs`. */
-export function learnTappedArrival(race: Race, state: RunState, index: number, atMs: number): Form {
-  const form = { ...state.form, lap: state.lap.index, beforeTap: null };
-  const legS = movingTimeS(race, form, form.markM, race.checkpoints[index]!.distanceM);
+function learnArrival(race: Race, state: RunState, form: Form, index: number, atMs: number): Form {
+  const markM = race.checkpoints[index]!.distanceM;
   // At twice the runner's speed it was a slip of the finger, or a ride.
-  if (gpsHealth(state, atMs) === "good" || atMs - form.markMs < legS * 500) return form;
+  if (atMs - form.markMs < movingTimeS(race, form, form.markM, markM) * 500)
+    return { ...form, markM, markMs: atMs, beforeTap: form };
 
   const behind = spanIndex(race.schedule.courseM, form.markM) - 1;
   const visit = state.visits[behind];
@@ -24,6 +23,24 @@ export function learnTappedArrival(race: Race, state: RunState, index: number, a
   };
   const left = stoppedMs > 0 ? learnLeaving(race, form, previous) : form;
   return { ...learnStationTime(race, left, previous, { index, arrivedAtMs: atMs }), beforeTap: form };
+}
+
+/** The form once the runner has said that they reached checkpoint `index`, unseen, at `atMs`. */
+export function learnTappedArrival(race: Race, state: RunState, index: number, atMs: number): Form {
+  const form = { ...state.form, lap: state.lap.index, beforeTap: null };
+  return gpsHealth(state, atMs) === "good" ? form : learnArrival(race, state, form, index, atMs);
+}
+
+/** Where a tap was the last thing learnt, learns it again from the visits as they now stand. */
+export function relearnTappedArrival(race: Race, state: RunState): Form {
+  const { beforeTap, markM, markMs, sleptUntilMs, awakeSinceMs } = state.form;
+  const index = race.schedule.courseM.indexOf(markM) - 1;
+  const visit = state.visits[index];
+  if (!beforeTap || !visit) return state.form;
+  const form = learnArrival(race, state, beforeTap, index, visit.arrivedAtMs);
+  // A nap since the tap stays counted.
+  const hasNapped = sleptUntilMs > visit.arrivedAtMs;
+  return hasNapped ? { ...form, markMs, sleptUntilMs, awakeSinceMs } : form;
 }
 
 /** When the runner said that they left a station, or a bell sent them out, if nothing has placed them since. */

@@ -1,4 +1,5 @@
 import { checkpointIndex, type Race } from "../course/race";
+import { relearnTappedArrival } from "../forecast/taps";
 import { clamp } from "../numbers";
 import type { Visit } from "../readoutTypes";
 import type { RunState, Step, VisitRecord } from "./state";
@@ -40,6 +41,7 @@ export function recordedUnder(visit: VisitRecord): VisitRecord {
 export function replaceVisit(step: Step, index: number, visit: VisitRecord): void {
   const visits = step.state.visits.map((other, i) => (i === index ? visit : other));
   setVisits(step, withFreshEstimates(step, visits));
+  step.state.form = relearnTappedArrival(step.race, step.state);
 }
 
 export function correctVisit(step: Step, index: number, newArrivalMs?: number, newLeavingMs?: number): void {
