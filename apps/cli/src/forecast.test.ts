@@ -60,6 +60,11 @@ test("the table gives a crew clock times and cutoffs, and bad rows are named", a
   assert.match(stderr, /^splits\.csv: Left out: Row 3: "0:30:00" under "CP2" is earlier/);
 });
 
+test("the table takes miles, and calls a cutoff tight that the window's late end would miss", async () => {
+  const { stdout } = await forecast("Ann,2:55,0:55:00,,", "--miles");
+  assert.match(stdout, /^CP2 +12\.4 mi .* Sat 08:00 · tight, \d+ min to spare$/m);
+});
+
 test("plan --past says what matched, keeps a summary and shares the goal out by it", async () => {
   write("table.csv", "Station,km\nCP1,10\nCP2,20\nTown,30");
   const { stdout, stderr } = await command.run(

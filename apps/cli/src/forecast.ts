@@ -10,7 +10,7 @@ import {
   type StationTime,
   withGoal,
 } from "@ultra/race-engine";
-import { LIMITS } from "@ultra/schema";
+import { LIMITS, type Units } from "@ultra/schema";
 import { printNotes, withPastResults } from "./pastResults";
 import { readInput } from "./readInput";
 import { alignColumns, plainText } from "./terminal";
@@ -18,6 +18,7 @@ import { alignColumns, plainText } from "./terminal";
 export interface ForecastOptions {
   past?: string;
   json?: boolean;
+  miles?: boolean;
 }
 
 // Goals are round numbers that many runners share.
@@ -53,7 +54,7 @@ function asJsonLines(race: Race, runner: RunnerSplits): string[] {
   });
 }
 
-function asTable(race: Race, runner: RunnerSplits): string[] {
+function asTable(race: Race, runner: RunnerSplits, units: Units): string[] {
   const { plan, checkpoints } = race;
   const times = stationTimes(race, runner);
   const last = times.at(-1);
@@ -66,7 +67,7 @@ function asTable(race: Race, runner: RunnerSplits): string[] {
     return [
       [
         name,
-        formatKmOrMiles(distanceM, "metric"),
+        formatKmOrMiles(distanceM, units),
         crewAccess ? "Crew" : "",
         formatWindow(likely, plan, 0),
         clock(likely.middleMs),
@@ -83,7 +84,7 @@ function asTable(race: Race, runner: RunnerSplits): string[] {
 export function* forecastRunners(
   race: Race,
   runners: readonly RunnerSplits[],
-  asJson = false,
+  { json, miles }: ForecastOptions,
 ): Generator<string> {
   const byGoal = new Map<number, Race>();
   for (const runner of runners) {
@@ -92,7 +93,10 @@ export function* forecastRunners(
       if (byGoal.size >= MOST_GOALS_KEPT) byGoal.clear();
       byGoal.set(goalS, withGoal(race, goalS));
     }
-    const lines = (asJson ? asJsonLines : asTable)(goalS ? byGoal.get(goalS)! : race, runner);
+    const ownRace = goalS ? byGoal.get(goalS)! : race;
+    const lines = json
+      ? asJsonLines(ownRace, runner)
+      : asTable(ownRace, runner, miles ? "imperial" : "metric");
     yield lines.map((line) => `${line}\n`).join("");
   }
 }
@@ -100,8 +104,9 @@ export function* forecastRunners(
 export async function printForecast(
   planPath: string,
   splitsPath: string,
-  { past, json }: ForecastOptions,
+  options: ForecastOptions,
 ): Promise<void> {
+  const { past } = options;
   const plan = await readInput(planPath, LIMITS.planBytes, readPlanJson);
   const race = prepareRace(past === undefined ? plan : await withPastResults(plan, past));
   if (race.laps?.repeats)
@@ -124,5 +129,5 @@ export async function printForecast(
       runner.problems.map((problem) => `Left out: ${problem}`),
     );
   }
-  await pipeline(forecastRunners(race, runners, json), process.stdout, { end: false });
+  await pipeline(forecastRunners(race, runners, options), process.stdout, { end: false });
 }

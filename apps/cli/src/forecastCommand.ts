@@ -7,6 +7,7 @@ export function forecastCommand(): Command {
     .argument("<plan>", "a plan as JSON")
     .argument("<splits>", "a CSV with a row for each runner: name, goal, and a column for each checkpoint")
     .option("--past <file>", "an earlier edition's splits as CSV (default: the plan's own, if any)")
+    .option("--miles", "give the table's distances in miles")
     .option("--json", "print one JSON line for each time, with the arrivals forecast from it")
     .action(async (planPath: string, splitsPath: string, options: ForecastOptions) => {
       const { printForecast } = await import("./forecast");
