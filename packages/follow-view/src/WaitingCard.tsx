@@ -12,6 +12,7 @@ import { GettingThere } from "./crew/CrewStation";
 import { type CrewTools, nextCrewStop } from "./crew/crewTools";
 import { SeenHere } from "./crew/SeenHere";
 import { CrewLists } from "./CrewLists";
+import { startedAtMs } from "./runTimes";
 import { comingVisit } from "./stops";
 import { StopTimes } from "./StopTimes";
 
@@ -55,6 +56,8 @@ function Station(props: WaitingCardProps & { stop: FollowedStop }): ReactElement
   const { id } = stop.checkpoint;
   const visit = comingVisit(stop);
   const onward = run.isCrew && stop.moment === "passed" && nextCrewStop(stops);
+  // By the clock, since a crew may have had no signal since before the start.
+  const isPastGun = view.nowMs >= (startedAtMs(run) ?? Date.parse(course.startTime));
   const stay = (): void => choose?.({ ...choices, at: id });
   return (
     <Fragment key={id}>
@@ -69,9 +72,7 @@ function Station(props: WaitingCardProps & { stop: FollowedStop }): ReactElement
       )}
       {run.isCrew && <GettingThere stop={visit} view={view} tools={tools} />}
       <LayOut {...props} />
-      {tools && view.situation !== "beforeStart" && (
-        <SeenHere {...{ run, course, view, tools }} checkpointId={id} onReport={stay} />
-      )}
+      {tools && isPastGun && <SeenHere {...{ run, course, view, tools }} checkpointId={id} onReport={stay} />}
     </Fragment>
   );
 }

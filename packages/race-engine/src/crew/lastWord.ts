@@ -6,6 +6,8 @@ export interface LastWord {
   startedAtMs: number;
   atMs: number;
   clockAheadMs: number;
+  /** No later than the start. A phone that replaced a dead one may have been started long after it. */
+  gunMs: number;
   cutoffShiftMs: number;
   /** Earlier laps included. */
   distanceM: number;
@@ -36,6 +38,7 @@ export function readLastWord(run: FollowedRun, plannedStartMs: number): LastWord
     plannedS,
     stopS,
   }));
+  const cutoffShiftMs = (readout?.cutoffShiftS ?? 0) * 1000;
   const isPlaced = readout && position && readout.phase !== "locating";
   return {
     startedAtMs,
@@ -46,7 +49,8 @@ export function readLastWord(run: FollowedRun, plannedStartMs: number): LastWord
       ...checkpoints.map(({ inS, outS }) => startedAtMs + (outS ?? inS ?? 0) * 1000),
     ),
     clockAheadMs: phoneClockErrorMs(run),
-    cutoffShiftMs: (readout?.cutoffShiftS ?? 0) * 1000,
+    gunMs: Math.min(startedAtMs, plannedStartMs + cutoffShiftMs),
+    cutoffShiftMs,
     distanceM: readout?.distanceM ?? 0,
     lap: readout?.lap ? Math.max(0, readout.lap.current - (readout.lap.resting ? 2 : 1)) : 0,
     reversed: readout?.reversed ?? false,

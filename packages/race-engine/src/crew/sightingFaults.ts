@@ -39,9 +39,8 @@ export function findSightingFault(
   if (arrivedAtMs > latestMs) return { kind: "future", field: "arrivedAt" };
   if (lastAtMs > latestMs) return { kind: "future", field: "leftAt" };
   if (lastAtMs < arrivedAtMs) return { kind: "leftBeforeArriving", field: "leftAt" };
-  if (arrivedAtMs < word.startedAtMs) return { kind: "beforeStart", field: "arrivedAt" };
-  if (!canCover(hereM, word.startedAtMs, arrivedAtMs))
-    return { kind: "tooSoonAfterStart", field: "arrivedAt" };
+  if (arrivedAtMs < word.gunMs) return { kind: "beforeStart", field: "arrivedAt" };
+  if (!canCover(hereM, word.gunMs, arrivedAtMs)) return { kind: "tooSoonAfterStart", field: "arrivedAt" };
   // On laps, any order is possible, since each sighting may be from another lap.
   if (course.repeatsEachLap) return null;
 
