@@ -3,6 +3,7 @@ import { randomUUID } from "node:crypto";
 import { test } from "node:test";
 import { straightPlan } from "@ultra/fixtures";
 import { useTestApi } from "../testing/testApi";
+import { DELETIONS_REMEMBERED } from "./deletions";
 import { atMinute, newItem, newKit, sync } from "./testing/gearEdits";
 
 const api = useTestApi();
@@ -179,4 +180,22 @@ test("refuses more kit entries at once than it can store without holding up othe
   const kits = Array.from({ length: 25 }, () => newKit(items));
   const reply = await (await api.signUp()).post("/v1/gear/sync", { items, kits });
   assert.deepEqual([reply.statusCode, reply.json().message], [413, "That is too large: the limit is 256 kB"]);
+});
+
+test("past their limit, an account's oldest deletions are forgotten", async () => {
+  const runner = await api.signUp();
+  const [oldest, newest] = [randomUUID(), randomUUID()];
+  await sync(runner, { deletedIds: [oldest] });
+  const { revision } = await sync(runner, { items: [newItem()] });
+  await api.db.query(
+    "INSERT INTO gear_deletions SELECT $1, gen_random_uuid(), $2 FROM generate_series(2, $3::int)",
+    [runner.user.id, revision, DELETIONS_REMEMBERED],
+  );
+  await sync(runner, { since: revision, deletedIds: [newest] });
+  const kept = await api.db.query(
+    `SELECT count(*) AS count, bool_or(id = $2) AS oldest, bool_or(id = $3) AS newest
+     FROM gear_deletions WHERE user_id = $1`,
+    [runner.user.id, oldest, newest],
+  );
+  assert.deepEqual(kept, [{ count: DELETIONS_REMEMBERED, oldest: false, newest: true }]);
 });
