@@ -7,16 +7,16 @@ import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
 const closesAt = (minutes: number) => ({ cutoffAt: new Date(at(minutes)).toISOString() });
 
 /** Stations every 10 km, planned an hour apart. The runner takes 75 minutes to the first, with no GPS. */
-function leavingTheFirst() {
+function leavingTheFirst(inMinute = 75, outMinute = 80) {
   const checkpoints = [
     { distanceM: 10_000 },
     { distanceM: 20_000, ...closesAt(200) },
     { distanceM: 30_000, ...closesAt(205) },
   ];
   return new TestRun(straightPlan({ distanceM: 30_000, checkpoints }), { intervalS: 15 })
-    .waitUntil(75)
+    .waitUntil(inMinute)
     .tap({ type: "arrive", checkpointId: "cp1" })
-    .waitUntil(80)
+    .waitUntil(outMinute)
     .tap({ type: "leave", checkpointId: "cp1" });
 }
 
@@ -99,4 +99,17 @@ test("a runner who forgot Resume is not judged from where they paused", () => {
   const paused = () => hutClosingAt(95).runTo(3_000, 18).tap({ type: "pause" });
   assert.equal(paused().runTo(9_000, 70).readout.keyCutoff, null);
   assert.equal(paused().standUntil(70).readout.keyCutoff?.cutoff?.verdict, "likelyMissed");
+});
+
+test("the forecast follows the correction of a late tap, and its lifting", () => {
+  const run = leavingTheFirst().waitUntil(82);
+  const finishMin = () => minuteOf(run.readout.finish?.middleMs);
+  const lateMin = finishMin();
+  const onTime = leavingTheFirst(55, 57).waitUntil(82);
+  run.tap({ type: "correctVisit", checkpointId: "cp1", arrivedAtMs: at(20) });
+  run.tap({ type: "correctVisit", checkpointId: "cp1", arrivedAtMs: at(55), leftAtMs: at(57) });
+  assertNear(finishMin(), minuteOf(onTime.readout.finish?.middleMs), 0.1);
+  assert.equal(run.readout.next?.etaBy, "stations");
+  run.tap({ type: "restoreVisit", checkpointId: "cp1" });
+  assertNear(finishMin(), lateMin, 0.1);
 });

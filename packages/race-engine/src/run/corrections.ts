@@ -39,9 +39,13 @@ export function recordedUnder(visit: VisitRecord): VisitRecord {
 }
 
 export function replaceVisit(step: Step, index: number, visit: VisitRecord): void {
-  const visits = step.state.visits.map((other, i) => (i === index ? visit : other));
+  const { race, state } = step;
+  // With the GPS dead, the last tap is all that places the runner.
+  if (state.form.beforeTap && state.placedAtMs === state.visits[index]?.arrivedAtMs)
+    state.placedAtMs = visit.arrivedAtMs;
+  const visits = state.visits.map((other, i) => (i === index ? visit : other));
   setVisits(step, withFreshEstimates(step, visits));
-  step.state.form = relearnTappedArrival(step.race, step.state);
+  state.form = relearnTappedArrival(race, state);
 }
 
 export function correctVisit(step: Step, index: number, newArrivalMs?: number, newLeavingMs?: number): void {
