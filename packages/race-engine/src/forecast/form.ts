@@ -103,7 +103,7 @@ export function groundedEffortS(race: Race, form: Form, fromM: number, toM: numb
 }
 
 /** The runner's own average, drawn towards the goal, which knows how hard the ground not yet seen is. */
-function averagePace({ pacing }: Race, { overall, movingS }: Form): number {
+export function averagePace({ pacing }: Race, { overall, movingS }: Form): number {
   const plan = 1 + pacing.hope * shareBetween(0, HOPE_SHOWS_BY * pacing.goalS, movingS);
   if (overall.effortS === 0) return plan;
   const own = overall.takenS / overall.effortS;
@@ -113,8 +113,12 @@ function averagePace({ pacing }: Race, { overall, movingS }: Form): number {
 }
 
 /** This runner's time by daylight for the next `effortS`: their present pace, which reverts to their average. */
-export function daylightTimeS(race: Race, form: Form, effortS: number): number {
-  const average = averagePace(race, form);
+export function daylightTimeS(
+  race: Race,
+  form: Form,
+  effortS: number,
+  average = averagePace(race, form),
+): number {
   const present = ratio(form.lately, PATCH_S, average);
   return average * effortS + (present - average) * PATCH_S * (1 - Math.exp(-effortS / PATCH_S));
 }
@@ -127,8 +131,8 @@ export function movingTimeS(race: Race, form: Form, fromM: number, toM: number):
 }
 
 /** This runner's unplanned stops against the typical ones. Slower runners stop for longer. */
-export function stopHabit(race: Race, form: Form): number {
-  return ratio(form.stops, STOP_PRIOR_S, averagePace(race, form));
+export function stopHabit(race: Race, form: Form, average = averagePace(race, form)): number {
+  return ratio(form.stops, STOP_PRIOR_S, average);
 }
 
 function rested(form: Form, sleptMs: number, untilMs: number): Form {

@@ -3,7 +3,15 @@ import type { Race } from "../course/race";
 import { mix } from "../numbers";
 import type { LikelyWindow } from "../readoutTypes";
 import { darkDelayS } from "./darkness";
-import { daylightTimeS, type Form, groundedEffortS, stopHabit, stopsBetween, wearOfLaps } from "./form";
+import {
+  averagePace,
+  daylightTimeS,
+  type Form,
+  groundedEffortS,
+  stopHabit,
+  stopsBetween,
+  wearOfLaps,
+} from "./form";
 import { withLikeRunnersS } from "./likeRunners";
 
 /** Where a forecast sets out from. */
@@ -51,7 +59,9 @@ export function windowFrom(race: Race, outset: Outset, index: number, laps = 0):
     if (nextIndex < checkpoints.length) plannedS += lineStopS;
   }
 
-  const daylightS = daylightTimeS(race, form, effortS) + typicalStopS * stopHabit(race, form) + lingerS;
+  const average = averagePace(race, form);
+  const daylightS =
+    daylightTimeS(race, form, effortS, average) + typicalStopS * stopHabit(race, form, average) + lingerS;
   const ownS = daylightS + darkDelayS(pacing.place, form.awakeSinceMs, atMs, daylightS, plannedS);
   const guessedS = withLikeRunnersS(race, outset, index, ownS);
   const paceDoubtS =

@@ -71,6 +71,7 @@ export function readCheckpointAt(
   const etaMs = paced?.etaMs ?? likely?.middleMs ?? null;
   const reachedAtMs = notRun ? null : (visit?.arrivedAtMs ?? (isPlaced ? etaMs : null));
   const thereAtMs = state ? (visit?.arrivedAtMs ?? likely?.middleMs) : race.schedule.hasTimes && plannedAtMs;
+  const leaving = isThere && !isFinish ? readLeaving(race, state!, index, nowMs) : null;
 
   return {
     checkpoint,
@@ -94,9 +95,8 @@ export function readCheckpointAt(
     isDark: !!thereAtMs && isDarkAt(race.pacing.place, thereAtMs),
     light: !isFinish && (!state || isComing || isThere) ? readLightAdvice(race, state, index, nowMs) : null,
     visit,
-    latestLeaveMs: null,
-    leaveByMs: null,
-    ...(isThere && !isFinish && readLeaving(race, state!, index, nowMs)),
+    latestLeaveMs: leaving?.latestLeaveMs ?? null,
+    leaveByMs: leaving?.leaveByMs ?? null,
   };
 }
 

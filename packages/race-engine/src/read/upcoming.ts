@@ -43,19 +43,27 @@ export function upcomingBells(race: Race, state: RunState, limit: number): { lap
   return Array.from({ length: limit }, (_, i) => ({ lap: firstLap + i, atMs: firstMs + i * intervalMs }));
 }
 
+function soonerOf(
+  task: NextTask | null,
+  { label, kind }: Pick<NextTask, "label" | "kind">,
+  dueAtMs: number,
+): NextTask | null {
+  return dueAtMs < (task?.dueAtMs ?? Infinity) ? { label, kind, dueAtMs, toGoM: null } : task;
+}
+
 function soonestTimed(race: Race, state: RunState): NextTask | null {
   if (state.nap) return null;
   let soonest: NextTask | null = null;
-  const offer = ({ label, kind }: Pick<NextTask, "label" | "kind">, dueAtMs: number): void => {
-    if (dueAtMs < (soonest?.dueAtMs ?? Infinity)) soonest = { label, kind, dueAtMs, toGoM: null };
-  };
-  for (const open of state.openReminders) if (open.status === "snoozed") offer(open, open.dueAtMs);
+  for (const open of state.openReminders)
+    if (open.status === "snoozed") soonest = soonerOf(soonest, open, open.dueAtMs);
   if (state.taskByTime) {
     const { label } = race.plan!.tasks[state.taskByTime.index]!;
-    offer({ label, kind: "task" }, realTimeMs(state, state.taskByTime.dueMs));
+    soonest = soonerOf(soonest, { label, kind: "task" }, realTimeMs(state, state.taskByTime.dueMs));
   }
-  state.rules.forEach((rule, index) => offer(rule, ruleDueAtMs(race, state, index)));
-  return soonest;
+  return state.rules.reduce(
+    (task, rule, index) => soonerOf(task, rule, ruleDueAtMs(race, state, index)),
+    soonest,
+  );
 }
 
 /** When a "clock" event would next change something. */

@@ -110,7 +110,8 @@ function passTime(step: Step, atMs: number): void {
 }
 
 function applyFixes(step: Step, fixes: readonly Fix[]): void {
-  for (const fix of fixes.filter(({ tMs }) => tMs >= step.state.startedAtMs).sort((a, b) => a.tMs - b.tMs)) {
+  for (const fix of fixes.length > 1 ? [...fixes].sort((a, b) => a.tMs - b.tMs) : fixes) {
+    if (fix.tMs < step.state.startedAtMs) continue;
     passTime(step, fix.tMs);
     watchSpeed(step, fix);
     const { courseM, placedAtMs, odometer, gps } = step.state;

@@ -66,11 +66,16 @@ function alignRule(step: Step, rule: RuleAsRun): RuleProgress {
   const earlier = step.state.rules.find((progress) => progress.ruleId === ruleId);
   const everyMs = rule.everyMin * MINUTE_MS;
   const originMs = ruleOriginMs(step, rule, earlier);
+  const isOnTime =
+    originMs === earlier?.originMs &&
+    everyMs === earlier.everyMs &&
+    earlier.nextDueMs !== null &&
+    !rule.muted;
+  if (isOnTime && label === earlier.label && kind === earlier.kind) return earlier;
   const counts = earlier ?? { nextDueMs: null, lastDueMs: null, fired: 0, done: 0, missed: 0, skipped: 0 };
   const progress = { ...counts, ruleId, label, kind, everyMs, originMs };
   if (originMs === null || rule.muted) return { ...progress, nextDueMs: null };
-  if (originMs === earlier?.originMs && everyMs === earlier.everyMs && earlier.nextDueMs !== null)
-    return progress;
+  if (isOnTime) return progress;
 
   const nowMs = unpausedMs(step.state, step.state.clockMs);
   const intervalsPast = Math.max(0, Math.floor((nowMs - originMs) / everyMs));

@@ -23,8 +23,15 @@ import {
 
 const SNOOZE_MS = 5 * MINUTE_MS;
 
-export function withoutDeadline({ missedAtMs, ...reminder }: OpenReminder): RunReminder {
-  return reminder;
+const remindersOf = new WeakMap<OpenReminder, RunReminder>();
+
+/** Kept for each open reminder, since every readout asks. */
+export function withoutDeadline(open: OpenReminder): RunReminder {
+  if (!remindersOf.has(open)) {
+    const { missedAtMs, ...reminder } = open;
+    remindersOf.set(open, reminder);
+  }
+  return remindersOf.get(open)!;
 }
 
 function updateRule(

@@ -13,7 +13,8 @@ export interface Place {
 
 /** Works out which checkpoint the runner is at and which comes next. */
 function pointAtNext({ race, state }: Step): void {
-  const last = state.visits.findLastIndex((visit) => visit !== null);
+  let last = state.visits.length - 1;
+  while (last >= 0 && state.visits[last] === null) last--;
   state.hereIndex = state.visits[last]?.leftAtMs === null ? last : null;
   let next = last + 1;
   while (next < state.visits.length - 1 && race.checkpoints[next]!.distanceM + ARRIVAL_ZONE_M < state.courseM)
