@@ -5,6 +5,7 @@ import type { Checkpoint } from "@ultra/schema";
 import fc from "fast-check";
 import { readRun, readTimeline } from "../index";
 import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
+import { surveyCutoffs } from "./cutoffSurvey";
 
 const closesAt = (minutes: number) => ({ cutoffAt: new Date(at(minutes)).toISOString() });
 
@@ -134,4 +135,24 @@ test("however the pace wavers, a verdict is told once unless it has been better 
     }
   });
   fc.assert(property, { seed: 1, numRuns: 15 });
+});
+
+test("among hundreds of cutoffs, a station's short survey finds what a whole one does", () => {
+  const checkpoints = Array.from({ length: 300 }, (_, i) => ({
+    distanceM: 400 * (i + 1),
+    ...closesAt(i === 150 ? 400 : 300 + 4 * i),
+  }));
+  const run = new TestRun(straightPlan({ distanceM: 120_000, checkpoints }));
+  let shortSurveys = 0;
+  for (let metres = 50; metres < 4000; metres += 50) {
+    const before = run.state.cutoffSurvey;
+    const { race, state } = run.runTo(metres, metres * 0.006);
+    const survey = state.cutoffSurvey!;
+    assert.equal(survey.keyIndex, 150);
+    if (survey === before || survey.atMs !== before?.atMs) continue;
+    shortSurveys++;
+    const whole = surveyCutoffs(race, { ...state, cutoffSurvey: null }, state.clockMs);
+    assertNear(survey.latestLeaveMs ?? 0, whole.latestLeaveMs ?? 0, 60_000);
+  }
+  assert.ok(shortSurveys > 5);
 });

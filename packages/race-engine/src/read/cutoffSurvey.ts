@@ -17,11 +17,14 @@ export interface CutoffSurvey {
   keyIndex: number | null;
   /** For the station that the runner is in. */
   latestLeaveMs: number | null;
+  /** Of the cutoffs beyond the nearest few dozen, those that could decide anything. Absent where there are none. */
+  farIndexes?: number[];
 }
 
 const SEVERITIES: Record<Verdict, number> = { safe: 0, tight: 2, likelyMissed: 3, closed: 4 };
 const SURVEY_EVERY_MS = 30_000;
 const SURVEY_MS_PER_CHECKPOINT = 1000;
+const NEAR_CHECKPOINTS = 40;
 // Time to fill bottles.
 const SHORTEST_STOP_MS = 5 * MINUTE_MS;
 
@@ -50,9 +53,11 @@ function cutoffsAhead(
   state: RunState | null,
   nowMs: number,
   fromIndex = state?.hereIndex ?? state?.nextIndex ?? 0,
+  farIndexes?: readonly number[],
 ): IndexedCutoff[] {
   const cutoffs: IndexedCutoff[] = [];
   for (let index = lapsAfter(race, state) > 0 ? 0 : fromIndex; index < race.checkpoints.length; index++) {
+    if (farIndexes && index > fromIndex + NEAR_CHECKPOINTS && !farIndexes.includes(index)) continue;
     const cutoff = isCutoffAhead(race, state, index) && readCutoff(race, state, index, nowMs);
     if (cutoff) cutoffs.push([index, cutoff]);
   }
@@ -71,6 +76,21 @@ export function findKeyIndex(
   for (const [index, cutoff] of cutoffs)
     if (mattersMore(cutoff, key, fromMs)) [keyIndex, key] = [index, cutoff];
   return keyIndex;
+}
+
+/** A stop delays all the distant cutoffs alike, so the worst of them stay the worst until the next whole survey. */
+function worstFarIndexes(
+  race: Race,
+  state: RunState,
+  nowMs: number,
+  cutoffs: IndexedCutoff[],
+): number[] | undefined {
+  const nearEndIndex = (state.hereIndex ?? state.nextIndex) + NEAR_CHECKPOINTS;
+  const far = cutoffs.filter(([index]) => index > nearEndIndex);
+  if (far.length === 0) return undefined;
+  const leastBy = (margin: "marginS" | "lateMarginS"): number =>
+    far.reduce((least, other) => (other[1][margin]! < least[1][margin]! ? other : least))[0];
+  return [findKeyIndex(race, state, nowMs, far)!, leastBy("marginS"), leastBy("lateMarginS")];
 }
 
 function arrivalAt(
@@ -143,16 +163,19 @@ export function surveyCutoffs(race: Race, state: RunState, nowMs: number, afresh
   const givenMs = kept && Math.abs(kept.stage) === Math.abs(stage) ? kept.latestLeaveMs : null;
   if (stage < 0) return { atMs: nowMs, stage, keyIndex: null, latestLeaveMs: givenMs };
 
-  const cutoffs = cutoffsAhead(race, state, nowMs);
+  const keptFar = isFresh && lapsAfter(race, state) === 0 ? kept.farIndexes : undefined;
+  const cutoffs = cutoffsAhead(race, state, nowMs, undefined, keptFar);
   const { hereIndex } = state;
   const foundMs =
     hereIndex === null || isResting(race, state)
       ? null
       : findLatestLeaveMs(race, state, hereIndex, nowMs, cutoffs);
+  const farIndexes = keptFar ?? worstFarIndexes(race, state, nowMs, cutoffs);
   return {
-    atMs: nowMs,
+    atMs: keptFar ? kept!.atMs : nowMs,
     stage,
     keyIndex: findKeyIndex(race, state, nowMs, cutoffs),
     latestLeaveMs: steadyLeaveMs(givenMs, foundMs),
+    ...(farIndexes && { farIndexes }),
   };
 }
