@@ -14,7 +14,7 @@ export function FromRunner({ run, course, nowMs }: FromRunnerProps): ReactElemen
   if (!message) return null;
   const stop = course?.checkpoints.find(({ id }) => id === message.checkpointId);
   return (
-    <section className="card" aria-label="From the runner">
+    <section className="card message" aria-label="From the runner">
       <p className="label">{`From ${run.displayName} · ${formatAge((nowMs - Date.parse(message.at)) / 1_000)}`}</p>
       <p>
         <strong>{describeRunnerMessage(message, stop?.name)}</strong>

@@ -91,3 +91,11 @@ test("on a backyard lap, the lap line's cutoff is the bell", () => {
     { text: "Cutoff 08:01 · tight, 1 min to spare", color: "warning" },
   ]);
 });
+
+test("a lap race's cutoff names the last lap until the runner is on it", () => {
+  const onLap = (current: number) => {
+    const lap = { completed: current - 1, current, total: 4, resting: false, nextBellS: null };
+    return readStops(followedRun({ lap }), { ...COURSE, repeatsEachLap: true })[2]!.cutoff?.onLap;
+  };
+  assert.deepEqual([onLap(3), onLap(4)], [4, undefined]);
+});

@@ -44,6 +44,9 @@ export function readStops(run: FollowedRun, course: FollowedCourse | null): Foll
   const onLaterLap = course.repeatsEachLap && account.lap > 1;
   const hasPlannedTimes =
     !onLaterLap && course.checkpoints.some(({ plannedElapsedS }) => plannedElapsedS > 0);
+  // It is the last visit that has to beat a cutoff.
+  const totalLaps = (course.repeatsEachLap && readout?.lap?.total) || 1;
+  const lastLap = account.lap < totalLaps && { onLap: totalLaps };
   // A backyard lap has to be done by the next bell.
   const bellMs = timeMs(account.bellS ?? Infinity);
 
@@ -80,7 +83,8 @@ export function readStops(run: FollowedRun, course: FollowedCourse | null): Foll
       etaGap: (moment === "next" && account.next?.etaGap) || null,
       likely,
       nextLap: windowOf(said.nextLapS),
-      cutoff: cutoffAtMs < Infinity ? cutoffOf(cutoffAtMs, said, etaMs ?? stillHereAtMs) : null,
+      cutoff:
+        cutoffAtMs < Infinity ? { ...cutoffOf(cutoffAtMs, said, etaMs ?? stillHereAtMs), ...lastLap } : null,
       toGoM: toCome && account.courseM !== null ? Math.max(0, checkpoint.distanceM - account.courseM) : null,
     };
   });

@@ -84,6 +84,10 @@ export const CARDS_CSS: string = css`
   .note {
     display: inline-block;
   }
+  /* What the runner asks for must not lie below a long list. */
+  .message {
+    order: -2;
+  }
   .waiting.pinned {
     order: -1;
     border-color: var(--color-accent);

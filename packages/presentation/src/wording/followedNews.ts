@@ -140,9 +140,13 @@ function sentencesFor(run: FollowedRun, view: FollowerViewpoint, stops: readonly
       if (readout?.lap?.timedOut) return [`Lap ${readout.lap.current} ended after its bell.`];
       return [notRun || "The phone did not see the whole course run."];
     case "locating": {
-      if (!position) return ["The phone is in touch, but has had no GPS fix yet."];
+      const byStations =
+        stops.some(({ likely, cutoff }) => likely && cutoff?.verdict) &&
+        "Times and margins go by the stations that the runner has tapped.";
+      if (!position) return ["The phone is in touch, but has had no GPS fix yet.", byStations];
       return [
         `The phone is in touch, but has had no GPS fix since ${formatClock(Date.parse(position.t), view.zone, view.nowMs)}.`,
+        byStations,
       ];
     }
     case "sighted":
