@@ -171,7 +171,7 @@ test("the share screen hides no live link, and an offline finish does not look d
   page,
 }) => {
   const status = phone.part("share-status");
-  await phone.openPlan(straightPlan({ distanceM: 1_000 }));
+  await phone.openPlan(straightPlan({ distanceM: 5_000 }));
   await phone.createLink();
   await phone.goBack();
   await phone.start("Start race", at(0));
@@ -188,7 +188,7 @@ test("the share screen hides no live link, and an offline finish does not look d
   const firstCrumbS = async () => (await (await fetch(`${followPath}/breadcrumb`)).json()).stepsS[0];
   await expect.poll(firstCrumbS).toBe(at(6) / 1_000);
 
-  await phone.relaunch();
+  await phone.goBack();
   await phone.goOffline();
   await phone.finish();
   await phone.tap(/Share tracking/);

@@ -1,8 +1,9 @@
 import { describeLight, formatElevation, formatKmOrMiles, joinFacts, momentName } from "@ultra/presentation";
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import { useLayoutEffect, type ReactElement } from "react";
-import { Column, EmptyState, ListCard, Panel, Pill, Row, Screen, Text } from "../../../design-system";
+import { Column, ListCard, Panel, Pill, Row, Screen, Text } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
+import { DeadEnd } from "../DeadEnd";
 import { DropOutRow } from "../controls/DropOutRow";
 import { selectNextStep } from "../controls/nextStep";
 import { StepButton } from "../controls/StepButton";
@@ -47,14 +48,7 @@ export function CheckpointPage({
   useLayoutEffect(() => navigation.setOptions({ title }), [navigation, title]);
   if (!view) {
     return (
-      <Screen>
-        <EmptyState
-          icon="flag-outline"
-          title="No such checkpoint"
-          message="It is no longer part of this plan."
-          action={{ label: "Go back", onPress: () => navigation.goBack() }}
-        />
-      </Screen>
+      <DeadEnd icon="flag-outline" title="No such checkpoint" message="It is no longer part of this plan." />
     );
   }
   const { checkpoint, moment, place } = view;

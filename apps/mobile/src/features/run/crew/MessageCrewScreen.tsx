@@ -1,12 +1,12 @@
 import { describeCrewText, JUST_SLOW } from "@ultra/presentation";
 import { useSyncExternalStore, type ReactElement } from "react";
 import { Keyboard } from "react-native";
-import { useAppNavigation } from "../../../components/routes";
-import { Button, EmptyState, Panel, Screen, Text, useAttempt } from "../../../design-system";
+import { Button, Panel, Screen, Text, useAttempt } from "../../../design-system";
 import { composeText } from "../../../platform/texting";
 import { useAppDispatch, useAppSelector } from "../../../state/hooks";
 import { selectReadout, selectRecordedRun } from "../../../state/run/selectors";
 import { sayOk, selectMessagingRun, withdrawMessage } from "../../../state/share/messages";
+import { DeadEnd } from "../DeadEnd";
 import { RaceScope } from "../RaceScope";
 import { useView } from "../useView";
 import { NeedsList } from "./NeedsList";
@@ -57,18 +57,14 @@ function Messaging(): ReactElement {
 }
 
 export function MessageCrewScreen(): ReactElement {
-  const navigation = useAppNavigation();
   const race = useAppSelector((state) => selectRecordedRun(state)?.race);
   if (!race) {
     return (
-      <Screen>
-        <EmptyState
-          icon="chatbubble-outline"
-          title="No run under way"
-          message="You can message your crew between the start and the finish."
-          action={{ label: "Go back", onPress: () => navigation.goBack() }}
-        />
-      </Screen>
+      <DeadEnd
+        icon="chatbubble-outline"
+        title="No run under way"
+        message="You can message your crew between the start and the finish."
+      />
     );
   }
   return (

@@ -1,8 +1,8 @@
 import { useEffect, useRef, useState, type ReactElement } from "react";
 import { useAppNavigation } from "../../../components/routes";
-import { EmptyState, Screen } from "../../../design-system";
 import { useAppSelector } from "../../../state/hooks";
 import { selectActiveRun } from "../../../state/run/selectors";
+import { DeadEnd } from "../DeadEnd";
 import { RaceScope } from "../RaceScope";
 import { NapChoice } from "./NapChoice";
 import { selectMayNap } from "./NapRow";
@@ -21,14 +21,11 @@ export function NapScreen(): ReactElement {
   }, [isAsleep, navigation]);
   if (!race) {
     return (
-      <Screen>
-        <EmptyState
-          icon="moon-outline"
-          title="No run under way"
-          message="A nap can be set between the start and the finish."
-          action={{ label: "Go back", onPress: () => navigation.goBack() }}
-        />
-      </Screen>
+      <DeadEnd
+        icon="moon-outline"
+        title="No run under way"
+        message="A nap can be set between the start and the finish."
+      />
     );
   }
   return (
