@@ -170,7 +170,8 @@ for (const ending of ["Stop", "deletion"]) {
     await phone.relaunch();
     await server.setSignal(phone, true);
     assert.equal(await server.follow(url), null);
-    assert.deepEqual(phone.select(selectFarewells), { sessions: [], accountIds: [], stops: [] });
+    const { sessions, accountIds, stops } = phone.select(selectFarewells);
+    assert.deepEqual([sessions, accountIds, stops], [[], [], []]);
   });
 }
 
