@@ -1,7 +1,7 @@
 import { type FigureView, joinFacts, RUN_FIGURES, threatOf } from "@ultra/presentation";
 import type { Race, Readout } from "@ultra/race-engine";
 import type { ReactElement } from "react";
-import { useWindowDimensions } from "react-native";
+import { StyleSheet, useWindowDimensions } from "react-native";
 import { Column, Divider, Row, Text } from "../../../design-system";
 import { selectReadout } from "../../../state/run/selectors";
 import { LapButton } from "../controls/LapButton";
@@ -59,7 +59,7 @@ function Standing(): ReactElement {
   const hasNeed = useView(selectReadout, (readout, viewpoint) => !!RUN_FIGURES.need(readout, viewpoint));
   if (!hasNeed) return <LiveFigure name="delta" size="figureXl" />;
   return (
-    <Column>
+    <Column style={styles.need}>
       <LiveFigure name="need" size="figureXl" />
       <SmallDelta />
     </Column>
@@ -94,3 +94,5 @@ export function PlannedFigures({ planId, race, brief }: PlannedFiguresProps): Re
     </>
   );
 }
+
+const styles = StyleSheet.create({ need: { maxWidth: "100%" } });
