@@ -186,6 +186,8 @@ export interface BatteryWarning {
   flatAtMs: number | null;
   /** The name of the next bag or crew, or of the finish. */
   before: string | null;
+  /** It is the alarm of a nap that the phone would not last until. */
+  isBeforeAlarm?: boolean;
 }
 
 /** The one view of a run that screens, the lock screen and followers all show. */

@@ -47,13 +47,15 @@ export function readPlannedIntake(race: Race, servings: readonly Serving[], inde
   return planned && { planned, taken: null };
 }
 
-/** From the start to `untilMs`. Planned goes by the imported rules, so a muted one shows as a shortfall. */
+/** From the start to `untilMs`. Planned goes by the imported rules, so a muted one shows as a shortfall. A nap does not. */
 export function readIntake(race: Race, state: RunState, untilMs: number): Intake | null {
   const hours = (untilMs - state.startedAtMs) / HOUR_MS;
   if (hours <= 0) return null;
+  const awakeUntilMs = Math.min(untilMs, state.nap?.fromMs ?? Infinity);
   const planned = sumPerHour(race, state.servings, ({ everyMin, stopAtMin = Infinity }, index) => {
-    const endMs = Math.min(unpausedMs(state, untilMs), timedTaskDueMs(state, stopAtMin * 60));
-    const ranMs = Math.max(0, endMs - (state.rules[index]?.originMs ?? endMs));
+    const endMs = Math.min(unpausedMs(state, awakeUntilMs), timedTaskDueMs(state, stopAtMin * 60));
+    const { originMs, heldMs = 0 } = state.rules[index] ?? {};
+    const ranMs = Math.max(0, endMs - (originMs ?? endMs) - heldMs);
     return Math.floor(ranMs / (everyMin * MINUTE_MS)) / hours;
   });
   const { kcal, sodiumMg } = state.taken;

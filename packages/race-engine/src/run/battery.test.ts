@@ -64,3 +64,15 @@ test("a sleeper is woken only by a phone that would not last until the alarm", (
   };
   assert.deepEqual([warnings(90), warnings(180)], [0, 1]);
 });
+
+test("a warning earlier on the stretch does not stand in for the one that saves the alarm", () => {
+  const run = new TestRun(PLAN);
+  for (let minute = 5; minute <= 60; minute += 5) {
+    if (minute === 45) run.waitUntil(minute).tap({ type: "nap", wakeAtMs: at(180) });
+    run.apply({ type: "battery", atMs: at(minute), levelPct: 20 - minute / 5 });
+  }
+  assert.deepEqual(
+    run.noticesOf("batteryWarning").map(({ warning }) => !!warning.isBeforeAlarm),
+    [false, true],
+  );
+});

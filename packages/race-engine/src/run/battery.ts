@@ -1,6 +1,7 @@
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { nextChance } from "../read/night";
 import type { BatteryWarning } from "../readoutTypes";
+import type { Nap } from "./nap";
 import { isPastFinish, type RunState, type Step } from "./state";
 
 export interface Battery {
@@ -48,14 +49,23 @@ function withReading(battery: Battery, levelPct: number | null, atMs: number): B
   return { ...battery, readAtMs: atMs, levelPct, falls: [...falls, [atMs, levelPct]] };
 }
 
+/** A flat phone has no alarm, so that is worth waking for, whatever the runner has been told before. */
+function warnSleeper({ state, notices }: Step, nap: Nap, warning: BatteryWarning, atMs: number): void {
+  if (nap.isBatteryWarned || (warning.flatAtMs ?? Infinity) > nap.wakeAtMs) return;
+  state.nap = { ...nap, isBatteryWarned: true };
+  state.battery = { ...state.battery, warning };
+  notices.push({ type: "batteryWarning", atMs, warning });
+}
+
 /** Warns once on each stretch between bags or crew, by the forecast's late end. With nothing to go by, at 10%. */
-export function noteBattery({ race, state, notices }: Step, readPct: number | null, atMs: number): void {
+export function noteBattery(step: Step, readPct: number | null, atMs: number): void {
+  const { race, state, notices } = step;
   state.battery = withReading(state.battery, readPct, atMs);
   const { levelPct, warnedOn } = state.battery;
   if (levelPct === null || isPastFinish(race, state)) return;
   const flatAtMs = batteryFlatAtMs(state);
-  // A sleeper is woken for it only where the phone would not last until the alarm.
-  if (state.nap && (flatAtMs ?? Infinity) > state.nap.wakeAtMs) return;
+  if (state.nap)
+    return warnSleeper(step, state.nap, { levelPct, flatAtMs, before: null, isBeforeAlarm: true }, atMs);
   const hasWayToGo = state.nextIndex < race.checkpoints.length;
   if (race.plan && !hasWayToGo) return;
   const [index, lateMs] = hasWayToGo ? nextChance(race, state, state.nextIndex - 1, atMs) : [-1, null];

@@ -20,7 +20,7 @@ import type { CutoffWarning } from "./cutoffWarnings";
 import type { Jump } from "./jumps";
 import type { Departure } from "./leftBehind";
 import type { Heading } from "./movement";
-import type { Nap } from "./nap";
+import type { Nap, Waking } from "./nap";
 import type { ItemTick } from "./checklist";
 import type { Skip } from "./skips";
 import type { LastTap } from "./undo";
@@ -50,6 +50,8 @@ export interface RuleProgress {
   originMs: number | null;
   nextDueMs: number | null;
   lastDueMs: number | null;
+  /** How far naps have put its reminders off. */
+  heldMs?: number;
   fired: number;
   done: number;
   missed: number;
@@ -83,7 +85,7 @@ export interface RunState {
   pauses: [fromMs: number, toMs: number][];
   nap: Nap | null;
   /** The end of the last nap. */
-  woke: { atMs: number; isPlaced: boolean } | null;
+  woke: Waking | null;
   battery: Battery;
 
   gps: GpsFilter;
