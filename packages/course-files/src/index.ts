@@ -1,7 +1,7 @@
 export { checkTableDirection } from "./course/direction";
 export { type CourseFacts, factsOfDistance, measureCourse } from "./course/measureCourse";
 export { type Course, readCourse } from "./course/readCourse";
-export type { Visit } from "./course/waypointVisits";
+export type { WaypointVisit } from "./course/waypointVisits";
 export { decodeText } from "./decodeText";
 export { GOAL_HINT, readDurationS, readGoalS } from "./durations";
 export { checkFileSize, FileError } from "./fileError";

@@ -16,7 +16,7 @@ const api = useTestApi({ log });
 const PRIVATE = "Private words";
 const LATER = "2027-06-26T13:00:00.000Z";
 
-interface Visit {
+interface RouteTrial {
   /** Needs no session. */
   open?: true;
   /** What a second user gets on naming the first one's records. */
@@ -25,7 +25,7 @@ interface Visit {
 }
 
 // The last two end the visitor's session.
-const VISITS: Record<string, Visit> = {
+const VISITS: Record<string, RouteTrial> = {
   "GET /health": { open: true, status: 200 },
   "GET /openapi.json": { open: true, status: 200 },
   "POST /v1/auth/sign-up": {

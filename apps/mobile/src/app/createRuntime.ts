@@ -6,7 +6,7 @@ import type { Platform, Unsubscribe } from "../platform/Platform";
 import { Journal } from "../storage/journal/Journal";
 import { foregroundChanged, launchFailed, selectLaunched } from "../state/app/slice";
 import { followNetwork, launch, wake } from "../state/app/thunks";
-import { sendBacklog } from "../state/uploads/backlogThunks";
+import { sendUnsentEndings } from "../state/uploads/endings";
 import { RunClock } from "../state/clock/RunClock";
 import { messageOf } from "../lib/messageOf";
 import { PendingWork } from "../state/PendingWork";
@@ -104,7 +104,7 @@ export function createRuntime(platform: Platform): Runtime {
       !selectLaunched(store.getState()) && (await store.dispatch(storeFixesDuringRebuild(fixes)));
     await runInBackground(recordPhoneFixes(stored ? [] : fixes));
   });
-  platform.backgroundWakes.onWake(() => runInBackground(sendBacklog()));
+  platform.backgroundWakes.onWake(() => runInBackground(sendUnsentEndings()));
   platform.network.onChange((online) => store.dispatch(followNetwork(online)));
   platform.appState.onChange(followAppState);
   followAppState(platform.appState.isForeground());

@@ -1,7 +1,7 @@
 import { spawn, type SagaGenerator } from "typed-redux-saga";
 import { gearSaga } from "../state/gear/saga";
 import { historySaga } from "../state/history/saga";
-import { backlogSaga } from "../state/uploads/backlogSaga";
+import { endingsSaga } from "../state/uploads/endingsSaga";
 import { locationSaga } from "../state/location/saga";
 import { runSaga } from "../state/run/saga";
 import { sessionNetworkSaga, sessionSaga } from "../state/session/saga";
@@ -22,7 +22,7 @@ const SAGAS: Saga[] = [
   runSaga,
   lockedPhoneSaga,
   soundSaga,
-  backlogSaga,
+  endingsSaga,
   historySaga,
   shareSaga,
 ];

@@ -2,7 +2,7 @@ import { distanceBetweenM, elevationProfile } from "@ultra/race-engine";
 import type { CourseType } from "@ultra/schema";
 import { raceOfOutline } from "../plan/outline";
 import type { Course } from "./readCourse";
-import { placeWaypoints, type Visit } from "./waypointVisits";
+import { placeWaypoints, type WaypointVisit } from "./waypointVisits";
 
 /** What a plan needs to know about a course, without the weight of its route. */
 export interface CourseFacts {
@@ -13,7 +13,7 @@ export interface CourseFacts {
   descentM: number | null;
   /** Elevations at even steps. Empty when the course has none. */
   profileM: number[];
-  visits: Visit[];
+  visits: WaypointVisit[];
 }
 
 const LOOP_GAP_M = 500;

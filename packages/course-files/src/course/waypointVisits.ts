@@ -7,7 +7,7 @@ import { isOnlyStartOrFinish, namesFinish, namesStart, wordsOf } from "../text";
 import { isTypedAsStation, type Meaning, meaningOf, numberIn, statedDistancesM } from "./waypointWords";
 
 /** One pass of the course by a waypoint. A station on an out-and-back has two. */
-export interface Visit extends Station {
+export interface WaypointVisit extends Station {
   /** False for the start, turn cues, distance markers and second waypoints at one spot. */
   suggested: boolean;
 }
@@ -124,7 +124,7 @@ function shareOutPasses(stations: Placed[]): void {
 }
 
 /** In running order. Waypoints at the start or away from the course have no visit. */
-export function placeWaypoints(race: Race, waypoints: Waypoint[]): Visit[] {
+export function placeWaypoints(race: Race, waypoints: Waypoint[]): WaypointVisit[] {
   const placed = waypoints.map((waypoint) => place(race, waypoint));
   const meanings = meaningsToTick(placed, race.lengthM);
   const isFinish = ({ name, kind }: Placed): boolean => namesFinish(`${name} ${kind}`);

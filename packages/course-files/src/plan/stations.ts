@@ -1,5 +1,5 @@
 import type { CourseFacts } from "../course/measureCourse";
-import type { Visit } from "../course/waypointVisits";
+import type { WaypointVisit } from "../course/waypointVisits";
 import type { Station, StationList } from "../station";
 import { wordsOf } from "../text";
 
@@ -47,7 +47,7 @@ export function withFinish({ stations, endsAtFinish }: StationList, lengthM: num
 }
 
 /** One station at each distance, with the line's distances multiplied by `scale`. */
-export function stationsFromVisits(visits: readonly Visit[], scale = 1): StationList {
+export function stationsFromVisits(visits: readonly WaypointVisit[], scale = 1): StationList {
   const scaled = visits.map(({ suggested, ...visit }) => ({
     ...visit,
     distanceM: Math.round(visit.distanceM * scale),

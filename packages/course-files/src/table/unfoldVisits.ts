@@ -11,7 +11,7 @@ const BETWEEN_DISTANCES = /[/;&\n]|, | and /;
 const BETWEEN_CUTOFFS = / \/ |[;&]|(?<=m)\/|(?<=[ap]m|:\d\d), (?=\d\d?(?::| ?[ap]m))| and /i;
 
 /** One pass by the station in a row of the table, with the cells that are its own. */
-interface Visit {
+interface TableVisit {
   row: number;
   cells: Map<Column, string>;
 }
@@ -45,7 +45,7 @@ function withoutDashes(column: Column): Column {
 }
 
 /** Visits listed in one cell, as in "12.5 / 87.5". */
-function visitsInCells(columns: Column[]): Visit[] | undefined {
+function visitsInCells(columns: Column[]): TableVisit[] | undefined {
   const distances = columns.filter(({ role, cells }) => {
     if (role !== "distance") return false;
     const lists = cells
@@ -59,7 +59,7 @@ function visitsInCells(columns: Column[]): Visit[] | undefined {
   checkVisitCount(listed?.flat().length ?? 0);
 
   return listed?.flatMap((list, row) => {
-    const visits = list.map((): Visit => ({ row, cells: new Map() }));
+    const visits = list.map((): TableVisit => ({ row, cells: new Map() }));
     for (const column of [...distances, ...cutoffs]) {
       const cell = column.cells[row] ?? "";
       const parts = cell.split(column.role === "cutoff" ? BETWEEN_CUTOFFS : BETWEEN_DISTANCES);
@@ -81,7 +81,7 @@ function titleWithoutLabel({ header }: Column): string {
 }
 
 /** Visits in columns of their own, such as "Outbound mile" and "Inbound mile", or "Loop 1" and "Loop 2". */
-function visitsInColumns(all: Column[]): { columns: Column[]; visits: Visit[] } | undefined {
+function visitsInColumns(all: Column[]): { columns: Column[]; visits: TableVisit[] } | undefined {
   const distances = all.filter(
     (column) => (column.role ?? "distance") === "distance" && labelOf(column) && mostly(column, readMeasure),
   );
@@ -122,7 +122,7 @@ export function unfoldVisits(source: Column[]): Column[] {
   const distance = columns.find((column) => column.role === "distance" && visits?.[0]?.cells.has(column));
   if (!visits || !distance) return all;
 
-  const cellOf = (column: Column, { row, cells }: Visit): string =>
+  const cellOf = (column: Column, { row, cells }: TableVisit): string =>
     cells.get(column) ?? column.cells[row] ?? "";
   const distances = readNumbers(
     visits.map((visit) => cellOf(distance, visit)),

@@ -6,7 +6,7 @@ import { selectReadout } from "../../state/run/selectors";
 import { selectShare } from "../../state/share/selectors";
 import { selectUploadStatus } from "../../state/uploads/selectors";
 import { RunOptions } from "./controls/RunOptions";
-import { describeSync, describeTracking, type SignalView } from "./describeSignal";
+import { describeSync, describeTracking, type SignalView } from "./signalStatus";
 import { useView } from "./useView";
 
 function Signal({ text, color, testID }: SignalView & { testID: string }): ReactElement {

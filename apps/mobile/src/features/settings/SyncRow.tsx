@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { shallowEqual } from "react-redux";
 import { ListRow } from "../../design-system";
 import { useAppSelector, useServices } from "../../state/hooks";
-import { describeAccountSync } from "./describeAccountSync";
+import { describeAccountSync } from "./syncStatus";
 
 export function SyncRow(): ReactElement {
   const { clock } = useServices().platform;

@@ -4,7 +4,7 @@ import { useAppDispatch } from "../../state/hooks";
 import type { LiveLink } from "../../state/share/raceLink";
 import { carryLinkTo, stopLink } from "../../state/share/thunks";
 import { LinkChoice } from "./LinkChoice";
-import { describeLiveLink } from "./shareWording";
+import { describeLiveLink } from "./linkStatus";
 import { StopButton } from "./StopButton";
 
 interface Carrying {

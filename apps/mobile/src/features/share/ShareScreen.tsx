@@ -21,7 +21,7 @@ import type { RootState } from "../../state/types";
 import { selectObstacle } from "../../state/uploads/obstacle";
 import { LinkChoice } from "./LinkChoice";
 import { OtherLinks } from "./OtherLinks";
-import { describeLiveLink, describeShare, type ShareWords } from "./shareWording";
+import { describeLiveLink, describeShare, type ShareWords } from "./linkStatus";
 import { StopButton } from "./StopButton";
 
 function selectShareWords(state: RootState, target: ShareTarget): ShareWords | null {

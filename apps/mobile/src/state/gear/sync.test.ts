@@ -8,7 +8,7 @@ import { requireAccountId } from "../session/slice";
 import { deleteAccount, signIn, signOut } from "../session/thunks";
 import type { TestPhone } from "../../testing/testPhone";
 import { shareKit, stopSharingKit } from "./kitThunks";
-import { describeAccountSync } from "../../features/settings/describeAccountSync";
+import { describeAccountSync } from "../../features/settings/syncStatus";
 import { photoFileOf, photoFolder } from "./libraryFiles";
 import {
   selectGearSync,

@@ -1,4 +1,4 @@
-import { stationsFromVisits, type Visit } from "@ultra/course-files";
+import { stationsFromVisits, type WaypointVisit } from "@ultra/course-files";
 import { formatCount, formatKmOrMiles } from "@ultra/presentation";
 import { type ReactElement, useState } from "react";
 import { officialLengthM } from "../form/lengths";
@@ -10,9 +10,9 @@ import { useLengths } from "./editorContext";
 
 export function WaypointPicker({ course, onClose }: { course: CourseView; onClose(): void }): ReactElement {
   const lengths = useLengths();
-  const [changed, setChanged] = useState(new Map<Visit, boolean>());
+  const [changed, setChanged] = useState(new Map<WaypointVisit, boolean>());
   const [showsAll, setShowsAll] = useState(false);
-  const isChosen = (visit: Visit): boolean => changed.get(visit) ?? visit.suggested;
+  const isChosen = (visit: WaypointVisit): boolean => changed.get(visit) ?? visit.suggested;
   const shown = course.visits.filter(({ suggested }) => suggested || showsAll);
   const hiddenCount = course.visits.length - shown.length;
   const scale = officialLengthM(lengths, course.lengthM) / course.lengthM;

@@ -10,13 +10,13 @@ import type { AppThunk, RootState } from "../types";
 /** Both systems allow such a task a few minutes. */
 const LONGEST_WAKE_MS = 2 * MINUTE_MS;
 
-export function selectBacklog(state: RootState): OutboundRun[] {
+export function selectUnsentEndings(state: RootState): OutboundRun[] {
   if (selectSessionStatus(state) !== "signedIn") return [];
   return selectOutbox(state).filter(hasUnsentEnding);
 }
 
 /** Gives the upload queue one short turn after another, until all is sent or a request fails. */
-export function sendBacklog(): AppThunk<Promise<void>> {
+export function sendUnsentEndings(): AppThunk<Promise<void>> {
   return async (dispatch, getState, { platform: { clock }, work }) => {
     const untilMs = clock.awakeMs() + LONGEST_WAKE_MS;
     const wantsTurn = ({ lastAttemptAtMs }: OutboundRun): boolean => lastAttemptAtMs === null;
@@ -24,6 +24,6 @@ export function sendBacklog(): AppThunk<Promise<void>> {
     do {
       dispatch(wake());
       await work.settled();
-    } while (selectBacklog(getState()).some(wantsTurn) && clock.awakeMs() < untilMs);
+    } while (selectUnsentEndings(getState()).some(wantsTurn) && clock.awakeMs() < untilMs);
   };
 }

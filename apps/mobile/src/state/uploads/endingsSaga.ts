@@ -5,15 +5,15 @@ import { selectRecordedRun } from "../run/selectors";
 import { runEnded } from "../run/slice";
 import { uploadChanged, uploadForgotten } from "./slice";
 import type { Services } from "../types";
-import { selectBacklog } from "./backlogThunks";
+import { selectUnsentEndings } from "./endings";
 
 /** The GPS stops at the finish, and its wakes with it. What is unsent by then needs wakes of its own. */
-export function* backlogSaga(services: Services): SagaGenerator<void> {
+export function* endingsSaga(services: Services): SagaGenerator<void> {
   const { backgroundWakes } = services.platform;
   let requested: boolean | undefined;
   yield* takeCoalesced(services, [woke, runEnded, uploadChanged, uploadForgotten], function* () {
     if (yield* select(selectRecordedRun)) return;
-    const wanted = (yield* select(selectBacklog)).length > 0;
+    const wanted = (yield* select(selectUnsentEndings)).length > 0;
     if (wanted === requested) return;
     requested = wanted;
     yield* call(() => (wanted ? backgroundWakes.start() : backgroundWakes.stop()));
