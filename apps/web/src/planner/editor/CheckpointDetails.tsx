@@ -76,7 +76,7 @@ export function CheckpointDetails({ index, onRemove }: CheckpointProps): ReactEl
         </div>
       </div>
       <div className="heading">
-        <Button onClick={visitAgain}>WaypointVisit again</Button>
+        <Button onClick={visitAgain}>Visit again</Button>
         <Button look="danger" onClick={remove}>
           Remove checkpoint
         </Button>
