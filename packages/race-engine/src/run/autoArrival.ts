@@ -6,6 +6,7 @@ import { movingTimeS } from "../forecast/form";
 import { isStanding } from "../tracking/rollingPace";
 import { ARRIVAL_ZONE_M, arrivalZoneM, runsOnIntoLap, type Step } from "./state";
 import {
+  delayArrival,
   leaveCheckpoint,
   passedAt,
   passingTimeMs,
@@ -65,7 +66,7 @@ function settleArrival(step: Step, index: number, from: Place, now: Place, fix: 
     const arrivedAtMs = passingTimeMs(step, from, now, step.race.checkpoints[index]!.distanceM);
     setVisit(step, index, { ...settled(visit), arrivedAtMs });
   } else if (gapM <= visit.closestM - CLOSER_M) {
-    setVisit(step, index, { ...visit, arrivedAtMs: now.atMs, closestM: gapM });
+    delayArrival(step, index, now.atMs, gapM);
   }
 }
 

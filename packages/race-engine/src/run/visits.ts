@@ -22,7 +22,7 @@ function pointAtNext({ race, state }: Step): void {
   state.nextIndex = next;
 }
 
-/** Every change of visits goes through here, so that the reminders follow it. */
+/** Changes of visits go through here, so that the reminders follow them. */
 export function setVisits(step: Step, visits: (VisitRecord | null)[]): void {
   step.state.visits = visits;
   pointAtNext(step);
@@ -33,6 +33,16 @@ export function setVisit(step: Step, index: number, visit: VisitRecord | null): 
   const visits = [...step.state.visits];
   visits[index] = visit;
   setVisits(step, visits);
+}
+
+/** While the runner walks in, which only a rule that starts at this checkpoint has to follow. */
+export function delayArrival(step: Step, index: number, arrivedAtMs: number, closestM: number): void {
+  const { race, state } = step;
+  const visit = state.visits[index]!;
+  state.visits = state.visits.slice();
+  state.visits[index] = { ...visit, arrivedAtMs, closestM };
+  if (race.plan!.fuelingRules.some((rule) => rule.startAfterCheckpointId === visit.checkpointId))
+    alignReminders(step);
 }
 
 export function settled({ closestM, ...visit }: VisitRecord): VisitRecord {
