@@ -11,7 +11,7 @@ const config: ExpoConfig = {
   name: "Ultra Companion",
   slug: "ultra-companion",
   scheme: "ultracompanion",
-  version: "0.1.0",
+  version: "0.2.0",
   icon: "./assets/icon.png",
   orientation: "portrait",
   userInterfaceStyle: "automatic",
