@@ -98,7 +98,10 @@ test("a runner hears the race, is warned of the battery, and sleeps until woken"
   await goTo(phone, { metres: [7_850, 8_000], minutes: [47, 48] });
   await goTo(phone, { metres: [8_000, 8_000], minutes: [48, 50] });
   await reviewBothSizes(page, "nap-offer");
-  await phone.tap(/^Nap Sleep until/);
+  await expect(phone.button(/^Nap Sleep until/)).toBeAttached();
+  await expect(phone.button("Nap")).toBeInViewport();
+  await phone.tap("Nap");
+  await expect(phone.part("nap-cost")).toContainText("This nap costs you no time.");
   await phone.tap("Start the nap");
   await expect(phone.text(/^Alarm in 2 h 4\d min$/)).toBeVisible();
   const sleeping = `Sleeping until ${await phone.part("nap-alarm").innerText()}`;

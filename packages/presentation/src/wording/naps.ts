@@ -15,17 +15,28 @@ export function describeAlarm(wakeAtMs: number, { zone }: Pick<Viewpoint, "zone"
   return `The alarm was set for ${formatClock(wakeAtMs, zone, wakeAtMs)}`;
 }
 
-/** The cutoff as it would stand after the nap, and a line on how it stands without it. */
+/** The cutoff as it would stand after the nap, and a line on what the nap changes. */
 export function describeNapCost(
   cost: NapCost | null,
   viewpoint: Viewpoint,
-): { cutoff: CutoffView | null; note: string } {
-  if (!cost) return { cutoff: null, note: "There is no cutoff ahead." };
-  const without = describeVerdict(cost.awake);
-  return {
-    cutoff: describeCutoff(cost.asleep, viewpoint, cost.name),
-    note: without ? `Without the nap: ${without}.` : "What a nap costs is not known until your position is.",
-  };
+): { cutoff: CutoffView | null; note: ColoredText } {
+  const muted = (text: string): ColoredText => ({ text, color: "muted" });
+  if (!cost) return { cutoff: null, note: muted("There is no cutoff ahead.") };
+  if ("bellAtMs" in cost) {
+    const bell = `the ${formatClock(cost.bellAtMs, viewpoint.zone, cost.bellAtMs)} bell`;
+    const note: ColoredText =
+      cost.spareS < 60
+        ? { text: `You would miss ${bell}.`, color: "behind" }
+        : muted(`That is ${formatTimeSpan(cost.spareS)} before ${bell}.`);
+    return { cutoff: null, note };
+  }
+  const { name, awake, asleep } = cost;
+  const cutoff = describeCutoff(asleep, viewpoint, name);
+  const without = describeVerdict(awake);
+  if (!without) return { cutoff, note: muted("What a nap costs is not known until your position is.") };
+  // Within a planned stop, sleep can even gain time in the night ahead.
+  const isFree = asleep.marginS !== null && awake.marginS !== null && awake.marginS - asleep.marginS < 60;
+  return { cutoff, note: muted(isFree ? "This nap costs you no time." : `Without the nap: ${without}.`) };
 }
 
 export function describeNapLimit({ longestS, by }: NapLimit): ColoredText {

@@ -3,6 +3,7 @@ import { countItems, leavesForCutoff, secondsUntil } from "./checkpoints";
 import { describeVerdict, type Paces, threatOf } from "./cutoffs";
 import { formatRoughDelta, formatTimeSpan } from "./durations";
 import { formatNearDistance, paceParts } from "./measures";
+import { deltaAgainstNewPlan } from "./newPlan";
 import { describeNotice } from "./notices";
 import { formatCount } from "./numbers";
 import { PHASE_NAMES } from "./phases";
@@ -47,12 +48,14 @@ function sayNeededPace({ neededSPerKm }: Paces, { units }: Viewpoint): string {
 }
 
 function sayApproach(detail: CheckpointDetail, readout: Readout, viewpoint: Viewpoint): string {
+  const { deltaS } = detail;
   const threat = threatOf(readout);
   const stayS = leavesForCutoff(detail) ? secondsUntil(detail.leaveByMs!, viewpoint) : null;
   const itemCount = countItems(detail).left;
   return sentences(
     `Arriving at ${detail.checkpoint.name}`,
-    detail.deltaS !== null && `You are ${aloud(formatRoughDelta(detail.deltaS))}`,
+    deltaS !== null &&
+      `You are ${aloud(readout.newPlan ? deltaAgainstNewPlan(deltaS).text : formatRoughDelta(deltaS))}`,
     sayVerdict(detail, "Cutoff"),
     threat && threat.index !== detail.index && sayVerdict(threat, `${threat.checkpoint.name} cutoff`),
     stayS !== null &&

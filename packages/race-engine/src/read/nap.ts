@@ -1,6 +1,6 @@
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { Race } from "../course/race";
-import type { CheckpointReadout, CutoffReadout, Readout } from "../readoutTypes";
+import type { CutoffReadout, Readout } from "../readoutTypes";
 import { LONGEST_NAP_MS, napUntil } from "../run/nap";
 import { isResting, nextBellMs, type RunState } from "../run/state";
 import { readingTimeMs } from "./checkpoint";
@@ -8,11 +8,14 @@ import { readCutoff } from "./cutoff";
 import { findKeyIndex } from "./cutoffSurvey";
 
 /** The cutoff that would matter most after a nap, with it and without it. */
-export interface NapCost {
+interface CutoffCost {
   name: string;
   awake: CutoffReadout;
   asleep: CutoffReadout;
 }
+
+/** In a backyard's camp, what matters is the next bell. */
+export type NapCost = CutoffCost | { bellAtMs: number; spareS: number };
 
 export interface NapLimit {
   /** In whole minutes. Zero where no nap is safe. */
@@ -23,10 +26,17 @@ export interface NapLimit {
 const LONG_STOP_S = 30 * 60;
 const GETTING_READY_MS = 10 * MINUTE_MS;
 const FIRST_WHISTLE_MS = 3 * MINUTE_MS;
+const SHORTEST_CAMP_NAP_MS = 2 * MINUTE_MS;
 
 /** Null with no cutoff ahead. */
 export function readNapCost(race: Race, state: RunState, nowMs: number, wakeAtMs: number): NapCost | null {
   const atMs = readingTimeMs(state, nowMs);
+  const bellAtMs = isResting(race, state) ? nextBellMs(race, state, atMs) : null;
+  if (bellAtMs !== null) return { bellAtMs, spareS: (bellAtMs - wakeAtMs) / 1000 };
+  return readCutoffCost(race, state, atMs, wakeAtMs);
+}
+
+function readCutoffCost(race: Race, state: RunState, atMs: number, wakeAtMs: number): CutoffCost | null {
   const sleeping = { ...state, nap: napUntil(race, state, atMs, wakeAtMs) };
   const index = race.plan ? findKeyIndex(race, sleeping, atMs) : null;
   if (index === null) return null;
@@ -45,7 +55,7 @@ export function readNapLimit(race: Race, state: RunState, nowMs: number): NapLim
     return { longestS: Math.max(0, Math.floor(leftMs / MINUTE_MS)) * 60, by: "bell" };
   }
   const verdictAfter = (minutes: number): CutoffReadout["verdict"] | undefined =>
-    readNapCost(race, state, atMs, atMs + minutes * MINUTE_MS)?.asleep.verdict;
+    readCutoffCost(race, state, atMs, atMs + minutes * MINUTE_MS)?.asleep.verdict;
   if (!verdictAfter(0)) return null;
   let [safeMin, unsafeMin] = [0, LONGEST_NAP_MS / MINUTE_MS + 1];
   while (unsafeMin - safeMin > 1) {
@@ -56,11 +66,15 @@ export function readNapLimit(race: Race, state: RunState, nowMs: number): NapLim
   return { longestS: safeMin * 60, by: "cutoff" };
 }
 
-/** In a long planned stop: when to get up in order to leave on time. */
-export function plannedWakeMs(here: CheckpointReadout | null, nowMs: number): number | null {
+/** In a long planned stop, or a backyard's camp: when to get up in order to leave on time. */
+export function plannedWakeMs({ here, lap, atMs }: Readout): number | null {
+  if (lap?.resting && lap.nextBellMs !== null) {
+    const whistleMs = lap.nextBellMs - FIRST_WHISTLE_MS;
+    return whistleMs - atMs >= SHORTEST_CAMP_NAP_MS ? whistleMs : null;
+  }
   if (!here?.leaveByMs || (here.checkpoint.plannedStopS ?? 0) < LONG_STOP_S) return null;
   const wakeAtMs = Math.floor((here.leaveByMs - GETTING_READY_MS) / MINUTE_MS) * MINUTE_MS;
-  return wakeAtMs - nowMs >= GETTING_READY_MS ? wakeAtMs : null;
+  return wakeAtMs - atMs >= GETTING_READY_MS ? wakeAtMs : null;
 }
 
 export function readNap({ nap, endedAtMs }: RunState, nowMs: number): Readout["nap"] {

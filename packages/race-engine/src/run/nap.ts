@@ -6,6 +6,7 @@ import { noteSleep } from "../forecast/form";
 import { isPositionStale } from "../read/phase";
 import { JUMP_M } from "../tracking/gpsFilter";
 import { timedTaskDueMs } from "./reminderPlan";
+import { skipReminders } from "./reminders";
 import { isPastFinish, type RunState, type Step, totalDistanceM, unpausedMs } from "./state";
 
 /** It lasts until the runner says that they are awake or moves on, however long after the alarm that is. */
@@ -67,9 +68,13 @@ function lieDown(state: RunState, nap: Nap): void {
   );
 }
 
-export function beginNap({ race, state }: Step, wakeAtMs: number): void {
-  if (canNap(race, state, state.clockMs) && wakeAtMs > state.clockMs)
-    lieDown(state, napUntil(race, state, state.clockMs, wakeAtMs));
+/** Fuel that was called for and left is skipped, since its rule comes round again. A task does not. */
+export function beginNap(step: Step, wakeAtMs: number): void {
+  const { race, state } = step;
+  if (!canNap(race, state, state.clockMs) || wakeAtMs <= state.clockMs) return;
+  const left = state.openReminders.filter(({ ruleId, status }) => ruleId !== undefined && status === "fired");
+  skipReminders(step, left.map(({ id }) => id));
+  lieDown(state, napUntil(race, state, state.clockMs, wakeAtMs));
 }
 
 /** A rule that came due in the nap, however often, comes once now and counts on from there. */

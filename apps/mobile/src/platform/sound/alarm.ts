@@ -33,7 +33,9 @@ export const alarm: Alarm = {
   stop: () =>
     inTurn(async () => {
       player?.pause();
+      // `remove` only takes it off the module's list. The decoder goes with `release`.
       player?.remove();
+      player?.release();
       player = undefined;
       await releaseAudio(alarm);
     }),

@@ -27,7 +27,8 @@ jest.mock("expo-audio", () => ({
       playing: false,
       play: () => (player.playing = mockAudio.isActive),
       pause: () => (player.playing = false),
-      remove: () => mockAudio.players.pop(),
+      remove: () => undefined,
+      release: () => mockAudio.players.pop(),
     };
     mockAudio.players.push(player);
     return player;

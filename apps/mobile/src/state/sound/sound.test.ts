@@ -96,6 +96,14 @@ test("the voice tells of a cutoff, reminders and the approach, in words for the 
   assert.deepEqual(more, []);
 });
 
+test("the voice says when the delta is against a new plan", async () => {
+  const phone = await listening();
+  await phone.travel(runningBetween(0, 10));
+  await phone.glance({ type: "setGoal", finishAtMs: at(600) });
+  await phone.travel(runningBetween(10, 41));
+  assert.match(phone.device.spoken.join(" "), /You are \d+ minutes ahead of new plan\./);
+});
+
 test("the voice tells of leaving the course and of rejoining it", async () => {
   const phone = await listening();
   const astray = (minute: number) => 100 * Math.max(0, 3 - Math.abs(minute - 8));

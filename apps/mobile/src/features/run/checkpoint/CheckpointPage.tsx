@@ -8,15 +8,14 @@ import { DropOutRow } from "../controls/DropOutRow";
 import { selectNextStep } from "../controls/nextStep";
 import { StepButton } from "../controls/StepButton";
 import { UndoKey } from "../controls/UndoKey";
-import { StationCrewCard } from "../crew/CrewRows";
-import { StationNap } from "../nap/NapRow";
+import { NapKey } from "../nap/NapRow";
 import { LONG_TITLE } from "../PlaceAndTime";
-import { PlannedStopRow } from "../replan/StopDialogs";
 import { useView, type Select } from "../useView";
 import { Checklists } from "./Checklists";
 import { IntakeCard } from "./IntakeCard";
 import { NextLegCard } from "./NextLegCard";
 import { StatusCard } from "./StatusCard";
+import { StopActions } from "./StopActions";
 import { VisitCorrections } from "./VisitCorrections";
 
 export function CheckpointPage({
@@ -62,7 +61,7 @@ export function CheckpointPage({
         current &&
         step?.checkpointId === checkpoint.id && (
           <Row align="stretch">
-            <UndoKey />
+            <UndoKey>{moment === "here" && <NapKey />}</UndoKey>
             <Column grow>
               <StepButton step={step} />
             </Column>
@@ -97,16 +96,13 @@ export function CheckpointPage({
       )}
       <StatusCard race={race} select={select} />
       {light && <Panel tone="warning" icon="flashlight" title={light} />}
-      {moment === "here" && <StationNap planned />}
       {moment === "passed" && <VisitCorrections select={select} />}
       {moment !== "here" && notes}
       <Checklists select={select} />
       {moment === "here" && notes}
-      {moment === "here" && <StationNap />}
-      {moment === "here" && <StationCrewCard />}
       <NextLegCard select={select} />
+      <StopActions select={select} />
       <IntakeCard race={race} select={select} />
-      <PlannedStopRow select={select} />
       {moment === "here" && <VisitCorrections select={select} />}
       {moment !== "beforeRace" && (
         <ListCard>

@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from "react";
-import { Dialog, IconButton, ListCard, ListRow } from "../../../design-system";
+import { Dialog, IconButton, ListCard, ListRow, Section } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { useAppSelector } from "../../../state/hooks";
 import { selectReadout } from "../../../state/run/selectors";
@@ -57,48 +57,50 @@ export function RunOptions(): ReactElement | null {
                   onPress={closeAnd(() => command({ type: "undo" }))}
                 />
               )}
+              {mayNap && <NapRow onPress={close} />}
               {isShared && <JustSlowRow />}
               {mayMessage && <MessageCrewRow onPress={close} />}
-              {mayNap && <NapRow onPress={close} />}
             </ListCard>
           )}
           <PlanOptions onOpen={setShown} onClose={close} />
-          <ListCard>
-            <ListRow
-              icon="time-outline"
-              title="Start time"
-              subtitle={start.time}
-              onPress={() => setShown("startTime")}
-            />
-            {start.cutoffsMoved !== null && (
+          <Section title="This run">
+            <ListCard>
               <ListRow
-                icon="hourglass-outline"
-                title="Cutoffs"
-                subtitle={start.cutoffsMoved ? "Moved to this run" : "The race's own"}
-                onPress={() => setShown("cutoffs")}
+                icon="time-outline"
+                title="Start time"
+                subtitle={start.time}
+                onPress={() => setShown("startTime")}
               />
-            )}
-            {laps && (
+              {start.cutoffsMoved !== null && (
+                <ListRow
+                  icon="hourglass-outline"
+                  title="Cutoffs"
+                  subtitle={start.cutoffsMoved ? "Moved to this run" : "The race's own"}
+                  onPress={() => setShown("cutoffs")}
+                />
+              )}
+              {laps && (
+                <ListRow
+                  icon="repeat"
+                  title="Laps done"
+                  subtitle={String(laps.completed)}
+                  onPress={() => setShown("lapCount")}
+                />
+              )}
               <ListRow
-                icon="repeat"
-                title="Laps done"
-                subtitle={String(laps.completed)}
-                onPress={() => setShown("lapCount")}
+                icon="lock-closed-outline"
+                title="Lock screen"
+                onPress={closeAnd(() => navigation.navigate("LockScreenPreview"))}
               />
-            )}
-            <ListRow
-              icon="lock-closed-outline"
-              title="Lock screen"
-              onPress={closeAnd(() => navigation.navigate("LockScreenPreview"))}
-            />
-            <ListRow
-              icon="list-outline"
-              title="History"
-              onPress={closeAnd(() => navigation.navigate("History"))}
-            />
-            <ListRow icon="flag-outline" title="Finish run" onPress={closeAnd(confirmFinish)} />
-            {start.gunMs !== null && <DropOutRow onPress={close} />}
-          </ListCard>
+              <ListRow
+                icon="list-outline"
+                title="History"
+                onPress={closeAnd(() => navigation.navigate("History"))}
+              />
+              <ListRow icon="flag-outline" title="Finish run" onPress={closeAnd(confirmFinish)} />
+              {start.gunMs !== null && <DropOutRow onPress={close} />}
+            </ListCard>
+          </Section>
         </Dialog>
       )}
       {shown === "lapCount" && laps && <LapCountDialog {...laps} onClose={close} />}

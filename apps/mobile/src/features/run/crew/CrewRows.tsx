@@ -1,7 +1,7 @@
 import { JUST_SLOW } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { useAppNavigation } from "../../../components/routes";
-import { ListCard, ListRow, useAttempt } from "../../../design-system";
+import { ListRow, useAttempt } from "../../../design-system";
 import { useAppDispatch, useAppSelector } from "../../../state/hooks";
 import { selectRecordedRun } from "../../../state/run/selectors";
 import { selectMessagingRun, sayOk } from "../../../state/share/messages";
@@ -42,16 +42,5 @@ export function MessageCrewRow({ onPress }: { onPress?: () => void }): ReactElem
       subtitle={hasNeeds ? status : undefined}
       onPress={open}
     />
-  );
-}
-
-export function StationCrewCard(): ReactElement | null {
-  const [mayMessage, isShared] = [useAppSelector(selectMayMessage), useAppSelector(selectIsShared)];
-  if (!mayMessage) return null;
-  return (
-    <ListCard>
-      {isShared && <JustSlowRow />}
-      <MessageCrewRow />
-    </ListCard>
   );
 }

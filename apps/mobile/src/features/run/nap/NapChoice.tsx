@@ -75,7 +75,11 @@ export function NapChoice({ onChosen }: { onChosen: () => void }): ReactElement 
       <Card testID="nap-cost">
         <Figure {...alarm} size="figureXl" testID="nap-alarm" />
         {cost?.cutoff && <CutoffLine {...cost.cutoff} testID="nap-cutoff" />}
-        <Text color="muted">{cost?.note}</Text>
+        {cost && (
+          <Text variant={cost.note.color === "behind" ? "heading" : "body"} color={cost.note.color}>
+            {cost.note.text}
+          </Text>
+        )}
         {limit && (
           <Text testID="nap-limit" variant="heading" color={limit.color}>
             {limit.text}

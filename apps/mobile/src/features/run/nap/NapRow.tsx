@@ -2,11 +2,12 @@ import { describeSleeping, formatClock } from "@ultra/presentation";
 import { canNap, plannedWakeMs } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { useAppNavigation } from "../../../components/routes";
-import { ListCard, ListRow } from "../../../design-system";
+import { ListRow } from "../../../design-system";
 import { selectNowMs } from "../../../state/app/slice";
 import { useAppSelector } from "../../../state/hooks";
 import { selectActiveRun, selectReadout } from "../../../state/run/selectors";
 import type { RootState } from "../../../state/types";
+import { Key } from "../controls/Key";
 import { useView } from "../useView";
 
 export function selectMayNap(state: RootState): boolean {
@@ -15,7 +16,8 @@ export function selectMayNap(state: RootState): boolean {
 }
 
 export function selectPlannedWakeMs(state: RootState): number | null {
-  return plannedWakeMs(selectReadout(state)?.here ?? null, selectNowMs(state));
+  const readout = selectReadout(state);
+  return readout && plannedWakeMs(readout);
 }
 
 export function NapRow({ onPress }: { onPress?: () => void }): ReactElement {
@@ -32,14 +34,11 @@ export function NapRow({ onPress }: { onPress?: () => void }): ReactElement {
   return <ListRow icon="moon-outline" title="Nap" subtitle={sleeping ?? offer ?? undefined} onPress={open} />;
 }
 
-/** A long planned stop offers its nap above the lists. Any other has it below them. */
-export function StationNap({ planned = false }: { planned?: boolean }): ReactElement | null {
-  const belongsHere = useAppSelector(
-    (state) => selectMayNap(state) && planned === (selectPlannedWakeMs(state) !== null),
-  );
-  return belongsHere ? (
-    <ListCard>
-      <NapRow />
-    </ListCard>
+/** A long planned stop offers its nap beside the main button, where it pushes no checklist off the screen. */
+export function NapKey(): ReactElement | null {
+  const navigation = useAppNavigation();
+  const isOffered = useAppSelector((state) => selectMayNap(state) && selectPlannedWakeMs(state) !== null);
+  return isOffered ? (
+    <Key icon="moon" label="Nap" name="Nap" onPress={() => navigation.navigate("Nap")} />
   ) : null;
 }

@@ -22,7 +22,10 @@ const UNSEEN: Record<Alarm["system"], string[]> = {
     "Turn the volume up, and take earphones out.",
     "If the app gets closed, silent mode or a Focus can mute it. Switch both off.",
   ],
-  android: ["Turn the alarm volume up.", "Force-stopping the app removes the alarm."],
+  android: [
+    "Turn the alarm and media volumes up, and take earphones out.",
+    "Force-stopping the app removes the alarm.",
+  ],
   browser: [
     "In a browser it rings only while this page is open and the screen is on. Set a clock alarm too.",
   ],

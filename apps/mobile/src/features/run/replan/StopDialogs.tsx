@@ -1,10 +1,8 @@
 import { checkForecastCutoffs, describePlannedStop, formatClock } from "@ultra/presentation";
-import type { CheckpointDetail } from "@ultra/race-engine";
 import type { Checkpoint } from "@ultra/schema";
 import { useState, type ReactElement } from "react";
 import { Button, Dialog, ListCard, ListRow, Text } from "../../../design-system";
 import { useCommand } from "../useCommand";
-import { useView, type Select } from "../useView";
 import { CutoffCheckLines } from "./CutoffCheckLines";
 import { MinutesStepper } from "./MinutesStepper";
 import { usePlanAhead } from "./usePlanAhead";
@@ -67,22 +65,17 @@ export function StopsDialog({ onClose }: { onClose: () => void }): ReactElement 
   );
 }
 
-export function PlannedStopRow({ select }: { select: Select<CheckpointDetail> }): ReactElement | null {
-  const checkpoint = useView(select, (detail) => (detail.canChangeStop ? detail.checkpoint : null));
+export function PlannedStopRow({ checkpoint }: { checkpoint: Checkpoint }): ReactElement {
   const [isOpen, setOpen] = useState(false);
   return (
-    checkpoint && (
-      <>
-        <ListCard>
-          <ListRow
-            icon="cafe-outline"
-            title="Change this stop"
-            subtitle={describePlannedStop(checkpoint.plannedStopS ?? 0)}
-            onPress={() => setOpen(true)}
-          />
-        </ListCard>
-        {isOpen && <StopDialog checkpoint={checkpoint} onClose={() => setOpen(false)} />}
-      </>
-    )
+    <>
+      <ListRow
+        icon="cafe-outline"
+        title="Change this stop"
+        subtitle={describePlannedStop(checkpoint.plannedStopS ?? 0)}
+        onPress={() => setOpen(true)}
+      />
+      {isOpen && <StopDialog checkpoint={checkpoint} onClose={() => setOpen(false)} />}
+    </>
   );
 }
