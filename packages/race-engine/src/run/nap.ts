@@ -73,7 +73,10 @@ export function beginNap(step: Step, wakeAtMs: number): void {
   const { race, state } = step;
   if (!canNap(race, state, state.clockMs) || wakeAtMs <= state.clockMs) return;
   const left = state.openReminders.filter(({ ruleId, status }) => ruleId !== undefined && status === "fired");
-  skipReminders(step, left.map(({ id }) => id));
+  skipReminders(
+    step,
+    left.map(({ id }) => id),
+  );
   lieDown(state, napUntil(race, state, state.clockMs, wakeAtMs));
 }
 

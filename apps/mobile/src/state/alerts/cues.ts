@@ -13,7 +13,7 @@ import { WINDOW_SIZE, type Cue } from "./alertWindow";
 const WARNINGS_MIN = [3, 2, 1, 0];
 const LEAST_STOP_MS = 4 * MINUTE_MS;
 const LEAVE_CALL_HOLDS_MS = 30 * MINUTE_MS;
-const RING_EVERY_MS = 30_000;
+const RINGS_AT_A_RATE = 20;
 const RENEWAL_NOTICE_MS = 15 * MINUTE_MS;
 
 /** Those that are due and unanswered, then a window's worth of each rule, since rules that coincide share places. */
@@ -51,16 +51,24 @@ function bellCues(race: Race, state: RunState, readout: Readout): Cue[] {
     .filter(({ atMs }) => atMs + MINUTE_MS > readout.atMs);
 }
 
+/** The rings thin out, so that one window's worth outlasts a whole cycle of deep sleep. */
+function ringAfterMs(ring: number): number {
+  const beyond = (rates: number): number => Math.max(0, ring - rates * RINGS_AT_A_RATE);
+  const [quick, steady, slow] = [ring - beyond(1), beyond(1) - beyond(2), beyond(2)];
+  return (quick / 2 + steady + slow * 4) * MINUTE_MS;
+}
+
 /** A notification sounds once, so the alarm is a run of them, in the places that the held reminders leave. */
 function alarmCues({ plan: zone }: Race, { nap, atMs }: Readout): Cue[] {
   if (!nap) return [];
   const { wakeAtMs } = nap;
   // The ring before the present one is kept too: Android may be late with it, and the next wake makes up for that.
-  const first = Math.max(0, Math.floor((atMs - wakeAtMs) / RING_EVERY_MS) - 1);
+  let first = 0;
+  while (wakeAtMs + ringAfterMs(first + 2) <= atMs) first++;
   return Array.from({ length: WINDOW_SIZE }, (_, later) => ({
     key: `alarm ${wakeAtMs} ${first + later}`,
     kind: "alarm",
-    atMs: wakeAtMs + (first + later) * RING_EVERY_MS,
+    atMs: wakeAtMs + ringAfterMs(first + later),
     label: TIME_TO_GET_UP,
     alarmForMs: wakeAtMs,
     detail: () => `${describeAlarm(wakeAtMs, { zone })}. It rings until you answer.`,

@@ -58,6 +58,14 @@ for (const name of ["ios", "android"] as const) {
   });
 }
 
+test("a killed app is still ringing an hour and a half after the alarm", async () => {
+  const phone = await asleep("ios");
+  phone.kill();
+  await phone.pass(200 * MINUTE_MS);
+  const minutes = ringMinutes(phone);
+  assert.deepEqual([minutes.length, minutes[20], minutes[40], minutes.at(-1)], [60, 110, 130, 206]);
+});
+
 test("the lock screen reads the nap, and waking early cancels the alarm", async () => {
   const phone = await asleep("ios");
   await phone.pass(MINUTE_MS);
