@@ -120,21 +120,25 @@ function Probably({ stretch, stops, view }: NowProps): ReactElement | null {
   );
 }
 
-/** In silence the runner goes on, so the checkpoints that they should be past by now give way. */
-function stopsAtHand({ stops, view }: NowProps): { label: string; stop: FollowedStop }[] {
+/** With no word of arrivals the runner still goes on, so the checkpoints that they should be past by now give way. */
+function stopsAtHand({ run, stops, view }: NowProps): { label: string; stop: FollowedStop }[] {
+  const isByPlan = !run.readout && !run.sightingForecast;
   const here = stops.find(({ moment }) => moment === "here");
   const next = stops.find(isToCome) ?? stops.find(({ nextLap }) => nextLap);
   const overdue = view.situation === "overdue" && findOverdueStop(stops, view.nowMs);
   const isPast = ({ likely }: FollowedStop): boolean =>
-    isSilent(view.situation) && !!likely && likely.lateMs < view.nowMs;
+    (isByPlan || isSilent(view.situation)) && !!likely && likely.lateMs < view.nowMs;
   const hasMovedOn = next && isPast(next);
   const probable = hasMovedOn && stops.find((stop) => isToCome(stop) && !isPast(stop));
   const hasTime = next && (next.etaMs ?? next.likely ?? next.nextLap) !== null;
+  const byPlan = isByPlan && run.position ? "Next by the plan" : null;
   return [
     !hasMovedOn && here && { label: "Reached", stop: here },
-    !hasMovedOn && hasTime && next !== here && { label: "Next checkpoint", stop: comingVisit(next) },
+    !hasMovedOn &&
+      hasTime &&
+      next !== here && { label: byPlan ?? "Next checkpoint", stop: comingVisit(next) },
     overdue && { label: "Not reported at", stop: overdue },
-    probable && { label: overdue ? "After that" : "Probably next", stop: probable },
+    probable && { label: overdue ? "After that" : (byPlan ?? "Probably next"), stop: probable },
   ].flatMap((shown) => shown || []);
 }
 

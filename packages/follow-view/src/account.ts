@@ -64,11 +64,12 @@ function byPhone(run: FollowedRun, readout: SharedReadout, course: FollowedCours
   const headingOn = isHeadingOn(readout);
   const isAway = readout.inVehicle || (readout.offCourseM ?? 0) >= FAR_OFF_COURSE_M;
 
-  function momentOf({ id, inS }: SharedCheckpoint, index: number): FollowedStop["moment"] {
-    if (isOver(run)) return inS === undefined ? "noArrival" : "passed";
+  function momentOf({ id, inS, arrivalWithheld }: SharedCheckpoint, index: number): FollowedStop["moment"] {
+    const hasCome = inS !== undefined || arrivalWithheld;
+    if (isOver(run)) return hasCome ? "passed" : "noArrival";
     if (readout.atCheckpointId === id && !isAway) return "here";
     if (index === nextIndex) return "next";
-    if (inS !== undefined) return "passed";
+    if (hasCome) return "passed";
     return index < nextIndex ? "noArrival" : "ahead";
   }
 

@@ -141,6 +141,8 @@ export type Run = z.infer<typeof runSchema>;
 export const pointBatchSchema = z.object({
   points: z.array(trackPointSchema).max(LIMITS.pointsPerBatch, "A batch holds at most 1,000 points"),
   readout: sharedReadoutSchema.optional(),
+  /** On the same clock as the readout. It tells a slow clock from an old readout. */
+  sentAt: instantSchema.optional(),
 });
 export type PointBatch = z.infer<typeof pointBatchSchema>;
 

@@ -47,6 +47,8 @@ export const sharedCheckpointSchema = z.object({
   inS: z.number().optional(),
   outS: z.number().optional(),
   estimated: z.boolean().optional(),
+  /** Set by the server in place of `inS`, for an arrival from before the link was made. */
+  arrivalWithheld: z.boolean().optional(),
   forecastS: windowSchema.optional(),
   /** For a checkpoint that has been reached on this lap, and comes round again. */
   nextLapS: windowSchema.optional(),
@@ -116,7 +118,13 @@ export const sharedReadoutSchema = z.object({
   /** When the runner should leave the station that they are in. */
   leaveByS: z.number().optional(),
   next: z
-    .object({ checkpointId: localIdSchema, etaS: z.number(), etaGap: etaGapSchema.optional() })
+    .object({
+      checkpointId: localIdSchema,
+      etaS: z.number(),
+      etaGap: etaGapSchema.optional(),
+      /** The GPS is dead, and times go by the stations that the runner has tapped. */
+      byStations: z.boolean().optional(),
+    })
     .nullable(),
   /** The cutoff ahead that matters most. Its paces are averages over the same ground to go. */
   keyCutoff: z

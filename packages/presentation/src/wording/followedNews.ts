@@ -141,8 +141,7 @@ function sentencesFor(run: FollowedRun, view: FollowerViewpoint, stops: readonly
       return [notRun || "The phone did not see the whole course run."];
     case "locating": {
       const byStations =
-        stops.some(({ likely, cutoff }) => likely && cutoff?.verdict) &&
-        "Times and margins go by the stations that the runner has tapped.";
+        readout?.next?.byStations && "Times and margins go by the stations that the runner has tapped.";
       if (!position) return ["The phone is in touch, but has had no GPS fix yet.", byStations];
       return [
         `The phone is in touch, but has had no GPS fix since ${formatClock(Date.parse(position.t), view.zone, view.nowMs)}.`,
@@ -184,8 +183,11 @@ export function explainSituation(
   stops: readonly FollowedStop[] = [],
 ): string | null {
   const isReversed = run.readout?.reversed && run.readout.state !== "finished";
+  const isByPlanAlone =
+    run.position && !run.readout && !run.sightingForecast && stops.some(({ likely }) => likely);
   return paragraph([
     ...sentencesFor(run, view, stops),
+    isByPlanAlone && "Only positions have come, so times here go by the plan and not by the runner's pace.",
     isReversed &&
       "The runner is going round the other way, so the checkpoints are in the order that they meet them.",
   ]);

@@ -1,4 +1,5 @@
 import type { FollowedRun, Phase } from "@ultra/schema";
+import { BY_STATION_TIMES } from "./checkpoints";
 import { describeSleeping } from "./naps";
 import { PHASE_NAMES } from "./phases";
 import type { ColoredText, Viewpoint } from "./phrases";
@@ -53,6 +54,8 @@ export function sharedWakeAtMs({ readout }: FollowedRun): number | null {
 export function nameSituation(run: FollowedRun, view: FollowerViewpoint): ColoredText {
   const wakeAtMs = view.situation === "sleeping" ? sharedWakeAtMs(run) : null;
   const name = SITUATION_NAMES[view.situation];
+  if (view.situation === "locating" && run.readout?.next?.byStations)
+    return { ...name, text: BY_STATION_TIMES };
   if (wakeAtMs === null) return name;
   return wakeAtMs > view.nowMs
     ? { ...name, text: describeSleeping(wakeAtMs, view) }

@@ -79,6 +79,7 @@ export function stopTime(stop: FollowedStop, view: FollowerViewpoint): LabelledT
     return labelledTime(stop.estimated ? "Passed about" : "Arrived", stop.arrivedAtMs, view);
   if (stop.moment === "noArrival") return labelledTime("No arrival", null, view);
   if (stop.moment === "passed") return labelledTime("Passed", null, view);
+  if (stop.moment === "here") return labelledTime("Arrived", null, view);
   if (stop.etaMs === null)
     return labelledTime(stop.plannedAtMs === null ? "No time" : "Planned", stop.plannedAtMs, view);
   return { ...labelledTime("ETA", stop.etaMs, view), ...(stop.isEtaRed && { color: "behind" }) };
@@ -86,7 +87,7 @@ export function stopTime(stop: FollowedStop, view: FollowerViewpoint): LabelledT
 
 export function stopCountdown(stop: FollowedStop, view: FollowerViewpoint): StopFact | null {
   const { moment, arrivedAtMs, likely, etaMs, plannedAtMs } = stop;
-  if (moment === "passed" && arrivedAtMs === null) return null;
+  if ((moment === "passed" || moment === "here") && arrivedAtMs === null) return null;
   const atMs = arrivedAtMs ?? likely?.middleMs ?? etaMs ?? plannedAtMs;
   if (atMs === null || moment === "noArrival") return null;
   const untilS = (atMs - view.nowMs) / 1_000;

@@ -1,4 +1,5 @@
 import type { FollowedRun, SharedCheckpoint, Sighting } from "@ultra/schema";
+import type { LatLon } from "../course/geometry";
 
 /** What the phone last knew for certain, which a crew's sighting is weighed against. */
 export interface LastWord {
@@ -11,10 +12,17 @@ export interface LastWord {
   cutoffShiftMs: number;
   /** Earlier laps included. */
   distanceM: number;
+  /** How much of that this phone did not see run. */
+  skippedM: number;
+  /** The last position, where no figures came with it. */
+  place?: LatLon;
   /** From 0. */
   lap: number;
   reversed: boolean;
-  checkpoints: Pick<SharedCheckpoint, "id" | "inS" | "outS" | "distanceM" | "plannedS" | "stopS">[];
+  checkpoints: Pick<
+    SharedCheckpoint,
+    "id" | "inS" | "outS" | "arrivalWithheld" | "distanceM" | "plannedS" | "stopS"
+  >[];
 }
 
 // Less than this is the time that an upload took.
@@ -30,14 +38,17 @@ export function readLastWord(run: FollowedRun, plannedStartMs: number): LastWord
   const { readout, position } = run;
   const started = readout?.startedAt ?? run.startedAt;
   const startedAtMs = started ? Date.parse(started) : plannedStartMs;
-  const checkpoints = (readout?.checkpoints ?? []).map(({ id, inS, outS, distanceM, plannedS, stopS }) => ({
-    id,
-    inS,
-    outS,
-    distanceM,
-    plannedS,
-    stopS,
-  }));
+  const checkpoints = (readout?.checkpoints ?? []).map(
+    ({ id, inS, outS, arrivalWithheld, distanceM, plannedS, stopS }) => ({
+      id,
+      inS,
+      outS,
+      arrivalWithheld,
+      distanceM,
+      plannedS,
+      stopS,
+    }),
+  );
   const cutoffShiftMs = (readout?.cutoffShiftS ?? 0) * 1000;
   const isPlaced = readout && position && readout.phase !== "locating";
   return {
@@ -52,6 +63,8 @@ export function readLastWord(run: FollowedRun, plannedStartMs: number): LastWord
     gunMs: Math.min(startedAtMs, plannedStartMs + cutoffShiftMs),
     cutoffShiftMs,
     distanceM: readout?.distanceM ?? 0,
+    skippedM: readout?.skippedM ?? 0,
+    ...(!readout && position && { place: { lat: position.lat, lon: position.lon } }),
     lap: readout?.lap ? Math.max(0, readout.lap.current - (readout.lap.resting ? 2 : 1)) : 0,
     reversed: readout?.reversed ?? false,
     checkpoints,

@@ -1,5 +1,6 @@
 import type { Sighting } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
+import { distanceBetweenM, type LatLon } from "../course/geometry";
 import { TOP_SPEED_M_PER_S } from "../tracking/gpsFilter";
 import { type LastWord, sightingTimes } from "./lastWord";
 
@@ -10,7 +11,7 @@ export type SightingFault =
   | { kind: "clashes"; field: "arrivedAt" | "leftAt"; withCheckpointId: string };
 
 interface SightedCourse {
-  checkpoints: readonly { id: string; distanceM: number }[];
+  checkpoints: readonly { id: string; distanceM: number; crew?: { place?: LatLon } }[];
   repeatsEachLap: boolean;
 }
 
@@ -41,10 +42,15 @@ export function findSightingFault(
   if (lastAtMs < arrivedAtMs) return { kind: "leftBeforeArriving", field: "leftAt" };
   if (arrivedAtMs < word.gunMs) return { kind: "beforeStart", field: "arrivedAt" };
   if (!canCover(hereM, word.gunMs, arrivedAtMs)) return { kind: "tooSoonAfterStart", field: "arrivedAt" };
+  const station = course.checkpoints.find(({ id }) => id === sighting.checkpointId)?.crew?.place;
+  const straightM = word.place && station ? distanceBetweenM(word.place, station) : 0;
+  if (lastAtMs > word.atMs && !canCover(straightM, word.atMs, lastAtMs))
+    return { kind: "tooSoonAfterPhone", field: "arrivedAt" };
   // On laps, any order is possible, since each sighting may be from another lap.
   if (course.repeatsEachLap) return null;
 
-  const hasFigures = word.checkpoints.length > 0;
+  // A replacement phone reads zero until its first fix, wherever it is.
+  const hasFigures = word.distanceM > 0;
   if (hasFigures && lastAtMs > word.atMs && !canCover(hereM - word.distanceM, word.atMs, lastAtMs))
     return { kind: "tooSoonAfterPhone", field: "arrivedAt" };
 

@@ -17,7 +17,7 @@ const loop = straightPlan({ ...LOOP, courseType: "loop" });
 
 const word = (more: Partial<LastWord> = {}): LastWord => ({
   ...{ startedAtMs: START_MS, gunMs: START_MS, atMs: START_MS, clockAheadMs: 0, cutoffShiftMs: 0 },
-  ...{ distanceM: 0, lap: 0, reversed: false, checkpoints: [] },
+  ...{ distanceM: 0, skippedM: 0, lap: 0, reversed: false, checkpoints: [] },
   ...more,
 });
 
@@ -90,4 +90,13 @@ test("a sighting soon after a replacement phone was started is timed from the gu
     findSightingFault(course, word(), [], seen("cp3", 5), atMinute(60))?.kind,
     "tooSoonAfterStart",
   );
+});
+
+test("a replacement phone that began late in a lap does not make the runner seem laps ahead", () => {
+  const joined = word({ startedAtMs: atMinute(40), atMs: atMinute(45), distanceM: 7_500 });
+  const laps = straightPlan({ ...LAPS, distanceM: 80_000 });
+  const { lap, checkpoints } = forecastFromSightings(laps, joined, [seen("cp1", 72, 72)])!;
+  assert.equal(lap, 2);
+  const toNextMin = checkpoints.find(({ id }) => id === "cp2")!.forecastS![1] / 60 + 40 - 72;
+  assert.ok(toNextMin > 20 && toNextMin < 30, String(toNextMin));
 });

@@ -13,6 +13,7 @@ import { stopPlannedAtS } from "../read/planTimes";
 import { shareWindow } from "../read/shared";
 import { TOP_SPEED_M_PER_S } from "../tracking/gpsFilter";
 import { isNewerThanPhone, type LastWord, sightingTimes } from "./lastWord";
+import { setOffAtMs } from "./setOffTime";
 
 /** A runner may have changed their goal or their stops on the way. Turned round, the race is timed afresh anyway. */
 function planOfWord(plan: PlanContent, word: LastWord): PlanContent {
@@ -43,7 +44,7 @@ function raceOfWord(plan: PlanContent, word: LastWord): Race {
 /** A sighting names no lap, so it is given the one that the runner's pace so far fits best. */
 function likeliestLap(race: Race, word: LastWord, seen: StationTime): { lap: number; beganAtMs: number } {
   const { laps, lengthM, checkpoints } = race;
-  const { startedAtMs } = word;
+  const startedAtMs = setOffAtMs(race, word, seen);
   if (!laps?.repeats) return { lap: 0, beganAtMs: startedAtMs };
   const intoLapM = checkpoints[seen.index]!.distanceM;
   const elapsedMs = seen.arrivedAtMs - startedAtMs;
@@ -103,10 +104,17 @@ export function forecastFromSightings(
   const [newest] = seen;
   if (!newest) return null;
   const { lap, beganAtMs } = likeliestLap(race, word, newest);
-  const told = !laps?.repeats || lap === word.lap ? phoneTimes(race, word) : [];
-  if (phoneKnows(told, newest)) return null;
+  const isPhonesLap = !laps?.repeats || lap === word.lap;
+  const told = isPhonesLap ? phoneTimes(race, word) : [];
+  const hasComeUntimed = word.checkpoints.some(
+    ({ id, arrivalWithheld }) => arrivalWithheld && checkpointIndex(race, id) >= newest.index,
+  );
+  if (phoneKnows(told, newest) || (isPhonesLap && hasComeUntimed)) return null;
 
-  const earlier = [...seen, ...told].filter(
+  // A phone that began out on the course gives the stations behind it the time of its own start.
+  const missedM = beganAtMs < word.startedAtMs ? word.skippedM || word.distanceM : 0;
+  const timed = told.filter(({ index }) => checkpoints[index]!.distanceM >= missedM);
+  const earlier = [...seen, ...timed].filter(
     ({ index, arrivedAtMs }) =>
       index < newest.index && arrivedAtMs > beganAtMs && arrivedAtMs < newest.arrivedAtMs,
   );

@@ -24,5 +24,6 @@ export function probableStretch(
 
 /** When a crew must set off to be at a station before the runner can be. */
 export function crewLeaveByMs({ earlyMs }: LikelyWindow, travelMin: number): number {
-  return earlyMs - travelMin * MINUTE_MS;
+  // A whole minute, so that the countdown ends when the clock shows that time.
+  return (Math.floor(earlyMs / MINUTE_MS) - travelMin) * MINUTE_MS;
 }

@@ -97,6 +97,7 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
             checkpointId: next.checkpoint.id,
             etaS: sinceStartS(next.etaMs),
             ...(next.etaGap && { etaGap: next.etaGap }),
+            ...(next.etaBy === "stations" && { byStations: true }),
           },
     ...(keyCutoff && { keyCutoff: shareKeyCutoff(keyCutoff) }),
     checkpoints: readTimeline(race, state, nowMs).checkpoints.map(shareCheckpoint),

@@ -2,6 +2,7 @@ import type { FollowedRun, Units } from "@ultra/schema";
 import type { Queryable } from "../database/database";
 import type { FollowedPlan } from "../shares/runPlans";
 import { digest } from "../tokens";
+import { withholdUnshared } from "./withholdUnshared";
 
 export interface Link {
   /** The first link's token, whichever of the two was asked for. It stays when the link is carried on. */
@@ -9,7 +10,7 @@ export interface Link {
   runId: string;
   userId: string;
   endsAtMs: number;
-  /** No point from before this may be shown. */
+  /** No point or arrival from before this may be shown. */
   shownFromMs: number;
   plan: FollowedPlan | null;
   /** The only part that followers may see. */
@@ -96,7 +97,7 @@ function toLink(rowJson: string): Link {
         row.position_ms !== null && row.position_ms >= shownFromMs
           ? { t: iso(row.position_ms), lat: row.position_lat, lon: row.position_lon }
           : null,
-      readout: row.readout,
+      readout: withholdUnshared(row.readout, shownFromMs),
       revision: row.revision,
       courseVersion: plan?.version ?? null,
       trackId: digest(row.run_id).slice(0, TRACK_ID_LENGTH),

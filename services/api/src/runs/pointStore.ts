@@ -31,7 +31,7 @@ const FILLS_A_GAP = `(revision = (SELECT revision FROM runs WHERE id = $1) AND c
   (SELECT t FROM points WHERE run_id = $1 AND t >= ${OLDEST} ORDER BY t LIMIT 1) > ${NEWEST}, true))`;
 
 // One late readout may have been held up on the way. A later one that is just as late shows a slow clock, and
-// that finding stands for any that are later still.
+// that finding stands for any that are later still. A first readout is taken at the word of its `sentAt`.
 const LEAD_MS = "(date_part('epoch', $5::timestamptz - $14::timestamptz) * 1000)";
 const FOUND_LEAD_MS = "(readout ->> 'clockAheadMs')::float8";
 const READOUT_WITH_SLOW_CLOCK = `CASE
@@ -40,7 +40,8 @@ const READOUT_WITH_SLOW_CLOCK = `CASE
     THEN $4 || jsonb_build_object('clockAheadMs', round(${LEAD_MS}))
   WHEN ${FOUND_LEAD_MS} < 0
     THEN $4 || jsonb_build_object('clockAheadMs', round(greatest(${LEAD_MS}, ${FOUND_LEAD_MS})))
-  ELSE $4 END`;
+  WHEN readout IS NULL THEN $4
+  ELSE $4 - 'clockAheadMs' END`;
 
 // One statement, and so one round trip. It takes only points that are new, since ON CONFLICT costs a third more.
 // Unless told that they are ($6), it does nothing if any point is held within their span of time. The run must
@@ -83,9 +84,10 @@ function impliedRun({ points, readout }: PointBatch): RunInput {
   return { state, startedAt, endedAt: state === "finished" ? at : undefined };
 }
 
-function withClockLead(readout: SharedReadout, now: Date): FollowedReadout {
-  const clockAheadMs = Date.parse(readout.at) - now.getTime();
-  return clockAheadMs > 0 ? { ...readout, clockAheadMs } : readout;
+function withClockLead(readout: SharedReadout, sentAt: string | undefined, now: Date): FollowedReadout {
+  const clockAheadMs = Date.parse(sentAt ?? readout.at) - now.getTime();
+  const isSlow = sentAt !== undefined && clockAheadMs <= -LONGEST_UPLOAD_MS;
+  return clockAheadMs > 0 || isSlow ? { ...readout, clockAheadMs } : readout;
 }
 
 /** Oldest first, and each time once. */
@@ -136,7 +138,7 @@ export async function storeBatch(
     run.id,
     run.userId,
     `{${upToDateStates.join()}}`,
-    readout && JSON.stringify(withClockLead(readout, now())),
+    readout && JSON.stringify(withClockLead(readout, batch.sentAt, now())),
     readout && new Date(readout.at),
   ];
   const store = (on: Queryable, added: TimedPoint[], areKnownNew: boolean) =>

@@ -52,7 +52,7 @@ function reportRun({ runId, accountId, status, message }: OutboundRun): AppThunk
 
 /** Gives one run its turn at the network. The caller stores how it went. */
 export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
-  return async (dispatch, getState, { api, journal, platform }) => {
+  return async (dispatch, getState, { api, clock, journal, platform }) => {
     const { runId, accountId } = before;
     const beganMs = platform.clock.awakeMs();
     const timeoutMs = (): number | undefined =>
@@ -74,6 +74,7 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
       },
       takeLink: (link) => dispatch(takeLink(runId, link)),
       nowMs: () => platform.clock.nowMs(),
+      runNowMs: () => clock.nowMs(),
       hasTimeLeft: () => platform.clock.awakeMs() - beganMs < TURN_MS,
       async request({ path, ...request }) {
         const reply = await api.request({

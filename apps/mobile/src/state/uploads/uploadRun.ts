@@ -40,7 +40,8 @@ async function sendPoints(
 ): Promise<void> {
   // No position may reach a link that the runner has stopped.
   await sendPendingStop(turn);
-  const body = { points: points.map(toUploadPoint), readout };
+  const sentAt = readout && new Date(turn.runNowMs()).toISOString();
+  const body = { points: points.map(toUploadPoint), readout, sentAt };
   const receipt = await turn.request({ method: "POST", path: "/points", body, schema: pointReceiptSchema });
   turn.change({ sentPoints: turn.run().sentPoints + inOrder });
   turn.change(readReceipt(turn.run(), turn.run().pointCount, receipt));

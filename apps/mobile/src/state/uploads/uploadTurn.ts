@@ -25,6 +25,8 @@ export interface UploadTurn {
   /** Makes the link this run's, and no longer any other's on this phone. */
   takeLink(link: LinkUrls): Promise<void>;
   nowMs(): number;
+  /** On the clock that readouts go by. */
+  runNowMs(): number;
   hasTimeLeft(): boolean;
 }
 
