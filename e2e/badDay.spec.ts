@@ -13,7 +13,7 @@ const plan = (firstCutoffMin: number) =>
     ],
   });
 
-test("wrong taps are taken back, and a doubtful finish is the runner's to settle", async ({
+test("wrong taps are taken back, and a doubtful finish is the runner's to settle @long", async ({
   phone,
   page,
 }) => {

@@ -27,7 +27,7 @@ test("Acceptance 9: Gear from link", async ({ phone, page, account, server }) =>
     await phone.tap("Import");
   }
   try {
-    await phone.signIn();
+    await phone.launchSignedIn();
     await phone.openTab("Gear");
     await expect(phone.text("Add your first item")).toBeVisible();
     await photograph(page, "gear-empty");
@@ -69,7 +69,7 @@ test("Acceptance 9: Gear from link", async ({ phone, page, account, server }) =>
 
 test("Acceptance 10: Kit sharing", async ({ phone, page, account, openPrivatePage }) => {
   await stock(account, HEADLAMP, GEL);
-  await phone.signIn();
+  await phone.launchSignedIn();
   await phone.openTab("Gear");
   await row(phone, "Kits").click();
   await phone.tap("New kit");
@@ -121,7 +121,7 @@ test("an item with a photo is made offline, kept through a relaunch, and synced 
   page,
   account,
 }) => {
-  await phone.signIn();
+  await phone.launchSignedIn();
   await phone.openTab("Gear");
   await phone.goOffline();
   await phone.tap("Add item");
@@ -184,7 +184,7 @@ test("the library recovers from a failed sync, is searched, and has items edited
 }) => {
   await stock(account, HEADLAMP, GEL);
   server.setFaults({ status: 503, path: "/v1/gear" });
-  await phone.signIn();
+  await phone.launchSignedIn();
   await phone.openTab("Gear");
   await expect(phone.text("Couldn't sync")).toBeVisible();
   await photograph(page, "gear-sync-failed");

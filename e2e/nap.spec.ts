@@ -50,7 +50,7 @@ async function reviewBothSizes(page: Page, name: string) {
   if (process.env.SCREENSHOTS) await review(page, name);
 }
 
-test("a runner hears the race, is warned of the battery, and sleeps until woken", async ({
+test("a runner hears the race, is warned of the battery, and sleeps until woken @long", async ({
   phone,
   page,
   context,

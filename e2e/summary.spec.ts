@@ -90,7 +90,7 @@ test("an exported run does not join across a pause, after a relaunch too", async
   ]);
 });
 
-test("the longest names fit the smallest phone, from the plan to History", async ({ phone, page }) => {
+test("the longest names fit the smallest phone, from the plan to History @long", async ({ phone, page }) => {
   const raceName = "Ultra-Trail des Montagnes du Grand Paradis et de la Haute Vallée <b>&</b> Retour";
   const name = "Hochgebirgsverpflegungsstationszwischenzeitmesspunkt am oberen Gletscherparkplatz".slice(
     0,
