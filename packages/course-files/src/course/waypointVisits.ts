@@ -4,7 +4,14 @@ import type { Waypoint } from "../formats/drawing";
 import type { Station } from "../station";
 import { OFFICIAL_ERROR } from "../table/distances";
 import { isOnlyStartOrFinish, namesFinish, namesStart, wordsOf } from "../text";
-import { isTypedAsStation, type Meaning, meaningOf, numberIn, statedDistancesM } from "./waypointWords";
+import {
+  isTypedAsStation,
+  type Meaning,
+  meaningOf,
+  numberIn,
+  repeatedNames,
+  statedDistancesM,
+} from "./waypointWords";
 
 /** One pass of the course by a waypoint. A station on an out-and-back has two. */
 export interface WaypointVisit extends Station {
@@ -82,6 +89,19 @@ function areDistanceMarkers(nameless: Placed[]): boolean {
   return isRegular && [1_000, MILE_M].some(measures);
 }
 
+/** Some cues show only beside the others: a name that keeps coming back, or a series of distance markers. */
+function markSeries(placed: Placed[]): void {
+  const onCourse = placed.filter(({ passesM }) => passesM.length > 0);
+  const places = onCourse.filter(({ meaning }) => meaning === "place" || meaning === "otherKind");
+  const repeated = repeatedNames(places);
+  const measured = onCourse.filter(({ meaning, name }) => meaning === "nameless" && /k|mi/i.test(name));
+  const cues = [
+    ...places.filter(({ name }) => repeated.has(name)),
+    ...(measured.length > 2 && areDistanceMarkers(measured) ? measured : []),
+  ];
+  for (const cue of cues) cue.meaning = "cue";
+}
+
 /** Which waypoints are stations depends on what else the file holds. */
 function meaningsToTick(placed: Placed[], lengthM: number): Meaning[] {
   const onTheWay = placed.filter(({ passesM }) =>
@@ -126,6 +146,7 @@ function shareOutPasses(stations: Placed[]): void {
 /** In running order. Waypoints at the start or away from the course have no visit. */
 export function placeWaypoints(race: Race, waypoints: Waypoint[]): WaypointVisit[] {
   const placed = waypoints.map((waypoint) => place(race, waypoint));
+  markSeries(placed);
   const meanings = meaningsToTick(placed, race.lengthM);
   const isFinish = ({ name, kind }: Placed): boolean => namesFinish(`${name} ${kind}`);
   const stations = new Set(

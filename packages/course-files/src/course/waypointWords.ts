@@ -12,12 +12,17 @@ const SIGHT = /\b(marker|parking|photo|info\w*|note|scenic|view\w*|overlook|cate
 const PLAIN_KIND = /^((flag|pin|dot|circle|waypoint|wpt|generic|user|poi|point|blue|red|green|\d+) ?)*$/;
 const CUE_NAME =
   /^((turn|bear|keep|slight|sharp|continue|head) (left|right|slight|sharp|straight|on|north|south|east|west).*|(danger|caution|warning|attention|achtung) .*|left|right|straight|parking|danger)$/;
+// A name that is nothing but a feature of the trail. "Rucky Chucky Crossing" is a place.
+const FEATURE_NAME =
+  /^((water|creek|stream|river|road|cattle|crossing|gate|grid|stile|junction|marshal+|view|viewpoint|photo\w*|spot|\d+) ?)*(crossing|gate|grid|stile|junction|marshal+|viewpoint|photo\w*)( \d+)?$|^(no|pas d|kein\w*|sin|senza) (aid|water|eau|wasser|agua|acqua)\b/;
 const NO_NAME = /^(km|mile|mi|wpt?|rpt|pt|point|waypoint)? ?[\d ]*(km?|miles?|mi)?$/;
 
 // With a decimal, after its unit or set apart, since "50 km" and "9 Mile" are also names of races and places.
 const STATED_DISTANCE =
-  /\b(km|mile) ?\d+([.,]\d+)?|\d+[.,]\d+ ?(km?|miles?|mi)\b|(?<=[([@–-] ?)\d+ ?(km?|miles?|mi)(?=[)\]]|$)/g;
+  /\b(km|mile|mi) ?\d+([.,]\d+)?|\d+[.,]\d+ ?(km?|miles?|mi)\b|(?<=[([@–-] ?)\d+ ?(km?|miles?|mi)(?=[)\]]|$)/g;
 const SEVERAL_NUMBERS = /\d ?([/&+]|, |and) ?\d/;
+// One station's waypoints may fall into two cells of the grid that tells spots apart.
+const MOST_NAMESAKES = 2;
 
 /** What a waypoint's own words say that it is. "otherKind" has a type that is neither a station's nor a cue's. */
 export type Meaning = "station" | "cue" | "otherKind" | "place" | "nameless";
@@ -33,10 +38,20 @@ export function isTypedAsStation({ kind }: Waypoint): boolean {
 export function meaningOf(waypoint: Waypoint): Meaning {
   const [name, kind] = [wordsOf(waypoint.name), wordsOf(waypoint.kind)];
   if (WARNING_OR_TURN.test(kind)) return "cue";
-  if (isTypedAsStation(waypoint) || STATION.test(name)) return "station";
-  if (SIGHT.test(kind) || CUE_NAME.test(name)) return "cue";
+  if (isTypedAsStation(waypoint)) return "station";
+  if (CUE_NAME.test(name) || FEATURE_NAME.test(name)) return "cue";
+  if (STATION.test(name)) return "station";
+  if (SIGHT.test(kind)) return "cue";
   if (NO_NAME.test(name)) return "nameless";
   return PLAIN_KIND.test(kind) || SUPPLY.test(name) ? "place" : "otherKind";
+}
+
+/** A place has one name, so a name that is found all along the course is a cue, in whatever language. */
+export function repeatedNames(waypoints: Waypoint[]): Set<string> {
+  const spots = new Map<string, Set<string>>();
+  for (const { name, lat, lon } of waypoints.filter(({ name }) => !SUPPLY.test(wordsOf(name))))
+    spots.set(name, (spots.get(name) ?? new Set()).add(`${lat.toFixed(2)} ${lon.toFixed(2)}`));
+  return new Set([...spots].flatMap(([name, { size }]) => (size > MOST_NAMESAKES ? name : [])));
 }
 
 /** The distances from the start that a name gives, as in "Hut (61.7 km)". */

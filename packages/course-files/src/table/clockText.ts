@@ -29,7 +29,7 @@ export interface ClockText {
 
 const LOCALES = ["en", "de", "fr", "es", "it", "pt", "nl"];
 const FILLER =
-  /\b(at|on|by|of|the|until|before|sharp|in|out|hard|leave|del|el|della|di(?= [a-z])|am(?= [a-z])|cut ?off|closes|le|a|de|avant|um|bis|uhr|ore|alle|entro|las|hasta|uur|h|horas|heures?|hrs?|hours|local|[ecmp][sd]?t|ces?t|bst|ae[sd]t)\b/g;
+  /\b(no later than|au plus tard|spatestens|latest|antes|runners|must|be|depart|at|on|by|of|the|until|before|sharp|in|out|hard|leave|del|el|della|di(?= [a-z])|am(?= [a-z])|cut ?off|closes|le|a|de|avant|um|bis|uhr|ore|alle|entro|las|hasta|uur|h|horas|heures?|hrs?|hours|local|[ecmp][sd]?t|ces?t|bst|ae[sd]t)\b/g;
 const NOON = /(12(:00)? ?)?\b(noon|midday|midi|mittags?|mediodia|mezzogiorno)\b/;
 const MIDNIGHT = /(12(:00)? ?)?\b(midnight|minuit|mitternacht|medianoche|mezzanotte)\b/;
 const TIME_LIKE =

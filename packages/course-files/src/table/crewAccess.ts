@@ -17,6 +17,9 @@ const OTHERS = /^(pacers?|pacing|dogs?|drop|bags?|spectators?)$/;
 const BETWEEN_CLAUSES = /[,;.:()\n]| [-–—] | but /;
 const WITHOUT_OTHERS = /\bno (pacers?|pacing|dogs?|drop ?bags?|spectators?)\b(?! ?(or|and|[/&]) ?crew)/g;
 const PLAIN_BAN = /^no crews? (access|allowed|permitted)\b(?! (restr|limit))/;
+const LEGEND = /\b(y|yes|o|oui|j|ja|s|si) (or )?(n|no|non|nein)\b/;
+const KEY = /=.*/s;
+const ABOUT_LIMITS = /restri|einschrank/;
 
 /** True or false only for a clause whose every word is understood, or that plainly bans crew. */
 function readClause(clause: string): boolean | undefined {
@@ -54,12 +57,24 @@ function readPhrase(cell: string): boolean | undefined {
   return first !== undefined && later.includes(!first) ? undefined : first;
 }
 
+/** Whether a mark under this header means a ban: so under "No-crew zone", but not "Crew Y/N" or "Crew (no dogs)". */
+function deniesCrew(header: string): boolean {
+  const words = wordsOf(fold(header).replace(WITHOUT_OTHERS, "").replace(/['’]/g, "")).replace(LEGEND, "");
+  const list = words.split(" ");
+  const denies = (word: string, at: number): boolean =>
+    BAN.test(word) ||
+    (NEGATION.test(word) &&
+      list.slice(at + 1, at + 3).some((next) => CREW.test(next) || PERMISSION.test(next)));
+  return list.some(denies);
+}
+
 /** Whether crew may come to each row's station, where the table says. Words that are not understood say nothing. */
 export function readCrewAccess(columns: Column[], { uses }: TableContext): (boolean | undefined)[] {
   const readings = columns
     .filter(({ role }) => role === "crew")
     .map((column) => {
-      const marksBans = readClause(column.header) === false;
+      const marksBans = deniesCrew(column.header.replace(KEY, ""));
+      const mentionsBan = deniesCrew(column.header);
       // Beside ticks or the word "yes", an X crosses out.
       const xIsTick = !column.cells.some((cell) => TICK.test(cell) || YES.test(wordsOf(cell)));
       const says = column.cells.map((cell) => {
@@ -68,6 +83,11 @@ export function readCrewAccess(columns: Column[], { uses }: TableContext): (bool
         const isMark =
           TICK.test(cell) || CROSS.test(cell) || words === "x" || YES.test(words) || NO.test(words);
         if (!isMark) return readPhrase(cell);
+        // Under "Crew restrictions", neither "yes" nor "none" is about access.
+        if (ABOUT_LIMITS.test(fold(column.header))) return undefined;
+        // Under "No crew", a cross may mark the ban as well as deny it.
+        if (mentionsBan && (CROSS.test(cell) || words === "x"))
+          return marksBans && xIsTick ? false : undefined;
         // A sign beside words that it contradicts, as in "✓ No crew".
         if (TICK.test(cell) && readPhrase(cell) === false) return undefined;
         const isTicked = TICK.test(cell) || YES.test(words) || (words === "x" && xIsTick);

@@ -37,6 +37,8 @@ const CLOSING_HEADER = /clos|horai?r/;
 const STANDSTILL_KMH = 0.5;
 // Nobody could make a cutoff that asks for more.
 const SPRINT_KMH = 25;
+// Runners are fastest early, so a first cutoff seldom asks for less than this share of the last one's speed.
+const SLOW_START_SHARE = 0.8;
 
 function elapsedReader(header: string, start: DateTime): CellReader {
   const bareUnit = /min(ut\w+|s)?$/.test(header) ? "min" : /sec(ond)?s$/.test(header) ? "s" : "";
@@ -87,6 +89,13 @@ function readCells(
   return { cutoffs };
 }
 
+function startsSlowly(cutoffs: Cutoffs, distancesM: number[], start: DateTime): boolean {
+  const speedsKmH = cutoffs.flatMap((at, row) =>
+    at ? speedKmH({ from: start, lengthM: distancesM[row] ?? 0 }, at) : [],
+  );
+  return speedsKmH[0]! < SLOW_START_SHARE * speedsKmH.at(-1)!;
+}
+
 function kindOf({ value }: Choice): string {
   return value === "elapsed" ? value : "clock";
 }
@@ -124,9 +133,10 @@ function likelyReadings(column: Column, distancesM: number[], start: DateTime, a
   else if (saysClosing && !passesMidnight) readings = prefer(readings, (reading) => !isElapsed(reading));
   readings = prefer(readings, isPlausible);
   readings = prefer(readings, ({ cutoffs }) => !findOddLeg(cutoffs, distancesM, start));
-  // Where a header in one of the known languages says no more than "cutoff", 30:00 is thirty hours.
+  // Where a header in one of the known languages says no more than "cutoff", 30:00 is thirty hours,
+  // unless that makes the first leg the slow one, as the start's own hour would.
   if (passesMidnight && !saysClosing && roleOf(column.header) === "cutoff")
-    readings = prefer(readings, isElapsed);
+    readings = prefer(readings, (each) => isElapsed(each) && !startsSlowly(each.cutoffs, distancesM, start));
   return distinct(readings, ({ cutoffs }) => cutoffs.map(Number).join());
 }
 

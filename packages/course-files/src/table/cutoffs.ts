@@ -16,8 +16,9 @@ const MERE_MARK = /^(y|yes|n|x|true|false|hard|soft)$/i;
 const LEAVE_BY_HEADER = /\b(out|hard|leave|depart|sortie)/;
 const NO_CUTOFF_HEADER = /pace\b|speed|allure|\bper (km|mi)|\bmins? (km|mi)|\b(driv|travel)/;
 const CUTOFF_IN_NOTE =
-  /\b(?:cut[ -]?off|clos(?:es|ing)|barri[eè]re(?: horaire)?)(?: time)?(?: is| at|:)* ([^,;()]*\d[^,;()]*)/i;
-const ARRIVE_BY_HEADER = /\b(in\b|arriv|entr)/;
+  /\b(?:cut[ -]?off|clos(?:es|ing)|barri[eè]re(?: horaire)?|(?:leave|depart|out|arrive) (?:by|before))(?: time)?(?: is| at|:)* ([^,;()]*\d[^,;()]*)/i;
+// Such a time stands in where a row has none to be out by.
+const LESSER_HEADER = /\b(in\b|arriv|entr|soft|advis)/;
 
 /** Some tables keep the cutoff's day in a column of its own. */
 function withDays(column: Column, days: Column | undefined): Column {
@@ -35,10 +36,10 @@ function namedColumns(columns: Column[]): Column[] {
   const named = columns.filter(
     (column) => column.role === "cutoff" && mostly(column, (cell) => !MERE_MARK.test(cell)),
   );
-  const arriveBy = named.find(({ header }) => ARRIVE_BY_HEADER.test(wordsOf(header)));
+  const lesser = named.find(({ header }) => LESSER_HEADER.test(wordsOf(header)));
   return prefer(named, ({ header }) => LEAVE_BY_HEADER.test(wordsOf(header))).map((column) => ({
     ...column,
-    cells: column.cells.map((cell, index) => (isBlank(cell) ? (arriveBy?.cells[index] ?? "") : cell)),
+    cells: column.cells.map((cell, index) => (isBlank(cell) ? (lesser?.cells[index] ?? "") : cell)),
   }));
 }
 

@@ -46,7 +46,9 @@ test("times past 24:00 are of the day where the header or the user says so", () 
   const cells = "10:00|20:00|31:00";
   assert.deepEqual(hoursOf(withCutoffs(cells), { cutoffKind: "clock" }), [5, 15, 26]);
   assert.deepEqual(hoursOf(withCutoffs(cells, "Cutoff (time of day)")), [5, 15, 26]);
-  assert.deepEqual(hoursOf(withCutoffs(cells)), [10, 20, 31]);
+  assert.deepEqual(hoursOf(withCutoffs("7:00|19:00|31:00")), [7, 19, 31]);
+  // As hours, the first leg would be allowed half the speed of the others.
+  assert.equal(topicOf(withCutoffs(cells)), "cutoffKind");
   assert.equal(topicOf(withCutoffs(cells, "Closes")), "cutoffKind");
   assert.throws(() => hoursOf(withCutoffs("4|14|26"), { cutoffKind: "clock" }), /Row 2/);
 });
@@ -78,6 +80,7 @@ test("whatever looks like cutoffs is asked about, under any header", () => {
     "Must be gone from here": "9 am|7 pm|7 am",
     "Opening hours": "6:00-9:00|10:00-19:00|13:00-7:00",
     "Cutoff date": "2027-06-26 09:00|2027-06-26 19:00|2027-06-27 07:00",
+    Services: "Soup. Leave by 9am|Hot food. Runners must depart by 7pm|Be out before 7 AM",
     Notes: "Soup. Cutoff 9:00 AM|Closes at 7 PM, no dogs|Cutoff: 7 AM",
   };
   for (const [header, cells] of Object.entries(columns)) {
@@ -151,6 +154,32 @@ test("crew access is yes only in words that are understood", () => {
     readTable(withCutoffs(cells, header)).stations.map(({ crewAccess }) => crewAccess);
   assert.deepEqual(accessOf("✓|X|✓", "Crew"), [true, false, true]);
   assert.deepEqual(accessOf("X||No crew", "Crew not allowed"), [false, undefined, false]);
+  assert.deepEqual(accessOf("X|Yes|No", "No crew"), [undefined, false, true]);
+  assert.deepEqual(accessOf("✗||X", "No-crew zone"), [false, undefined, false]);
+  assert.deepEqual(accessOf("Yes|None|No crew", "Crew restrictions"), [undefined, undefined, false]);
+  for (const header of [
+    "Crew (Y/N)",
+    "Crew access Y/N",
+    "Assistance O/N",
+    "Crew (no dogs)",
+    "Crew (N = no access)",
+  ])
+    assert.deepEqual(accessOf("Y|N|Y", header), [true, false, true], header);
+});
+
+test("a soft cutoff stands in where there is no hard one, and an order to leave is a cutoff", () => {
+  const table = "Station,km,Soft cutoff,Hard cutoff\nHut,20,9 AM,\nCol,60,6 PM,7 PM\nTown,100,,7 AM";
+  assert.deepEqual(hoursOf(table), [4, 14, 26]);
+  const orders = "Must leave by 9:00 AM|spätestens 19.00 Uhr|No later than 7 AM";
+  assert.deepEqual(hoursOf(withCutoffs(orders)), [4, 14, 26]);
+});
+
+test("a station may take several lines, if its name comes first", () => {
+  const text =
+    "Aid stations\n\nHut\nKm 20\nCrew: no\nCutoff: 9:00 AM\n\nCol\nDistance: 60 km\n\nTown\n100 km\nCloses 7 AM";
+  assert.deepEqual([placesOf(text), hoursOf(text)], ["Hut 20,Col 60,Town 100", [4, null, 26]]);
+  assert.throws(() => readTable("Aid stations\nKm 20\nHut\nKm 60\nCol\nKm 100\nTown"), /No aid stations/);
+  assert.equal(topicOf("Hut, km 20, opens 9 AM\nCol, km 60, opens 7 PM"), "cutoffColumn");
 });
 
 test("coordinates are read in any usual spelling, or refused", () => {

@@ -14,6 +14,7 @@ const DISTANCE = new RegExp(
 const BULLET = /^(?:\d{1,3}[.)]|[-*•·–])\s+/;
 const BETWEEN_FIELDS = /\s[-–—|/]\s|[,;:](?:\s|$)|[()[\]\t]/;
 const LOOSE_ENDS = /^[\s,;:.@–—-]+|(?:[\s,;:@–—-]| (?:at|au|bei|al)\b)+$/gi;
+const OTHER_TIME = /\b(eta|arriv\w*|goal|target|splits?|open\w*|pace)\b/i;
 const LABEL =
   /^(?:hard |with |the )?(?:cut[ -]?off(?: time)?|clos(?:es|ing)|barri[eè]re(?: horaire)?|bh|cierre|corte|zeitlimit|cancello)\b(?: at| is)?[\s:]*/i;
 
@@ -89,6 +90,28 @@ function takeBareNumbers(items: Item[]): void {
   }
 }
 
+/** A web page often gives a station several lines: its name, its distance and then the rest. Each becomes one line. */
+function joinBlocks(lines: string[]): string[] {
+  const filled = lines.flatMap((line, at) => (line.trim() ? { at, line, ...readItem(line) } : []));
+  const distancesAt = filled.flatMap(({ name, distances }, index) =>
+    distances.length > 0 && /^(distance)?$/i.test(name) ? index : [],
+  );
+  const isName = (index: number): boolean => {
+    const item = filled[index];
+    return !!item?.name && item.distances.length + item.times.length === 0 && !/^\D+:/.test(item.line);
+  };
+  // A name below the last distance may mean that every name is below its distance.
+  const namesLead = distancesAt.every((index) => isName(index - 1)) && !isName(distancesAt.at(-1)! + 1);
+  if (distancesAt.length < 2 || !namesLead) return lines;
+
+  const joined = lines.map(() => "");
+  for (const [block, index] of distancesAt.entries()) {
+    const own = filled.slice(index - 1, (distancesAt[block + 1] ?? Infinity) - 1);
+    joined[own[0]!.at] = own.map(({ line }) => line.trim().replace(/^distance:?/i, "")).join(" | ");
+  }
+  return joined;
+}
+
 function fromList(lines: string[]): Tabulated | undefined {
   const items = lines.map(readItem);
   const isStation = ({ name, distances }: Item): boolean => name !== "" && distances.length > 0;
@@ -109,9 +132,10 @@ function fromList(lines: string[]): Tabulated | undefined {
   const width = Math.max(...items.slice(first).map(({ distances }) => distances.length));
   const unit =
     (!hasUnits && width === 1 && new RegExp(String.raw`(?<!\d ?)\b${UNIT}\b`, "i").exec(heading)?.[0]) || "";
-  // A runner's own times are no cutoffs. Under this title they are asked about.
+  // A runner's own times are no cutoffs. Under such a title, or beside such a word, they are asked about.
   const isOtherTime =
-    /\b(eta|arriv\w*|goal|target|splits?|open\w*|pace)\b/i.test(heading) && roleOf(heading) !== "cutoff";
+    (OTHER_TIME.test(heading) && roleOf(heading) !== "cutoff") ||
+    stations.some(({ times, notes }) => times.length === 1 && notes.some((note) => OTHER_TIME.test(note)));
   const header = [
     "Station",
     ...Array<string>(width).fill(`Distance ${unit}`.trim()),
@@ -135,5 +159,5 @@ function fromList(lines: string[]): Tabulated | undefined {
 export function tabulate(text: string, mostLines: number): Tabulated | undefined {
   const lines = text.split("\n", mostLines + 1).map((line) => line.replaceAll("\u00a0", " "));
   if (lines.length > mostLines || lines.some(({ length }) => length > LONGEST_LINE)) return undefined;
-  return fromAlignedColumns(lines) ?? fromList(lines);
+  return fromAlignedColumns(lines) ?? fromList(joinBlocks(lines));
 }
