@@ -13,7 +13,11 @@ const ANSWER_OPTIONS = [
   new Option("--elevation-unit <unit>", "the unit of the table's elevations").choices(["m", "ft"]),
   new Option("--cutoff-column <number>", 'the table\'s column of cutoffs, or "none"'),
   new Option("--cutoff-time <which>", "the cutoff, of two times in a cell").choices(["first", "last"]),
-  new Option("--cutoff-kind <kind>", "times of day, or times since the start").choices(["clock", "elapsed"]),
+  new Option("--cutoff-kind <kind>", "times of day, or times since the start").choices([
+    "clock",
+    "12-hour",
+    "elapsed",
+  ]),
   new Option("--date-order <order>", "day first or month first").choices(["dmy", "mdy"]),
   new Option("--odd-cutoffs <use>", "for cutoffs that ask for an unlikely speed").choices(["keep", "none"]),
 ];

@@ -1,3 +1,4 @@
+import { prefer } from "../question";
 import { fold, wordsOf } from "../text";
 import type { Column } from "./table";
 import type { TableContext } from "./tableContext";
@@ -95,7 +96,8 @@ export function readCrewAccess(columns: Column[], { uses }: TableContext): (bool
       });
       return { column, says };
     });
-  const reading = readings.find(({ says }) => says.some((each) => each !== undefined)) ?? readings[0];
+  const telling = prefer(readings, ({ says }) => says.some((each) => each !== undefined));
+  const [reading] = prefer(telling, ({ column }) => readClause(column.header) === true);
   if (reading) uses.set(reading.column.number, "crew");
   return reading?.says ?? [];
 }

@@ -59,6 +59,15 @@ function clockReader(dateOrder: DateOrder, start: DateTime): CellReader {
   };
 }
 
+/** Times with no AM or PM, each at the next moment that a clock's face shows it. */
+const readClockFace: CellReader = (cell, { from }) => {
+  const [, hour, minute] = /^(1[0-2]|[1-9]):([0-5]\d)$/.exec(partsOf(cell).join())?.map(Number) ?? [];
+  if (hour === undefined) return UNREADABLE;
+  const on = (days: number, hours: number): DateTime =>
+    from.plus({ days }).set({ hour: (hour % 12) + hours, minute, second: 0 });
+  return [on(0, 0), on(0, 12)].find((at) => at >= from) ?? on(1, 0);
+};
+
 function readCells(
   column: Column,
   { texts, agreed }: OneTimeEach,
@@ -97,7 +106,7 @@ function startsSlowly(cutoffs: Cutoffs, distancesM: number[], start: DateTime): 
 }
 
 function kindOf({ value }: Choice): string {
-  return value === "elapsed" ? value : "clock";
+  return value === "dmy" || value === "mdy" ? "clock" : value;
 }
 
 /** The ways of reading the column that fit the race best. The user's word, or a plain header's, rules out others. */
@@ -116,15 +125,28 @@ function likelyReadings(column: Column, distancesM: number[], start: DateTime, a
   ).map(({ read, ...choice }) => ({ ...choice, ...readCells(column, times, read, distancesM, start) }));
 
   let readings: Reading[] = attempts.filter(({ error }) => !error);
-  if (readings.length === 0) {
-    // The reading that got furthest is the one that the table meant.
-    throw attempts.reduce((best, each) => (each.cutoffs.length > best.cutoffs.length ? each : best)).error!;
-  }
-  const isPlausible = ({ cutoffs }: Reading): boolean =>
+  const isPlausible = ({ cutoffs }: { cutoffs: Cutoffs }): boolean =>
     cutoffs.every((at, index) => {
       const kmH = at ? speedKmH({ from: start, lengthM: distancesM[index] ?? 0 }, at) : SLOWEST_CUTOFF_KMH;
       return kmH >= SLOWEST_CUTOFF_KMH && kmH <= FASTEST_CUTOFF_KMH;
     });
+  const face = readCells(column, times, readClockFace, distancesM, start);
+  // Never a last resort, which would turn a slip in one row into half a day.
+  const fitsFace =
+    !face.error &&
+    isPlausible(face) &&
+    !startsSlowly(face.cutoffs, distancesM, start) &&
+    !findOddLeg(face.cutoffs, distancesM, start);
+  const faceReading = { value: "12-hour", label: "Time of day without its AM or PM", ...face };
+  if (answers.cutoffKind === faceReading.value) {
+    if (face.error) throw face.error;
+    return [faceReading];
+  }
+  if (fitsFace && !answers.cutoffKind) readings.push(faceReading);
+  if (readings.length === 0) {
+    // The reading that got furthest is the one that the table meant.
+    throw attempts.reduce((best, each) => (each.cutoffs.length > best.cutoffs.length ? each : best)).error!;
+  }
   const isElapsed = (reading: Reading): boolean => kindOf(reading) === "elapsed";
   const saysClosing = CLOSING_HEADER.test(header);
   const passesMidnight = times.texts.some((text) => (readClockText(text)?.hour ?? 0) >= 24);

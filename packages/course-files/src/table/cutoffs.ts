@@ -86,6 +86,7 @@ function possibleColumns(columns: Column[], distancesM: number[]): Column[] {
 /** Each row's cutoff as an ISO time, where it has one. */
 export function readCutoffs(
   columns: Column[],
+  names: Column,
   distancesM: number[],
   { start, answers, uses }: TableContext,
 ): (string | undefined)[] {
@@ -109,7 +110,8 @@ export function readCutoffs(
   };
 
   const possible = possibleColumns(
-    columns.filter(({ number }) => !uses.has(number)),
+    // A name may carry its cutoff, as a note does: "Mill (closes 9:00)".
+    [{ ...names, role: "notes" }, ...columns.filter(({ number }) => !uses.has(number))],
     distancesM,
   );
   const answered = [...possible, ...columns].find(({ number }) => String(number) === answers.cutoffColumn);

@@ -167,6 +167,26 @@ test("crew access is yes only in words that are understood", () => {
     assert.deepEqual(accessOf("Y|N|Y", header), [true, false, true], header);
 });
 
+test("times without their AM or PM never add a night unasked", () => {
+  assert.deepEqual(
+    readTable("Stop,km,Cutoff\nHut,20,9:30\nCol,40,1:00\nTown,60,5:00", { km: 60 }).cutoffsH,
+    [4.5, 8, 12],
+  );
+  assert.deepEqual(hoursOf(withCutoffs("3:00|7:00|11:30")), [3, 7, 11.5]);
+  const long = "Stop,km,Cutoff\nHut,32,10:30\nCol,64,4:00\nMill,96,10:00\nLake,128,4:30\nTown,160,11:00";
+  const hoursBy = (answers = {}) => readTable(long, { km: 160, answers }).cutoffsH;
+  assert.equal(questionOf(hoursBy).topic, "cutoffKind");
+  assert.deepEqual(hoursBy({ cutoffKind: "12-hour" }), [5.5, 11, 17, 23.5, 30]);
+  assert.deepEqual(hoursBy({ cutoffKind: "clock" }), [5.5, 23, 29, 47.5, 54]);
+});
+
+test("a cutoff in a station's name is asked about, and the plainest crew column is taken", () => {
+  const named = "Station,km\nHut (cutoff 9 AM),20\nCol (closes 7 PM),60\nTown,100";
+  assert.equal(topicOf(named), "cutoffColumn");
+  assert.deepEqual(hoursOf(named, { cutoffColumn: "1" }), [4, 14, null]);
+  assert.equal(readTable("Station,km,Pacer (not crew),Crew\nHut,20,No,No").stations[0].crewAccess, false);
+});
+
 test("a soft cutoff stands in where there is no hard one, and an order to leave is a cutoff", () => {
   const table = "Station,km,Soft cutoff,Hard cutoff\nHut,20,9 AM,\nCol,60,6 PM,7 PM\nTown,100,,7 AM";
   assert.deepEqual(hoursOf(table), [4, 14, 26]);

@@ -73,10 +73,10 @@ function readStations(table: Column[], context: TableContext): StationList {
   const columns = allColumns
     .filter(({ number }) => !context.uses.has(number))
     .map((column) => keepRows(column, (row) => row >= startRows));
-  const names = allNames.cells.slice(startRows);
+  const names = keepRows(allNames, (row) => row >= startRows);
   const elevationsM = readElevationsM(columns, { ...distances, distancesM }, context);
   const positions = readPositions(columns, context);
-  const cutoffs = readCutoffs(columns, distancesM, context);
+  const cutoffs = readCutoffs(columns, names, distancesM, context);
   const crewAccess = readCrewAccess(columns, context);
   const notes = columns.find(({ role, number }) => role === "notes" && !context.uses.has(number));
   if (notes) context.uses.set(notes.number, "notes");
@@ -84,7 +84,7 @@ function readStations(table: Column[], context: TableContext): StationList {
   const rows = distancesM.map((distanceM, index): Station => {
     const note = notes?.cells[index] ?? "";
     return {
-      name: toName(names[index] ?? "") || `Checkpoint ${index + 1}`,
+      name: toName(names.cells[index] ?? "") || `Checkpoint ${index + 1}`,
       distanceM,
       elevationM: elevationsM[index],
       cutoffAt: cutoffs[index],
