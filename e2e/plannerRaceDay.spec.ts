@@ -12,6 +12,8 @@ test("the browser's Back never opens a saved plan as a blank one, and its units 
 }) => {
   const planner = new Planner(page);
   await planner.signIn(account);
+  // A new plan opens with no connection.
+  await page.route("**/v1/**", (route) => route.abort());
   await planner.button("New plan").click();
   await planner.fill({
     "Race name": "First",
@@ -19,6 +21,7 @@ test("the browser's Back never opens a saved plan as a blank one, and its units 
     Units: "Miles",
     "Distance (mi)": "50",
   });
+  await page.unroute("**/v1/**");
   await page.getByRole("link", { name: "All plans" }).click();
   await page.getByRole("link", { name: "First" }).click();
   await planner.save();

@@ -6,6 +6,7 @@ import { v4 as newId } from "uuid";
 import { Link, useLocation } from "wouter";
 import { send } from "./api";
 import { readDrafts, writeDraft } from "./drafts";
+import { newPlanPath } from "./newPlans";
 import { Button, FileButton } from "./parts/Button";
 import { Problem } from "./parts/Problem";
 import { usePlans } from "./serverData";
@@ -68,7 +69,7 @@ export function PlansPage(): ReactElement {
   }
 
   const newPlanButton = (
-    <Button look="accent" onClick={() => navigate(`/new/${newId()}`)}>
+    <Button look="accent" onClick={() => navigate(newPlanPath(newId()))}>
       New plan
     </Button>
   );

@@ -1,10 +1,11 @@
 import { useQuery } from "@tanstack/react-query";
 import type { PlanSummary } from "@ultra/schema";
-import { type ReactElement, useState } from "react";
+import { type ReactElement, useEffect, useState } from "react";
 import { Link } from "wouter";
 import { request } from "../api";
 import { readDrafts } from "../drafts";
 import { toForm } from "../form/planForm";
+import { forgetJustMade, isJustMade } from "../newPlans";
 import { Problem } from "../parts/Problem";
 import { useSession } from "../session";
 import { inWorker } from "../worker/inWorker";
@@ -13,6 +14,8 @@ import { Editor } from "./Editor";
 export function EditorPage({ planId, isNew }: { planId: string; isNew: boolean }): ReactElement {
   const { token, user } = useSession();
   const [draft] = useState(() => readDrafts(user.id).get(planId));
+  const [blank] = useState(() => (isJustMade(planId) ? toForm({}, user.units, "none") : undefined));
+  useEffect(forgetJustMade, []);
   const opened = useQuery({
     queryKey: ["plan", planId, token],
     async queryFn() {
@@ -23,7 +26,7 @@ export function EditorPage({ planId, isNew }: { planId: string; isNew: boolean }
       const { plan, source } = await inWorker((worker) => worker.openPlan({ token, planId }));
       return toForm(plan, user.units, source);
     },
-    initialData: draft,
+    initialData: draft ?? blank,
     staleTime: Infinity,
     gcTime: 0,
   });
