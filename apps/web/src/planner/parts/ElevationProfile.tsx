@@ -5,7 +5,7 @@ import type { Survey } from "../worker/survey";
 
 // A flat course must not look like a mountain range.
 const LEAST_RANGE_M = 150;
-const MOST_TICKS = 5;
+const MOST_TICKS = 6;
 
 /** Round distances, clear of the label at the far end. */
 function ticksM(lengthM: number, unitM: number): number[] {

@@ -123,7 +123,8 @@
   }
   .pace-card :is(th, td) {
     padding-block: 0;
-    line-height: 1.3;
+    /* So that a 100-mile race's two dozen stations fit a Letter sheet, which is shorter than A4. */
+    line-height: 1.15;
   }
   .pace-card .note {
     font-size: 0.75rem;
