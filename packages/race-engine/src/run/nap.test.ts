@@ -140,6 +140,9 @@ test("a walk that ends back at the bed sets the alarm again, unless the runner h
   const run = strayed().reopen().runTo(6_500, 62);
   assert.equal(run.readout.nap?.wakeAtMs, at(200));
   assert.deepEqual(run.readout.dueReminders, []);
+  const snappedBack = strayed().vanishTo(6_500, 56.2).standUntil(57);
+  assert.equal(snappedBack.readout.nap?.wakeAtMs, at(200));
+  assert.equal(snappedBack.standUntil(201).readout.nap?.isRinging, true);
   assert.equal(strayed().standUntil(220).runTo(6_500, 226).readout.nap, null);
   const awake = nap(onTheTrail(), 200).tap({ type: "wake" }).runTo(7_100, 45).runTo(6_500, 51);
   assert.equal(awake.readout.nap, null);

@@ -119,10 +119,11 @@ function walkOn(walk: Walk | null, spot: Spot): Walk {
 /** A walk that ends back at the bed was an errand, or the GPS wandering. */
 function undoFalseDeparture(state: RunState, spot: Spot): void {
   const left = state.woke?.left;
-  if (!left || spot.tMs > Math.max(left.nap.wakeAtMs, state.woke!.atMs) + RETURN_WITHIN_MS) return;
-  // A loop passes the same place again, but further along the course.
-  const isBack = spot.distanceM - left.bed.distanceM < JUMP_M && distanceBetweenM(left.bed, spot) <= STRIDE_M;
-  if (isBack) lieDown(state, { ...left.nap, walk: null });
+  if (!left || spot.tMs <= state.woke!.atMs) return;
+  if (spot.tMs > Math.max(left.nap.wakeAtMs, state.woke!.atMs) + RETURN_WITHIN_MS) return;
+  // A loop passes the same place again, but further along the course. Fixes that snap back are refused at first.
+  const isLapOn = state.gps.last?.tMs === spot.tMs && spot.distanceM - left.bed.distanceM >= JUMP_M;
+  if (!isLapOn && distanceBetweenM(left.bed, spot) <= STRIDE_M) lieDown(state, { ...left.nap, walk: null });
 }
 
 /** Moving on is a steady walk along the course, so a drive to a motel keeps the alarm. */
@@ -130,11 +131,11 @@ export function watchSleeper(step: Step, fix: Fix): void {
   const { race, state, notices } = step;
   if (!state.nap && !state.woke?.left) return;
   const { lat, lon, tMs, accuracyM = 0 } = fix;
-  if (state.gps.last?.tMs !== tMs || accuracyM > WORST_ACCURACY_M) return;
+  if (accuracyM > WORST_ACCURACY_M) return;
   const spot = { lat, lon, tMs, distanceM: totalDistanceM(race, state) };
   const { nap } = state;
   if (!nap) return undoFalseDeparture(state, spot);
-  if (tMs < nap.fromMs) return;
+  if (state.gps.last?.tMs !== tMs || tMs < nap.fromMs) return;
   const walk = walkOn(state.ride ? null : nap.walk, spot);
   state.nap = { ...nap, walk };
   const isEarly = tMs < nap.wakeAtMs;
