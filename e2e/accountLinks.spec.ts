@@ -119,6 +119,50 @@ test("one link lasts through a false start, a remade plan and a dead phone, and 
   await expectPage(follower, "Tracking ended");
 });
 
+test("a false start that is made with no signal and deleted leaves the link waiting", async ({
+  phone,
+  page,
+  account,
+  openPrivatePage,
+}) => {
+  await phone.openPlan(PLAN);
+  await phone.setTime(at(-20));
+  const link = await phone.createLink();
+  const follower = await openPrivatePage();
+  await denyWebGl(follower);
+  await openLive(follower, link);
+  await phone.goBack();
+
+  await phone.goOffline();
+  await phone.start("Start race", at(-20));
+  await phone.tap("Run options");
+  await phone.tap("Finish run");
+  await page
+    .getByRole("dialog")
+    .getByRole("button", { name: /^Finish/ })
+    .click();
+  await phone.tap(/^(Delete|Discard)/);
+  await page
+    .getByRole("dialog")
+    .getByRole("button", { name: /^(Delete|Discard)/ })
+    .click();
+  await expect(phone.part("summary-screen")).toBeHidden();
+  const [{ runId: falseStartId }] = await account.request("GET", "/v1/shares");
+  await phone.relaunch();
+  await phone.goOnline();
+  await phone.setTime(at(-15));
+  await expect
+    .poll(() => account.request("GET", "/v1/shares"))
+    .toMatchObject([{ url: link, state: "ready", runId: expect.not.stringContaining(falseStartId) }]);
+  await expectPage(follower, "Not started");
+
+  await phone.openTab("Plans");
+  await page.getByRole("button", { name: PLAN.raceName }).click();
+  await phone.start("Start race", at(0));
+  await goTo(phone, { metres: [0, 600], minutes: [0, 4] });
+  await expectPage(follower, /Running.*Ford/);
+});
+
 test("the runner's word reaches the page with its age, and the phone claims only what was delivered", async ({
   phone,
   page,

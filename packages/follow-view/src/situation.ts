@@ -1,5 +1,5 @@
 import { findOverdueStop, type FollowedStop, sharedWakeAtMs, type Situation } from "@ultra/presentation";
-import type { FollowedCourse, FollowedRun, Phase, SharedReadout } from "@ultra/schema";
+import type { FollowedCourse, FollowedRun, Phase } from "@ultra/schema";
 import { DAY_MS, MINUTE_MS } from "@ultra/schema/units";
 import { isOver, lastNewsMs, startedAtMs } from "./runTimes";
 import { readLeadingSighting } from "./sighted";
@@ -24,11 +24,11 @@ function isRaceOn(stops: readonly FollowedStop[], course: FollowedCourse | null,
 }
 
 /** What the phase leaves unsaid about a runner who is in touch. */
-function troubleOf(readout: SharedReadout | null, phase: Phase): Situation | null {
+function troubleOf({ readout, stillSince }: FollowedRun, phase: Phase): Situation | null {
   if (readout?.inVehicle) return "inVehicle";
   if (phase !== "running" && phase !== "atStation") return null;
   if (readout?.turnedBackM !== undefined) return "turnedBack";
-  return phase === "running" && readout?.notMovingSinceS !== undefined ? "notMoving" : null;
+  return phase === "running" && (readout?.notMovingSinceS ?? stillSince) !== undefined ? "notMoving" : null;
 }
 
 function howItEnded({ readout, courseVersion }: FollowedRun, course: FollowedCourse | null): Situation {
@@ -72,7 +72,7 @@ export function readSituation(
     // A runner who paused to sleep is not late.
     return isOverdue && readout?.state === "running" ? "overdue" : "silent";
   return (
-    troubleOf(readout, phase) ??
+    troubleOf(run, phase) ??
     (position || phase === "atStation" || phase === "sleeping" ? phase : "waitingForFix")
   );
 }

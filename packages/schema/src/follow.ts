@@ -27,6 +27,8 @@ export const followedRunSchema = z.object({
   position: positionSchema.nullable(),
   /** Null until a phone sends one. A program may upload points alone. */
   readout: followedReadoutSchema.nullable(),
+  /** With points alone: since when they have stayed in one place, once that is 5 minutes. */
+  stillSince: instantSchema.optional(),
   /** Grows with every upload. */
   revision: z.int(),
   /** Changes when the course does. Null for a run without a plan. */

@@ -28,10 +28,12 @@ function describePlace(courseM: number, stops: readonly FollowedStop[], units: U
 
 /** It counts to the last fix, since only fixes show it. */
 function describeStillness(
-  { position, readout }: FollowedRun,
+  { position, readout, stillSince }: FollowedRun,
   stops: readonly FollowedStop[],
   units: Units,
 ): string | null {
+  if (position && stillSince)
+    return formatTimeSpan((Date.parse(position.t) - Date.parse(stillSince)) / 1_000);
   if (!position || readout?.notMovingSinceS === undefined || readout.phase === "atStation") return null;
   const stillS = (Date.parse(position.t) - Date.parse(readout.startedAt)) / 1_000 - readout.notMovingSinceS;
   const isOnLine = readout.courseM !== null && !readout.offCourseM && stops.length > 0;

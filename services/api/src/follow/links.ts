@@ -35,6 +35,7 @@ interface LinkRow {
   position_ms: number | null;
   position_lat: number;
   position_lon: number;
+  still_since_ms: number | null;
   readout: FollowedRun["readout"];
   revision: number;
   plan_id: string;
@@ -47,6 +48,17 @@ const TRACK_ID_LENGTH = 6;
 const iso = (ms: number): string => new Date(ms).toISOString();
 const epochMs = (column: string): string => `round(date_part('epoch', ${column}) * 1000)`;
 
+// With no readout to say so, the breadcrumb shows a runner who stays within some 40 m. Crumbs that are over
+// 5 minutes apart on average could be one from each lap.
+const STILL_SINCE = `
+  SELECT min(t) FROM breadcrumbs
+  WHERE run_id = runs.id AND t >= coalesce(greatest(started_at, shown_from), '-infinity') AND slot > coalesce((
+    SELECT slot FROM breadcrumbs
+    WHERE run_id = runs.id
+      AND (lat - position_lat) ^ 2 + ((lon - position_lon) * cosd(position_lat)) ^ 2 > 0.00036 ^ 2
+    ORDER BY slot DESC LIMIT 1), 0)
+  HAVING position_t - min(t) BETWEEN interval '5 minutes' AND count(*) * interval '5 minutes'`;
+
 // One text, which is quicker to receive and to compare than fifteen columns.
 const READ_LINK = `
   SELECT row_to_json(link)::text AS row_json FROM (
@@ -57,6 +69,7 @@ const READ_LINK = `
       ${epochMs("started_at")} AS started_at_ms,
       ${epochMs("ended_at")} AS ended_at_ms,
       ${epochMs("position_t")} AS position_ms,
+      CASE WHEN readout IS NULL THEN ${epochMs(`(${STILL_SINCE})`)} END AS still_since_ms,
       (SELECT ${epochMs("updated_at")} FROM plans WHERE id = plan_id AND user_id = runs.user_id) AS plan_updated_at_ms,
       (SELECT ${epochMs("plan_updated_at")} FROM run_plans WHERE run_id = runs.id) AS copy_updated_at_ms
     FROM shares JOIN runs ON runs.id = run_id JOIN users ON users.id = runs.user_id
@@ -98,6 +111,7 @@ function toLink(rowJson: string): Link {
           ? { t: iso(row.position_ms), lat: row.position_lat, lon: row.position_lon }
           : null,
       readout: withholdUnshared(row.readout, shownFromMs),
+      ...(row.still_since_ms !== null && { stillSince: iso(row.still_since_ms) }),
       revision: row.revision,
       courseVersion: plan?.version ?? null,
       trackId: digest(row.run_id).slice(0, TRACK_ID_LENGTH),

@@ -122,3 +122,21 @@ test("with positions alone, times are called the plan's, and a sighting must be 
   assert.match((await sight(runner, "cp2", 83)).json().message, /from the phone's last position/);
   assert.equal((await sight(runner, "cp2", 125)).statusCode, 200);
 });
+
+test("with positions alone, a runner who stays in one place is not said to be running", async () => {
+  const runner = await onPlan();
+  async function go(fromM: number, toM: number, fromMin: number, toMin: number) {
+    const fixes = fixesAlong({ fromM, toM, fromMs: atMinute(fromMin), toMs: atMinute(toMin), intervalS: 60 });
+    api.setNow(atMinute(toMin));
+    await runner.send({ points: fixes.map(({ tMs, ...fix }) => ({ ...fix, t: iso(tMs) })) });
+    return read(runner);
+  }
+  assert.match(await go(0, 3_000, 0, 20), /Running/);
+  assert.match(await go(3_000, 3_010, 20, 67), /Not moving for 47 min\./);
+  assert.match(await go(3_010, 3_200, 67, 69), /Running/);
+  assert.match(
+    await go(3_200, 3_200, 130, 131),
+    /Running/,
+    "the same place an hour later may be a lap later",
+  );
+});
