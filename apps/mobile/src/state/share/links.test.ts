@@ -248,3 +248,11 @@ test("a server that cannot carry a link still puts the run on the one that waite
   assert.deepEqual([shareOf(phone).url, (await server.follow(url))?.state], [url, "running"]);
   assert.equal(server.requests.filter(({ route }) => route === "PUT /v1/runs/:id/share").length, 1);
 });
+
+test("a replacement phone whose clock is slow is known to be so from its first upload", async () => {
+  const { phone, planId, url, openAnother } = await openWithLink();
+  const slow = await openAnother();
+  phone.device.nowMs = slow.device.nowMs + 20 * MINUTE_MS;
+  await tapStart(slow, planId);
+  assert.equal((await server.follow(url))?.readout?.clockAheadMs, -20 * MINUTE_MS);
+});
