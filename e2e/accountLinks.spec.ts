@@ -32,6 +32,16 @@ async function endLink(phone: Phone, button = "Stop sharing") {
   await phone.tap("End the link");
 }
 
+async function makeFalseStart(phone: Phone) {
+  await phone.start("Start race", at(-20));
+  await phone.tap("Run options");
+  await phone.tap("Finish run");
+  await phone.page
+    .getByRole("dialog")
+    .getByRole("button", { name: /^Finish/ })
+    .click();
+}
+
 test("one link lasts through a false start, a remade plan and a dead phone, and shows the phone's plan", async ({
   phone,
   page,
@@ -50,13 +60,7 @@ test("one link lasts through a false start, a remade plan and a dead phone, and 
   await review(page, "share-crew");
 
   await phone.goBack();
-  await phone.start("Start race", at(-20));
-  await phone.tap("Run options");
-  await phone.tap("Finish run");
-  await page
-    .getByRole("dialog")
-    .getByRole("button", { name: /^Finish/ })
-    .click();
+  await makeFalseStart(phone);
   await phone.tap("Save");
   await expect
     .poll(async () => (await account.runs()).map(({ state }) => state).sort())
@@ -134,18 +138,9 @@ test("a false start that is made with no signal and deleted leaves the link wait
   await phone.goBack();
 
   await phone.goOffline();
-  await phone.start("Start race", at(-20));
-  await phone.tap("Run options");
-  await phone.tap("Finish run");
-  await page
-    .getByRole("dialog")
-    .getByRole("button", { name: /^Finish/ })
-    .click();
-  await phone.tap(/^(Delete|Discard)/);
-  await page
-    .getByRole("dialog")
-    .getByRole("button", { name: /^(Delete|Discard)/ })
-    .click();
+  await makeFalseStart(phone);
+  await phone.tap("Delete");
+  await phone.tap("Delete run");
   await expect(phone.part("summary-screen")).toBeHidden();
   const [{ runId: falseStartId }] = await account.request("GET", "/v1/shares");
   await phone.relaunch();
@@ -191,7 +186,9 @@ test("the runner's word reaches the page with its age, and the phone claims only
   await phone.tap("Ask for it");
   await expect(phone.text("Use 1 to 80 characters")).toBeVisible();
   await page.getByLabel("Something else").fill("<b>Soup</b> & salt");
+  await expect(phone.text("Use 1 to 80 characters")).toBeHidden();
   await phone.tap("Ask for it");
+  await expect(page.getByLabel("Something else")).toHaveValue("");
   await expect(status).toHaveText(/Not delivered yet.*as soon as you have signal/);
   await review(page, "message-crew");
   await page.evaluate(() => (window.open = (url) => ((document.body.dataset.opened = String(url)), null)));

@@ -54,7 +54,10 @@ export function NeedsList(): ReactElement {
         error={error}
         maxLength={LIMITS.nameLength}
         returnKeyType="send"
-        onChangeText={setTyped}
+        onChangeText={(text) => {
+          setTyped(text);
+          setError(undefined);
+        }}
         onSubmitEditing={add}
       />
       <Button large variant="quiet" label="Ask for it" onPress={add} />
