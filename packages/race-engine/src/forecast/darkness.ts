@@ -42,13 +42,14 @@ export function darkDelayS(
   const slowedShare = daylightS / (daylightS + plannedS);
   let endMs = fromMs + (daylightS + plannedS) * 1000;
   let delayMs = 0;
-  for (let number = nightNumber(place, fromMs); ; number++) {
+  for (let number = nightNumber(place, fromMs); number <= nightNumber(place, endMs); number++) {
     const night = nightAt(place, number);
-    if (night.fromMs >= endMs) return delayMs / 1000;
+    if (night.fromMs >= endMs) break;
     const darkFromMs = Math.max(fromMs, night.fromMs);
     const cost = costOf(night, awakeSinceMs) * slowedShare;
     const addedMs = cost * clamp((night.toMs - darkFromMs) / (1 + cost), 0, endMs - darkFromMs);
     delayMs += addedMs;
     endMs += addedMs;
   }
+  return delayMs / 1000;
 }

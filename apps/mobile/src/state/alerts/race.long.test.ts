@@ -8,7 +8,6 @@ import { settingsChanged } from "../settings/slice";
 import { BACKYARD_PLAN } from "../lockScreen/testing/scenes";
 import { rule, VestPhone } from "./testing/VestPhone";
 
-// Enough to pass the live activity's limit twice. CI also runs the full 100 hours.
 const RACE_HOURS = 100;
 const RACE_MIN = RACE_HOURS * 60;
 const METRES_PER_MINUTE = 50;
