@@ -135,6 +135,11 @@ for (const [name, minute, plan, events, keyId, verdict] of MOMENTS) {
   });
 }
 
+test("beside a nearer cutoff, the pace needed names the one that it is for", () => {
+  const { runScreen } = surfacesAt(15, mountainPlan(closesAt(30), {}, closesAt(200)), [steadyRunning(0, 15)]);
+  assert.match(runScreen, /To Finish, you need 5:00/);
+});
+
 test("the pace that saves the race is the same for the runner, the pacer and a program", () => {
   const surfaces = surfacesAt(15, mountainPlan({}, {}, closesAt(200)), [steadyRunning(0, 15)]);
   // 37 km in 185 minutes.

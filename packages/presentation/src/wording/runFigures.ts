@@ -1,6 +1,6 @@
 import type { NextTask, Readout } from "@ultra/race-engine";
 import { bellFigure } from "./checkpoints";
-import { describeHeading, threatOf, verdictColor } from "./cutoffs";
+import { describeCutoffsInView, describeHeading, threatOf, verdictColor } from "./cutoffs";
 import { deltaParts, formatElapsed, formatTimeUntil } from "./durations";
 import { distanceParts, elevationParts, formatNearDistance, paceParts } from "./measures";
 import { deltaLabel } from "./newPlan";
@@ -27,10 +27,13 @@ export const RUN_FIGURES = {
     return { label, ...parts, color: STANDING_COLORS[standing] };
   },
   need: (readout, viewpoint) => {
-    const cutoff = threatOf(readout)?.cutoff;
-    if (!cutoff?.paces) return null;
+    const threat = threatOf(readout);
+    const cutoff = threat?.cutoff;
+    if (!threat || !cutoff?.paces) return null;
+    // A nearer cutoff on quicker ground can need a faster pace, so beside one the figure says whose it is.
+    const isOnlyCutoff = describeCutoffsInView(readout, viewpoint).length === 1;
     return {
-      label: "You need",
+      label: isOnlyCutoff ? "You need" : `To ${threat.checkpoint.name}, you need`,
       ...paceParts(cutoff.paces.neededSPerKm, viewpoint.units),
       color: verdictColor(cutoff.verdict),
       note: describeHeading(cutoff.paces, viewpoint),

@@ -4,12 +4,13 @@ import { CutoffLine } from "../../../components/CutoffLine";
 import { selectReadout } from "../../../state/run/selectors";
 import { useView } from "../useView";
 
+/** The nearer one sits under its ETA, and the pressing one over the pace that it needs. */
 export function Cutoffs(): ReactElement {
-  const [first, second] = useView(selectReadout, describeCutoffsInView) ?? [];
+  const [pressing, nearer] = useView(selectReadout, describeCutoffsInView) ?? [];
   return (
     <>
-      {first && <CutoffLine {...first} testID="run-cutoff" />}
-      {second && <CutoffLine {...second} testID="run-nearer-cutoff" />}
+      {nearer && <CutoffLine {...nearer} testID="run-nearer-cutoff" />}
+      {pressing && <CutoffLine {...pressing} testID="run-cutoff" />}
     </>
   );
 }
