@@ -67,6 +67,13 @@ for (const [source, html] of Object.entries(PAGES)) {
   test(`reads a product from ${source}`, () => assert.deepEqual(read(html), VEST));
 }
 
+test("takes a page with only a title and a picture that is named for it", () => {
+  const card = (photo: string) =>
+    `<meta property="og:title" content="Ridge Vest 12"><meta property="og:image" content="${photo}">`;
+  assert.equal(read(card("/img/vest.jpg"))?.name, "Ridge Vest 12");
+  assert.equal(read(card("/vest/share.jpg")), null);
+});
+
 test("finds no product on a page that sells none", () => {
   for (const html of [
     "",

@@ -143,9 +143,15 @@ export function readProductPage({ url, bytes, charset }: WebDocument): Product |
   const isDeclared = isTypedProduct || jsonLd.name || microdata.name || openGraph.brand || openGraph.weight;
   const isArticle = /^(article|blog)$/i.test(metaContent("og:type") ?? "");
   const isAddressedAsProduct = PRODUCT_PATH.test(link.pathname) && shareOfWords(name, link.pathname) >= 0.5;
+  // A shop that draws its pages by script may send only the tags that a chat shows.
+  const isPicturedByName =
+    !metaContent("og:type") &&
+    !!openGraph.name &&
+    shareOfWords(name, openGraph.photo?.split("/").at(-1) ?? "") > 0;
   const looksLikeProduct = (): boolean =>
     offersToBuy($) ||
-    (tileCount === 0 && ((!!weightG && !isArticle) || isAddressedAsProduct || showsPriceUnder($, name)));
+    (tileCount === 0 &&
+      ((!!weightG && !isArticle) || isAddressedAsProduct || isPicturedByName || showsPriceUnder($, name)));
   if (!isDeclared && !looksLikeProduct()) return null;
 
   return {
