@@ -6,10 +6,13 @@ import type { RunCommand } from "@ultra/race-engine";
 import { DAY_MS, HOUR_MS } from "@ultra/schema/units";
 import { VestPhone } from "../apps/mobile/src/state/alerts/testing/VestPhone";
 import { deleteRun } from "../apps/mobile/src/state/history/thunks";
+import { storeKitTicks } from "../apps/mobile/src/state/plans/kitTicks";
 import { selectCheckpointDetail, selectReadout } from "../apps/mobile/src/state/run/selectors";
 import { commandRun } from "../apps/mobile/src/state/run/thunks";
+import { requireAccountId } from "../apps/mobile/src/state/session/slice";
 import { settingsChanged } from "../apps/mobile/src/state/settings/slice";
 import { startSharing, stopSharing } from "../apps/mobile/src/state/share/thunks";
+import { writeAccountLinks } from "../apps/mobile/src/storage/accountLinks";
 import { runningBetween, tapStart } from "../apps/mobile/src/testing/testRuns";
 
 const [name] = process.argv.slice(2);
@@ -55,6 +58,19 @@ await command({ type: "finish" });
 await phone.tap(stopSharing({ runId: trainingId }));
 
 await phone.tap(startSharing({ planId: nextPlanId! }));
+await phone.tap(storeKitTicks(nextPlanId!, ["Whistle"]));
+const token = "AnotherPhonesLinkToken";
+await writeAccountLinks(phone.runtime.services.platform.files, phone.select(requireAccountId), [
+  {
+    token,
+    url: `https://ultra.example/t/${token}`,
+    runId: crypto.randomUUID(),
+    active: true,
+    createdAt: new Date(START_MS - DAY_MS).toISOString(),
+    state: "ready",
+    raceName: "Autumn Race",
+  },
+]);
 
 phone.device.nowMs = START_MS;
 await tapStart(phone, planId);
@@ -64,6 +80,13 @@ await command({ type: "tickItem", checkpointId: "cp1", itemKey, checked: true })
 for (const { id } of phone.select(selectReadout)!.dueReminders) {
   await command({ type: "answerReminder", reminderId: id, answer: "done" });
 }
+// Each change is taken back, so that the race stands the same in every release's sample.
+await command({ type: "nap", wakeAtMs: START_MS + HOUR_MS });
+await command({ type: "undo" });
+await command({ type: "changeRule", ruleId: "water", label: "Tea" });
+await command({ type: "changeRule", ruleId: "water", label: "Water" });
+await command({ type: "setGoal", finishAtMs: START_MS + HOUR_MS });
+await command({ type: "restoreTimes" });
 await phone.travel(runningBetween(10, 14));
 await command({ type: "pause" });
 

@@ -8,6 +8,7 @@ import { prepareRace, RUN_STATE_VERSION, unpackRace } from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { selectHistory } from "../../state/history/slice";
 import { loadHistory, loadRunSummary, readRunPoints } from "../../state/history/thunks";
+import { readKitTicks } from "../../state/plans/kitTicks";
 import { loadPlan } from "../../state/plans/loadPlan";
 import { selectPlans } from "../../state/plans/slice";
 import { selectCheckpointDetail, selectReadout, selectRun } from "../../state/run/selectors";
@@ -19,7 +20,9 @@ import { selectOutbox } from "../../state/uploads/selectors";
 import { TestDisk } from "../../testing/testDisk";
 import { openTestPhone } from "../../testing/testPhone";
 import { runningBetween } from "../../testing/testRuns";
+import { readAccountLinks } from "../accountLinks";
 import { Journal } from "../journal/Journal";
+import { MIGRATIONS } from "../journal/migrations";
 import { replayActiveRun } from "../journal/recovery";
 import { parsePlan } from "../parsePlan";
 
@@ -50,6 +53,30 @@ const openSample = (context: TestContext, name: string) =>
 /** Rounded, since another processor may differ in a number's last bits. */
 const comparable = (value: unknown) =>
   JSON.parse(JSON.stringify(value, (_key, inner) => (typeof inner === "number" ? inner.toFixed(5) : inner)));
+
+test("one sample is of the present formats, so that a change to any of them is caught", (context) => {
+  const isPresent = (name: string) => {
+    const { database } = copySample(context, name);
+    return (
+      database.get("PRAGMA user_version")!.user_version === MIGRATIONS.length &&
+      database.get("SELECT version FROM snapshots")!.version === RUN_STATE_VERSION &&
+      unpackRace(database.get("SELECT race FROM run_plans")!.race as Uint8Array) !== null
+    );
+  };
+  assert.ok(SAMPLES.some(isPresent), "Make one with scripts/makePhoneSample.ts");
+});
+
+for (const name of SAMPLES.filter((name) => name !== "phone-v1")) {
+  test(`${name}: a kit's ticks and the account's links open whole`, async (context) => {
+    const phone = await openSample(context, name);
+    assert.deepEqual(await phone.dispatch(readKitTicks(phone.select(selectPlans)[1]!.id)), ["Whistle"]);
+    const links = await readAccountLinks(phone.runtime.services.platform.files, phone.select(selectUser)!.id);
+    assert.deepEqual(
+      links?.map(({ raceName }) => raceName),
+      ["Autumn Race"],
+    );
+  });
+}
 
 for (const name of SAMPLES) {
   test(`${name}: the settings, the session and the plans open whole`, async (context) => {
