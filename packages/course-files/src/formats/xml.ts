@@ -71,7 +71,8 @@ export function visitXml(text: string, visitors: Map<string, XmlVisitor>, onProg
   }
 
   const tokenizer = new Tokenizer(
-    { xmlMode: true },
+    // With no entities to look for, it leaps from tag to tag.
+    { xmlMode: true, decodeEntities: hasEntities },
     {
       onopentagname(start, end) {
         tagIndex = start;

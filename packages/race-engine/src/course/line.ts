@@ -33,10 +33,12 @@ export function thinRoute(route: readonly LatLon[], alongM: Float64Array): LineV
     if (isLast || alongM[i + 1]! - alongM[kept[kept.length - 1]!]! > VERTEX_SPACING_M) kept.push(i);
   }
   const firstLon = route[0]!.lon;
+  // Several times as fast as `Float64Array.from` with a function.
+  const indexes = new Float64Array(kept);
   return {
-    lats: Float64Array.from(kept, (i) => route[i]!.lat),
-    lons: Float64Array.from(kept, (i) => lonNear(route[i]!.lon, firstLon)),
-    alongM: Float64Array.from(kept, (i) => alongM[i]!),
+    lats: indexes.map((i) => route[i]!.lat),
+    lons: indexes.map((i) => lonNear(route[i]!.lon, firstLon)),
+    alongM: indexes.map((i) => alongM[i]!),
   };
 }
 

@@ -26,9 +26,10 @@ export function sampleAt(samples: Float64Array, share: number): number {
 
 /** Null where the route has no heights, or only the zeros that some tools write in their place. */
 export function buildProfile(route: readonly RoutePoint[], alongM: Float64Array, pins: Pins): Profile | null {
-  const knownAlongM = alongM.filter((_, i) => route[i]!.eleM !== undefined);
   const knownEleM = route.map(({ eleM }) => eleM).filter((eleM) => eleM !== undefined);
   if (knownEleM.length < 2 || knownEleM.every((eleM) => eleM === 0)) return null;
+  const knownAlongM =
+    knownEleM.length === route.length ? alongM : alongM.filter((_, i) => route[i]!.eleM !== undefined);
 
   const eleM = sampleCourse(pins.courseM.at(-1)!, (courseM) =>
     interpolate(knownAlongM, knownEleM, interpolate(pins.courseM, pins.lineM, courseM)),
