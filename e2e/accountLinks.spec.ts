@@ -42,7 +42,7 @@ async function makeFalseStart(phone: Phone) {
     .click();
 }
 
-test("one link lasts through a false start, a remade plan and a dead phone, and shows the phone's plan", async ({
+test("one link lasts through a false start, a remade plan and a dead phone, and shows the phone's plan @long", async ({
   phone,
   page,
   account,
@@ -123,7 +123,7 @@ test("one link lasts through a false start, a remade plan and a dead phone, and 
   await expectPage(follower, "Tracking ended");
 });
 
-test("a false start that is made with no signal and deleted leaves the link waiting", async ({
+test("a false start that is made with no signal and deleted leaves the link waiting @long", async ({
   phone,
   page,
   account,
@@ -158,7 +158,7 @@ test("a false start that is made with no signal and deleted leaves the link wait
   await expectPage(follower, /Running.*Ford/);
 });
 
-test("the runner's word reaches the page with its age, and the phone claims only what was delivered", async ({
+test("the runner's word reaches the page with its age, and the phone claims only what was delivered @long", async ({
   phone,
   page,
   openPrivatePage,
@@ -207,7 +207,7 @@ test("the runner's word reaches the page with its age, and the phone claims only
   await expect(status).toBeHidden();
 });
 
-test("the share screen hides no live link, and an offline finish does not look delivered", async ({
+test("the share screen hides no live link, and an offline finish does not look delivered @long", async ({
   phone,
   page,
 }) => {

@@ -58,7 +58,7 @@ test("wrong taps are taken back, and a doubtful finish is the runner's to settle
   await expect(phone.part("summary-distance")).toHaveText("3.0 km");
 });
 
-test("with the GPS dead all day, taps at the stations keep the verdict and the pace on screen", async ({
+test("with the GPS dead all day, taps at the stations keep the verdict and the pace on screen @long", async ({
   phone,
   page,
 }) => {

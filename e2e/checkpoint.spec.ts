@@ -147,7 +147,7 @@ test("a station, from the plan to the way out: offline, through a relaunch and a
   });
 });
 
-test("reminders follow a corrected arrival, and wait again when it is undone", async ({ phone }) => {
+test("reminders follow a corrected arrival, and wait again when it is undone @long", async ({ phone }) => {
   const nextTask = phone.part("run-next-task");
   const plan = straightPlan({
     distanceM: 10_000,

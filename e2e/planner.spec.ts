@@ -305,7 +305,7 @@ test("a draft warns of a newer saved plan, and another account never sees it", a
   await expect(page.getByRole("alert")).toContainText("That plan was not found");
 });
 
-test("every page is accessible and fits, on a phone in the dark and on a desktop in the light", async ({
+test("every page is accessible and fits, on a phone in the dark and on a desktop in the light @long", async ({
   page,
   planner,
   account,

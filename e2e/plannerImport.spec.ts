@@ -3,7 +3,7 @@ import { pointAt, routeOf } from "@ultra/fixtures";
 import { expect, expectAccessible, photograph, test } from "./support";
 import { Planner } from "./support/Planner";
 
-test("a backwards FIT course and a misjudged table are put right, and stay so after a save", async ({
+test("a backwards FIT course and a misjudged table are put right, and stay so after a save @long", async ({
   page,
   account,
 }) => {

@@ -11,7 +11,11 @@ const PLAN = straightPlan({
   fuelingRules: [{ id: "gel", label: "Gel", kind: "gel", everyMin: 10, stopAtMin: 25 }],
 });
 
-test("a run finished offline is summed up, kept, exported and deleted", async ({ phone, page, account }) => {
+test("a run finished offline is summed up, kept, exported and deleted @long", async ({
+  phone,
+  page,
+  account,
+}) => {
   await startRace(phone, PLAN);
   await phone.goOffline();
   await goTo(phone, { metres: [0, 2_200], minutes: [0, 11] });
@@ -62,7 +66,7 @@ test("a run finished offline is summed up, kept, exported and deleted", async ({
   await expect.poll(account.runs).toEqual([]);
 });
 
-test("an exported run does not join across a pause, after a relaunch too", async ({ phone, page }) => {
+test("an exported run does not join across a pause, after a relaunch too @long", async ({ phone, page }) => {
   await denyWebGl(page);
   await phone.launchSignedIn();
   await phone.start("Just run", at(0));
