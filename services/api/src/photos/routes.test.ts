@@ -61,7 +61,8 @@ test("photos that come together are shrunk one at a time, which leaves threads f
   const runner = await api.signUp();
   const photo = await plainPicture(2_000, 2_000).png().toBuffer();
   const underWay: number[] = [];
-  const note = () => underWay.push(Object.values(sharp.counters()).reduce((sum, count) => sum + count));
+  // Read in this order, a job that another thread moves from the queue meanwhile is not counted twice.
+  const note = () => underWay.push(sharp.counters().process + sharp.counters().queue);
   sharp.queue.on("change", note);
   await Promise.all(Array.from({ length: 4 }, () => bodyOf(runner.post("/v1/photos", photo, JPEG))));
   sharp.queue.off("change", note);
