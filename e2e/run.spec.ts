@@ -174,8 +174,10 @@ test("a backyard counts a lap once, counts down to the bell and clears its check
   await startRace(phone, plan);
   await goTo(phone, { metres: [0, 6_400], minutes: [0, 46], placeAt });
   await expect(phone.part("run-bell")).toHaveText("14 min");
+  await expect(phone.part("run-distance")).toHaveText("6.4 km");
 
   await phone.tap("Lap");
+  await phone.tap(/^Camp.*310 m ahead/);
   await soup.click();
   await expect(soup).toBeChecked();
   await goTo(phone, { metres: [6_400, lapM], minutes: [46, 58], placeAt });
