@@ -4,7 +4,7 @@ import createSagaMiddleware from "redux-saga";
 import { createServerClient } from "../api/client";
 import type { Platform, Unsubscribe } from "../platform/Platform";
 import { Journal } from "../storage/journal/Journal";
-import { foregroundChanged, launchFailed, selectLaunched } from "../state/app/slice";
+import { foregroundChanged, launchFailed, selectLaunched, stampRunTime } from "../state/app/slice";
 import { followNetwork, launch, wake } from "../state/app/thunks";
 import { sendUnsentEndings } from "../state/uploads/endings";
 import { RunClock } from "../state/clock/RunClock";
@@ -53,7 +53,7 @@ function createStore(platform: Platform): Pick<Runtime, "store" | "services"> {
     middleware: (defaults) =>
       defaults({ thunk: { extraArgument: services }, immutableCheck: false, serializableCheck: false })
         .prepend(createListenerMiddleware().middleware)
-        .concat(sagas),
+        .concat(stampRunTime(services.clock), sagas),
     devTools: false,
   });
   sagas.run(rootSaga, services);

@@ -1,4 +1,12 @@
-import { createSlice, type PayloadAction } from "@reduxjs/toolkit";
+import {
+  createAction,
+  createSlice,
+  isAnyOf,
+  type Middleware,
+  type PayloadAction,
+  type UnknownAction,
+} from "@reduxjs/toolkit";
+import type { TimeSource } from "../clock/RunClock";
 import { runAdvanced, runOpened } from "../run/slice";
 import type { RootState } from "../types";
 
@@ -19,6 +27,16 @@ const initialState: AppState = {
   nowMs: 0,
 };
 
+/** The app has a moment to work. Sagas check their stored deadlines on this, in place of timers. */
+export const woke = createAction("app/woke");
+
+const isTimed = isAnyOf(woke, runOpened, runAdvanced);
+
+/** Reads the clock as an action reaches the store. A time read before a slow write would take the run back. */
+export function stampRunTime(clock: TimeSource): Middleware {
+  return () => (next) => (action) => next(isTimed(action) ? { ...action, nowMs: clock.nowMs() } : action);
+}
+
 const slice = createSlice({
   name: "app",
   initialState,
@@ -37,22 +55,16 @@ const slice = createSlice({
     networkChanged(state, { payload }: PayloadAction<boolean>) {
       state.online = payload;
     },
-    /** The app has a moment to work. Sagas check their stored deadlines on this, in place of timers. */
-    woke(state, { payload }: PayloadAction<{ nowMs: number }>) {
-      state.nowMs = payload.nowMs;
-    },
   },
   extraReducers(builder) {
-    for (const action of [runOpened, runAdvanced]) {
-      builder.addCase(action, (state, { payload }) => {
-        state.nowMs = payload.nowMs;
-      });
-    }
+    builder.addMatcher(isTimed, (state, action: UnknownAction) => {
+      state.nowMs = action.nowMs as number;
+    });
   },
 });
 
 export const appReducer = slice.reducer;
-export const { launched, launchFailed, foregroundChanged, networkChanged, woke } = slice.actions;
+export const { launched, launchFailed, foregroundChanged, networkChanged } = slice.actions;
 
 export const selectLaunched = (state: RootState): boolean => state.app.launched;
 export const selectLaunchProblem = (state: RootState): string | null => state.app.launchProblem;

@@ -8,8 +8,8 @@ import type { AppThunk } from "../types";
 import { launched, networkChanged, selectLaunched, selectOnline, woke } from "./slice";
 
 export function wake(): AppThunk {
-  return (dispatch, getState, { clock }) => {
-    if (selectLaunched(getState())) dispatch(woke({ nowMs: clock.nowMs() }));
+  return (dispatch, getState) => {
+    if (selectLaunched(getState())) dispatch(woke());
   };
 }
 

@@ -1,11 +1,14 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { straightPlan } from "@ultra/fixtures";
+import { START_MS, straightPlan } from "@ultra/fixtures";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import fc from "fast-check";
-import { openRunningPhone, runningBetween } from "../../testing/testRuns";
+import { openTestPhone } from "../../testing/testPhone";
+import { openRunningPhone, runningBetween, tapStart } from "../../testing/testRuns";
+import { selectNowMs } from "../app/slice";
 import { readRunPoints } from "../history/thunks";
 import { selectReadout } from "../run/selectors";
+import { commandRun } from "../run/thunks";
 import { SteadyClock } from "./SteadyClock";
 
 const plan = straightPlan({
@@ -38,6 +41,26 @@ for (const errorMs of [-10_000, -HOUR_MS, -400 * 24 * HOUR_MS]) {
     assert.ok(elapsedS >= 240 && elapsedS < 270, `${elapsedS} s`);
   });
 }
+
+test("the time on screen does not go back when a write is slower than the clock's tick", async () => {
+  const phone = await openTestPhone({ nowMs: START_MS });
+  const [planId] = await phone.signInOffline([plan]);
+  const shownMs: number[] = [];
+  phone.store.subscribe(() => shownMs.push(phone.select(selectNowMs)));
+  phone.device.disk.beforeStatement = (sql) => {
+    if (sql !== "COMMIT") return;
+    phone.device.nowMs += 5_000;
+    phone.fireTimers();
+  };
+
+  await tapStart(phone, planId);
+  await phone.tap(commandRun({ type: "pause" }));
+  assert.ok(new Set(shownMs).size > 3);
+  assert.deepEqual(
+    shownMs,
+    shownMs.toSorted((a, b) => a - b),
+  );
+});
 
 test("a clock set back and then right again leaves no trace", async () => {
   const { points, elapsedS } = await runWithClockErrors([-HOUR_MS, 0]);

@@ -58,8 +58,8 @@ export function startRehearsal({ planId, speedUp, paceFactor }: RehearsalRequest
 
       clock.followSimulation(runner);
       dispatch(rehearsalChanged({ runner, speedUp }));
-      dispatch(runOpened({ run, nowMs: startMs, entriesSinceSnapshot: 0 }));
-      dispatch(woke({ nowMs: startMs }));
+      dispatch(runOpened({ run, entriesSinceSnapshot: 0 }));
+      dispatch(woke());
       await runner.start();
     });
 }

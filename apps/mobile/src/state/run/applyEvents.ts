@@ -73,7 +73,6 @@ export function applyEvents(
       planUpdatedAt: plan?.plan.updatedAt ?? before.planUpdatedAt,
     };
     if (isFinished(run)) run.result = readRunResult(race, state, before.state);
-    const nowMs = clock.nowMs();
     let entriesSinceSnapshot = getState().run.entriesSinceSnapshot + 1;
 
     if (!run.rehearsal) {
@@ -86,7 +85,7 @@ export function applyEvents(
       await journal.writeOrHold(appendEntry(run.id, entry));
     }
 
-    dispatch(runAdvanced({ run, track, nowMs, entriesSinceSnapshot }));
+    dispatch(runAdvanced({ run, track, entriesSinceSnapshot }));
     if (notices.length > 0) dispatch(runNoticed(notices));
     if (isFinished(run)) dispatch(runEnded({ runId: run.id, rehearsal: run.rehearsal }));
     if ([...events, ...notices].some(({ type }) => NEWS[type])) dispatch(uploadHastened(run.id));

@@ -8,7 +8,7 @@ import { rebuildBegan, runOpened, type OpenRun } from "./slice";
 
 /** Stores a page's progress, and opens the run after the last. Returns what to go on from, or null when done. */
 function settlePage(replay: Replay): AppThunk<Promise<Replay | null>> {
-  return async (dispatch, _getState, { clock, journal, platform }) => {
+  return async (dispatch, _getState, { journal, platform }) => {
     for (const fault of replay.faults) platform.reportError(fault);
     const { run, state, planUpdatedAt, seq, snapshotSeq } = replay;
     const race = raceAsRun(replay.race, state);
@@ -20,9 +20,7 @@ function settlePage(replay: Replay): AppThunk<Promise<Replay | null>> {
 
     const { id, accountId, planId } = run;
     const open: OpenRun = { id, accountId, planId, race, state, planUpdatedAt, rehearsal: false };
-    dispatch(
-      runOpened({ run: open, nowMs: clock.nowMs(), entriesSinceSnapshot: seq - (snapshotSeq ?? seq) }),
-    );
+    dispatch(runOpened({ run: open, entriesSinceSnapshot: seq - (snapshotSeq ?? seq) }));
     // A newer engine may find that the run has ended, and then it has yet to be filed.
     if (isFinished(open)) await dispatch(applyEvents(open, []));
     return null;

@@ -24,7 +24,6 @@ interface RunSlice {
 
 interface RunChange {
   run: OpenRun;
-  nowMs: number;
   entriesSinceSnapshot: number;
 }
 

@@ -42,7 +42,7 @@ export function unloadRun(): AppThunk {
     void getState().rehearsal?.runner.stop();
     clock.followPhone();
     dispatch(runClosed());
-    dispatch(woke({ nowMs: clock.nowMs() }));
+    dispatch(woke());
   };
 }
 
@@ -96,10 +96,10 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
         );
         if (!ready) await storeUpload(sql, upload);
       });
-      dispatch(runOpened({ run, nowMs, entriesSinceSnapshot: 0 }));
+      dispatch(runOpened({ run, entriesSinceSnapshot: 0 }));
       dispatch(uploadQueued({ ...upload, status: "active", pointCount: 0 }));
       if (planId && !keepLink) await dispatch(claimRaceLink(run.id, planId));
-      dispatch(woke({ nowMs }));
+      dispatch(woke());
     });
   };
 }
