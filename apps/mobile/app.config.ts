@@ -1,4 +1,5 @@
 import type { ExpoConfig } from "expo/config";
+import app from "./package.json";
 
 // Apple ties an identifier to one developer team, so each builder brings their own.
 const appId = process.env.APP_ID ?? "org.ultracompanion.app";
@@ -11,7 +12,7 @@ const config: ExpoConfig = {
   name: "Ultra Companion",
   slug: "ultra-companion",
   scheme: "ultracompanion",
-  version: "0.2.0",
+  version: app.version,
   icon: "./assets/icon.png",
   orientation: "portrait",
   userInterfaceStyle: "automatic",

@@ -63,7 +63,8 @@ export const MIGRATIONS = [
   );
   `,
   `
-  ALTER TABLE snapshots ADD COLUMN absent_fields TEXT NOT NULL DEFAULT '';
+  ALTER TABLE snapshots ADD COLUMN app_version TEXT;
+  ALTER TABLE snapshots ADD COLUMN checksum INTEGER;
 
   UPDATE runs SET history_entry = json_set(history_entry, '$.laps', json_array_length(result, '$.summary.lapDurationsS'))
   FROM results WHERE run = key;

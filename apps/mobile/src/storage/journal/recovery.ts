@@ -1,12 +1,4 @@
-import {
-  advance,
-  readRun,
-  startRun,
-  type Fix,
-  type RunEvent,
-  type RunSetup,
-  type RunState,
-} from "@ultra/race-engine";
+import { advance, startRun, type Fix, type RunEvent, type RunSetup, type RunState } from "@ultra/race-engine";
 import type { Sql } from "./Journal";
 import { appendPoints } from "./points";
 import type { ClockMark, RunIdentity } from "./recording";
@@ -15,8 +7,6 @@ import { readSnapshot, storeSnapshot } from "./snapshots";
 
 /** About two hours of a locked phone's batches: all that a kill can cost a rebuild. */
 export const ENTRIES_PER_PAGE = 500;
-/** About three metres. */
-const TRIAL_STEP_DEG = 0.00003;
 
 interface ActiveRun extends RunIdentity {
   key: number;
@@ -82,21 +72,7 @@ export async function storeReplay(
   await storeSnapshot(sql, run.key, seq, state);
 }
 
-const holdsNaN = (value: unknown): boolean =>
-  typeof value === "object" && value !== null ? Object.values(value).some(holdsNaN) : Number.isNaN(value);
-
-/** Runs a few seconds on, to find now what a state of the wrong shape would do to the next fix. */
-function tryOut({ race, state }: Replay): void {
-  const { last } = state.gps;
-  const fixes = [1, 2, 3].flatMap((step) =>
-    last ? { ...last, tMs: last.tMs + step * 5_000, lat: last.lat + step * TRIAL_STEP_DEG } : [],
-  );
-  const next = advance(race, state, [{ type: "fixes", fixes }]);
-  if (holdsNaN([next.state, readRun(next.race, next.state, next.state.clockMs)]))
-    throw new Error("The snapshot gives no figures");
-}
-
-/** Null if there is none from this version of the engine. Throws if it does not work. */
+/** Null if there is none from this release. Throws if it does not work. */
 async function replayFromSnapshot(sql: Sql, start: Start): Promise<Replay | null> {
   const { key } = start.run;
   const snapshot = await readSnapshot(sql, key);
@@ -110,7 +86,6 @@ async function replayFromSnapshot(sql: Sql, start: Start): Promise<Replay | null
     raceIsNew: false,
   });
   if (replay.faults.length > 0) throw replay.faults[0];
-  tryOut(replay);
   return replay;
 }
 
@@ -122,7 +97,7 @@ async function replayFromStart(sql: Sql, start: Start): Promise<Replay> {
 
 /**
  * Begins to reopen the run in progress, whoever's it is. As a rule its snapshot and the few entries after
- * it are the whole job. After an update of the engine, this is the first page of a rebuild.
+ * it are the whole job. After an update, this is the first page of a rebuild.
  */
 export async function replayActiveRun(sql: Sql): Promise<Replay | null> {
   const [row] = await sql<
