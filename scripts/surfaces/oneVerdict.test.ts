@@ -1,7 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { atMinute, fixesAlong, loopOf, routeOf, steadyRunning, straightPlan } from "@ultra/fixtures";
-import { describeVerdict } from "@ultra/presentation";
+import { describeVerdict, formatPacePerUnit } from "@ultra/presentation";
 import type { RunEvent } from "@ultra/race-engine";
 import type { Checkpoint, PlanContent } from "@ultra/schema";
 import fc from "fast-check";
@@ -135,9 +135,34 @@ for (const [name, minute, plan, events, keyId, verdict] of MOMENTS) {
   });
 }
 
-test("beside a nearer cutoff, the pace needed names the one that it is for", () => {
-  const { runScreen } = surfacesAt(15, mountainPlan(closesAt(30), {}, closesAt(200)), [steadyRunning(0, 15)]);
-  assert.match(runScreen, /To Finish, you need 5:00/);
+test("a nearer cutoff that the key one's pace would miss sets the pace, on every surface", () => {
+  const surfaces = surfacesAt(10, mountainPlan(closesAt(27), {}, closesAt(250)), [steadyRunning(0, 10)]);
+  const { keyCutoff, need, next } = surfaces.readout;
+  assert.deepEqual([keyCutoff?.checkpoint.name, need?.to.name], ["Finish", "Hut"]);
+  assert.ok(keyCutoff!.cutoff!.paces!.neededSPerKm > next!.cutoff!.paces!.neededSPerKm);
+  assertOneVerdict(surfaces);
+  const pace = formatPacePerUnit(need!.neededSPerKm, "metric");
+  for (const [text, words] of [
+    [surfaces.runScreen, `Need, to Hut ${pace}`],
+    [surfaces.lockScreenText, `Finish cutoff · Hut: need ${pace}`],
+    [surfaces.followerPage(), `To Hut, needs ${pace}`],
+    [surfaces.checkpoint("cp3"), `need ${pace} to Hut`],
+    [surfaces.warning("cp3"), `need ${pace} to Hut`],
+  ] as const)
+    assert.ok(text.includes(words), text);
+  assert.equal(surfaces.replay().cutoff.first.checkpointId, "cp1");
+});
+
+test("a planned stop that costs a cutoff is named, and the pace needed gives up part of it", () => {
+  const plan = mountainPlan({ plannedStopS: 7_200, ...closesAt(100) }, {});
+  assert.match(
+    surfacesAt(28, plan, inTheHutUntil(28)).checkpoint("cp1"),
+    /You can stay 1 h 12 min.*likely 4\d min over with planned stop/,
+  );
+  const early = surfacesAt(10, plan, [steadyRunning(0, 10)]);
+  assertOneVerdict(early);
+  for (const text of [early.runScreen, early.lockScreenText, early.followerPage(), early.warning("cp1")])
+    assert.match(text, /need.* [45]:\d\d \/km.*and 4\d min less in stops/is);
 });
 
 test("the pace that saves the race is the same for the runner, the pacer and a program", () => {
@@ -151,7 +176,7 @@ test("the pace that saves the race is the same for the runner, the pacer and a p
     surfaces.followerPage(),
     surfaces.warning("cp3"),
   ]) {
-    assert.match(text, /needs? 5:00 \/km/i);
+    assert.match(text, /need(s|, to Finish)? 5:00 \/km/i);
     assert.ok(text.includes(heading), text);
   }
   assert.match(surfaces.lockScreenText, /Next 06:25: Hut/);
@@ -177,7 +202,7 @@ test("the planner judges laps and planned stops as the phone does", () => {
   const expected = (words: string) => ({ planner: words, phone: words });
   assert.deepEqual(plannedSurfaces(lapPlan, 0), expected("likely 30 min over"));
   const sleeper = mountainPlan({ plannedStopS: 7_200, ...closesAt(100) }, closesAt(300));
-  assert.deepEqual(plannedSurfaces(sleeper, 0), expected("likely 45 min over"));
+  assert.deepEqual(plannedSurfaces(sleeper, 0), expected("likely 45 min over with planned stop"));
   assert.deepEqual(plannedSurfaces(sleeper, 1), expected("1 h 50 min to spare"));
 });
 
@@ -218,7 +243,7 @@ test("with the GPS dead, taps at a station give every surface its verdict on the
   assert.equal(surfaces.readout.keyCutoff?.cutoff?.verdict, "likelyMissed");
   for (const text of texts)
     assert.ok(text.includes(describeVerdict(surfaces.readout.keyCutoff.cutoff)!), text);
-  assert.match(runScreen, /^By station times.*ETA, no GPS 07:\d\d.*You need 8:48/);
+  assert.match(runScreen, /^By station times.*ETA, no GPS 07:\d\d.*Need, to Summit 8:48/);
   assert.match(lockScreenText, /^Cutoff 07:20 · Summit: need 8:48 \/km.*No GPS/s);
 });
 

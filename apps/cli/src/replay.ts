@@ -2,11 +2,12 @@ import { readPlanJson, readTrack } from "@ultra/course-files";
 import { describeVerdict, formatDelta, formatKmOrMiles, formatElapsed, UNKNOWN } from "@ultra/presentation";
 import {
   advance,
-  type CheckpointReadout,
   type Fix,
   type LikelyWindow,
+  type Paces,
   prepareRace,
   type Race,
+  type Readout,
   readRun,
   readTimeline,
   startRun,
@@ -38,14 +39,20 @@ function replay(race: Race, fixes: Fix[], onFix?: (step: StepResult, fix: Fix) =
   return step;
 }
 
-function cutoffAsJson(key: CheckpointReadout | null): object | null {
+function cutoffAsJson({ keyCutoff: key, need }: Readout): object | null {
   if (!key?.cutoff?.verdict) return null;
-  const { verdict, marginS, paces } = key.cutoff;
+  const { verdict, marginS, isOverByStop, paces } = key.cutoff;
+  const pace = ({ neededSPerKm, cutStopsS }: Paces): object => ({
+    neededSPerKm: Math.round(neededSPerKm * 10) / 10,
+    cutStopsS: cutStopsS && Math.ceil(cutStopsS),
+  });
   return {
     checkpointId: key.checkpoint.id,
     verdict,
     marginS: Math.floor(marginS!),
-    neededSPerKm: paces && Math.round(paces.neededSPerKm * 10) / 10,
+    isOverByStop,
+    ...(paces ? pace(paces) : { neededSPerKm: null }),
+    ...(need && need.to.id !== key.checkpoint.id && { first: { checkpointId: need.to.id, ...pace(need) } }),
   };
 }
 
@@ -58,7 +65,8 @@ export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
   const lines: string[] = [];
   const reminders: object[] = [];
   const last = replay(prepareRace(plan), fixes, ({ race, state, notices }, { tMs }) => {
-    const { atMs, distanceM, deltaS, next, finish, keyCutoff } = readRun(race, state, tMs);
+    const readout = readRun(race, state, tMs);
+    const { atMs, distanceM, deltaS, next, finish } = readout;
     lines.push(
       JSON.stringify({
         elapsedS: (atMs - startMs) / 1000,
@@ -67,7 +75,7 @@ export function replayAsJsonLines(plan: PlanContent, fixes: Fix[]): string[] {
         etaS: next?.etaMs ? seconds(next.etaMs) : null,
         forecastS: triple(next?.likely),
         finishS: triple(finish),
-        cutoff: cutoffAsJson(keyCutoff),
+        cutoff: cutoffAsJson(readout),
       }),
     );
     for (const notice of notices) {

@@ -183,6 +183,7 @@ function Threat({ run: { readout, sightingForecast }, stops, view }: NowProps): 
   if (!stop?.cutoff || !isThreatened(stop.cutoff)) return null;
   const { deadline, margin, color } = describeCutoff(stop.cutoff, view, stop.checkpoint.name);
   const need = key?.paces && paceParts(key.paces.neededSPerKm, view.units);
+  const nearer = stops.find(({ checkpoint }) => checkpoint.id === key?.paces?.toCheckpointId);
   return (
     <div role="group" aria-label="Threatened cutoff">
       <Headline
@@ -194,7 +195,7 @@ function Threat({ run: { readout, sightingForecast }, stops, view }: NowProps): 
       {need && (
         <div className="when">
           <p className="clock">
-            <span className="label">Needs</span>{" "}
+            <span className="label">{nearer ? `To ${nearer.checkpoint.name}, needs` : "Needs"}</span>{" "}
             <span className={`figure ${color}`}>
               {need.value}
               <small>{` ${need.unit}`}</small>

@@ -6,7 +6,13 @@ import { isOver, startedAtMs } from "./runTimes";
 
 /** A readout may give only the colour of a warning. `judgedAtMs` is then the time that the red one went by. */
 function cutoffOf(atMs: number, said: SharedCheckpoint | undefined, judgedAtMs: number | null): JudgedCutoff {
-  if (said?.verdict) return { atMs, verdict: said.verdict, marginS: said.marginS };
+  if (said?.verdict)
+    return {
+      atMs,
+      verdict: said.verdict,
+      marginS: said.marginS,
+      ...(said.isOverByStop && { isOverByStop: true }),
+    };
   if (judgedAtMs === null || (said?.cutoff !== "atRisk" && said?.cutoff !== "danger"))
     return { atMs, verdict: null, marginS: null };
   const marginS = said.cutoff === "danger" ? (atMs - judgedAtMs) / 1_000 : null;

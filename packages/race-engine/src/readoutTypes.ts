@@ -35,6 +35,14 @@ export interface Visit {
   estimated: boolean;
 }
 
+/** Averages over the same ground to go, with planned stops left out. */
+export interface Paces {
+  neededSPerKm: number;
+  headingSPerKm: number;
+  /** Where no pace within reach leaves time for the planned stops: how much of them this one gives up. */
+  cutStopsS?: number;
+}
+
 export interface CutoffReadout {
   atMs: number;
   /** The lap that it is judged for, where that is a later one than this. */
@@ -48,8 +56,10 @@ export interface CutoffReadout {
   marginS: number | null;
   /** The same by the forecast's late end. */
   lateMarginS: number | null;
-  /** Averages over the same ground to go, planned stops left out. Null once there, or once no pace would do. */
-  paces: { neededSPerKm: number; headingSPerKm: number } | null;
+  /** It is likely missed only because of the stop planned there, or of the one in hand. */
+  isOverByStop?: true;
+  /** For this cutoff alone, so `Readout.need` is the one to show. Null once there, or once no pace would do. */
+  paces: Paces | null;
 }
 
 /** The sun sets before the next chance to pick up a light, by the forecast's late end. */
@@ -238,6 +248,8 @@ export interface Readout {
   next: CheckpointReadout | null;
   /** The cutoff ahead that matters most: the worst verdict, and between equals the one that demands the most. */
   keyCutoff: CheckpointReadout | null;
+  /** While that is not safe, the pace that makes it and every cutoff before it, and how far to hold that pace. */
+  need: (Paces & { to: Checkpoint }) | null;
   /** From 0 at the last checkpoint to 1 at the next. */
   legProgress: number | null;
   finish: LikelyWindow | null;

@@ -57,6 +57,8 @@ export const sharedCheckpointSchema = z.object({
   /** These two come together, for a cutoff that can be judged. */
   verdict: verdictSchema.optional(),
   marginS: z.number().optional(),
+  /** Only a planned stop makes the margin negative. */
+  isOverByStop: z.boolean().optional(),
   light: lightSchema.optional(),
   /** The runner is there now, but came by car or by a short cut. */
   notRun: z.boolean().optional(),
@@ -130,7 +132,16 @@ export const sharedReadoutSchema = z.object({
   keyCutoff: z
     .object({
       checkpointId: localIdSchema,
-      paces: z.object({ neededSPerKm: z.number(), headingSPerKm: z.number() }).optional(),
+      paces: z
+        .object({
+          neededSPerKm: z.number(),
+          headingSPerKm: z.number(),
+          /** How much of the planned stops the needed pace gives up. */
+          cutStopsS: z.number().optional(),
+          /** Where the paces are only as far as a nearer cutoff. */
+          toCheckpointId: localIdSchema.optional(),
+        })
+        .optional(),
     })
     .optional(),
   checkpoints: z.array(sharedCheckpointSchema).max(LIMITS.checkpoints + 1),

@@ -74,8 +74,8 @@ test("with a climb ahead, the margin is the forecast's and not the hopeful ETA's
       eleAt: (metres) => 0.15 * Math.max(0, metres - 5_000),
       checkpoints: [{ distanceM: 10_000, plannedElapsedS: 75 * 60, ...cutoffAt(cutoffMin) }],
     });
-    const { checkpoint, viewpoint } = raceAt(25, plan, [steadyRunning(0, 25)]);
-    return describeStatus(checkpoint("cp1"), null, viewpoint);
+    const { checkpoint, readout, viewpoint } = raceAt(25, plan, [steadyRunning(0, 25)]);
+    return describeStatus(checkpoint("cp1"), readout, viewpoint);
   };
   const { lead, window, cutoffs } = statusFor(120);
   assert.deepEqual(
@@ -85,5 +85,5 @@ test("with a climb ahead, the margin is the forecast's and not the hopeful ETA's
   assert.match(cutoffs[0]!.margin!, /^4\d min to spare$/);
   assert.match(statusFor(85).cutoffs[0]!.margin!, /^tight, 1?\d min to spare$/);
   assert.match(statusFor(68).cutoffs[0]!.margin!, /^likely 1?\d min over$/);
-  assert.match(statusFor(68).advice[0]!, /^You need 8:36 \/km · heading for \d+:\d\d$/);
+  assert.match(statusFor(68).advice[0]!, /^You need 8:36 \/km to CP1 · heading for \d+:\d\d \/km$/);
 });

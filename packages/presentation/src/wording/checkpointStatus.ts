@@ -15,9 +15,8 @@ import {
   type CutoffView,
   describeCutoff,
   describeCutoffsInView,
-  describePaces,
+  describeNeed,
   isThreatened,
-  threatOf,
 } from "./cutoffs";
 import { formatCountdown, formatTimeSpan, formatTimeUntil } from "./durations";
 import { distanceParts, elevationParts } from "./measures";
@@ -148,18 +147,18 @@ function statusOf(detail: CheckpointDetail, bellMs: number | null, viewpoint: Vi
     : passed(detail, detail.visit, viewpoint);
 }
 
-function adviceFor(detail: CheckpointDetail, pressing: CheckpointReadout, viewpoint: Viewpoint): string[] {
-  const { latestLeaveMs, leaveByMs, isPositionStale, likely } = detail;
-  const paces = isThreatened(pressing.cutoff) && pressing.cutoff?.paces;
+function adviceFor(detail: CheckpointDetail, run: Readout | null, viewpoint: Viewpoint): string[] {
+  const { moment, cutoff, latestLeaveMs, leaveByMs, isPositionStale, likely } = detail;
+  const need = (moment === "here" || (isThreatened(cutoff) && cutoff?.paces)) && run?.need;
   // One that falls before the runner can be there is no time to leave at.
   const tellsLatest =
     latestLeaveMs !== null &&
     latestLeaveMs !== leaveByMs &&
-    latestLeaveMs !== detail.cutoff?.atMs &&
+    latestLeaveMs !== cutoff?.atMs &&
     (!isPositionStale || isReckoned(detail)) &&
     latestLeaveMs >= (likely?.earlyMs ?? 0);
   return [
-    paces && `You ${describePaces(paces, viewpoint)}`,
+    need && `You ${describeNeed(need, viewpoint)}`,
     tellsLatest &&
       `Leave by ${formatClock(latestLeaveMs, viewpoint.zone, viewpoint.nowMs)} at the latest, to make every cutoff`,
   ].filter((line): line is string => !!line);
@@ -183,6 +182,6 @@ export function describeStatus(
       : detail.cutoff
         ? [describeCutoff(detail.cutoff, viewpoint)]
         : [],
-    advice: adviceFor(detail, (isThere && threatOf(run)) || detail, viewpoint),
+    advice: adviceFor(detail, run, viewpoint),
   };
 }

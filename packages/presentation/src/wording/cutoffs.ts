@@ -1,9 +1,9 @@
-import type { CheckpointReadout, Readout } from "@ultra/race-engine";
+import type { CheckpointReadout, Paces, Readout } from "@ultra/race-engine";
 import type { Verdict } from "@ultra/schema";
 import type { ColorRole } from "../tokens";
 import { formatClock } from "./clockTimes";
-import { formatMargin } from "./durations";
-import { formatPacePerUnit, paceParts } from "./measures";
+import { formatMargin, formatTimeSpan } from "./durations";
+import { formatPacePerUnit } from "./measures";
 import { joinFacts, shorten, type Viewpoint } from "./phrases";
 import { isKnown, type MaybeNumber } from "./unknown";
 
@@ -12,12 +12,8 @@ export interface JudgedCutoff {
   atMs: number;
   verdict: Verdict | null;
   marginS: MaybeNumber;
+  isOverByStop?: boolean;
   onLap?: number;
-}
-
-export interface Paces {
-  neededSPerKm: number;
-  headingSPerKm: number;
 }
 
 export interface CutoffView {
@@ -55,12 +51,17 @@ export function isThreatened(cutoff: Pick<JudgedCutoff, "verdict"> | null | unde
 }
 
 /** A cutoff's verdict and margin, in the same words wherever they stand. */
-export function describeVerdict({ verdict, marginS }: Omit<JudgedCutoff, "atMs">): string | null {
+export function describeVerdict({
+  verdict,
+  marginS,
+  isOverByStop,
+}: Omit<JudgedCutoff, "atMs">): string | null {
   if (!verdict) return null;
   if (!isKnown(marginS)) return verdict === "safe" ? null : VERDICT_NAMES[verdict];
   const margin = formatMargin(marginS);
   if (verdict === "safe") return margin;
-  return verdict === "likelyMissed" ? `likely ${margin}` : `${VERDICT_NAMES[verdict]}, ${margin}`;
+  if (verdict !== "likelyMissed") return `${VERDICT_NAMES[verdict]}, ${margin}`;
+  return `likely ${margin}${isOverByStop ? " with planned stop" : ""}`;
 }
 
 /** Name the `place` where the words do not stand under its name. */
@@ -83,17 +84,21 @@ export function cutoffLine({ deadline, margin }: CutoffView): string {
   return joinFacts(deadline, margin);
 }
 
-/** The forecast's pace, apart from the one needed. Without its unit it would read as a time of day. */
-export function describeHeading({ headingSPerKm }: Paces, { units }: Viewpoint): string {
-  return `heading for ${formatPacePerUnit(headingSPerKm, units)}`;
+/** Null where the pace needed leaves the planned stops whole. */
+export function describeStopsCut({ cutStopsS }: Paces): string | null {
+  return cutStopsS ? `${formatTimeSpan(60 * Math.ceil(cutStopsS / 60))} less in stops` : null;
 }
 
-/** "need 18:30 /mi · heading for 19:10", where one unit serves both. */
-export function describePaces(paces: Paces, viewpoint: Viewpoint): string {
-  return joinFacts(
-    `need ${formatPacePerUnit(paces.neededSPerKm, viewpoint.units)}`,
-    `heading for ${paceParts(paces.headingSPerKm, viewpoint.units).value}`,
-  );
+/** What stands beside the pace needed: the stops that it costs, or else the forecast's pace. */
+export function describeHeading(paces: Paces, { units }: Viewpoint): string {
+  const cut = describeStopsCut(paces);
+  return cut ? `and ${cut}` : `heading for ${formatPacePerUnit(paces.headingSPerKm, units)}`;
+}
+
+/** "need 18:30 /mi to Finish · heading for 19:10 /mi". */
+export function describeNeed(need: NonNullable<Readout["need"]>, viewpoint: Viewpoint): string {
+  const pace = formatPacePerUnit(need.neededSPerKm, viewpoint.units);
+  return joinFacts(`need ${pace} to ${need.to.name}`, describeHeading(need, viewpoint));
 }
 
 /** The cutoff that matters most, while it is not safe. */

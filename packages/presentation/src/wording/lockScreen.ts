@@ -80,16 +80,15 @@ function mainFigure(readout: Readout, viewpoint: Viewpoint): LockScreenFigure {
 }
 
 function cutoffText(readout: Readout, viewpoint: Viewpoint): ColoredText | undefined {
-  const { here, next, lap, dueReminders } = readout;
+  const { here, next, lap, need, dueReminders } = readout;
   const reading = threatOf(readout) ?? here ?? next;
   const [cutoff] = describeCutoffsInView(readout, viewpoint);
   const isFarOff = !here && cutoff?.verdict === "safe" && reading!.cutoff!.marginS! > NEAR_CUTOFF_S;
   if (!cutoff || isFarOff) return undefined;
   // A backyard's bell keeps the large slot and has told the time, so the pace goes here.
-  const paces = lap?.nextBellMs && threatOf(readout)?.cutoff?.paces;
-  if (paces && dueReminders.length === 0) {
-    const need = `need ${formatPacePerUnit(paces.neededSPerKm, viewpoint.units)}`;
-    return { text: joinFacts(cutoff.margin, need), color: cutoff.color };
+  if (need && lap?.nextBellMs && dueReminders.length === 0) {
+    const pace = `need ${formatPacePerUnit(need.neededSPerKm, viewpoint.units)}`;
+    return { text: joinFacts(cutoff.margin, pace), color: cutoff.color };
   }
   if (dueReminders.length === 0 || !cutoff.margin) return { text: cutoffLine(cutoff), color: cutoff.color };
   // A reminder's buttons take half of the line, and the verdict is the half to keep.
@@ -105,27 +104,35 @@ function describeNext(next: CheckpointReadout, { zone, nowMs }: Viewpoint): stri
 
 /** A threatened cutoff takes the large slot, and the next checkpoint's ETA moves up to the label. */
 function underThreat(readout: Readout, viewpoint: Viewpoint): LockScreenHeadline | null {
-  const { next, lap, dueReminders } = readout;
-  const threat = threatOf(readout);
-  if (!next || !threat?.cutoff?.paces || lap?.nextBellMs) return null;
-  const { cutoff, checkpoint } = threat;
+  const { next, lap, need, keyCutoff, dueReminders } = readout;
+  if (!next || !need || !keyCutoff?.cutoff || lap?.nextBellMs) return null;
+  const { cutoff, checkpoint, index } = keyCutoff;
   const { units, zone, nowMs } = viewpoint;
   const color = verdictColor(cutoff.verdict);
-  const heading = dueReminders.length === 0 && describeHeading(threat.cutoff.paces, viewpoint);
+  const heading = dueReminders.length === 0 && describeHeading(need, viewpoint);
+  const isOwnPace = need.to.id === checkpoint.id;
   return {
     label:
-      threat.index === next.index && !isReckoned(next)
+      index === next.index && !isReckoned(next)
         ? `${formatNearDistance(next.toGoM, units)} to go · ETA ${formatClock(next.etaMs, zone, nowMs)}`
         : describeNext(next, viewpoint),
     // Beside the figure there is no room for both the name and the time.
-    title: describeCutoff(cutoff, viewpoint).deadline,
+    title: isOwnPace
+      ? describeCutoff(cutoff, viewpoint).deadline
+      : `${shorten(checkpoint.name, SHORT_PLACE_CHARACTERS)} cutoff`,
     alarmColor: color,
     figure: {
-      caption: `${shorten(checkpoint.name, SHORT_PLACE_CHARACTERS)}: need`,
-      text: formatPacePerUnit(threat.cutoff.paces.neededSPerKm, units),
+      caption: `${shorten(need.to.name, SHORT_PLACE_CHARACTERS)}: need`,
+      text: formatPacePerUnit(need.neededSPerKm, units),
       color,
     },
-    cutoff: { text: joinFacts(describeVerdict(cutoff), heading), color },
+    cutoff: {
+      text: joinFacts(
+        describeVerdict(cutoff),
+        isOwnPace ? heading : `closes ${formatClock(cutoff.atMs, zone, nowMs)}`,
+      ),
+      color,
+    },
   };
 }
 

@@ -2,7 +2,7 @@ import type { CheckpointDetail, CheckpointReadout, Readout, RunNotice } from "@u
 import { describeBatteryWarning } from "./battery";
 import { countItems, leavesForCutoff, secondsUntil } from "./checkpoints";
 import { formatClock } from "./clockTimes";
-import { cutoffLine, describeCutoff, describeCutoffsInView, describePaces, VERDICT_NAMES } from "./cutoffs";
+import { cutoffLine, describeCutoff, describeCutoffsInView, describeNeed, VERDICT_NAMES } from "./cutoffs";
 import { formatRoughDelta } from "./durations";
 import { formatNearDistance } from "./measures";
 import { formatCount } from "./numbers";
@@ -46,14 +46,15 @@ function describeArrival(detail: CheckpointDetail, readout: Readout, viewpoint: 
 }
 
 /** Null once the cutoff no longer stands as the notice says. */
-function describeWarning({ checkpoint, cutoff }: CheckpointDetail, viewpoint: Viewpoint): AlertText | null {
+function describeWarning(
+  { checkpoint, cutoff }: CheckpointDetail,
+  { need }: Readout,
+  viewpoint: Viewpoint,
+): AlertText | null {
   if (!cutoff?.verdict || cutoff.verdict === "safe") return null;
   return {
     title: `Cutoff ${VERDICT_NAMES[cutoff.verdict]}: ${checkpoint.name}`,
-    body: joinFacts(
-      cutoffLine(describeCutoff(cutoff, viewpoint)),
-      cutoff.paces && describePaces(cutoff.paces, viewpoint),
-    ),
+    body: joinFacts(cutoffLine(describeCutoff(cutoff, viewpoint)), need && describeNeed(need, viewpoint)),
   };
 }
 
@@ -97,7 +98,7 @@ export function describeNotice(
         body: notice.untickedLabels.join(", "),
       };
     case "cutoffWarning":
-      return detail && describeWarning(detail, viewpoint);
+      return detail && describeWarning(detail, readout, viewpoint);
     case "reminderDue":
     case "reminderMissed":
     case "lapCompleted":

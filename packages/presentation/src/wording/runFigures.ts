@@ -1,13 +1,16 @@
 import type { NextTask, Readout } from "@ultra/race-engine";
 import { bellFigure } from "./checkpoints";
-import { describeCutoffsInView, describeHeading, threatOf, verdictColor } from "./cutoffs";
+import { describeHeading, verdictColor } from "./cutoffs";
 import { deltaParts, formatElapsed, formatTimeUntil } from "./durations";
 import { distanceParts, elevationParts, formatNearDistance, paceParts } from "./measures";
 import { deltaLabel } from "./newPlan";
-import { type FigureView, STANDING_COLORS, type Viewpoint } from "./phrases";
+import { type FigureView, shorten, STANDING_COLORS, type Viewpoint } from "./phrases";
 import { UNKNOWN } from "./unknown";
 
 type DescribeFigure = (readout: Readout, viewpoint: Viewpoint) => FigureView | null;
+
+// Any longer, and the label would push the next task on to a line of its own.
+const LABEL_PLACE_CHARACTERS = 14;
 
 export const RUN_FIGURES = {
   elapsed: ({ elapsedS }) => ({ label: "Elapsed", value: formatElapsed(elapsedS) }),
@@ -26,19 +29,13 @@ export const RUN_FIGURES = {
     const { standing, ...parts } = deltaParts(deltaS);
     return { label, ...parts, color: STANDING_COLORS[standing] };
   },
-  need: (readout, viewpoint) => {
-    const threat = threatOf(readout);
-    const cutoff = threat?.cutoff;
-    if (!threat || !cutoff?.paces) return null;
-    // A nearer cutoff on quicker ground can need a faster pace, so beside one the figure says whose it is.
-    const isOnlyCutoff = describeCutoffsInView(readout, viewpoint).length === 1;
-    return {
-      label: isOnlyCutoff ? "You need" : `To ${threat.checkpoint.name}, you need`,
-      ...paceParts(cutoff.paces.neededSPerKm, viewpoint.units),
-      color: verdictColor(cutoff.verdict),
-      note: describeHeading(cutoff.paces, viewpoint),
-    };
-  },
+  need: ({ need, keyCutoff }, viewpoint) =>
+    need && {
+      label: `Need, to ${shorten(need.to.name, LABEL_PLACE_CHARACTERS)}`,
+      ...paceParts(need.neededSPerKm, viewpoint.units),
+      color: verdictColor(keyCutoff?.cutoff?.verdict),
+      note: describeHeading(need, viewpoint),
+    },
   lap: ({ lap }) =>
     lap && { label: "Lap", value: String(lap.current), unit: lap.total ? `of ${lap.total}` : undefined },
   bell: ({ lap }, viewpoint) => (lap?.nextBellMs ? bellFigure(lap.nextBellMs, viewpoint) : null),

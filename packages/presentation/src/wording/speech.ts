@@ -1,6 +1,6 @@
 import type { CheckpointDetail, Readout, RunNotice } from "@ultra/race-engine";
 import { countItems, leavesForCutoff, secondsUntil } from "./checkpoints";
-import { describeVerdict, type Paces, threatOf } from "./cutoffs";
+import { describeStopsCut, describeVerdict, threatOf } from "./cutoffs";
 import { formatRoughDelta, formatTimeSpan } from "./durations";
 import { formatNearDistance, paceParts } from "./measures";
 import { deltaAgainstNewPlan } from "./newPlan";
@@ -39,12 +39,14 @@ function sayVerdict({ cutoff }: Pick<CheckpointDetail, "cutoff">, subject: strin
 }
 
 /** A voice reads "18:30" as a time of day. */
-function sayNeededPace({ neededSPerKm }: Paces, { units }: Viewpoint): string {
-  const parts = paceParts(neededSPerKm, units).value.split(":").map(Number);
+function sayNeed(need: NonNullable<Readout["need"]>, { units }: Viewpoint): string {
+  const parts = paceParts(need.neededSPerKm, units).value.split(":").map(Number);
   const seconds = parts.pop()!;
   const minutes = parts.reduce((total, part) => total * 60 + part, 0);
   const unit = UNIT_NAMES[units === "metric" ? "km" : "mi"][0];
-  return `You need ${formatCount(minutes, "minute")}${seconds ? ` ${seconds}` : ""} per ${unit}`;
+  const pace = `${formatCount(minutes, "minute")}${seconds ? ` ${seconds}` : ""} per ${unit}`;
+  const cut = describeStopsCut(need);
+  return `You need ${pace} to ${need.to.name}${cut ? `, and ${aloud(cut)}` : ""}`;
 }
 
 function sayApproach(detail: CheckpointDetail, readout: Readout, viewpoint: Viewpoint): string {
@@ -87,7 +89,7 @@ export function sayNotice(
       const { checkpoint, cutoff } = detail!;
       return sentences(
         sayVerdict({ cutoff }, `${checkpoint.name} cutoff`),
-        cutoff?.paces && sayNeededPace(cutoff.paces, viewpoint),
+        readout.need && sayNeed(readout.need, viewpoint),
       );
     }
     case "offCourse":

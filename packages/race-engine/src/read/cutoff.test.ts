@@ -3,7 +3,7 @@ import { test } from "node:test";
 import { straightPlan } from "@ultra/fixtures";
 import type { Checkpoint } from "@ultra/schema";
 import fc from "fast-check";
-import { readRun, readTimeline } from "../index";
+import { clamp, readRun, readTimeline } from "../index";
 import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
 import { surveyCutoffs } from "./cutoffSurvey";
 
@@ -81,6 +81,53 @@ test("both paces cover the same ground, with planned stops left out", () => {
   assertNear(cutoff?.paces?.neededSPerKm, (140 * 60) / 25, 0.5);
   const { neededSPerKm, headingSPerKm } = cutoff!.paces!;
   assertNear(25 * (neededSPerKm - headingSPerKm), cutoff!.marginS!, 1);
+});
+
+test("holding the pace needed, as far as it says, misses no cutoff on the way and keeps the key one in reach", () => {
+  const leg = fc.record({
+    gradient: fc.integer({ min: -15, max: 20 }),
+    stopMin: fc.constantFrom(0, 0, 5, 60),
+    slackMin: fc.integer({ min: -25, max: 30 }),
+  });
+  const seen = new Set<string>();
+  const property = fc.property(fc.array(leg, { minLength: 2, maxLength: 5 }), (legs) => {
+    const eleAt = (metres: number) =>
+      legs.reduce(
+        (eleM, { gradient }, i) => eleM + (gradient / 100) * clamp(metres - 6000 * i, 0, 6000),
+        4000,
+      );
+    const stations = legs.map(({ stopMin }, i) => ({
+      distanceM: 6000 * (i + 1),
+      plannedStopS: i < legs.length - 1 ? 60 * stopMin : 0,
+      plannedElapsedS: 7200 * (i + 1),
+    }));
+    const after1Km = (checkpoints: typeof stations) =>
+      new TestRun(straightPlan({ distanceM: 6000 * legs.length, checkpoints, eleAt }), {
+        intervalS: 30,
+      }).runTo(1000, 9);
+    const free = after1Km(stations);
+    const closingMin = stations.map(
+      ({ plannedStopS }, i) =>
+        minuteOf(free.checkpoint(`cp${i + 1}`).likely?.middleMs) + plannedStopS / 60 + legs[i]!.slackMin,
+    );
+    const run = after1Km(stations.map((station, i) => ({ ...station, ...closesAt(closingMin[i]!) })));
+    const { need, keyCutoff } = run.readout;
+    if (!need) return;
+    seen
+      .add(need.to.id === keyCutoff!.checkpoint.id ? "own" : "nearer")
+      .add(need.cutStopsS ? "cut" : "whole");
+    let stoppedS = 0;
+    for (const [i, { distanceM, plannedStopS }] of stations.slice(0, need.to.order).entries()) {
+      stoppedS += plannedStopS;
+      const cutS = Math.min(stoppedS, need.cutStopsS ?? 0);
+      const throughS = 540 + (need.neededSPerKm * (distanceM - 1000)) / 1000 + stoppedS - cutS;
+      assert.ok(throughS <= 60 * closingMin[i]! + 2, `cp${i + 1} is missed`);
+    }
+    const { neededSPerKm, headingSPerKm } = keyCutoff!.cutoff!.paces!;
+    assert.ok(need.neededSPerKm / need.headingSPerKm <= neededSPerKm / headingSPerKm + 1e-9);
+  });
+  fc.assert(property, { seed: 1, numRuns: 150 });
+  assert.equal(seen.size, 4);
 });
 
 test("a forecast that is not a number gives no verdict, and never a safe one", () => {

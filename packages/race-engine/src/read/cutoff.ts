@@ -3,7 +3,7 @@ import { checkpointsToFinish, lapLayout } from "../course/layout";
 import { prepareRace, type Race } from "../course/race";
 import { buildSchedule } from "../course/schedule";
 import { forecastLastVisit } from "../forecast/forecast";
-import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
+import type { CutoffReadout, LikelyWindow, Paces } from "../readoutTypes";
 import { lapsAfter, nextBellMs, type RunState } from "../run/state";
 import { wasNotRunTo } from "./phase";
 import { plannedLastVisitMs, plannedStopLeftS, plannedStopsUntilS, stopPlannedAtS } from "./planTimes";
@@ -14,6 +14,8 @@ const CLOSE_TO_CUTOFF_S = 15 * 60;
 const CLOSE_TO_BELL_S = 2 * 60;
 // Over less ground than this, a pace says nothing.
 const SHORTEST_PACED_M = 100;
+// A tired runner cannot go over a quarter faster than their forecast.
+const QUICKEST_SHARE = 0.8;
 
 interface Closing {
   atMs: number;
@@ -50,16 +52,27 @@ function unjudged({ atMs }: Closing): CutoffReadout {
   return { atMs, verdict: null, marginS: null, lateMarginS: null, paces: null };
 }
 
-function judge(closing: Closing, middleMs: number, lateMs: number, nowMs: number): CutoffReadout {
-  const marginS = (closing.atMs - middleMs) / 1000;
-  const lateMarginS = (closing.atMs - lateMs) / 1000;
+/** `likely` is the arrival, and `stopS` the stop there. `stayS` is a stop before it that the runner is free to end. */
+function judge(
+  closing: Closing,
+  likely: Omit<LikelyWindow, "earlyMs">,
+  nowMs: number,
+  stopS: number,
+  stayS = 0,
+): CutoffReadout {
+  const marginS = (closing.atMs - likely.middleMs) / 1000 - stopS;
+  const lateMarginS = (closing.atMs - likely.lateMs) / 1000 - stopS;
   if (!Number.isFinite(marginS + lateMarginS)) return unjudged(closing);
   // A bad spell could miss any bell, so only the lap's own forecast warns of one.
   const isSafe = marginS > closeS(closing) && (lateMarginS >= 0 || closing.isBell);
   const verdict: Verdict =
     nowMs > closing.atMs ? "closed" : marginS < 0 ? "likelyMissed" : isSafe ? "safe" : "tight";
-  return { atMs: closing.atMs, verdict, marginS, lateMarginS, paces: null };
+  const cutoff: CutoffReadout = { atMs: closing.atMs, verdict, marginS, lateMarginS, paces: null };
+  if (verdict === "likelyMissed" && marginS + stopS + stayS >= 0) cutoff.isOverByStop = true;
+  return cutoff;
 }
+
+const exactly = (atMs: number): Omit<LikelyWindow, "earlyMs"> => ({ middleMs: atMs, lateMs: atMs });
 
 /** For a forecast that was made without a run, as from a crew's sighting. */
 export function judgeWindow(
@@ -70,16 +83,8 @@ export function judgeWindow(
   nowMs: number,
 ): CutoffReadout | null {
   const closing = closingOf(race, null, index);
-  const stopMs = stopPlannedAtS(race, index) * 1000;
-  return (
-    closing &&
-    judge(
-      { ...closing, atMs: closing.atMs + cutoffShiftMs },
-      likely.middleMs + stopMs,
-      likely.lateMs + stopMs,
-      nowMs,
-    )
-  );
+  const stopS = stopPlannedAtS(race, index);
+  return closing && judge({ ...closing, atMs: closing.atMs + cutoffShiftMs }, likely, nowMs, stopS);
 }
 
 /** Most cutoffs are times to leave by; the finish's is met on arrival. */
@@ -100,8 +105,17 @@ export function readCutoffByPlan(
 ): CutoffReadout | null {
   const closing = closingOf(race, state, index);
   if (!closing || !race.schedule.hasTimes) return closing && unjudged(closing);
-  const throughMs = plannedLastVisitMs(race, state, index) + stopPlannedAtS(race, index) * 1000;
-  return judge(closing, throughMs, throughMs, nowMs);
+  return judge(closing, exactly(plannedLastVisitMs(race, state, index)), nowMs, stopPlannedAtS(race, index));
+}
+
+/** `movingS` is the forecast's time for the ground, and `stopsS` all the planned stopping that the margin allows for. */
+function pacesOver(toGoKm: number, movingS: number, marginS: number, stopsS: number): Paces | null {
+  const isOutOfReach = movingS + marginS < QUICKEST_SHARE * movingS;
+  const cutStopsS = isOutOfReach ? Math.min(stopsS, -marginS) : 0;
+  const neededS = movingS + marginS + cutStopsS;
+  if (neededS <= 0) return null;
+  const paces = { neededSPerKm: neededS / toGoKm, headingSPerKm: movingS / toGoKm };
+  return cutStopsS > 0 ? { ...paces, cutStopsS } : paces;
 }
 
 function judgeAhead(
@@ -113,22 +127,22 @@ function judgeAhead(
   likely: LikelyWindow | null,
 ): CutoffReadout {
   const laps = lapsAfter(race, state);
-  if (index === state.hereIndex && laps === 0) {
-    const leavesMs = nowMs + plannedStopLeftS(race, state, nowMs) * 1000;
-    return judge(closing, leavesMs, leavesMs, nowMs);
-  }
-  const stopMs = stopPlannedAtS(race, index) * 1000;
-  const { middleMs, lateMs } = (laps === 0 && likely) || forecastLastVisit(race, state, index, nowMs);
-  const cutoff = judge(closing, middleMs + stopMs, lateMs + stopMs, nowMs);
+  const stayS = plannedStopLeftS(race, state, nowMs);
+  // A nap is the runner's own choice, and no planned stop.
+  const freeS = state.nap ? 0 : stayS;
+  if (index === state.hereIndex && laps === 0)
+    return judge(closing, exactly(nowMs + stayS * 1000), nowMs, 0, freeS);
+  const stopS = stopPlannedAtS(race, index);
+  const arrival = (laps === 0 && likely) || forecastLastVisit(race, state, index, nowMs);
+  const cutoff = judge(closing, arrival, nowMs, stopS, freeS);
   if (laps > 0) cutoff.onLap = race.laps!.total!;
 
   const toGoM = laps * race.lengthM + race.checkpoints[index]!.distanceM - state.courseM;
+  if (cutoff.marginS === null || cutoff.verdict === "closed" || toGoM < SHORTEST_PACED_M) return cutoff;
   const placedAtMs = reckonedFromMs(race, state, nowMs) ?? Math.max(nowMs, state.startedAtMs);
-  const setsOffMs = placedAtMs + plannedStopsUntilS(race, state, index, nowMs) * 1000;
-  // Milliseconds a metre are seconds a kilometre.
-  const neededSPerKm = (closing.atMs - stopMs - setsOffMs) / toGoM;
-  if (cutoff.verdict && toGoM >= SHORTEST_PACED_M && neededSPerKm > 0)
-    cutoff.paces = { neededSPerKm, headingSPerKm: (middleMs - setsOffMs) / toGoM };
+  const stopsS = plannedStopsUntilS(race, state, index, nowMs);
+  const movingS = (arrival.middleMs - placedAtMs) / 1000 - stopsS;
+  cutoff.paces = pacesOver(toGoM / 1000, movingS, cutoff.marginS, stopsS + stopS);
   return cutoff;
 }
 

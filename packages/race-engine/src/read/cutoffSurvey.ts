@@ -15,6 +15,8 @@ export interface CutoffSurvey {
   stage: number;
   /** The cutoff that matters most. Null with none ahead, and while none can be judged. */
   keyIndex: number | null;
+  /** Of the cutoffs before that one: which needs the fastest pace, and the most that any takes off the stops. */
+  nearer?: { quickestIndex: number; cutStopsS: number };
   /** For the station that the runner is in. */
   latestLeaveMs: number | null;
   /** Of the cutoffs beyond the nearest few dozen, those that could decide anything. Absent where there are none. */
@@ -76,6 +78,16 @@ export function findKeyIndex(
   for (const [index, cutoff] of cutoffs)
     if (mattersMore(cutoff, key, fromMs)) [keyIndex, key] = [index, cutoff];
   return keyIndex;
+}
+
+function findNearer(cutoffs: IndexedCutoff[], keyIndex: number | null): CutoffSurvey["nearer"] {
+  let [quickestIndex, leastSPerKm, cutStopsS] = [-1, Infinity, 0];
+  for (const [index, { paces }] of cutoffs) {
+    if (index === keyIndex) break;
+    if (paces && paces.neededSPerKm < leastSPerKm) [quickestIndex, leastSPerKm] = [index, paces.neededSPerKm];
+    cutStopsS = Math.max(cutStopsS, paces?.cutStopsS ?? 0);
+  }
+  return quickestIndex < 0 ? undefined : { quickestIndex, cutStopsS };
 }
 
 /** A stop delays all the distant cutoffs alike, so the worst of them stay the worst until the next whole survey. */
@@ -171,10 +183,13 @@ export function surveyCutoffs(race: Race, state: RunState, nowMs: number, afresh
       ? null
       : findLatestLeaveMs(race, state, hereIndex, nowMs, cutoffs);
   const farIndexes = keptFar ?? worstFarIndexes(race, state, nowMs, cutoffs);
+  const keyIndex = findKeyIndex(race, state, nowMs, cutoffs);
+  const nearer = findNearer(cutoffs, keyIndex);
   return {
     atMs: keptFar ? kept!.atMs : nowMs,
     stage,
-    keyIndex: findKeyIndex(race, state, nowMs, cutoffs),
+    keyIndex,
+    ...(nearer && { nearer }),
     latestLeaveMs: steadyLeaveMs(givenMs, foundMs),
     ...(farIndexes && { farIndexes }),
   };

@@ -26,6 +26,7 @@ import { undoableTap } from "../run/undo";
 import { isInVehicle } from "../run/vehicle";
 import { readCheckpointAt, readingTimeMs, readKeyCutoff } from "./checkpoint";
 import { readNap } from "./nap";
+import { readNeed } from "./need";
 import { readPhase } from "./phase";
 import { readFinishByPlanMs } from "./planAhead";
 import { plannedElapsedNowS, planOriginMs } from "./planTimes";
@@ -85,6 +86,7 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
   const outcome = outcomeOf(race, state, atMs);
   const reachedFinish = outcome === "finished";
   const phase = readPhase(race, state, atMs);
+  const keyCutoff = readKeyCutoff(race, state, [here, next], atMs);
   return {
     atMs,
     status: endedAtMs !== null ? "finished" : state.pausedAtMs !== null ? "paused" : "running",
@@ -117,7 +119,8 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     batteryWarning: state.battery.warning,
     here,
     next,
-    keyCutoff: readKeyCutoff(race, state, [here, next], atMs),
+    keyCutoff,
+    need: readNeed(race, state, keyCutoff, atMs),
     legProgress: next && shareBetween(race.schedule.courseM[nextIndex]!, next.checkpoint.distanceM, courseM),
     finish: endedAtMs === null || reachedFinish ? forecastFinish(race, state, atMs) : null,
     outcome,

@@ -1,7 +1,7 @@
 import type { SharedCheckpoint, SharedReadout, SharedWindow } from "@ultra/schema";
 import type { Race } from "../course/race";
 import { forecastNextLap } from "../forecast/forecast";
-import type { CheckpointReadout, LikelyWindow } from "../readoutTypes";
+import type { CheckpointReadout, LikelyWindow, Readout } from "../readoutTypes";
 import { hasLapAfter, type RunState } from "../run/state";
 import { readTimeline } from "./checkpoint";
 import { readRun } from "./readout";
@@ -14,13 +14,21 @@ export function shareWindow({ earlyMs, middleMs, lateMs }: LikelyWindow, started
   return [sinceStartS(earlyMs), sinceStartS(middleMs), sinceStartS(lateMs)];
 }
 
-function shareKeyCutoff({ checkpoint, cutoff }: CheckpointReadout): SharedReadout["keyCutoff"] {
-  const paces = cutoff?.paces;
+function shareKeyCutoff(
+  { checkpoint }: CheckpointReadout,
+  need: Readout["need"],
+): SharedReadout["keyCutoff"] {
+  if (!need) return { checkpointId: checkpoint.id };
+  const { neededSPerKm, headingSPerKm, cutStopsS, to } = need;
   return {
     checkpointId: checkpoint.id,
-    ...(paces && {
-      paces: { neededSPerKm: Math.floor(paces.neededSPerKm), headingSPerKm: Math.round(paces.headingSPerKm) },
-    }),
+    paces: {
+      // To a tenth, so that a pace in miles comes out as on the phone.
+      neededSPerKm: Math.round(10 * neededSPerKm) / 10,
+      headingSPerKm: Math.round(10 * headingSPerKm) / 10,
+      ...(cutStopsS && { cutStopsS: Math.ceil(cutStopsS) }),
+      ...(to.id !== checkpoint.id && { toCheckpointId: to.id }),
+    },
   };
 }
 
@@ -54,6 +62,7 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
     if (cutoff?.verdict) {
       shared.verdict = cutoff.verdict;
       shared.marginS = Math.floor(cutoff.marginS!);
+      if (cutoff.isOverByStop) shared.isOverByStop = true;
       if (cutoff.verdict !== "safe") shared.cutoff = "atRisk";
     }
     if (isEtaRed) shared.cutoff = "danger";
@@ -99,7 +108,7 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
             ...(next.etaGap && { etaGap: next.etaGap }),
             ...(next.etaBy === "stations" && { byStations: true }),
           },
-    ...(keyCutoff && { keyCutoff: shareKeyCutoff(keyCutoff) }),
+    ...(keyCutoff && { keyCutoff: shareKeyCutoff(keyCutoff, readout.need) }),
     checkpoints: readTimeline(race, state, nowMs).checkpoints.map(shareCheckpoint),
     lap: lap && {
       completed: lap.completed,

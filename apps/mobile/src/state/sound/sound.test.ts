@@ -94,7 +94,7 @@ test("the voice tells of a cutoff, reminders and the approach, in words for the 
   const [cutoff, reminders, approach, ...more] = phone.device.spoken;
   assert.match(
     cutoff!,
-    /^Hut 2 km cutoff: tight, \d+ minutes to spare\. You need [89] minutes( \d+)? per kilometre\.$/,
+    /^Hut 2 km cutoff: tight, \d+ minutes to spare\. You need [89] minutes( \d+)? per kilometre to Hut 2 km\.$/,
   );
   assert.equal(reminders, "Reminder: Gel and Salt.");
   assert.match(

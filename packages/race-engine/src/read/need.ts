@@ -1,0 +1,32 @@
+import type { Race } from "../course/race";
+import type { CheckpointReadout, Readout } from "../readoutTypes";
+import type { RunState } from "../run/state";
+import { readCutoff } from "./cutoff";
+import { surveyCutoffs } from "./cutoffSurvey";
+
+/**
+ * The key cutoff's own average would miss a nearer cutoff that lies over quicker ground. The pace is then given as
+ * far as that one, and is quick enough to keep the key cutoff as well.
+ */
+export function readNeed(
+  race: Race,
+  state: RunState,
+  key: CheckpointReadout | null,
+  nowMs: number,
+): Readout["need"] {
+  const paces = key?.cutoff?.verdict !== "safe" && key?.cutoff?.paces;
+  if (!paces) return null;
+  const { nearer } = surveyCutoffs(race, state, nowMs);
+  if (!nearer || nearer.quickestIndex >= key.index) return { ...paces, to: key.checkpoint };
+  const cutStopsS = Math.max(nearer.cutStopsS, paces.cutStopsS ?? 0) || undefined;
+  const quickest = readCutoff(race, state, nearer.quickestIndex, nowMs)?.paces;
+  if (!quickest || quickest.neededSPerKm >= paces.neededSPerKm)
+    return { ...paces, cutStopsS, to: key.checkpoint };
+  const inStepSPerKm = (quickest.headingSPerKm * paces.neededSPerKm) / paces.headingSPerKm;
+  return {
+    neededSPerKm: Math.min(quickest.neededSPerKm, inStepSPerKm),
+    headingSPerKm: quickest.headingSPerKm,
+    cutStopsS,
+    to: race.checkpoints[nearer.quickestIndex]!,
+  };
+}
