@@ -43,7 +43,6 @@ export function Banner({ fill, icon, title, message, testID, opens, children }: 
   const wordsStyle = [styles.words, { flexBasis }];
   const words = (
     <>
-      {" "}
       <Row gap="xs">
         <Icon name={icon} color="page" />
         <Text
@@ -56,7 +55,6 @@ export function Banner({ fill, icon, title, message, testID, opens, children }: 
         </Text>
       </Row>
       <Row gap="xs">
-        {" "}
         <Text
           variant="strong"
           color="page"
