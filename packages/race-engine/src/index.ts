@@ -37,6 +37,7 @@ export { readTimeline } from "./read/checkpoint";
 export { readCheckpoint } from "./read/checkpointDetail";
 export { judgeWindow, readPlannedCutoff } from "./read/cutoff";
 export { readPlannedIntake, servingsOf } from "./read/intake";
+export { readLeaveCall } from "./read/leaveCall";
 export { type NapCost, type NapLimit, plannedWakeMs, readNapCost, readNapLimit } from "./read/nap";
 export { readLightAtStart } from "./read/night";
 export { type PlanAhead, readPlanAhead, readRules, type RuleReadout } from "./read/planAhead";

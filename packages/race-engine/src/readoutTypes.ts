@@ -200,6 +200,12 @@ export interface BatteryWarning {
   isBeforeAlarm?: boolean;
 }
 
+export interface NapTaken {
+  fromMs: number;
+  toMs: number;
+  distanceM: number;
+}
+
 /** The one view of a run that screens, the lock screen and followers all show. */
 export interface Readout {
   atMs: number;
@@ -242,6 +248,8 @@ export interface Readout {
   leftUnticked: string[];
   movingWhilePaused: boolean;
   nap: { fromMs: number; wakeAtMs: number; isRinging: boolean } | null;
+  /** In a planned stop of an hour or more with no nap begun: when its alarm rings. Fueling reminders wait for it. */
+  plannedAlarmMs: number | null;
   /** Until the runner has seen it, or the phone is charged. */
   batteryWarning: BatteryWarning | null;
   here: CheckpointReadout | null;
@@ -296,6 +304,7 @@ export interface RunSummary {
   lapDurationsS: number[];
   /** When each pause began and ended, in turn. Absent where there were none. */
   pauseMarksMs?: number[];
+  naps?: NapTaken[];
   splits: { metric: Split[]; imperial: Split[] };
   /** Where laps repeat, `arrivals` are of the last one, which has this number. */
   arrivalsOfLap?: number;

@@ -81,6 +81,7 @@ export const storedSummarySchema = z.object({
   recordedFinish: visitSchema.optional(),
   lapDurationsS: listOf(z.number(), "laps"),
   pauseMarksMs: listOf(z.number(), "pauses").optional(),
+  naps: listOf(z.object({ fromMs: z.number(), toMs: z.number(), distanceM: z.number() }), "naps").optional(),
   splits: z.object({ metric: listOf(splitSchema, "splits"), imperial: listOf(splitSchema, "splits") }),
   arrivalsOfLap: z.int().optional(),
   arrivals: listOf(

@@ -1,7 +1,7 @@
 import type { BatteryWarning } from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { formatClock } from "./clockTimes";
-import type { Viewpoint } from "./phrases";
+import type { AlertText, Viewpoint } from "./phrases";
 
 const ROUNDED_DOWN_TO_MS = 10 * MINUTE_MS;
 
@@ -9,7 +9,7 @@ const ROUNDED_DOWN_TO_MS = 10 * MINUTE_MS;
 export function describeBatteryWarning(
   { levelPct, flatAtMs, before, isBeforeAlarm }: BatteryWarning,
   { zone, nowMs }: Viewpoint,
-): { title: string; body: string } {
+): AlertText {
   const title = `Battery ${levelPct}%`;
   if (flatAtMs === null) return { title, body: "Nearly flat. Charge it if you can." };
   const aboutMs = Math.max(nowMs, flatAtMs - (flatAtMs % ROUNDED_DOWN_TO_MS));

@@ -162,6 +162,10 @@ export function describeLockScreen(
     cutoff: cutoffText(readout, viewpoint),
   };
   const alarm = { ...usual, title: PHASE_NAMES[phase].text, alarmColor: PHASE_NAMES[phase].color };
+  if (readout.nap?.isRinging) {
+    const label = describeAlarm(readout.nap.wakeAtMs, viewpoint);
+    return { ...usual, label, title: TIME_TO_GET_UP, alarmColor: "behind" };
+  }
   switch (phase) {
     case "finished":
       return {
@@ -179,14 +183,7 @@ export function describeLockScreen(
         figure: countdownFigure("Starts in", startedAtMs, viewpoint),
       };
     case "sleeping": {
-      const { wakeAtMs, isRinging } = readout.nap!;
-      if (isRinging)
-        return {
-          ...usual,
-          label: describeAlarm(wakeAtMs, viewpoint),
-          title: TIME_TO_GET_UP,
-          alarmColor: "behind",
-        };
+      const { wakeAtMs } = readout.nap!;
       const figure = countdownFigure("Alarm in", wakeAtMs, viewpoint);
       return { ...usual, title: describeSleeping(wakeAtMs, viewpoint), figure };
     }

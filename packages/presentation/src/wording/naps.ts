@@ -1,10 +1,12 @@
-import type { NapCost, NapLimit } from "@ultra/race-engine";
+import type { NapCost, NapLimit, NapTaken } from "@ultra/race-engine";
 import { formatClock } from "./clockTimes";
 import { type CutoffView, describeCutoff, describeVerdict } from "./cutoffs";
 import { formatTimeSpan } from "./durations";
-import type { ColoredText, Viewpoint } from "./phrases";
+import { formatKmOrMiles } from "./measures";
+import { type AlertText, type ColoredText, joinFacts, type Viewpoint } from "./phrases";
 
 export const TIME_TO_GET_UP = "Time to get up";
+export const REMINDERS_ON_HOLD = "Reminders are on hold.";
 
 /** "Sleeping until 02:15". A nap that ends after midnight needs no weekday. */
 export function describeSleeping(wakeAtMs: number, { zone }: Pick<Viewpoint, "zone">): string {
@@ -13,6 +15,21 @@ export function describeSleeping(wakeAtMs: number, { zone }: Pick<Viewpoint, "zo
 
 export function describeAlarm(wakeAtMs: number, { zone }: Pick<Viewpoint, "zone">): string {
   return `The alarm was set for ${formatClock(wakeAtMs, zone, wakeAtMs)}`;
+}
+
+export function describeNapOffer(wakeAtMs: number, { zone }: Pick<Viewpoint, "zone">): string {
+  return `Sleep until ${formatClock(wakeAtMs, zone, wakeAtMs)} and leave on time`;
+}
+
+/** `nowMs` is the start of the run, so that a later day is named. */
+export function describeNapTaken(
+  { fromMs, toMs, distanceM }: NapTaken,
+  { units, zone, nowMs }: Viewpoint,
+): AlertText {
+  return {
+    title: formatTimeSpan((toMs - fromMs) / 1000),
+    body: joinFacts(`From ${formatClock(fromMs, zone, nowMs)}`, `at ${formatKmOrMiles(distanceM, units)}`),
+  };
 }
 
 /** The cutoff as it would stand after the nap, and a line on what the nap changes. */

@@ -2,23 +2,18 @@ import type { CheckpointDetail, CheckpointReadout, Readout, RunNotice } from "@u
 import { describeBatteryWarning } from "./battery";
 import { countItems, leavesForCutoff, secondsUntil } from "./checkpoints";
 import { formatClock } from "./clockTimes";
+import {
+  describeLeftUnticked,
+  describeOffCourse,
+  describeWayRound,
+  MOVING_WHILE_PAUSED,
+  WRONG_WAY,
+} from "./conditions";
 import { cutoffLine, describeCutoff, describeCutoffsInView, describeNeed, VERDICT_NAMES } from "./cutoffs";
 import { formatRoughDelta } from "./durations";
-import { formatNearDistance } from "./measures";
 import { formatCount } from "./numbers";
-import { PHASE_NAMES } from "./phases";
 import { describeLight } from "./night";
-import { joinFacts, type Viewpoint } from "./phrases";
-
-export interface AlertText {
-  title: string;
-  body: string;
-}
-
-/** "Gel + Salt". A rule that has come round again unanswered is named once. */
-export function nameReminders(reminders: readonly { label: string }[]): string {
-  return [...new Set(reminders.map(({ label }) => label))].join(" + ");
-}
+import { type AlertText, joinFacts, type Viewpoint } from "./phrases";
 
 function nextFact({ next }: Readout): string {
   return next ? `Next: ${next.checkpoint.name}` : "";
@@ -67,23 +62,17 @@ export function describeNotice(
 ): AlertText | null {
   switch (notice.type) {
     case "offCourse": {
-      const body = `The course is ${formatNearDistance(notice.distanceM, viewpoint.units)} away. Tap for the map.`;
-      return { title: PHASE_NAMES.offCourse.text, body };
+      const { title, body } = describeOffCourse(notice.distanceM, viewpoint);
+      return { title, body: `${body} Tap for the map.` };
     }
     case "backOnCourse":
       return { title: "Back on course", body: nextFact(readout) };
     case "turnedBack":
-      return { title: "Wrong way", body: "You are going back along the course." };
+      return { title: WRONG_WAY, body: "You are going back along the course." };
     case "turnedRound":
-      return {
-        title: `Going the ${notice.reversed ? "other" : "planned"} way round`,
-        body: nextFact(readout),
-      };
+      return { title: describeWayRound(notice.reversed), body: nextFact(readout) };
     case "movingWhilePaused":
-      return {
-        title: "Still paused",
-        body: "You are moving, but distance and reminders are on hold. Tap to resume.",
-      };
+      return { title: MOVING_WHILE_PAUSED, body: "Distance and reminders are on hold. Tap to resume." };
     case "movedOnFromNap":
       return notice.isEarly ? { title: "Nap over", body: "You have moved on, so the alarm is off." } : null;
     case "batteryWarning":
@@ -93,10 +82,7 @@ export function describeNotice(
       return detail && !notice.estimated ? describeArrival(detail, readout, viewpoint) : null;
     case "left":
       if (!detail || notice.untickedLabels.length === 0) return null;
-      return {
-        title: `Left ${detail.checkpoint.name} without ticking`,
-        body: notice.untickedLabels.join(", "),
-      };
+      return describeLeftUnticked(notice.untickedLabels, detail.checkpoint.name);
     case "cutoffWarning":
       return detail && describeWarning(detail, readout, viewpoint);
     case "reminderDue":

@@ -16,6 +16,11 @@ export interface ColoredText {
   color: ColorRole;
 }
 
+export interface AlertText {
+  title: string;
+  body: string;
+}
+
 export interface FigureView {
   label: string;
   value: string;

@@ -1,12 +1,12 @@
 import type { CheckpointDetail, Readout, RunNotice } from "@ultra/race-engine";
 import { countItems, leavesForCutoff, secondsUntil } from "./checkpoints";
+import { describeOffCourse } from "./conditions";
 import { describeStopsCut, describeVerdict, threatOf } from "./cutoffs";
 import { formatRoughDelta, formatTimeSpan } from "./durations";
-import { formatNearDistance, paceParts } from "./measures";
+import { paceParts } from "./measures";
 import { deltaAgainstNewPlan } from "./newPlan";
-import { describeNotice } from "./notices";
+import { describeNotice, describeTimeToLeave } from "./notices";
 import { formatCount } from "./numbers";
-import { PHASE_NAMES } from "./phases";
 import type { Viewpoint } from "./phrases";
 
 export const SPEECH_SAMPLE = "You will hear reminders, checkpoints, cutoffs and wrong turns like this.";
@@ -73,6 +73,10 @@ export function sayReminders(reminders: readonly { label: string }[]): string | 
   return last ? sentences(`Reminder: ${labels.length > 0 ? `${labels.join(", ")} and ` : ""}${last}`) : null;
 }
 
+export function sayTimeToLeave({ here, atMs }: Readout, zone: Viewpoint["zone"]): string {
+  return sentences(describeTimeToLeave(here!, zone, atMs).title, "Staying longer risks a cutoff");
+}
+
 /** What an alert says, in sentences for the ear. Null where it is not spoken, or is no longer true. */
 export function sayNotice(
   notice: RunNotice,
@@ -92,12 +96,11 @@ export function sayNotice(
         readout.need && sayNeed(readout.need, viewpoint),
       );
     }
-    case "offCourse":
+    case "offCourse": {
       if (readout.offCourseM === null) return null;
-      return sentences(
-        PHASE_NAMES.offCourse.text,
-        `The course is ${aloud(formatNearDistance(readout.offCourseM, viewpoint.units))} away`,
-      );
+      const { title, body } = describeOffCourse(readout.offCourseM, viewpoint);
+      return `${title}. ${aloud(body)}`;
+    }
     case "backOnCourse":
     case "turnedBack":
     case "turnedRound":

@@ -5,6 +5,7 @@ import { hasCrewOrBag } from "../course/schedule";
 import { startForm } from "../forecast/form";
 import { windowFrom } from "../forecast/outlook";
 import type { Carry, CarryStretch } from "../readoutTypes";
+import { GETTING_READY_MS, plannedSleepMs } from "../run/plannedSleep";
 import { realTimeMs, ruleAsRun, timedTaskDueMs } from "../run/reminderPlan";
 import { hasLapAfter, type RunState } from "../run/state";
 import { arrivalMs, departureMs, type Reading } from "./passage";
@@ -51,6 +52,14 @@ function lateEndS({ race, state }: Reading, row: number, lap: number, to: Target
   return Math.max(lateS, plannedS - (race.checkpoints[row - 1]?.plannedStopS ?? 0));
 }
 
+/** The planned sleeps that lie between schedule row `row` and the target. */
+function sleepsBefore(race: Race, row: number, to: Target): Target[] {
+  const count = race.checkpoints.length;
+  return Array.from({ length: to.laps * count + to.index - row }, (_, passed) => row + passed)
+    .map((position) => ({ index: position % count, laps: Math.floor(position / count) }))
+    .filter(({ index }) => plannedSleepMs(race, index) > 0);
+}
+
 /** On laps with no bag or crew anywhere, and in a backyard, supplies wait at the lap line. */
 function nextSupply(race: Race, row: number, hasLapToCome: boolean): Target {
   const { checkpoints, schedule, laps } = race;
@@ -74,9 +83,17 @@ export function readCarry(race: Race, state: RunState | null, index: number, now
 
   const stretchTo = (target: Target, rules: FuelingRule[]): CarryStretch => {
     const lateS = Math.round(lateEndS(reading, row, lap, target, leavesMs));
+    const sleeps = sleepsBefore(race, row, target).map((sleep): [number, number] => {
+      const fromMs = leavesMs + lateEndS(reading, row, lap, sleep, leavesMs) * 1000;
+      return [fromMs, fromMs + plannedSleepMs(race, sleep.index) - GETTING_READY_MS];
+    });
     const items = rules.map((rule) => {
       const { id: ruleId, label, kind, gearItemId } = rule;
-      const count = remindersBetween(reading, rule, leavesMs, leavesMs + lateS * 1000);
+      // Of the reminders that a sleep holds, one comes on waking.
+      const count = sleeps.reduce(
+        (left, sleep) => left - Math.max(0, remindersBetween(reading, rule, ...sleep) - 1),
+        remindersBetween(reading, rule, leavesMs, leavesMs + lateS * 1000),
+      );
       return { ruleId, label, kind, ...(gearItemId && { gearItemId }), count };
     });
     return { to: checkpoints[target.index]!, lateS, items: items.filter(({ count }) => count > 0) };

@@ -51,7 +51,7 @@ export function readPlannedIntake(race: Race, servings: readonly Serving[], inde
 export function readIntake(race: Race, state: RunState, untilMs: number): Intake | null {
   const hours = (untilMs - state.startedAtMs) / HOUR_MS;
   if (hours <= 0) return null;
-  const awakeUntilMs = Math.min(untilMs, state.nap?.fromMs ?? Infinity);
+  const awakeUntilMs = Math.min(untilMs, (state.nap ?? state.plannedSleep)?.fromMs ?? Infinity);
   const planned = sumPerHour(race, state.servings, ({ everyMin, stopAtMin = Infinity }, index) => {
     const endMs = Math.min(unpausedMs(state, awakeUntilMs), timedTaskDueMs(state, stopAtMin * 60));
     const { originMs, heldMs = 0 } = state.rules[index] ?? {};

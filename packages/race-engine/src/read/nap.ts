@@ -2,10 +2,11 @@ import { MINUTE_MS } from "@ultra/schema/units";
 import type { Race } from "../course/race";
 import type { CutoffReadout, Readout } from "../readoutTypes";
 import { LONGEST_NAP_MS, napUntil } from "../run/nap";
+import { wakeToLeaveMs } from "../run/plannedSleep";
 import { isResting, nextBellMs, type RunState } from "../run/state";
 import { readingTimeMs } from "./checkpoint";
 import { readCutoff } from "./cutoff";
-import { findKeyIndex } from "./cutoffSurvey";
+import { findKeyIndex, surveyCutoffs } from "./cutoffSurvey";
 
 /** The cutoff that would matter most after a nap, with it and without it. */
 interface CutoffCost {
@@ -24,7 +25,6 @@ export interface NapLimit {
 }
 
 const LONG_STOP_S = 30 * 60;
-const GETTING_READY_MS = 10 * MINUTE_MS;
 const FIRST_WHISTLE_MS = 3 * MINUTE_MS;
 const SHORTEST_CAMP_NAP_MS = 2 * MINUTE_MS;
 
@@ -57,7 +57,9 @@ export function readNapLimit(race: Race, state: RunState, nowMs: number): NapLim
   const verdictAfter = (minutes: number): CutoffReadout["verdict"] | undefined =>
     readCutoffCost(race, state, atMs, atMs + minutes * MINUTE_MS)?.asleep.verdict;
   if (!verdictAfter(0)) return null;
-  let [safeMin, unsafeMin] = [0, LONGEST_NAP_MS / MINUTE_MS + 1];
+  // Sleep improves the night's forecast, but the nap must not outlast the time to leave that the runner has been given.
+  const untilLeavingMs = (surveyCutoffs(race, state, atMs).latestLeaveMs ?? Infinity) - atMs;
+  let [safeMin, unsafeMin] = [0, Math.floor(Math.min(LONGEST_NAP_MS, untilLeavingMs) / MINUTE_MS) + 1];
   while (unsafeMin - safeMin > 1) {
     const middleMin = Math.floor((safeMin + unsafeMin) / 2);
     if (verdictAfter(middleMin) === "safe") safeMin = middleMin;
@@ -73,11 +75,13 @@ export function plannedWakeMs({ here, lap, atMs }: Readout): number | null {
     return whistleMs - atMs >= SHORTEST_CAMP_NAP_MS ? whistleMs : null;
   }
   if (!here?.leaveByMs || (here.checkpoint.plannedStopS ?? 0) < LONG_STOP_S) return null;
-  const wakeAtMs = Math.floor((here.leaveByMs - GETTING_READY_MS) / MINUTE_MS) * MINUTE_MS;
-  return wakeAtMs - atMs >= GETTING_READY_MS ? wakeAtMs : null;
+  return wakeToLeaveMs(here.leaveByMs, atMs);
 }
 
-export function readNap({ nap, endedAtMs }: RunState, nowMs: number): Readout["nap"] {
-  if (!nap || endedAtMs !== null) return null;
-  return { fromMs: nap.fromMs, wakeAtMs: nap.wakeAtMs, isRinging: nowMs >= nap.wakeAtMs };
+export function readSleep(state: RunState, nowMs: number): Pick<Readout, "nap" | "plannedAlarmMs"> {
+  const { nap, plannedSleep } = state.endedAtMs === null ? state : { nap: null, plannedSleep: null };
+  return {
+    nap: nap && { fromMs: nap.fromMs, wakeAtMs: nap.wakeAtMs, isRinging: nowMs >= nap.wakeAtMs },
+    plannedAlarmMs: plannedSleep?.wakeAtMs ?? null,
+  };
 }

@@ -20,19 +20,22 @@ function trustedForMs({ checkpoints, schedule }: Race, state: RunState, nowMs: n
   return (checkpoints[hereIndex]!.plannedStopS ?? 0) * 1000 + beyondMs;
 }
 
-/** Whether the runner could be well beyond the place where the GPS, or their own word, last put them. */
-export function isPositionStale(race: Race, state: RunState, nowMs: number): boolean {
+/** When the GPS, or their own word, last put the runner at their place on the course. */
+export function lastSeenMs(state: RunState): number {
   const { placedAtMs, gps, doubtedFix, movingWhilePaused, hereIndex, nextIndex, visits, lap } = state;
-  if (isResting(race, state)) return false;
   const visit = visits[hereIndex ?? nextIndex - 1];
-  const seenAtMs = Math.max(
+  return Math.max(
     placedAtMs,
     lap.beganAtMs,
     inBedUntilMs(state),
     (!doubtedFix && !movingWhilePaused && gps.last?.tMs) || 0,
     visit?.leftAtMs ?? visit?.arrivedAtMs ?? 0,
   );
-  return nowMs - seenAtMs > trustedForMs(race, state, nowMs);
+}
+
+/** Whether the runner could be well beyond the place where they were last seen. */
+export function isPositionStale(race: Race, state: RunState, nowMs: number): boolean {
+  return !isResting(race, state) && nowMs - lastSeenMs(state) > trustedForMs(race, state, nowMs);
 }
 
 /** Where several things are true at once, the first of these is the one to tell. */
@@ -40,7 +43,7 @@ export function readPhase(race: Race, state: RunState, nowMs: number): Phase {
   if (state.endedAtMs !== null) return "finished";
   if (nowMs < state.startedAtMs) return "beforeStart";
   if (state.hereIndex === race.checkpoints.length - 1 && !hasLapAfter(race, state)) return "atFinish";
-  if (state.nap) return "sleeping";
+  if (state.nap && !state.nap.isPlanned) return "sleeping";
   if (state.pausedAtMs !== null) return "paused";
   if (isResting(race, state)) return "resting";
   if (isPositionStale(race, state, nowMs)) return "locating";

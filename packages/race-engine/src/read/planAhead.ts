@@ -3,7 +3,7 @@ import type { Race } from "../course/race";
 import { raceAsRun } from "../course/reversal";
 import { forecastFinish } from "../forecast/forecast";
 import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
-import { distanceToFinishM, earliestGoalMs, finishOfStopsMs, isStopAhead } from "../run/newTimes";
+import { distanceToFinishM, earliestGoalMs, isStopAhead, runningTimeMs } from "../run/newTimes";
 import { ruleAsRun, type RuleAsRun } from "../run/reminderPlan";
 import type { RunState } from "../run/state";
 import { readingTimeMs } from "./checkpoint";
@@ -47,7 +47,7 @@ export function readPlanAhead(race: Race, state: RunState, nowMs: number): PlanA
   const atMs = readingTimeMs(state, nowMs);
   const [original, originalState] = withOriginalTimes(race, state);
   const finishAtMs = readFinishByPlanMs(race, state);
-  const movingMs = (finishAtMs ?? 0) - (race.plan ? finishOfStopsMs(race, state, atMs) : 0);
+  const movingMs = finishAtMs === null ? 0 : runningTimeMs(race, state, finishAtMs, atMs);
   const toGoM = distanceToFinishM(race, state);
   const judgeAll = (judge: typeof readCutoffByPlan): CutoffAhead[] =>
     race.checkpoints

@@ -25,7 +25,7 @@ import {
 import { undoableTap } from "../run/undo";
 import { isInVehicle } from "../run/vehicle";
 import { readCheckpointAt, readingTimeMs, readKeyCutoff } from "./checkpoint";
-import { readNap } from "./nap";
+import { readSleep } from "./nap";
 import { readNeed } from "./need";
 import { readPhase } from "./phase";
 import { readFinishByPlanMs } from "./planAhead";
@@ -115,7 +115,7 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     hasJustTurnedRound: hasJustTurnedRound(state, atMs),
     leftUnticked: readLeftUnticked(state, atMs),
     movingWhilePaused: state.movingWhilePaused,
-    nap: readNap(state, atMs),
+    ...readSleep(state, atMs),
     batteryWarning: state.battery.warning,
     here,
     next,

@@ -91,7 +91,7 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
     offCourseM: rounded(readout.offCourseM),
     ...(readout.turnedBackM !== null && { turnedBackM: Math.round(readout.turnedBackM) }),
     ...(readout.notMovingSinceMs !== null && { notMovingSinceS: sinceStartS(readout.notMovingSinceMs) }),
-    ...(readout.nap && { wakeAtS: sinceStartS(readout.nap.wakeAtMs) }),
+    ...(readout.nap && readout.phase === "sleeping" && { wakeAtS: sinceStartS(readout.nap.wakeAtMs) }),
     ...(readout.reversed && { reversed: true }),
     reachedFinish: readout.reachedFinish,
     outcome: readout.outcome,

@@ -1,6 +1,7 @@
 import type { Split, Units } from "@ultra/schema";
 import type { Race } from "../course/race";
 import type { Readout, RunSummary } from "../readoutTypes";
+import { napsTaken } from "../run/nap";
 import { countTask } from "../run/reminders";
 import { hasSkipped } from "../run/skips";
 import { ARRIVAL_ZONE_M, nextBellMs, type RunState } from "../run/state";
@@ -72,6 +73,7 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
   const { atMs, startedAtMs, elapsedS, elevGainM, elevLossM, reachedFinish, outcome, lap } = readout;
   const [original, originalState] = withOriginalTimes(race, state);
   const intake = readIntake(race, state, startedAtMs + elapsedS * 1000);
+  const naps = napsTaken(state, atMs);
   return {
     raceName: race.plan?.raceName ?? null,
     timeZone: race.plan?.timeZone,
@@ -88,6 +90,7 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
     ...(lap?.timedOut && { timedOutOnLap: lap.current }),
     lapDurationsS: lapDurationsS(race, state),
     ...(state.pauses.length > 0 && { pauseMarksMs: state.pauses.flat() }),
+    ...(naps.length > 0 && { naps }),
     splits: { metric: splitsRun(state, "metric"), imperial: splitsRun(state, "imperial") },
     ...(race.laps?.repeats && { arrivalsOfLap: state.lap.index + 1 }),
     arrivals: readTimeline(original, originalState, atMs).checkpoints.map((reading) => ({

@@ -69,7 +69,10 @@ function soonestTimed(race: Race, state: RunState): NextTask | null {
 /** When a "clock" event would next change something. */
 export function nextDeadlineMs(race: Race, state: RunState): number | null {
   if (state.endedAtMs !== null) return null;
-  const timesMs = [nextBellMs(race, state, state.clockMs) ?? Infinity];
+  const timesMs = [
+    nextBellMs(race, state, state.clockMs) ?? Infinity,
+    state.plannedSleep?.wakeAtMs ?? Infinity,
+  ];
   if (isCounting(race, state)) {
     timesMs.push(
       soonestTimed(race, state)?.dueAtMs ?? Infinity,

@@ -18,10 +18,12 @@ import { setLapCount } from "./lapCorrection";
 import { beginLapIfLeft, countLaps, pressLap, ringBell } from "./laps";
 import { reviewDepartures } from "./leftBehind";
 import { declareArrival, restoreVisit, undoArrival } from "./manualArrival";
-import { beginNap, countSleep, wakeUp, watchSleeper } from "./nap";
+import { wakeOnArriving, wakeOnLeaving, watchSleeper } from "./movingOn";
+import { beginNap, countSleep, endPlannedSleep, wakeUp } from "./nap";
 import { restoreTimes, setGoal, setStop, yieldTimesToImport } from "./newTimes";
 import { pause, resume } from "./pause";
 import { adoptPlan } from "./planChange";
+import { ringPlannedAlarm, watchPlannedSleep } from "./plannedSleep";
 import { alignReminders } from "./reminderPlan";
 import { answerReminder, fireDueReminders, skipReminders, tickTask } from "./reminders";
 import { changeRule, yieldRulesToImport } from "./ruleChanges";
@@ -52,6 +54,9 @@ export function startRun(
     pausedAtMs: null,
     pauses: [],
     nap: null,
+    naps: [],
+    plannedSleep: null,
+    plannedSleepKey: null,
     woke: null,
     battery: newBattery(nowMs),
     gps: { last: null, dissent: null, awaitedSinceMs: nowMs },
@@ -107,6 +112,7 @@ function passTime(step: Step, atMs: number): void {
   step.state.clockMs = Math.max(step.state.clockMs, atMs);
   ringBell(step);
   fireDueReminders(step);
+  ringPlannedAlarm(step);
 }
 
 function applyFixes(step: Step, fixes: readonly Fix[]): void {
@@ -117,6 +123,7 @@ function applyFixes(step: Step, fixes: readonly Fix[]): void {
     const { courseM, placedAtMs, odometer, gps } = step.state;
     countSleep(step, fix.tMs);
     applyFix(step, fix);
+    watchPlannedSleep(step);
     watchSleeper(step, fix);
     watchAbsence(step, { courseM, placedAtMs, odometer, gps }, fix);
     fireDueReminders(step);
@@ -146,9 +153,12 @@ function applyCommand(step: Step, event: Tap): void {
     case "setLapCount":
       return setLapCount(step, event.completed);
     case "arrive":
+      wakeOnArriving(step, index);
       return declareArrival(step, index, state.clockMs, "manual");
     case "leave":
-      return index === state.hereIndex ? leaveCheckpoint(step, state.clockMs) : undefined;
+      if (index !== state.hereIndex) return;
+      wakeOnLeaving(step);
+      return leaveCheckpoint(step, state.clockMs);
     case "undoArrival":
       return undoArrival(step, index);
     case "restoreVisit":
@@ -183,6 +193,7 @@ function followUp(step: Step, atMs: number): void {
   beginLapIfLeft(step);
   countLaps(step);
   reviewDepartures(step);
+  watchPlannedSleep(step);
   if (step.state.endedAtMs === null) passTime(step, atMs);
 }
 
@@ -190,6 +201,7 @@ function applyTap(step: Step, tap: Tap): void {
   applyEvent(step, { type: "clock", atMs: tap.atMs });
   const before = { ...step.state };
   applyCommand(step, tap);
+  if (before.hereIndex !== null && step.state.hereIndex !== before.hereIndex) endPlannedSleep(step);
   followUp(step, tap.atMs);
   rememberTap(step.state, before, tap);
 }

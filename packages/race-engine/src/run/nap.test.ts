@@ -1,7 +1,14 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { fixesAlong, straightPlan } from "@ultra/fixtures";
-import { plannedWakeMs, readNapCost, readNapLimit, toSharedReadout, upcomingReminders } from "../index";
+import {
+  plannedWakeMs,
+  readNapCost,
+  readNapLimit,
+  summarizeRun,
+  toSharedReadout,
+  upcomingReminders,
+} from "../index";
 import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
 
 const iso = (minute: number) => new Date(at(minute)).toISOString();
@@ -110,6 +117,61 @@ test("moving on ends a nap, but a walk to the car, stray fixes and a tap on Leav
 
   const atHut = nap(onTheTrail().runTo(10_000, 60), 90).tap({ type: "leave", checkpointId: "cp1" });
   assert.equal(atHut.readout.phase, "sleeping");
+});
+
+test("with the GPS dead, or the alarm ringing, a tap on Leave or on the next Arrived ends a nap", () => {
+  const [leave, arrive] = (["leave", "arrive"] as const).map((type) => ({ type, checkpointId: "cp1" }));
+  const inTheHut = () => nap(onTheTrail().runTo(10_000, 60), 150);
+  assert.equal(inTheHut().waitUntil(100).tap(leave!).noticesOf("movedOnFromNap")[0]?.isEarly, true);
+  assert.equal(inTheHut().standUntil(151).tap(leave!).readout.nap, null);
+  assert.equal(inTheHut().waitUntil(100).tap(leave!).tap({ type: "undo" }).readout.nap?.wakeAtMs, at(150));
+  assert.equal(nap(onTheTrail(), 150).waitUntil(100).tap(arrive!).readout.nap, null);
+  const tappedLate = nap(onTheTrail().waitUntil(70), 150).waitUntil(80).tap(arrive!);
+  assert.equal(tappedLate.readout.nap?.wakeAtMs, at(150));
+});
+
+test("a long walk ends a nap while paused too, and the runner is then told of the pause", () => {
+  const run = nap(onTheTrail().tap({ type: "pause" }), 129)
+    .standUntil(60)
+    .runTo(7_100, 66);
+  assert.equal(run.readout.phase, "sleeping");
+  run.notices = [];
+  assert.deepEqual(
+    run.runTo(7_500, 70).notices.map(({ type }) => type),
+    ["movedOnFromNap", "movingWhilePaused"],
+  );
+});
+
+test("the summary lists each nap once, up to waking, walking off or dropping out", () => {
+  const run = nap(onTheTrail(), 59).tap({ type: "wake" });
+  nap(run.standUntil(40), 60).standUntil(62).tap({ type: "wake" }).runTo(7_500, 70);
+  nap(run, 200).standUntil(80).runTo(8_100, 86).runTo(7_500, 92).standUntil(120).runTo(8_500, 130);
+  nap(run, 300).waitUntil(160).tap({ type: "finish", outcome: "unfinished" });
+  const naps = summarizeRun(run.race, run.state).naps!;
+  assert.equal(naps.length, 3);
+  [
+    [40, 62, 6_500],
+    [70, 120, 7_500],
+    [130, 160, 8_500],
+  ].forEach(([fromMin, toMin, metres], index) => {
+    assert.equal(minuteOf(naps[index]!.fromMs), fromMin);
+    assertNear(minuteOf(naps[index]!.toMs), toMin!, 2);
+    assertNear(naps[index]!.distanceM, metres!, 10);
+  });
+});
+
+test("the longest safe nap never ends after the latest time to leave", () => {
+  // The last leg is in the dark, which a rested runner crosses faster.
+  const night = straightPlan({
+    distanceM: 160_000,
+    checkpoints: [
+      { distanceM: 100_000, plannedElapsedS: 15 * 3_600 },
+      { distanceM: 160_000, plannedElapsedS: 26 * 3_600, cutoffAt: iso(34 * 60) },
+    ],
+  });
+  const run = new TestRun(night, { intervalS: 60 }).runTo(100_000, 900).standUntil(905);
+  const longestMin = readNapLimit(run.race, run.state, at(905))!.longestS / 60;
+  assert.equal(905 + longestMin, minuteOf(run.readout.here!.latestLeaveMs));
 });
 
 test("GPS that drifts along the course never costs a sleeper the alarm, before it rings or while it does", () => {

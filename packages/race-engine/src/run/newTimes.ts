@@ -4,7 +4,9 @@ import type { Race } from "../course/race";
 import { type Goal, goalShares, type Retiming } from "../course/retiming";
 import { raceAsRun } from "../course/reversal";
 import { clamp, interpolate } from "../numbers";
-import { plannedArrivalMs, plannedFinishMs, plannedStopsUntilS } from "../read/planTimes";
+import { isPositionStale, lastSeenMs } from "../read/phase";
+import { plannedArrivalMs, plannedFinishMs, plannedStopLeftS, plannedStopsUntilS } from "../read/planTimes";
+import { napsTaken } from "./nap";
 import { hasLapAfter, lapsAfter, type RunState, type Step } from "./state";
 
 const UNCHANGED: Retiming = { goal: null, stops: [], lapShiftMs: 0 };
@@ -29,9 +31,26 @@ export function distanceToFinishM(race: Race, state: RunState): number {
 }
 
 /** When the runner would finish if the running took no time at all. */
-export function finishOfStopsMs(race: Race, state: RunState, nowMs: number): number {
+function finishOfStopsMs(race: Race, state: RunState, nowMs: number): number {
   const stopsS = plannedStopsUntilS(race, state, race.checkpoints.length - 1, nowMs);
   return Math.max(nowMs, state.startedAtMs) + stopsS * 1000;
+}
+
+/** How long the runner may have been on their way since their place was last known. */
+function unseenMs(race: Race, state: RunState, nowMs: number): number {
+  if (!isPositionStale(race, state, nowMs)) return 0;
+  const seenMs = lastSeenMs(state);
+  const fromMs = seenMs + plannedStopLeftS(race, { ...state, nap: null }, seenMs) * 1000;
+  const sleptMs = napsTaken(state, nowMs).reduce(
+    (totalMs, nap) => totalMs + Math.max(0, nap.toMs - Math.max(nap.fromMs, fromMs)),
+    0,
+  );
+  return Math.max(0, nowMs - fromMs - sleptMs);
+}
+
+/** The time for running that a finish leaves. It counts from where the runner was last seen, as the distance does. */
+export function runningTimeMs(race: Race, state: RunState, finishAtMs: number, nowMs: number): number {
+  return finishAtMs - finishOfStopsMs(race, state, nowMs) + unseenMs(race, state, nowMs);
 }
 
 /** Null where no goal can be set: the race has no fixed end, or the runner is at it. */
@@ -66,7 +85,7 @@ function spanOfLap({ race, state }: Step, movingS: number): GoalSpan {
 export function setGoal(step: Step, finishAtMs: number): void {
   const { race, state } = step;
   if (!(finishAtMs >= (earliestGoalMs(race, state, state.clockMs) ?? Infinity))) return;
-  const movingS = (finishAtMs - finishOfStopsMs(race, state, state.clockMs)) / 1000;
+  const movingS = runningTimeMs(race, state, finishAtMs, state.clockMs) / 1000;
   const goal: Goal = {
     ...(race.laps?.repeats ? spanOfLap(step, movingS) : spanToFinish(step, finishAtMs, movingS)),
     setAtMs: state.clockMs,

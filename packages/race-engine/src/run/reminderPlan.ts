@@ -34,14 +34,27 @@ export function timedTaskDueMs(state: RunState, seconds: number): number {
   return unpausedMs(state, state.startedAtMs) + seconds * 1000;
 }
 
-/** When a rule's next reminder, or the one `later` after it, is due. Infinity before it starts and once it stops. */
+/** When a rule's next reminder, or the one `later` after it, is due. Infinity before it starts, while it is held, and once it stops. */
 export function ruleDueAtMs(race: Race, state: RunState, index: number, later = 0): number {
   const { nextDueMs, everyMs } = state.rules[index]!;
-  if (nextDueMs === null) return Infinity;
+  if (nextDueMs === null || state.plannedSleep) return Infinity;
   const dueMs = nextDueMs + later * everyMs;
   const stopAtMin = race.plan!.fuelingRules[index]!.stopAtMin ?? Infinity;
   // The stop is on the reminder clock too, so a pause puts off the last reminder and does not drop it.
   return dueMs <= timedTaskDueMs(state, stopAtMin * 60) ? realTimeMs(state, dueMs) : Infinity;
+}
+
+/** A rule that came due in a sleep, however often, comes once now and counts on from there. */
+export function releaseRules({ race, state }: Step): void {
+  const nowMs = unpausedMs(state, state.clockMs);
+  state.rules = state.rules.map((rule, index) => {
+    if (rule.nextDueMs === null || rule.nextDueMs > nowMs) return rule;
+    const isWaiting = state.openReminders.some(({ ruleId }) => ruleId === rule.ruleId);
+    const nextDueMs = isWaiting ? nowMs + rule.everyMs : nowMs;
+    const stopMs = timedTaskDueMs(state, (race.plan!.fuelingRules[index]!.stopAtMin ?? Infinity) * 60);
+    const heldMs = Math.max(0, Math.min(nextDueMs, stopMs + 1) - rule.nextDueMs);
+    return { ...rule, nextDueMs, heldMs: (rule.heldMs ?? 0) + heldMs };
+  });
 }
 
 export function ruleReminder(

@@ -103,6 +103,19 @@ test("the delta runs against a new goal, the summary keeps the original, and one
   assertNear(run.tap({ type: "undo" }).readout.deltaS, 0, 1);
 });
 
+test("a goal set with the GPS dead counts from the last sighting, so the delta does not leap when it returns", () => {
+  const goal = { type: "setGoal", finishAtMs: at(370) } as const;
+  const seen = slowDay().tap(goal).runTo(19_000, 171);
+  const unseen = slowDay().waitUntil(165).tap(goal);
+  assertNear(ahead(unseen).paceSPerKm, 540, 1);
+  assertNear(unseen.vanishTo(18_800, 169).runTo(19_000, 171).readout.deltaS, seen.readout.deltaS!, 5);
+  const napped = slowDay()
+    .waitUntil(145)
+    .tap({ type: "nap", wakeAtMs: at(165) })
+    .waitUntil(165);
+  assertNear(ahead(napped.tap({ type: "wake" }).tap({ ...goal, finishAtMs: at(390) })).paceSPerKm, 540, 1);
+});
+
 test("a goal is checked against the cutoffs, and an impossible one changes nothing", () => {
   const run = slowDay();
   const verdict = (minutes: number) =>

@@ -7,7 +7,7 @@ import type { Retiming } from "../course/retiming";
 import type { Fix, Nutrients, RuleEdit, RunNotice, Serving } from "../events";
 import type { Form } from "../forecast/form";
 import type { CutoffSurvey } from "../read/cutoffSurvey";
-import type { Readout, RunReminder, Visit } from "../readoutTypes";
+import type { NapTaken, Readout, RunReminder, Visit } from "../readoutTypes";
 import type { GpsFilter } from "../tracking/gpsFilter";
 import type { Matcher } from "../tracking/matcher";
 import type { Odometer } from "../tracking/odometer";
@@ -84,6 +84,11 @@ export interface RunState {
   pausedAtMs: number | null;
   pauses: [fromMs: number, toMs: number][];
   nap: Nap | null;
+  naps: NapTaken[];
+  /** The alarm of a long planned stop, until it rings. It holds the fueling rules and nothing else. */
+  plannedSleep: Nap | null;
+  /** The stop that has had its alarm, so that one which was answered is not set again. */
+  plannedSleepKey: string | null;
   /** The end of the last nap. */
   woke: Waking | null;
   battery: Battery;

@@ -1,3 +1,4 @@
+import { type ColoredText, describeTracking } from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { Column, IconButton, Row, SPACE, TARGET, Text, themedStyles } from "../../design-system";
 import { useAppNavigation } from "../../components/routes";
@@ -6,10 +7,10 @@ import { selectReadout } from "../../state/run/selectors";
 import { selectShare } from "../../state/share/selectors";
 import { selectUploadStatus } from "../../state/uploads/selectors";
 import { RunOptions } from "./controls/RunOptions";
-import { describeSync, describeTracking, type SignalView } from "./signalStatus";
+import { describeSync } from "./signalStatus";
 import { useView } from "./useView";
 
-function Signal({ text, color, testID }: SignalView & { testID: string }): ReactElement {
+function Signal({ text, color, testID }: ColoredText & { testID: string }): ReactElement {
   return (
     <Text
       testID={testID}

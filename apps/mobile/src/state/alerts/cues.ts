@@ -1,18 +1,25 @@
 import {
   describeAlarm,
+  describeBellTime,
+  describeDueTime,
   describeTimeToLeave,
   formatClock,
-  formatCount,
+  nameWhistle,
   type RaceZone,
   TIME_TO_GET_UP,
 } from "@ultra/presentation";
-import { upcomingBells, upcomingReminders, type Race, type Readout, type RunState } from "@ultra/race-engine";
+import {
+  readLeaveCall,
+  upcomingBells,
+  upcomingReminders,
+  type Race,
+  type Readout,
+  type RunState,
+} from "@ultra/race-engine";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { WINDOW_SIZE, type Cue } from "./alertWindow";
 
 const WARNINGS_MIN = [3, 2, 1, 0];
-const LEAST_STOP_MS = 4 * MINUTE_MS;
-const LEAVE_CALL_HOLDS_MS = 30 * MINUTE_MS;
 const RINGS_AT_A_RATE = 20;
 const RENEWAL_NOTICE_MS = 15 * MINUTE_MS;
 
@@ -24,7 +31,7 @@ function reminderCues(race: Race, state: RunState, readout: Readout): Cue[] {
       kind: "reminder",
       atMs: dueAtMs,
       label,
-      detail: () => `Due at ${formatClock(dueAtMs, race.plan, dueAtMs)}`,
+      detail: () => describeDueTime(dueAtMs, race.plan),
     }),
   );
 }
@@ -44,8 +51,8 @@ function bellCues(race: Race, state: RunState, readout: Readout): Cue[] {
         key: `lap ${lap}-${leftMin}`,
         kind: "bell",
         atMs: atMs - leftMin * MINUTE_MS,
-        label: leftMin === 0 ? `Lap ${lap} starts now` : `${formatCount(leftMin, "minute")} to lap ${lap}`,
-        detail: () => `Bell at ${formatClock(atMs, race.plan, atMs)}`,
+        label: nameWhistle(lap, leftMin),
+        detail: () => describeBellTime(atMs, race.plan),
       })),
     )
     .filter(({ atMs }) => atMs + MINUTE_MS > readout.atMs);
@@ -59,9 +66,9 @@ function ringAfterMs(ring: number): number {
 }
 
 /** A notification sounds once, so the alarm is a run of them, in the places that the held reminders leave. */
-function alarmCues({ plan: zone }: Race, { nap, atMs }: Readout): Cue[] {
-  if (!nap) return [];
-  const { wakeAtMs } = nap;
+function alarmCues({ plan: zone }: Race, { nap, plannedAlarmMs, atMs }: Readout): Cue[] {
+  const wakeAtMs = nap?.wakeAtMs ?? plannedAlarmMs;
+  if (wakeAtMs === null) return [];
   // The ring before the present one is kept too: Android may be late with it, and the next wake makes up for that.
   let first = 0;
   while (wakeAtMs + ringAfterMs(first + 2) <= atMs) first++;
@@ -76,17 +83,11 @@ function alarmCues({ plan: zone }: Race, { nap, atMs }: Readout): Cue[] {
 }
 
 /** Booked ahead, since a hut with no GPS brings no wake, and beyond the window, so that it displaces no reminder. */
-function timeToLeaveCues(race: Race, { here, lap, atMs }: Readout): Cue[] {
-  if (!here?.visit || here.latestLeaveMs === null) return [];
-  // A runner who is late already has been told so on arriving, and gets time to fill a bottle.
-  const dueMs = Math.max(
-    here.latestLeaveMs,
-    here.visit.arrivedAtMs - (here.visit.arrivedAtMs % MINUTE_MS) + LEAST_STOP_MS,
-  );
-  if (atMs > dueMs + LEAVE_CALL_HOLDS_MS) return [];
-  const { title, body } = describeTimeToLeave(here, race.plan, dueMs);
-  const key = `leave ${lap?.current ?? 0} ${here.checkpoint.id}`;
-  return [{ key, kind: "upkeep", atMs: dueMs, label: title, detail: () => body }];
+function timeToLeaveCues(race: Race, readout: Readout): Cue[] {
+  const call = readLeaveCall(readout);
+  if (!call) return [];
+  const { title, body } = describeTimeToLeave(readout.here!, race.plan, call.atMs);
+  return [{ ...call, kind: "upkeep", label: title, detail: () => body }];
 }
 
 function renewalCues(lapsesAtMs: number | null, zone: RaceZone | null): Cue[] {

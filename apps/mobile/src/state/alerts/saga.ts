@@ -39,7 +39,8 @@ export function* lockedPhoneSaga(services: Services): SagaGenerator<void> {
     const style = selectAlertStyle(state);
     await scheduler.refillWindow({ cues, style }).catch(platform.reportError);
     // A hut with no GPS is no reason to wake a sleeper.
-    const expectsFixes = run && !run.state.nap && selectReadout(state)!.status !== "paused";
+    const expectsFixes =
+      run && !(run.state.nap ?? run.state.plannedSleep) && selectReadout(state)!.status !== "paused";
     await (expectsFixes ? trackingAlarm.postpone(style) : trackingAlarm.clear());
   }
 

@@ -36,6 +36,7 @@ export function answerReminders({ answer, dueByMs, reminderIds }: ReminderAnswer
 /** "I'm awake" on a notification. The system may hand over an old press again, which must not end a later nap. */
 export function answerAlarm(alarmForMs: number): AppThunk<Promise<void>> {
   return async (dispatch, getState) => {
+    await dispatch(catchUpRun());
     if (selectActiveRun(getState())?.state.nap?.wakeAtMs === alarmForMs)
       await dispatch(commandRun({ type: "wake" }));
   };

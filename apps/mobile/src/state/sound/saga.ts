@@ -7,7 +7,7 @@ import { selectActiveRun } from "../run/selectors";
 import { runAdvanced, runClosed, runNoticed } from "../run/slice";
 import { selectSettings, settingsChanged } from "../settings/slice";
 import type { AppThunk, Services } from "../types";
-import { speakNotices } from "./speakNotices";
+import { speakNotices, timeToLeaveSpeaker } from "./speakNotices";
 
 /** Often enough to ring on time, and to ring again soon after a call has cut in. */
 const WATCH_MS = 10_000;
@@ -17,12 +17,14 @@ export function* soundSaga(services: Services): SagaGenerator<void> {
   const { platform, clock } = services;
   let isRinging = false;
   let mayHaveSpoken = false;
+  const speakTimeToLeave = timeToLeaveSpeaker();
   let stopWatching: Unsubscribe | undefined;
 
   const followNap: AppThunk<Promise<void>> = async (dispatch, getState) => {
     const run = selectActiveRun(getState());
     const nap = run?.state.nap;
-    if (!nap) {
+    const wakeAtMs = (nap ?? run?.state.plannedSleep)?.wakeAtMs;
+    if (wakeAtMs === undefined) {
       stopWatching?.();
       stopWatching = undefined;
     } else {
@@ -31,13 +33,14 @@ export function* soundSaga(services: Services): SagaGenerator<void> {
     }
 
     const wasRinging = isRinging;
-    isRinging = !!nap && clock.nowMs() >= nap.wakeAtMs;
+    isRinging = clock.nowMs() >= (wakeAtMs ?? Infinity);
     if (isRinging) await platform.alarm.ring();
     else if (wasRinging) await platform.alarm.stop();
 
     const couldSpeak = mayHaveSpoken;
     mayHaveSpoken = !!run && !nap && selectSettings(getState()).speech;
     if (couldSpeak && !mayHaveSpoken) await platform.speech.stop();
+    if (mayHaveSpoken) await dispatch(speakTimeToLeave);
   };
 
   yield* takeCoalesced(services, [woke, runAdvanced, runClosed, settingsChanged], () => putThunk(followNap));

@@ -11,11 +11,11 @@ import { selectReadout } from "../run/selectors";
 import { settingsChanged } from "../settings/slice";
 
 const at = (minute: number) => START_MS + minute * MINUTE_MS;
-const plan = (cutoffMin = 600) =>
+const plan = (cutoffMin = 600, plannedStopS = 0) =>
   straightPlan({
     distanceM: 60_000,
     checkpoints: [
-      { name: "Hut 2 km", distanceM: 6_000, cutoffAt: new Date(at(cutoffMin)).toISOString() },
+      { name: "Hut 2 km", distanceM: 6_000, plannedStopS, cutoffAt: new Date(at(cutoffMin)).toISOString() },
       { name: "Rucky Chucky", distanceM: 40_000, crewAccess: true },
       { distanceM: 60_000 },
     ],
@@ -55,6 +55,33 @@ for (const name of ["ios", "android"] as const) {
     assert.equal(ringMinutes(phone).length, 5);
     assert.deepEqual(phone.reminders, [[102, "Gel + Salt"]]);
     assert.deepEqual(phone.trayTitles, ["Gel + Salt"]);
+  });
+
+  test(`on ${name} a planned sleep with no tap on Nap, no GPS and a killed app is silent, and then rings`, async () => {
+    const phone = await new VestPhone(name).startLocked(plan(600, 3 * 3_600));
+    await phone.travel(runningBetween(0, 40));
+    const heardCount = phone.system.heard.length;
+    phone.kill();
+    await phone.pass(171 * MINUTE_MS);
+    const rings = ringMinutes(phone);
+    assert.ok(rings[0]! >= 209 && rings.length >= 3, `${rings}`);
+    assert.equal(phone.system.heard.length, heardCount + rings.length);
+
+    await phone.relaunch();
+    if (name === "ios") {
+      await phone.glance();
+      assert.deepEqual(
+        [phone.device.alarmRinging, phone.lockScreenContent!.title.text],
+        [true, "Time to get up"],
+      );
+    }
+    await phone.runtime.runInBackground(answerAlarm(at(rings[0]!)));
+    await phone.pass(3 * MINUTE_MS);
+    assert.deepEqual([phone.device.alarmRinging, ringMinutes(phone)], [false, rings]);
+    assert.deepEqual(phone.reminders, [
+      [30, "Gel + Salt"],
+      [211, "Gel + Salt"],
+    ]);
   });
 }
 
@@ -102,6 +129,16 @@ test("the voice tells of a cutoff, reminders and the approach, in words for the 
     /^Arriving at Hut 2 km\. You are \d minutes behind\. Cutoff: tight, 1\d minutes to spare\. Leave within 1\d minutes\.$/,
   );
   assert.deepEqual(more, []);
+});
+
+test("the voice says once that it is time to leave", async () => {
+  const phone = await listening(52);
+  await phone.travel(runningBetween(0, 40));
+  await phone.travel(fixesAlong({ fromM: 6_000, toM: 6_000, fromMs: at(40), toMs: at(56), intervalS: 5 }));
+  assert.deepEqual(
+    phone.device.spoken.filter((text) => text.includes("Time to leave")),
+    ["Time to leave Hut 2 km. Staying longer risks a cutoff."],
+  );
 });
 
 test("the voice says when the delta is against a new plan", async () => {

@@ -1,11 +1,27 @@
-import { sayNotice, sayReminders } from "@ultra/presentation";
-import { readCheckpoint, readRun, type RunNotice } from "@ultra/race-engine";
-import { selectActiveRun } from "../run/selectors";
+import { sayNotice, sayReminders, sayTimeToLeave } from "@ultra/presentation";
+import { readCheckpoint, readLeaveCall, readRun, type RunNotice } from "@ultra/race-engine";
+import { selectActiveRun, selectReadout } from "../run/selectors";
 import { selectSettings } from "../settings/slice";
 import type { AppThunk } from "../types";
 
 /** A few batches of a locked phone. Anything older is a backlog, which stays on the screen. */
 const FRESH_MS = 90_000;
+
+/** That time is booked ahead and is no event of the run, so each wake looks for it, and says it once a visit. */
+export function timeToLeaveSpeaker(): AppThunk<Promise<void>> {
+  let spokenKey: string | undefined;
+  return async (_dispatch, getState, { platform: { speech } }) => {
+    const run = selectActiveRun(getState());
+    if (!run || run.state.hereIndex === null) return;
+    const readout = selectReadout(getState())!;
+    const call = readLeaveCall(readout);
+    if (!call || readout.atMs < call.atMs || readout.atMs > call.atMs + FRESH_MS) return;
+    const key = `${run.id} ${call.key}`;
+    if (key === spokenKey) return;
+    spokenKey = key;
+    await speech.say(sayTimeToLeave(readout, run.race.plan));
+  };
+}
 
 /** Says what has just happened, in one breath. */
 export function speakNotices(notices: readonly RunNotice[]): AppThunk<Promise<void>> {

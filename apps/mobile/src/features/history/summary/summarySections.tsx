@@ -1,4 +1,4 @@
-import { describeIntake, describeTally, formatElapsed } from "@ultra/presentation";
+import { describeIntake, describeNapTaken, describeTally, formatElapsed } from "@ultra/presentation";
 import type { RunSummary } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
 import { Column, ListRow, SPACE, Text, type CardSection } from "../../../design-system";
@@ -8,7 +8,7 @@ import { ArrivalRow } from "./ArrivalRow";
 import { SplitRow } from "../../../components/SplitRow";
 
 export function summarySections(summary: RunSummary, units: Units): CardSection[] {
-  const { startedAtMs, arrivals, arrivalsOfLap, lapDurationsS, reminders, intake } = summary;
+  const { startedAtMs, arrivals, arrivalsOfLap, lapDurationsS, reminders, intake, naps = [] } = summary;
   const splits = summary.splits[units];
   const fastestS = Math.min(...splits.map(({ durationS }) => durationS));
   // A backyard's bell begins a lap even for a runner who has stopped.
@@ -28,6 +28,13 @@ export function summarySections(summary: RunSummary, units: Units): CardSection[
       data: (isUnrunLap ? [] : arrivals).map((arrival) => (
         <ArrivalRow arrival={arrival} startedAtMs={startedAtMs} units={units} />
       )),
+    },
+    {
+      title: "Naps",
+      data: naps.map((nap) => {
+        const { title, body } = describeNapTaken(nap, { units, zone: summary, nowMs: startedAtMs });
+        return <ListRow testID="nap-taken" icon="moon-outline" title={title} subtitle={body} />;
+      }),
     },
     {
       title: "Reminders",

@@ -1,4 +1,4 @@
-import { formatAge, type Viewpoint } from "@ultra/presentation";
+import { describeWaiting, type Viewpoint } from "@ultra/presentation";
 import type { RunReminder } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { FUEL_ICONS } from "../../../components/fuelIcons";
@@ -6,10 +6,9 @@ import { useCommand } from "../useCommand";
 import { useView, type Select } from "../useView";
 import { Banner, BannerButton } from "./Banner";
 
-function describeOldest([oldest, ...waiting]: RunReminder[], { nowMs }: Viewpoint) {
+function describeOldest([oldest, ...waiting]: RunReminder[], viewpoint: Viewpoint) {
   if (!oldest) return null;
-  const due = `Due ${formatAge((nowMs - oldest.dueAtMs) / 1_000)}`;
-  const message = waiting.length > 0 ? `${due}\n${waiting.length} more waiting` : due;
+  const message = describeWaiting(oldest, waiting.length, viewpoint);
   const ids = [oldest, ...waiting].map(({ id }) => id);
   return { ids, ruleId: oldest.ruleId, icon: FUEL_ICONS[oldest.kind], title: oldest.label, message };
 }

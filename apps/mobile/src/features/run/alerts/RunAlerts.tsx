@@ -63,6 +63,11 @@ function TopBanner({
     resume: { label: "Resume", "aria-label": "Resume the run", onPress: () => command({ type: "resume" }) },
     dismiss: { label: "Got it", onPress: () => command({ type: "dismissLeftUnticked" }) },
     wake: { label: "I'm awake", onPress: () => command({ type: "wake" }) },
+    turnOff: {
+      label: "Turn off",
+      "aria-label": "Turn the alarm off",
+      onPress: () => command({ type: "wake" }),
+    },
     dismissBattery: { label: "Got it", onPress: () => command({ type: "dismissBatteryWarning" }) },
     saveBattery: {
       label: "Battery saver",

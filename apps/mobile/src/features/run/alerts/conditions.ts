@@ -1,10 +1,7 @@
 import {
-  describeAlarm,
-  describeBatteryWarning,
-  describeSleeping,
-  formatAge,
-  formatNearDistance,
-  TIME_TO_GET_UP,
+  type ConditionText,
+  describePhoneConditions,
+  describeRunConditions,
   type Viewpoint,
 } from "@ultra/presentation";
 import type { Readout } from "@ultra/race-engine";
@@ -14,104 +11,55 @@ import { selectSettings } from "../../../state/settings/slice";
 import type { RootState } from "../../../state/types";
 import type { BannerView } from "./Banner";
 
-export interface Condition extends BannerView {
-  remedy?: "resume" | "dismiss" | "openSettings" | "wake" | "saveBattery" | "dismissBattery";
+interface Condition extends BannerView {
+  remedy?: "resume" | "dismiss" | "openSettings" | "wake" | "turnOff" | "saveBattery" | "dismissBattery";
   /** Whether it goes before a reminder. */
-  isUrgent: boolean;
+  isUrgent?: boolean;
 }
 
-function ofTheNap({ wakeAtMs, isRinging }: NonNullable<Readout["nap"]>, viewpoint: Viewpoint): Condition {
-  const look: BannerView = isRinging
-    ? {
-        fill: "behind",
-        icon: "alarm",
-        title: TIME_TO_GET_UP,
-        message: `${describeAlarm(wakeAtMs, viewpoint)}.`,
-      }
-    : {
-        fill: "accent",
-        icon: "moon",
-        title: describeSleeping(wakeAtMs, viewpoint),
-        message: "Reminders are on hold.",
-      };
-  return { ...look, remedy: "wake", isUrgent: true };
-}
+const LOOKS: Record<ConditionText["subject"], Omit<Condition, "title" | "message">> = {
+  alarm: { fill: "behind", icon: "alarm", remedy: "wake", isUrgent: true },
+  nap: { fill: "accent", icon: "moon", remedy: "wake", isUrgent: true },
+  plannedSleep: { fill: "accent", icon: "alarm", remedy: "turnOff" },
+  lost: { fill: "behind", icon: "trail-sign", isUrgent: true },
+  movingWhilePaused: { fill: "warning", icon: "walk", remedy: "resume", isUrgent: true },
+  leftUnticked: { fill: "warning", icon: "bag-handle", remedy: "dismiss", isUrgent: true },
+  turnedRound: { fill: "warning", icon: "repeat" },
+  battery: { fill: "warning", icon: "battery-dead", remedy: "dismissBattery" },
+  noGps: { fill: "warning", icon: "locate" },
+};
 
-function* ofTheWay(readout: Readout, { units }: Viewpoint): Generator<Condition> {
-  const { offCourseM, turnedBackM, gps, status, movingWhilePaused, leftUnticked } = readout;
-  const lost = { fill: "behind", icon: "trail-sign", isUrgent: true } as const;
-  if (offCourseM !== null && gps !== "lost") {
-    yield {
-      ...lost,
-      title: "Off course",
-      message: `The course is ${formatNearDistance(offCourseM, units)} away.`,
-    };
-  } else if (turnedBackM !== null && gps !== "lost" && status === "running") {
-    const message = `You have gone ${formatNearDistance(turnedBackM, units)} back along the course.`;
-    yield { ...lost, title: "Wrong way", message };
-  }
-  const warning = { fill: "warning", isUrgent: true } as const;
-  if (movingWhilePaused) {
-    const message = "Reminders are on hold.";
-    yield { ...warning, icon: "walk", title: "Moving while paused", message, remedy: "resume" };
-  }
-  if (leftUnticked.length > 0) {
-    const message = leftUnticked.join(", ");
-    yield { ...warning, icon: "bag-handle", title: "Left without ticking", message, remedy: "dismiss" };
-  }
-  if (readout.hasJustTurnedRound) {
-    const title = readout.reversed ? "Going the other way round" : "Going the planned way round";
-    yield {
-      fill: "warning",
-      icon: "repeat",
-      title,
-      message: "Checkpoints now come in that order.",
-      isUrgent: false,
-    };
-  }
-}
+const toCondition = ({ subject, title, body }: ConditionText): Condition => ({
+  ...LOOKS[subject],
+  title,
+  message: body,
+});
 
-function* ofThePhone(
-  { gps, position, status, next, nap, batteryWarning }: Readout,
-  state: RootState,
-  viewpoint: Viewpoint,
-): Generator<Condition> {
-  const { nowMs } = viewpoint;
+function* ofThePhone(readout: Readout, state: RootState, viewpoint: Viewpoint): Generator<Condition> {
   const broken = { fill: "behind", isUrgent: true } as const;
   if (selectStorageFull(state)) {
     const message = "The phone may be full. Free some space without closing this app.";
     yield { ...broken, icon: "save", title: "This run is not being saved", message };
   }
-  if (batteryWarning) {
-    const { title, body: message } = describeBatteryWarning(batteryWarning, viewpoint);
-    const remedy = selectSettings(state).gpsMode === "high" ? "saveBattery" : "dismissBattery";
-    yield { fill: "warning", icon: "battery-dead", title, message, remedy, isUrgent: false };
-  }
-  const problem = selectTrackingProblem(state);
-  if (problem) {
-    yield {
-      ...broken,
-      icon: "locate",
-      title: "Tracking has stopped",
-      message: problem,
-      remedy: "openSettings",
-    };
-  } else if (gps === "lost" && !nap) {
-    const lastFix = position
-      ? `Last fix ${formatAge((nowMs - position.tMs) / 1_000)}.`
-      : "No precise position yet.";
-    const advice = next ? "Tap Arrived and Leave at each checkpoint." : "Reminders carry on.";
-    const message = `${lastFix} ${status === "paused" ? "Reminders are on hold." : advice}`;
-    yield { fill: "warning", icon: "locate", title: "No GPS", message, isUrgent: false };
+  const message = selectTrackingProblem(state);
+  if (message)
+    yield { ...broken, icon: "locate", title: "Tracking has stopped", message, remedy: "openSettings" };
+  for (const text of describePhoneConditions(readout, viewpoint)) {
+    const canSave = text.subject === "battery" && selectSettings(state).gpsMode === "high";
+    if (canSave) yield { ...toCondition(text), remedy: "saveBattery" };
+    else if (!message || text.subject !== "noGps") yield toCondition(text);
   }
 }
 
-/** What is wrong right now and needs the runner, most urgent first. */
+/** The alarm of a planned sleep stands for hours, so it gives way to all else. */
+const rankOf = ({ isUrgent, remedy }: Condition): number => (isUrgent ? 0 : remedy === "turnOff" ? 2 : 1);
+
+/** What needs the runner right now, most urgent first. */
 export function describeConditions(state: RootState, viewpoint: Viewpoint): Condition[] {
   const readout = selectReadout(state);
   if (!readout) return [];
   return [
-    ...(readout.nap ? [ofTheNap(readout.nap, viewpoint)] : ofTheWay(readout, viewpoint)),
+    ...describeRunConditions(readout, viewpoint).map(toCondition),
     ...(selectRecordedRun(state) ? ofThePhone(readout, state, viewpoint) : []),
-  ].sort((a, b) => Number(b.isUrgent) - Number(a.isUrgent));
+  ].sort((a, b) => rankOf(a) - rankOf(b));
 }

@@ -1,4 +1,4 @@
-import { describeSleeping, formatClock } from "@ultra/presentation";
+import { describeNapOffer, describeSleeping } from "@ultra/presentation";
 import { canNap, plannedWakeMs } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { useAppNavigation } from "../../../components/routes";
@@ -23,10 +23,7 @@ export function selectPlannedWakeMs(state: RootState): number | null {
 export function NapRow({ onPress }: { onPress?: () => void }): ReactElement {
   const navigation = useAppNavigation();
   const sleeping = useView((state) => selectReadout(state)?.nap?.wakeAtMs, describeSleeping);
-  const offer = useView(
-    selectPlannedWakeMs,
-    (wakeAtMs, { zone }) => `Sleep until ${formatClock(wakeAtMs, zone, wakeAtMs)} and leave on time`,
-  );
+  const offer = useView(selectPlannedWakeMs, describeNapOffer);
   function open(): void {
     onPress?.();
     navigation.navigate("Nap");

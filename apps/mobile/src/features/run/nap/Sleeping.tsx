@@ -1,4 +1,10 @@
-import { clockFigure, describeAlarm, formatCountdown, TIME_TO_GET_UP } from "@ultra/presentation";
+import {
+  clockFigure,
+  describeAlarm,
+  formatCountdown,
+  REMINDERS_ON_HOLD,
+  TIME_TO_GET_UP,
+} from "@ultra/presentation";
 import type { ReactElement } from "react";
 import { CutoffLine } from "../../../components/CutoffLine";
 import { Figure } from "../../../components/Figure";
@@ -68,7 +74,7 @@ export function Sleeping({ onChange }: { onChange: () => void }): ReactElement |
         )}
         {cost?.cutoff && <CutoffLine {...cost.cutoff} testID="nap-cutoff" />}
         <Text color="muted">
-          {isRinging ? setFor : "Reminders are on hold. The alarm rings until you answer it or move on."}
+          {isRinging ? setFor : `${REMINDERS_ON_HOLD} The alarm rings until you answer it or move on.`}
         </Text>
       </Card>
       <Button
