@@ -79,7 +79,11 @@ test("a run that outlasts its account says so on its summary, which offers an ex
     fixesAlong({ fromM: 0, toM: 900, fromMs: START_MS, toMs: START_MS + 360_000, intervalS: 5 }),
   );
   await page.getByRole("tab", { name: "Sign in" }).waitFor();
+  await phone.tap(/Share tracking/);
+  await expect(phone.text(/deleted, and its links have ended/)).toBeVisible();
+  await phone.goBack();
   await phone.finish();
+  await phone.relaunch();
   await expect(phone.text("Export this run now to keep it")).toBeVisible();
   await expect(phone.button(/^(Save|Export GPX)$/)).toHaveText(["Export GPX"]);
   await review(page, "summary-deleted-account");

@@ -43,6 +43,8 @@ const farewellsSchema = z.object({
   sessions: z.array(endedSessionSchema),
   /** Accounts whose data has yet to be erased from this phone. */
   accountIds: z.array(z.string()),
+  /** The run that such an account waits for, until its summary has been left. */
+  heldRunId: z.string().optional(),
   /** Links that were stopped here, and may still be live. They outlast a sign-out. */
   stops: z.array(owedStopSchema).default([]),
   /** Accounts that were signed out of and left their data here, which has to go if they are deleted. */

@@ -16,6 +16,7 @@ export function AppNavigator(): ReactElement {
   const [linking] = useState(deepLinks);
   const session = useAppSelector(selectSessionStatus);
   const hasRun = useAppSelector((state) => selectRun(state) !== null);
+  const endedRunId = useAppSelector((state) => selectRun(state)?.result && selectRun(state)?.id);
   const [signInPostponed, setSignInPostponed] = useState(false);
 
   useActionListener(sessionStarted, () => {
@@ -34,11 +35,11 @@ export function AppNavigator(): ReactElement {
       navigation.dispatch(StackActions.popToTop());
     navigation.navigate("RunTab", { screen: "Run", pop: true });
   });
-  useActionListener(runEnded, ({ runId }) =>
+  const showSummary = (runId: string): void =>
     navigation.navigate("RunTab", {
       state: { routes: [{ name: "Run" }, { name: "Summary", params: { runId } }] },
-    }),
-  );
+    });
+  useActionListener(runEnded, ({ runId }) => showSummary(runId));
 
   const inside = session === "signedIn" || hasRun || (session === "expired" && signInPostponed);
   return (
@@ -46,6 +47,8 @@ export function AppNavigator(): ReactElement {
       ref={navigation}
       theme={useNavigationTheme()}
       linking={linking}
+      // The run may have ended while there were no screens.
+      onReady={() => endedRunId && showSummary(endedRunId)}
       documentTitle={{ enabled: false }}
     >
       {inside ? <Tabs /> : <AuthStack onPostpone={() => setSignInPostponed(true)} />}

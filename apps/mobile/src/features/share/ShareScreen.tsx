@@ -7,6 +7,7 @@ import { EmptyState, Panel, Screen, useAttempt } from "../../design-system";
 import { selectNowMs } from "../../state/app/slice";
 import { useAppDispatch, useAppSelector } from "../../state/hooks";
 import { selectRun } from "../../state/run/selectors";
+import { selectAwaitsErasure } from "../../state/session/farewellSlice";
 import { selectSessionStatus } from "../../state/session/slice";
 import { selectLiveLinks } from "../../state/share/liveLinks";
 import {
@@ -107,14 +108,17 @@ export function LiveLinksScreen(): ReactElement {
 export function ShareScreen({ route: { params } }: ScreenProps<"Share">): ReactElement {
   const { planId } = params;
   const signedOut = useAppSelector(selectSessionStatus) === "signedOut";
+  const deleted = useAppSelector(selectAwaitsErasure);
   const runId = useAppSelector((state) => {
     const run = selectRun(state);
     return params.runId ?? (run?.rehearsal ? undefined : run?.id);
   });
   const target = useMemo(() => (planId ? { planId } : runId ? { runId } : null), [planId, runId]);
-  if (target && !signedOut) return <Sharing target={target} />;
-  const message = signedOut
-    ? "Sign in to make or stop a link. Your run goes on meanwhile."
-    : "A rehearsal stays on this phone. Share the real race from its plan.";
+  if (target && !signedOut && !deleted) return <Sharing target={target} />;
+  const message = deleted
+    ? "Your account was deleted, and its links have ended. Your run goes on."
+    : signedOut
+      ? "Sign in to make or stop a link. Your run goes on meanwhile."
+      : "A rehearsal stays on this phone. Share the real race from its plan.";
   return <EmptyState icon="radio-outline" title="Can't share from here" message={message} />;
 }

@@ -1,5 +1,6 @@
 import { FAREWELLS, readPreference, SESSION, SETTINGS } from "../../storage/preferences";
 import { restoreRun } from "../run/restoreRun";
+import { reopenHeldRun } from "../session/farewells";
 import { farewellsLoaded } from "../session/farewellSlice";
 import { openAccount } from "../session/openAccount";
 import { settingsLoaded } from "../settings/slice";
@@ -36,6 +37,7 @@ export function launch(): AppThunk<Promise<void>> {
     dispatch(settingsLoaded({ ownerId: session?.user.id, ...(settings ?? platform.defaults) }));
     if (farewells) dispatch(farewellsLoaded(farewells));
     if (session) await dispatch(openAccount(session));
+    await dispatch(reopenHeldRun());
     dispatch(launched());
     // In the background, the task that started the app wakes the sagas once its fixes are in.
     if (platform.appState.isForeground()) dispatch(wake());

@@ -34,6 +34,9 @@ const slice = createSlice({
     erasureOwed({ owed }, { payload: accountId }: PayloadAction<string>) {
       if (!owed.accountIds.includes(accountId)) owed.accountIds.push(accountId);
     },
+    runHeld({ owed }, { payload: runId }: PayloadAction<string | undefined>) {
+      owed.heldRunId = runId;
+    },
     /** The account was erased, or has signed in again. */
     accountSettled({ owed }, { payload: accountId }: PayloadAction<string>) {
       owed.absentAccounts = owed.absentAccounts.filter((account) => account.accountId !== accountId);
@@ -62,6 +65,7 @@ export const {
   revocationSettled,
   accountLeft,
   erasureOwed,
+  runHeld,
   accountSettled,
   stopOwed,
   stopSettled,

@@ -1,9 +1,12 @@
 // What is still owed once an account has left this phone. It is stored, so that no kill or lack of signal drops it.
+import { prepareRace, startRun } from "@ultra/race-engine";
 import { ACCOUNT_DELETED, accountDeletionSchema } from "@ultra/schema";
 import { FailedRequest, ignoreFailedRequest } from "../../api/FailedRequest";
 import { accountFolder } from "../../storage/documents";
+import { readResult } from "../../storage/journal/history";
 import { eraseAccount } from "../../storage/journal/recording";
 import { selectRun } from "../run/selectors";
+import { runOpened } from "../run/slice";
 import { resetPersonalSettings, selectSettings } from "../settings/slice";
 import { sendOwedStops } from "../share/owedStops";
 import type { AppThunk } from "../types";
@@ -12,6 +15,7 @@ import {
   erasureOwed,
   accountSettled,
   revocationSettled,
+  runHeld,
   selectFarewells,
 } from "./farewellSlice";
 import { accountClosed, accountErased, selectAccountId, selectSession, tokenRefused } from "./slice";
@@ -73,7 +77,7 @@ function eraseFromPhone(accountId: string): AppThunk<Promise<void>> {
     dispatch(accountErased({ accountId }));
     // A write still in flight would bring part of it back.
     return work.afterPresentWork(async () => {
-      if (!selectFarewells(getState()).accountIds.includes(accountId)) return;
+      if (selectRun(getState()) || !selectFarewells(getState()).accountIds.includes(accountId)) return;
       await platform.files.remove(accountFolder(accountId));
       await journal.write((sql) => eraseAccount(sql, accountId));
       await journal.shrink();
@@ -85,8 +89,29 @@ function eraseFromPhone(accountId: string): AppThunk<Promise<void>> {
 /** Waits while any run is open, so that it ends no race and leaves its summary to be exported. Never rejects. */
 export function eraseOwedAccounts(): AppThunk<Promise<unknown>> {
   return async (dispatch, getState, { platform }) => {
-    if (selectRun(getState())) return;
-    const { accountIds } = selectFarewells(getState());
+    const run = selectRun(getState());
+    const { accountIds, heldRunId } = selectFarewells(getState());
+    const runId = run && accountIds.includes(run.accountId) ? run.id : undefined;
+    if (runId !== heldRunId) dispatch(runHeld(runId));
+    if (run) return;
     return Promise.all(accountIds.map((id) => dispatch(eraseFromPhone(id)).catch(platform.reportError)));
+  };
+}
+
+/** At launch, brings back the summary of a deleted account's run, if the app was closed before the runner had left it. */
+export function reopenHeldRun(): AppThunk<Promise<void>> {
+  return async (dispatch, getState, { journal }) => {
+    const { accountIds, heldRunId: id } = selectFarewells(getState());
+    if (!id || selectRun(getState())) return;
+    for (const accountId of accountIds) {
+      const result = await journal.read((sql) => readResult(sql, accountId, id));
+      if (!result) continue;
+      // The engine's state went at the finish, and a summary reads the result alone.
+      const { startedAtMs, endedAtMs } = result.summary;
+      const race = prepareRace(null);
+      const state = { ...startRun(race, { startedAtMs }), endedAtMs };
+      const run = { id, accountId, planId: null, planUpdatedAt: null, rehearsal: false, race, state, result };
+      dispatch(runOpened({ run, entriesSinceSnapshot: 0 }));
+    }
   };
 }

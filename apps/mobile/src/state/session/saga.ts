@@ -10,7 +10,7 @@ import {
 } from "../app/slice";
 import { putThunk, takeCoalesced } from "../effects";
 import { keepStored } from "../keepStored";
-import { runClosed } from "../run/slice";
+import { runClosed, runOpened } from "../run/slice";
 import { settingsChanged } from "../settings/slice";
 import type { RootState, Services } from "../types";
 import { askAfterDeletions, eraseOwedAccounts, revokeOwedSessions } from "./farewells";
@@ -20,6 +20,7 @@ import {
   accountSettled,
   revocationOwed,
   revocationSettled,
+  runHeld,
   selectFarewells,
   stopOwed,
   stopSettled,
@@ -37,13 +38,14 @@ export function* sessionSaga(services: Services): SagaGenerator<void> {
     revocationSettled,
     accountLeft,
     erasureOwed,
+    runHeld,
     accountSettled,
     stopOwed,
     stopSettled,
   ]);
 
   // Not counted as work in flight, since the erasure waits for all that is.
-  yield* takeEvery([launched, foregroundChanged, erasureOwed, runClosed], function* () {
+  yield* takeEvery([launched, foregroundChanged, erasureOwed, runOpened, runClosed], function* () {
     if (yield* select(selectLaunched)) yield* putThunk(eraseOwedAccounts());
   });
 }

@@ -8,7 +8,7 @@ import { serveThisFile } from "../../testing/testServer";
 import { readRunPoints } from "../history/thunks";
 import { selectPlans } from "../plans/slice";
 import { importPlans } from "../plans/thunks";
-import { selectReadout } from "../run/selectors";
+import { selectReadout, selectRun } from "../run/selectors";
 import { closeRun, commandRun } from "../run/thunks";
 import { selectSettings, selectUnits, settingsChanged } from "../settings/slice";
 import { selectAccountWasDeleted } from "./farewellSlice";
@@ -106,6 +106,9 @@ test("a deleted account leaves a second phone and the bytes of its journal, but 
     [9_300, "high"],
   );
   await second.tap(commandRun({ type: "finish" }));
+  await second.relaunch();
+  await second.relaunch();
+  assert.equal(Math.round(second.select(selectRun)!.result!.summary.distanceM), 9_300);
   const points = (await second.dispatch(readRunPoints(runId))).filter((_, index) => index % 50 === 1);
   const before = journalBytes();
   assert.ok(points.every(({ lat }) => holdsLatitude(before, lat)));

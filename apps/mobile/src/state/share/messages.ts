@@ -4,7 +4,7 @@ import isEqual from "fast-deep-equal";
 import type { OutboundRun } from "../../storage/journal/uploads";
 import { selectReadout, selectRecordedRun, selectRun } from "../run/selectors";
 import type { AppThunk, RootState } from "../types";
-import { selectOutboundRun } from "../uploads/selectors";
+import { selectSharedRun } from "./selectors";
 import { changeShare } from "./thunks";
 
 export interface MessageStatus {
@@ -15,7 +15,7 @@ export interface MessageStatus {
 
 export function selectMessagingRun(state: RootState): OutboundRun | undefined {
   const run = selectRecordedRun(state);
-  return run ? selectOutboundRun(state, run.id) : undefined;
+  return run ? selectSharedRun(state, { runId: run.id }) : undefined;
 }
 
 export function selectMessageStatus(state: RootState): MessageStatus | null {

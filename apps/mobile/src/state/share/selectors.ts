@@ -1,6 +1,7 @@
 import { createSelector, lruMemoize } from "@reduxjs/toolkit";
 import type { OutboundRun } from "../../storage/journal/uploads";
 import { selectNowMs } from "../app/slice";
+import { selectAwaitsErasure } from "../session/farewellSlice";
 import { selectOutboundRun, selectRunOfPlan } from "../uploads/selectors";
 import type { RootState } from "../types";
 import { selectLiveLinks, selectRaceLink } from "./liveLinks";
@@ -21,6 +22,8 @@ export interface Share {
 }
 
 export function selectSharedRun(state: RootState, target: ShareTarget): OutboundRun | undefined {
+  // A deleted account's links have ended with it.
+  if (selectAwaitsErasure(state)) return undefined;
   if ("runId" in target) return selectOutboundRun(state, target.runId);
   return selectRunOfPlan(state, target.planId, "active") ?? selectRunOfPlan(state, target.planId, "ready");
 }

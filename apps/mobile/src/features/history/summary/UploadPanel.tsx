@@ -17,7 +17,7 @@ export function UploadPanel({ runId }: { runId: string }): ReactElement | null {
       <Panel
         tone="warning"
         title="Export this run now to keep it"
-        message="Your account was deleted, so this phone is cleared when you leave this summary or the app closes."
+        message="Your account was deleted, so this phone is cleared when you leave this summary."
       />
     );
   }
