@@ -1,6 +1,6 @@
 // Deleting takes a record from its owner at once. What it held is erased here, a slice at a time.
 import type { Context } from "../context";
-import type { Database } from "../database/database";
+import { type Database, queryByIndex } from "../database/database";
 
 /** `rows` is a table with its WHERE clause. A slice should take about 10 ms. */
 export async function eraseInSlices(
@@ -14,7 +14,7 @@ export async function eraseInSlices(
     WITH erased AS (
       DELETE FROM ${table} WHERE ctid = ANY(ARRAY(SELECT ctid FROM ${rows} LIMIT ${sliceRows})) RETURNING 1
     ) SELECT FROM erased LIMIT 1`;
-  while ((await db.bulk(() => db.query(sql, params))).length > 0);
+  while ((await db.bulk(() => queryByIndex(db, sql, params))).length > 0);
 }
 
 /** Takes a run that has no user any more. */
