@@ -11,6 +11,12 @@ export interface Fix {
   accuracyM?: number;
 }
 
+/** How far an earlier run had come in the same race, earlier laps included. */
+export interface LastSeen {
+  distanceM: number;
+  atMs: number;
+}
+
 export interface RunSetup {
   /** When the race clock started: the gun, which may be before or after the tap on Start. */
   startedAtMs: number;
@@ -18,6 +24,7 @@ export interface RunSetup {
   nowMs?: number;
   /** Added to every cutoff, when the plan is run on another day. The cutoffs then move with the start. */
   cutoffShiftMs?: number;
+  lastSeen?: LastSeen;
 }
 
 export interface Nutrients {

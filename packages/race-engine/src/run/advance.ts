@@ -30,6 +30,7 @@ import { changeRule, yieldRulesToImport } from "./ruleChanges";
 import { noteServings } from "./servings";
 import { moveStart } from "./start";
 import type { RunState, Step } from "./state";
+import { takeUpFrom } from "./takeUp";
 import { rememberEvent, rememberTap, undoableTap } from "./undo";
 import { watchSpeed } from "./vehicle";
 import { leaveCheckpoint } from "./visits";
@@ -41,7 +42,7 @@ type Tap = Exclude<RunCommand, { type: "undo" }> & { atMs: number };
 
 export function startRun(
   race: Race,
-  { startedAtMs, nowMs = startedAtMs, cutoffShiftMs = 0 }: RunSetup,
+  { startedAtMs, nowMs = startedAtMs, cutoffShiftMs = 0, lastSeen }: RunSetup,
 ): RunState {
   const state: RunState = {
     startedAtMs,
@@ -104,7 +105,9 @@ export function startRun(
     taskByPlace: null,
     openReminders: [],
   };
-  alignReminders({ race, state, notices: [], track: [] });
+  const step: Step = { race, state, notices: [], track: [] };
+  if (lastSeen) takeUpFrom(step, lastSeen);
+  alignReminders(step);
   return state;
 }
 

@@ -27,7 +27,7 @@ const OPENING_M = 50;
 // Slack for a first fix that is at the start, but not on the very line.
 const START_PEN_MS = 30_000;
 
-function usualSpeedMPerS({ race, state }: Step): number {
+export function usualSpeedMPerS({ race, state }: Step): number {
   const plannedMPerS = race.lengthM / effortAtS(race.effort, 1);
   const runS = Math.max(0, state.placedAtMs - state.startedAtMs) / 1000;
   return (totalDistanceM(race, state) + plannedMPerS * PLAN_SPEED_WEIGHT_S) / (runS + PLAN_SPEED_WEIGHT_S);

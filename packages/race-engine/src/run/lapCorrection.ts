@@ -2,10 +2,11 @@
 import { lineMAt } from "../course/race";
 import { circuitCount } from "../course/reversal";
 import { clamp, mix } from "../numbers";
-import { shiftMatcher } from "../tracking/matcher";
+import { shiftMatcher, startMatcher } from "../tracking/matcher";
+import { usualSpeedMPerS } from "./fixes";
 import { beginLapIfLeft } from "./laps";
 import { declareArrival } from "./manualArrival";
-import { correctPosition } from "./progress";
+import { correctPosition, restartTiming } from "./progress";
 import { recallTasksAhead } from "./reminders";
 import { arrivalZoneM, lapsAfter, type Step } from "./state";
 import { passedAt, passingTimeMs, settled, setVisit, setVisits } from "./visits";
@@ -102,4 +103,13 @@ export function setLapCount(step: Step, wanted: number): void {
     else if (change > 0) addLap(step);
     else removeLap(step);
   }
+  if (change === 0 || state.gps.last) return;
+  // The first fix would otherwise add the laps that fit the time since the gun. It may fall anywhere in this one.
+  restartTiming(step, state.courseM, state.clockMs);
+  const thirdOfLapMs = (1000 * race.lengthM) / circuitCount(race) / 3 / usualSpeedMPerS(step);
+  const matcher = shiftMatcher(
+    startMatcher(Math.round(state.clockMs - thirdOfLapMs)),
+    lineMAt(race, state.courseM),
+  );
+  state.matcher = { ...matcher, hasMetLine: true };
 }
