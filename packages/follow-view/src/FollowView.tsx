@@ -38,6 +38,8 @@ interface FollowViewProps extends FollowPageData {
   /** What a script adds. Absent while the page is plain HTML. */
   live?: {
     contact: Contact;
+    /** The link, for the printed sheet. */
+    address: string;
     map(marks: { pinnedId?: string; stretch: Stretch | null }): ReactNode;
     choose(choices: Choices): void;
     print(): void;
@@ -121,6 +123,7 @@ export function FollowView({ run, choices, live, ...data }: FollowViewProps): Re
   return (
     <div className="follow">
       <PageHeader {...{ run, stops, view, choices, choose, contact }} raceName={course?.raceName}>
+        {live && <p className="on-paper">{`Live page: ${live.address}`}</p>}
         {isCrew && course && <CrewBar course={course} tools={tools} />}
       </PageHeader>
       <main>

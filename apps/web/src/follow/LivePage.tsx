@@ -7,6 +7,7 @@ import { useChoices } from "./useChoices";
 import { useCrewTools } from "./useCrewTools";
 import { type LiveRun, wantListsOf, watchRun } from "./watchRun";
 
+const address = location.origin + location.pathname;
 const print = (): void => window.print();
 
 export function LivePage({ first }: { first: FirstData }): ReactElement {
@@ -33,7 +34,14 @@ export function LivePage({ first }: { first: FirstData }): ReactElement {
     <FollowView
       {...data}
       choices={choices}
-      live={{ contact, choose, print, crewTools, map: (marks) => <RunnerMap run={run} {...marks} /> }}
+      live={{
+        contact,
+        address,
+        choose,
+        print,
+        crewTools,
+        map: (marks) => <RunnerMap run={run} {...marks} />,
+      }}
     />
   );
 }
