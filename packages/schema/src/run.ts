@@ -148,7 +148,12 @@ export const pointBatchSchema = z.object({
 export type PointBatch = z.infer<typeof pointBatchSchema>;
 
 /** What the server holds after a batch. A count below the phone's own means that points must go again. */
-export const pointReceiptSchema = z.object({ pointCount: z.int(), lastPointAt: instantSchema.nullable() });
+export const pointReceiptSchema = z.object({
+  pointCount: z.int(),
+  lastPointAt: instantSchema.nullable(),
+  /** Sent once the run's link has been stopped or carried on to another run, until it has a new one. */
+  linkEnded: z.boolean().optional(),
+});
 export type PointReceipt = z.infer<typeof pointReceiptSchema>;
 
 /** `next` is the `after` of the following page, or null on the last. */

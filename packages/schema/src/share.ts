@@ -25,6 +25,8 @@ export const accountShareSchema = trackingShareSchema.extend({
   startedAt: instantSchema.optional(),
   endedAt: instantSchema.optional(),
   outcome: outcomeSchema.optional(),
+  /** As of the last readout. */
+  distanceM: z.number().optional(),
   /** Absent once the plan has been deleted. */
   planId: uuidSchema.optional(),
   raceName: nameSchema.optional(),
@@ -36,7 +38,15 @@ export const shareInputSchema = z.object({
   from: instantSchema.optional().describe("A new link shows no point from before this"),
 });
 
-export const carryInputSchema = shareInputSchema.extend({ token: linkTokenSchema });
+export const carryInputSchema = shareInputSchema.extend({
+  token: linkTokenSchema,
+  waitedS: z
+    .int32()
+    .min(0)
+    .optional()
+    .describe("How long ago the runner asked for this. A link that was claimed since then stays where it is"),
+});
+export type CarryInput = z.infer<typeof carryInputSchema>;
 
 /** The body of `PUT /v1/runs/:id/plan`. */
 export const runPlanInputSchema = z.object({

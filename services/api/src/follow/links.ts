@@ -2,6 +2,7 @@ import type { FollowedRun, Units } from "@ultra/schema";
 import type { Queryable } from "../database/database";
 import type { FollowedPlan } from "../shares/runPlans";
 import { digest } from "../tokens";
+import { type EarlierPart, joinEarlierPart, type ShownTrack } from "./earlierPart";
 import { withholdUnshared } from "./withholdUnshared";
 
 export interface Link {
@@ -10,8 +11,8 @@ export interface Link {
   runId: string;
   userId: string;
   endsAtMs: number;
-  /** No point or arrival from before this may be shown. */
-  shownFromMs: number;
+  /** All that the breadcrumb may show. The present run's comes last. */
+  tracks: ShownTrack[];
   plan: FollowedPlan | null;
   /** The only part that followers may see. */
   run: FollowedRun;
@@ -24,6 +25,7 @@ interface LinkRow {
   is_crew: boolean;
   sightings: FollowedRun["sightings"];
   shown_from_ms: number | null;
+  earlier: EarlierPart | null;
   run_id: string;
   user_id: string;
   ends_at_ms: number | null;
@@ -63,7 +65,7 @@ const STILL_SINCE = `
 const READ_LINK = `
   SELECT row_to_json(link)::text AS row_json FROM (
     SELECT run_id, runs.user_id, display_name, units, state, position_lat, position_lon, readout, revision, plan_id,
-      token, token <> $1 AS is_crew, sightings,
+      token, token <> $1 AS is_crew, sightings, earlier,
       ${epochMs("shown_from")} AS shown_from_ms,
       ${epochMs("ends_at")} AS ends_at_ms,
       ${epochMs("started_at")} AS started_at_ms,
@@ -93,9 +95,17 @@ function toLink(rowJson: string): Link {
   const row = JSON.parse(rowJson) as LinkRow;
   const plan = followedPlan(row);
   const shownFromMs = row.shown_from_ms ?? -Infinity;
+  const position =
+    row.position_ms !== null && row.position_ms >= shownFromMs
+      ? { t: iso(row.position_ms), lat: row.position_lat, lon: row.position_lon }
+      : null;
+  const tracks = [
+    ...(row.earlier?.tracks ?? []),
+    { runId: row.run_id, fromMs: row.shown_from_ms, untilMs: null },
+  ];
   return {
     shareToken: row.token,
-    shownFromMs,
+    tracks,
     runId: row.run_id,
     userId: row.user_id,
     endsAtMs: row.ends_at_ms ?? Infinity,
@@ -106,15 +116,11 @@ function toLink(rowJson: string): Link {
       state: row.state,
       startedAt: row.started_at_ms === null ? null : iso(row.started_at_ms),
       endedAt: row.ended_at_ms === null ? null : iso(row.ended_at_ms),
-      position:
-        row.position_ms !== null && row.position_ms >= shownFromMs
-          ? { t: iso(row.position_ms), lat: row.position_lat, lon: row.position_lon }
-          : null,
-      readout: withholdUnshared(row.readout, shownFromMs),
+      ...joinEarlierPart({ position, readout: withholdUnshared(row.readout, shownFromMs) }, row.earlier),
       ...(row.still_since_ms !== null && { stillSince: iso(row.still_since_ms) }),
       revision: row.revision,
       courseVersion: plan?.version ?? null,
-      trackId: digest(row.run_id).slice(0, TRACK_ID_LENGTH),
+      trackId: digest(tracks.map(({ runId }) => runId).join()).slice(0, TRACK_ID_LENGTH),
       sightings: row.sightings,
       ...(row.is_crew && { isCrew: true }),
     },

@@ -123,8 +123,8 @@ export const followRoutes: ApiPlugin = async (app) => {
     },
     async ({ params: { token }, query: { after } }) => {
       const link = await liveLink(token);
-      const { runId, run } = link;
-      const key = `${link.shareToken} ${runId} ${run.revision} ${run.position?.t} ${after}`;
+      const { run } = link;
+      const key = `${link.shareToken} ${run.trackId} ${run.revision} ${run.position?.t} ${after}`;
       const breadcrumb = await breadcrumbs(key, () => readBreadcrumb(app.db, link, after));
       return { ...breadcrumb, revision: run.revision };
     },

@@ -1,8 +1,8 @@
 import type { FollowedReadout, SharedCheckpoint } from "@ultra/schema";
 
-/** A passed station's margin is its cutoff less the time there, so it goes with the times. */
+/** A passed station's margin is its cutoff less the time there, and an estimate tells of a detour, so both go too. */
 function withoutArrival(checkpoint: SharedCheckpoint, fromS: number): SharedCheckpoint {
-  const { inS, outS, verdict: _verdict, marginS: _marginS, cutoff: _cutoff, ...rest } = checkpoint;
+  const { inS, outS, estimated, verdict, marginS, cutoff, ...rest } = checkpoint;
   if (inS === undefined || inS >= fromS) return checkpoint;
   return { ...rest, arrivalWithheld: true, ...(outS !== undefined && outS >= fromS && { outS }) };
 }

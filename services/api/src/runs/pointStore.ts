@@ -62,7 +62,7 @@ const STORE_NEW_POINTS = `
       readout_at = greatest(readout_at, $5)
     WHERE id = $1 AND user_id = $2 AND state = ANY($3) AND ($6 OR ${OLDEST} > position_t OR ${FILLS_A_GAP})
       AND ($6 OR (SELECT user_id = $2 AND expires_at > $14 FROM sessions WHERE token_hash = $13))
-    RETURNING revision, point_count, position_t
+    RETURNING revision, point_count, position_t, was_unshared
   ), added AS (
     INSERT INTO points (run_id, t, lat, lon, ele_m, accuracy_m)
     SELECT $1, ${instant(`unnest(${TIMES_MS})`)}, unnest(${LATS}), unnest(${LONS}),
@@ -75,7 +75,9 @@ const STORE_NEW_POINTS = `
     FROM run, unnest($12::int[]) AS n
     ON CONFLICT DO NOTHING
   )
-  SELECT point_count, position_t FROM run`;
+  SELECT point_count, position_t,
+    CASE WHEN was_unshared THEN (SELECT token FROM shares WHERE run_id = $1) IS NULL END AS link_ended
+  FROM run`;
 
 /** What a batch shows of its run, in case it is the only request that gets through. */
 function impliedRun({ points, readout }: PointBatch): RunInput {
@@ -142,7 +144,7 @@ export async function storeBatch(
     readout && new Date(readout.at),
   ];
   const store = (on: Queryable, added: TimedPoint[], areKnownNew: boolean) =>
-    on.query<{ point_count: number; position_t: Date | null }>(
+    on.query<{ point_count: number; position_t: Date | null; link_ended: boolean | null }>(
       STORE_NEW_POINTS,
       [...params, String(areKnownNew), ...toArrays(added), session.tokenHash, now()],
       "store new points",
@@ -155,5 +157,9 @@ export async function storeBatch(
   const [atOnce] = await store(db, points, false);
   if (!atOnce) await session.confirm();
   const stored = atOnce ?? (await db.transaction(storeUnderLock));
-  return { pointCount: stored.point_count, lastPointAt: stored.position_t?.toISOString() ?? null };
+  return {
+    pointCount: stored.point_count,
+    lastPointAt: stored.position_t?.toISOString() ?? null,
+    linkEnded: stored.link_ended || undefined,
+  };
 }

@@ -107,7 +107,7 @@ export function saveRun({ db, now }: Context, run: Owned, input: RunInput): Prom
   });
 }
 
-/** Its points and its link go with it, and its id is never accepted again. */
+/** Its points, its link and what a carried link kept of it go too, and its id is never accepted again. */
 export async function deleteRun(db: Database, { id, userId }: Owned): Promise<void> {
   const deleted = await db.query(
     `WITH taken AS (UPDATE runs SET user_id = NULL WHERE id = $1 AND user_id = $2 RETURNING state)
@@ -115,5 +115,8 @@ export async function deleteRun(db: Database, { id, userId }: Owned): Promise<vo
     [id, userId],
   );
   if (deleted.length === 0) throw notFound("run");
+  await db.query("UPDATE shares SET earlier = NULL WHERE earlier @> $1", [
+    JSON.stringify({ tracks: [{ runId: id }] }),
+  ]);
   await eraseRun(db, id);
 }

@@ -46,14 +46,14 @@ test("the crew's link is a second token that says whose it is, and ends with the
   assert.equal((await follow(crew.token)).statusCode, 410);
 });
 
-test("the account lists its live links, and stops one by its token", async () => {
+test("the account lists its live links, and stops one by either token", async () => {
   const [{ user, plan, run, token, crew }, other] = [await sharedRun(), await sharedRun()];
   const [link, ...rest] = await bodyOf(user.get("/v1/shares"));
   assert.deepEqual(
     [link.token, link.runId, link.planId, link.raceName, link.state, link.crewUrl, rest],
     [token, run.id, plan.id, "First", "running", crew.url, []],
   );
-  for (const stopped of [token, token, other.token])
+  for (const stopped of [crew.token, other.token])
     assert.equal((await user.delete(`/v1/shares/${stopped}`)).statusCode, 204);
   assert.deepEqual(await bodyOf(user.get("/v1/shares")), []);
   assert.equal((await follow(token)).statusCode, 410);
@@ -74,6 +74,20 @@ test("a link is carried on from a finished run with the crew's, and no longer en
   const after = await bodyOf(follow(crew.token));
   assert.deepEqual([after.state, after.position, await crumbTimesMs(token)], ["running", null, []]);
   assert.ok(after.revision > before.revision && after.trackId !== before.trackId);
+});
+
+test("a carried link keeps the race's sightings, and drops those of a trial on an earlier day", async () => {
+  const { user, content, plan, token, crew } = await sharedRun();
+  api.advanceClock(HOUR_MS);
+  await bodyOf(api.nobody.put(`/v1/crew/${crew.token}/sightings/cp1`, { arrivedAt: iso(nowMs()) }));
+  async function sightingsAfterCarry() {
+    const next = await createRun(user, { state: "running", planId: plan.id });
+    await bodyOf(user.put(`${next.path}/share`, { token }));
+    return (await bodyOf(follow(token))).sightings.length;
+  }
+  assert.equal(await sightingsAfterCarry(), 1);
+  await bodyOf(user.put(plan.path, { ...content, startTime: iso(nowMs() + DAY_MS) }));
+  assert.equal(await sightingsAfterCarry(), 0);
 });
 
 test("only the account's own live link can be carried, and not over another or to a run long over", async () => {

@@ -13,9 +13,9 @@ import type { FastifyRequest } from "fastify";
 import { z } from "zod";
 import { type ApiPlugin, idParamsSchema as params, NO_CONTENT, owned, publicUrl } from "../context";
 import { notFound } from "../http/errors";
+import { carryLink } from "./carryLink";
 import { noteRunPlan } from "./runPlans";
 import {
-  carryLink,
   findLiveShare,
   listLiveShares,
   makeCrewToken,
@@ -72,8 +72,7 @@ export const shareRoutes: ApiPlugin = async (app) => {
   app.put(
     "/v1/runs/:id/share",
     { schema: { summary: "Carry a live link on to this run", params, body: carryInputSchema, response } },
-    async (request) =>
-      withUrls(request, await carryLink(app, owned(request), request.body.token, request.body.from)),
+    async (request) => withUrls(request, await carryLink(app, owned(request), request.body)),
   );
 
   app.get(

@@ -18,6 +18,7 @@ interface ShareRow {
   started_at: Date | null;
   ended_at: Date | null;
   outcome: Share["outcome"] | null;
+  distance_m: number | null;
   plan_id: string | null;
   race_name: string | null;
   race_start: Date | null;
@@ -25,7 +26,7 @@ interface ShareRow {
 
 const LIVE_SHARES = `
   SELECT token, crew_token, shares.run_id, created_at, position_t, state, started_at, ended_at,
-    results ->> 'outcome' AS outcome, plans.id AS plan_id,
+    results ->> 'outcome' AS outcome, readout -> 'distanceM' AS distance_m, plans.id AS plan_id,
     coalesce(race_name, content ->> 'raceName') AS race_name,
     coalesce(run_plans.start_time, plans.start_time) AS race_start
   FROM shares JOIN runs ON runs.id = shares.run_id
@@ -34,7 +35,7 @@ const LIVE_SHARES = `
   WHERE runs.user_id = $1 AND (ends_at IS NULL OR ends_at > $2)`;
 
 /** For the row of `runs` at hand, at the time $3, unless the client has said ($4). */
-const SHOWN_FROM = `coalesce($4::timestamptz,
+export const SHOWN_FROM = `coalesce($4::timestamptz,
   CASE WHEN was_unshared THEN greatest($3::timestamptz, position_t + interval '1 millisecond') END)`;
 
 function toShare(row: ShareRow): Share {
@@ -49,6 +50,7 @@ function toShare(row: ShareRow): Share {
     startedAt: row.started_at?.toISOString(),
     endedAt: row.ended_at?.toISOString(),
     outcome: row.outcome ?? undefined,
+    distanceM: row.distance_m ?? undefined,
     planId: row.plan_id ?? undefined,
     raceName: row.race_name ?? undefined,
     raceStart: row.race_start?.toISOString(),
@@ -66,7 +68,7 @@ export async function findLiveShare(db: Queryable, run: Owned, now: Date): Promi
 }
 
 /** `place` gives the run a link. It runs only if the run has no live one. */
-function withLink(
+export function withLink(
   { db, now: clock }: Context,
   run: Owned,
   place: (tx: Queryable, now: Date) => Promise<unknown>,
@@ -94,27 +96,6 @@ export function startSharing(context: Context, run: Owned, from?: string): Promi
       [newLinkToken(), run.id, now, from && new Date(from)],
     ),
   );
-}
-
-/** Moves one of the account's live links to this run, with the crew's link. */
-export async function carryLink(context: Context, run: Owned, token: string, from?: string): Promise<Share> {
-  const share = await withLink(context, run, async (tx, now) => {
-    const [left] = await tx.query<{ revision: number }>(
-      `UPDATE shares SET run_id = $2, ends_at = NULL, shown_from = (SELECT ${SHOWN_FROM} FROM runs WHERE id = $2)
-       FROM runs AS earlier
-       WHERE token = $1 AND earlier.id = run_id AND earlier.user_id = $5 AND (ends_at IS NULL OR ends_at > $3)
-       RETURNING earlier.revision`,
-      [token, run.id, now, from && new Date(from), run.userId],
-    );
-    if (!left) throw new Refusal(409, "link_ended", "That link has ended");
-    // An open page takes a lower revision for an older reply.
-    await tx.query("UPDATE runs SET revision = greatest(revision, $2) + 1 WHERE id = $1", [
-      run.id,
-      left.revision,
-    ]);
-  });
-  if (share.token !== token) throw new Refusal(409, "already_shared", "This run has another live link");
-  return share;
 }
 
 /** A repeat gives the same token. */
@@ -146,9 +127,10 @@ export async function stopSharing(db: Database, run: Owned): Promise<void> {
   });
 }
 
-/** Ends the link on whichever of the account's runs it is by now. Any other token changes nothing. */
+/** Takes either of a link's tokens, and ends it on whichever run it is by now. Another account's changes nothing. */
 export async function stopLink(db: Database, userId: string, token: string): Promise<void> {
-  const own = "SELECT id FROM shares JOIN runs ON id = run_id WHERE token = $1 AND user_id = $2";
+  const own =
+    "SELECT id FROM shares JOIN runs ON id = run_id WHERE $1 IN (token, crew_token) AND user_id = $2";
   // Looked up again, in case it was carried on in between.
   for (;;) {
     const [run] = await db.query<{ id: string }>(own, [token, userId]);

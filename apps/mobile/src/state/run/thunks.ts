@@ -21,6 +21,7 @@ import { loadPlan } from "../plans/loadPlan";
 import { selectPlanSummary } from "../plans/slice";
 import { requireAccountId } from "../session/slice";
 import { claimRaceLink } from "../share/accountLinks";
+import { selectLastSeen } from "../share/liveLinks";
 import { selectRunOfPlan } from "../uploads/selectors";
 import { uploadQueued } from "../uploads/slice";
 import type { AppThunk } from "../types";
@@ -76,7 +77,8 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
       clock.followPhone();
 
       const nowMs = clock.nowMs();
-      const setup: RunSetup = { startedAtMs: startedAtMs ?? nowMs, nowMs, cutoffShiftMs };
+      const lastSeen = planId && !keepLink ? selectLastSeen(getState(), planId, nowMs) : undefined;
+      const setup: RunSetup = { startedAtMs: startedAtMs ?? nowMs, nowMs, cutoffShiftMs, lastSeen };
       const race = plan?.race ?? prepareRace(null);
       const ready = keepLink ? undefined : selectRunOfPlan(getState(), planId, "ready");
       const run: OpenRun = {

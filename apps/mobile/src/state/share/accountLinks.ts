@@ -3,7 +3,7 @@ import type { AccountShare } from "@ultra/schema";
 import isEqual from "fast-deep-equal";
 import { isRefusal } from "../../api/FailedRequest";
 import { accountLinksSchema, readAccountLinks, writeAccountLinks } from "../../storage/accountLinks";
-import { NO_LINK, type LinkUrls, type OutboundRun, type Upload } from "../../storage/journal/uploads";
+import { holdsLink, linkEnded, NO_LINK, type LinkUrls, type Upload } from "../../storage/journal/uploads";
 import { selectPlanSummary } from "../plans/slice";
 import { selectAccountId } from "../session/slice";
 import type { AppThunk } from "../types";
@@ -31,8 +31,6 @@ export function keepListedLinks(accountId: string, links: AccountShare[]): AppTh
   };
 }
 
-const holdsLink = (run?: OutboundRun): run is OutboundRun => run?.shareUrl != null && run.carry === null;
-
 /** Also notices a link of this phone's that another has stopped or taken over. Rejects if the request fails. */
 export function refreshLinks(accountId: string, timeoutMs?: number): AppThunk<Promise<void>> {
   return async (dispatch, getState, { api }) => {
@@ -50,7 +48,7 @@ export function refreshLinks(accountId: string, timeoutMs?: number): AppThunk<Pr
       const run = selectOutboundRun(getState(), runId);
       const isLive = links.some((link) => link.runId === runId && shareUrl?.endsWith(link.token));
       if (!isLive && holdsLink(run) && run.shareUrl === shareUrl)
-        await dispatch(changeUpload(runId, NO_LINK));
+        await dispatch(changeUpload(runId, linkEnded(run)));
     }
   };
 }
@@ -77,10 +75,11 @@ export function claimRaceLink(runId: string, planId: string): AppThunk<Promise<v
   return async (dispatch, getState, { platform }) => {
     const [run, plan] = [selectOutboundRun(getState(), runId), selectPlanSummary(getState(), planId)];
     if (!run || !plan) return;
+    const askedAtMs = platform.clock.nowMs();
     const link = run.shareUrl
       ? { url: run.shareUrl, crewUrl: run.crewUrl ?? undefined }
-      : selectRaceLink(getState(), planId, platform.clock.nowMs());
-    const change = { carry: { token: link ? tokenOf(link.url) : null, race: raceOf(plan) } };
+      : selectRaceLink(getState(), planId, askedAtMs);
+    const change = { carry: { token: link ? tokenOf(link.url) : null, race: raceOf(plan), askedAtMs } };
     await dispatch(link ? takeLink(runId, link, change) : changeUpload(runId, change));
   };
 }

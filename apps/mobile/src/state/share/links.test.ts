@@ -135,7 +135,7 @@ test("a replacement phone takes the link over, the first learns of it, and Stop 
 
     if (stopsOnFirst) await phone.tap(stopSharing({ runId }));
     else {
-      await phone.tap(commandRun({ type: "pause" }));
+      await phone.feed(runningBetween(8, 9));
       assert.equal(shareOf(phone).status, "off");
       await other.tap(stopSharing({ planId }));
     }
@@ -239,6 +239,54 @@ test("a message can be taken back, and is never called delivered to a link that 
   await other.tap(stopLink(other.select(selectLiveLinks)[0]!));
   await phone.tap(sayOk());
   assert.equal(phone.select(selectMessageStatus)?.delivery, "noLink");
+});
+
+test("with every reply lost once, and a restart, the phone claims no more and no less than the page shows", async () => {
+  const { phone, planId } = await server.openPhone(plan);
+  async function withRepliesLost(...taps: Parameters<TestPhone["tap"]>[0][]) {
+    server.setFaults({ drop: "reply" });
+    await Promise.all(taps.map((tap) => phone.tap(tap)));
+    await phone.relaunch();
+  }
+  async function regainSignal() {
+    await server.setSignal(phone, false);
+    await server.setSignal(phone, true);
+  }
+  const delivery = () => phone.select(selectMessageStatus)?.delivery;
+  const runId = await tapStart(phone, planId);
+  server.setFaults({ drop: "reply", path: "/share" });
+  await Promise.all([phone.tap(startSharing({ runId })), phone.tap(startSharing({ runId }))]);
+  await regainSignal();
+  const { url } = shareOf(phone);
+  const shown = async () => (await server.follow(url))?.readout?.message?.isOk;
+  assert.equal(phone.select(selectLiveLinks).length, 1);
+
+  await withRepliesLost(sayOk(), sayOk());
+  assert.deepEqual([delivery(), await shown()], ["waiting", true]);
+  await server.setSignal(phone, false);
+  await phone.tap(withdrawMessage());
+  assert.equal(delivery(), "withdrawing");
+  await regainSignal();
+  assert.deepEqual([delivery(), await shown()], [undefined, undefined]);
+
+  await withRepliesLost(sayOk());
+  await regainSignal();
+  assert.deepEqual([delivery(), await shown()], ["delivered", true]);
+
+  await withRepliesLost(stopSharing({ runId }), stopSharing({ runId }));
+  assert.deepEqual([shareOf(phone).status, delivery()], ["stopping", "noLink"]);
+  await regainSignal();
+  assert.deepEqual([shareOf(phone).status, await server.follow(url)], ["off", null]);
+});
+
+test("sharing again does not show the last fix of the unshared stretch, if the GPS has since been lost", async () => {
+  const { phone, planId } = await openWithLink();
+  const runId = await tapStart(phone, planId);
+  await phone.tap(stopSharing({ runId }));
+  await phone.feed(runningBetween(0, 5));
+  phone.device.nowMs += HOUR_MS;
+  await phone.tap(startSharing({ runId }));
+  assert.equal((await server.follow(shareOf(phone).url))?.position, null);
 });
 
 test("a server that cannot carry a link still puts the run on the one that waited for it", async () => {

@@ -1,4 +1,5 @@
 import { createSelector } from "@reduxjs/toolkit";
+import type { LastSeen } from "@ultra/race-engine";
 import { LINK_OUTLIVES_RUN_MS, type AccountShare, type PlanSummary } from "@ultra/schema";
 import type { OutboundRun } from "../../storage/journal/uploads";
 import { selectNowMs } from "../app/slice";
@@ -14,7 +15,7 @@ const STATES = { ready: "ready", active: "running", finished: "finished", delete
 export const stopPath = (token: string): string => `/v1/shares/${token}`;
 
 function fromListing(share: AccountShare, isStopping: boolean): LiveLink {
-  const { token, url, crewUrl, runId, state, planId, raceName, raceStart, outcome } = share;
+  const { token, url, crewUrl, runId, state, planId, raceName, raceStart, outcome, distanceM } = share;
   const lastNews = share.endedAt ?? share.lastPointAt ?? share.startedAt;
   const lastNewsMs = lastNews ? Date.parse(lastNews) : undefined;
   const race = { planId, raceName, raceStart };
@@ -25,6 +26,7 @@ function fromListing(share: AccountShare, isStopping: boolean): LiveLink {
     runId,
     state,
     outcome,
+    distanceM,
     lastNewsMs,
     ...race,
     isStopping,
@@ -43,6 +45,7 @@ function fromOutbox(run: OutboundRun, url: string, listed?: AccountShare, plan?:
     isStopping: run.status === "deleted",
     ...(plan ? raceOf(plan) : { raceName: listed?.raceName, raceStart: listed?.raceStart }),
     lastNewsMs: run.ending?.atMs ?? run.sentEndMs ?? undefined,
+    distanceM: run.ending?.distanceM,
     // A run that an earlier release ended has no record here of how.
     outcome: run.status === "finished" ? (run.ending?.outcome ?? "finished") : undefined,
   };
@@ -85,4 +88,10 @@ export function selectLiveLinks(state: RootState): LiveLink[] {
 export function selectRaceLink(state: RootState, planId: string, nowMs: number): LiveLink | undefined {
   const plan = selectPlanSummary(state, planId);
   return plan && pickRaceLink(selectLiveLinks(state), raceOf(plan), nowMs);
+}
+
+/** How far that link's run had come. */
+export function selectLastSeen(state: RootState, planId: string, nowMs: number): LastSeen | undefined {
+  const { distanceM, lastNewsMs: atMs } = selectRaceLink(state, planId, nowMs) ?? {};
+  return distanceM && atMs ? { distanceM, atMs } : undefined;
 }

@@ -8,7 +8,7 @@ import { selectSharedRun } from "./selectors";
 import { changeShare } from "./thunks";
 
 export interface MessageStatus {
-  /** The one that stands, or else the one that followers still see. */
+  /** The one that stands, or else the one that followers may still see. */
   message: RunnerMessage;
   delivery: "noLink" | "waiting" | "delivered" | "withdrawing";
 }
@@ -48,7 +48,7 @@ function rewriteMessage(rewrite: (needs: string[]) => Words): AppThunk<Promise<v
     const at = new Date(clock.nowMs()).toISOString();
     const message = runnerMessageSchema.parse({ at, ...words, ...(checkpointId && { checkpointId }) });
     await dispatch(
-      changeShare(run.runId, { message: words.isOk || words.needs.length > 0 ? message : null }),
+      words.isOk || words.needs.length > 0 ? changeShare(run.runId, { message }) : withdrawMessage(),
     );
   };
 }
@@ -68,7 +68,10 @@ export function askFor(need: string, isWanted: boolean): AppThunk<Promise<void>>
 export function withdrawMessage(): AppThunk<Promise<void>> {
   return async (dispatch, getState) => {
     const run = selectMessagingRun(getState());
-    if (run?.message) await dispatch(changeShare(run.runId, { message: null }));
+    if (!run?.message) return;
+    // It may have got through with its reply lost.
+    const sentMessage = run.sentMessage ?? (run.shareUrl === null ? null : run.message);
+    await dispatch(changeShare(run.runId, { message: null, sentMessage }));
   };
 }
 

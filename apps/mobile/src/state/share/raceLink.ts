@@ -25,6 +25,7 @@ export interface LiveLink extends LinkUrls {
   /** The run's end, or else its newest position or its start. */
   lastNewsMs?: number;
   outcome?: Outcome;
+  distanceM?: number;
 }
 
 export const tokenOf = (url: string): string => url.slice(url.lastIndexOf("/") + 1);

@@ -1,7 +1,9 @@
 import { isRaceOpen } from "@ultra/race-engine";
+import { MINUTE_MS } from "@ultra/schema/units";
 import { ignoreFailedRequest } from "../../api/FailedRequest";
 import { insertReadyRun } from "../../storage/journal/recording";
 import {
+  linkEnded,
   newUpload,
   NO_LINK,
   storeUpload,
@@ -59,11 +61,12 @@ function addWaitingRun(planId: string, link: Partial<Upload>): AppThunk<Promise<
   };
 }
 
-/** After a Stop, a link shows the run only from where the runner is now. */
+/** After a Stop, a link shows the run only from where the runner is now, which an old fix does not say. */
 function fromHere({ runId, wasUnshared }: OutboundRun): AppThunk<Partial<Upload>> {
   return (_dispatch, getState, { clock }) => {
     const here = selectRun(getState())?.id === runId ? getState().run.newestPoint : null;
-    return wasUnshared ? { shareFromMs: here?.tMs ?? clock.nowMs() } : {};
+    const isFresh = here && clock.nowMs() - here.tMs <= MINUTE_MS;
+    return wasUnshared ? { shareFromMs: isFresh ? here.tMs : clock.nowMs() } : {};
   };
 }
 
@@ -89,12 +92,11 @@ export function stopSharing(target: ShareTarget): AppThunk<Promise<void>> {
   return async (dispatch, getState) => {
     const run = selectSharedRun(getState(), target);
     if (!run?.shareWanted) return;
-    const { runId, accountId, shareUrl, status } = run;
+    const { runId, accountId, shareUrl } = run;
     // By its token too, since the server may have the link on another run by now.
     if (shareUrl) dispatch(stopOwed({ accountId, path: stopPath(tokenOf(shareUrl)) }));
     // Sent even when no link has come back: the server may have made one whose reply was lost.
-    const stop = { ...NO_LINK, shareStopPending: true, wasUnshared: status !== "ready" };
-    await dispatch(changeShare(runId, stop));
+    await dispatch(changeShare(runId, { ...linkEnded(run), shareStopPending: true }));
   };
 }
 
@@ -108,10 +110,10 @@ export function stopLink({ runId, token, isOnThisPhone }: LiveLink): AppThunk<Pr
 
 /** Carries a link of the runner's choosing on to a run that has none. */
 export function carryLinkTo(runId: string, link: LiveLink): AppThunk<Promise<void>> {
-  return async (dispatch, getState) => {
+  return async (dispatch, getState, { platform }) => {
     const run = selectOutboundRun(getState(), runId);
     if (!run || run.shareWanted) return;
-    const carry = { token: link.token, race: null };
+    const carry = { token: link.token, race: null, askedAtMs: platform.clock.nowMs() };
     await dispatch(takeLink(runId, link, { carry, lastAttemptAtMs: null, ...dispatch(fromHere(run)) }));
     dispatch(wake());
   };
@@ -130,7 +132,11 @@ export function keepLinkAfterFalseStart(): AppThunk<Promise<unknown>> {
     const { planId, shareUrl, crewUrl } = run;
     const waiting = selectRunOfPlan(getState(), planId, "ready");
     if (waiting?.shareWanted) return;
-    const carry = { token: shareUrl && tokenOf(shareUrl), race: raceOf({ ...plan, id: planId }) };
+    const carry = {
+      token: shareUrl && tokenOf(shareUrl),
+      race: raceOf({ ...plan, id: planId }),
+      askedAtMs: nowMs,
+    };
     const link = { shareWanted: true, shareUrl, crewUrl, carry };
     return Promise.all([
       dispatch(waiting ? changeShare(waiting.runId, link) : addWaitingRun(planId, link)),

@@ -13,6 +13,7 @@ const find = (outbox: Outbox, runId: string): OutboundRun | undefined =>
 const endingOf = ({ summary }: RunResult): Upload["ending"] => ({
   atMs: summary.endedAtMs,
   outcome: summaryOutcome(summary),
+  distanceM: summary.distanceM,
 });
 
 const slice = createSlice({

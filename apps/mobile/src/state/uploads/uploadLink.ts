@@ -2,7 +2,7 @@
 import { crewLinkSchema, type Plan, thinRoute, trackingShareSchema } from "@ultra/schema";
 import { MINUTE_MS } from "@ultra/schema/units";
 import { ignoreFailedRequest } from "../../api/FailedRequest";
-import { NO_LINK, type LinkRace } from "../../storage/journal/uploads";
+import { linkEnded, NO_LINK, type LinkRace } from "../../storage/journal/uploads";
 import { BAD_BODY, unlessRefused, type UploadTurn } from "./uploadTurn";
 
 /** About 90 kB. */
@@ -21,9 +21,11 @@ export async function sendPendingStop(turn: UploadTurn): Promise<void> {
   await turn.store({ shareStopPending: false });
 }
 
-/** False if the link has ended, or the run has another. */
+/** False if the link has ended or was claimed later by another run, or this run has another. */
 async function carryLink(turn: UploadTurn, token: string): Promise<boolean> {
-  const body = { token, from: shownFrom(turn) };
+  const askedAtMs = turn.run().carry?.askedAtMs ?? turn.nowMs();
+  const waitedS = Math.max(0, Math.floor((turn.nowMs() - askedAtMs) / 1_000));
+  const body = { token, from: shownFrom(turn), waitedS };
   const reply = turn.request({ method: "PUT", path: "/share", body, schema: trackingShareSchema });
   const share = await unlessRefused(reply, 409);
   if (share && !turn.run().shareStopPending) await turn.takeLink(share);
@@ -48,7 +50,7 @@ async function settleCarry(turn: UploadTurn): Promise<void> {
   const isCarried = (token && (await carryLink(turn, token))) || (race && (await carryRaceLink(turn, race)));
   if (turn.run().carry !== carry) return;
   // A new link in place of one that has ended would say that sharing is on, with nobody following.
-  turn.change(token && !isCarried ? NO_LINK : { carry: null });
+  turn.change(token && !isCarried ? linkEnded(turn.run()) : { carry: null });
 }
 
 /** POST makes a link unless one is live. GET only asks, so a link that has ended stays ended. */
@@ -71,7 +73,7 @@ export async function fetchLink(turn: UploadTurn, method: "POST" | "GET"): Promi
     turn.change({ ...NO_LINK, shareWanted: true, shareStopPending: true });
     return fetchLink(turn, "POST");
   }
-  const change = share ? { shareUrl: share.url, crewUrl: share.crewUrl ?? null } : NO_LINK;
+  const change = share ? { shareUrl: share.url, crewUrl: share.crewUrl ?? null } : linkEnded(turn.run());
   if (change.shareUrl === shareUrl) turn.change(change);
   else await turn.store(change);
 }

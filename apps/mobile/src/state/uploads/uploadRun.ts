@@ -1,7 +1,7 @@
 import type { Fix } from "@ultra/race-engine";
-import { pointReceiptSchema, type RunInput, type SharedReadout } from "@ultra/schema";
-import isEqual from "fast-deep-equal";
+import { type PointReceipt, pointReceiptSchema, type RunInput, type SharedReadout } from "@ultra/schema";
 import { isRefusal } from "../../api/FailedRequest";
+import { holdsLink } from "../../storage/journal/uploads";
 import { readReceipt, rewind } from "./receipts";
 import { toUploadPoint, type RunReport } from "./reports";
 import { fetchCrewLink, fetchLink, sendPendingStop, sendPlanVersion } from "./uploadLink";
@@ -37,7 +37,7 @@ async function sendPoints(
   points: Fix[],
   inOrder: number,
   readout?: SharedReadout,
-): Promise<void> {
+): Promise<PointReceipt> {
   // No position may reach a link that the runner has stopped.
   await sendPendingStop(turn);
   const sentAt = readout && new Date(turn.runNowMs()).toISOString();
@@ -45,10 +45,11 @@ async function sendPoints(
   const receipt = await turn.request({ method: "POST", path: "/points", body, schema: pointReceiptSchema });
   turn.change({ sentPoints: turn.run().sentPoints + inOrder });
   turn.change(readReceipt(turn.run(), turn.run().pointCount, receipt));
+  return receipt;
 }
 
-/** The readout, with the few points since the last turn or, after an outage, with the newest alone. */
-async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): Promise<void> {
+/** The readout, with the few points since the last turn or, after an outage, the newest alone. Null if it is refused. */
+async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): Promise<PointReceipt | null> {
   const { pointCount, sentPoints, failures } = turn.run();
   const keepingUp = failures === 0 && pointCount - sentPoints <= SMALL_BATCH_POINTS;
   const points = await (keepingUp
@@ -58,10 +59,12 @@ async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): 
   if (newestPoint && newestPoint.tMs > (points.at(-1)?.tMs ?? -Infinity)) points.push(newestPoint);
   try {
     // If this is refused, the readout goes alone, and the backlog finds out which points are to blame.
-    if ((await unlessRefused(sendPoints(turn, points, inOrder, readout), ...BAD_BODY)) === null)
-      await sendPoints(turn, [], 0, readout);
+    const receipt =
+      (await unlessRefused(sendPoints(turn, points, inOrder, readout), ...BAD_BODY)) ??
+      (await sendPoints(turn, [], 0, readout));
     turn.change({ readoutRefusal: null, pointsAtSync: pointCount });
     turn.noteSynced();
+    return receipt;
   } catch (error) {
     if (!isRefusal(error, ...BAD_BODY)) throw error;
     turn.change({
@@ -69,16 +72,8 @@ async function sendNews(turn: UploadTurn, { readout, newestPoint }: RunReport): 
     });
     // Followers still get the position.
     await unlessRefused(sendPoints(turn, points, inOrder), ...BAD_BODY);
+    return null;
   }
-}
-
-/** The readout has brought the message to the server, which counts only while the link is still this run's. */
-async function confirmMessage(turn: UploadTurn, { readout }: RunReport): Promise<void> {
-  const message = readout?.message ?? null;
-  const { sentMessage, shareUrl, readoutRefusal } = turn.run();
-  if (shareUrl === null || readoutRefusal !== null || isEqual(message, sentMessage)) return;
-  if (message) await fetchLink(turn, "GET");
-  if (turn.run().shareUrl === shareUrl) turn.change({ sentMessage: message });
 }
 
 /** False if time ran out first. */
@@ -107,11 +102,13 @@ async function sendAll(turn: UploadTurn, report: RunReport): Promise<boolean> {
   const { pointCount, shareUrl, sentVersion } = turn.run();
   await sendPendingStop(turn);
   if (sentVersion === null) await sendRun(turn, report.run);
-  if (report.readout) await sendNews(turn, report);
+  const receipt = report.readout && (await sendNews(turn, report));
   await sendRun(turn, report.run);
   if (turn.run().shareUrl === null || turn.run().carry) await fetchLink(turn, "POST");
-  else if (shareUrl !== null && report.run.state === "ready") await fetchLink(turn, "GET");
-  await confirmMessage(turn, report);
+  else if (shareUrl !== null && (report.run.state === "ready" || receipt?.linkEnded))
+    await fetchLink(turn, "GET");
+  // The readout has brought the message to the server, which counts only while the link is this run's.
+  if (receipt && holdsLink(turn.run())) turn.change({ sentMessage: report.readout?.message ?? null });
   await fetchCrewLink(turn);
   await sendPlanVersion(turn, report.planUpdatedAt);
 

@@ -35,7 +35,7 @@ export interface Upload {
   shareUrl: string | null;
   crewUrl: string | null;
   /** A link that the server has yet to move to this run: the one with this token, or else the race's. */
-  carry: { token: string | null; race: LinkRace | null } | null;
+  carry: { token: string | null; race: LinkRace | null; askedAtMs?: number } | null;
   /** Sharing was stopped during the run, so a later link shows it only from `shareFromMs`. */
   wasUnshared: boolean;
   shareFromMs: number | null;
@@ -44,10 +44,10 @@ export interface Upload {
   /** When the whole plan last failed to get through. */
   planTriedAtMs: number | null;
   message: RunnerMessage | null;
-  /** The message that the link is known to show. */
+  /** The message that the link is known to show or, while `message` is null, may still show. */
   sentMessage: RunnerMessage | null;
   /** Whether a later start may carry the link on depends on this. */
-  ending: { atMs: number; outcome: Outcome } | null;
+  ending: { atMs: number; outcome: Outcome; distanceM?: number } | null;
   /** The run time of the newest point that followers can see. */
   lastPointAtMs: number | null;
   lastSyncedAtMs: number | null;
@@ -76,6 +76,14 @@ export const NO_LINK = {
   sentPlanVersion: null,
   sentMessage: null,
 } as const satisfies Partial<Upload>;
+
+/** For a link that was stopped, here or elsewhere, or taken over. */
+export function linkEnded({ status }: OutboundRun): Partial<Upload> {
+  return { ...NO_LINK, wasUnshared: status !== "ready" };
+}
+
+export const holdsLink = (run?: OutboundRun): run is OutboundRun =>
+  run?.shareUrl != null && run.carry === null;
 
 export function newUpload(run: RunIdentity): Upload {
   return {

@@ -18,7 +18,7 @@ const TITLES: Record<MessageStatus["delivery"], string> = {
   delivered: "Delivered",
   waiting: "Not delivered yet",
   noLink: "Not delivered",
-  withdrawing: "Still on the page",
+  withdrawing: "May still be on the page",
 };
 
 function selectSituation(
