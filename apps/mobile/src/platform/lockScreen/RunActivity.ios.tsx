@@ -60,7 +60,7 @@ export const RunActivity = (
     if (!words.timer) return <Text modifiers={look}>{words.text}</Text>;
     // A ticking text takes all the width that it is offered.
     const unit = words.timer.unit;
-    const widest = words.timer.countsDown ? (unit ? "59:59" : "11:59:59") : words.text;
+    const widest = words.timer.countsDown ? (unit === "min" ? "59:59" : "11:59:59") : words.text;
     const width = Math.ceil(widest.length * size * 0.6);
     const ticking = (
       <Text

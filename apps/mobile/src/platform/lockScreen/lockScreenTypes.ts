@@ -8,7 +8,7 @@ export interface Words {
     fromMs: number;
     toMs: number;
     countsDown: boolean;
-    /** Follows a countdown of under an hour, which the system draws as "7:30", like a time of day. */
+    /** Follows a countdown, which the system draws as "7:30" or "1:07:30", like a time of day. */
     unit?: string;
   };
 }

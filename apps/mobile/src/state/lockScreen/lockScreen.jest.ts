@@ -7,7 +7,7 @@ import { selectReadout } from "../run/selectors";
 import { commandRun } from "../run/thunks";
 import { runningBetween } from "../../testing/testRuns";
 import { afterEvent, openNativePhone } from "../alerts/testing/nativePhone";
-import { hutPlan, SCENES } from "./testing/scenes";
+import { contentAt, hutPlan, SCENES } from "./testing/scenes";
 import { drawableTypes, openWidgetRuntime, textIn, viewsIn } from "./testing/widgetRuntime";
 
 const ios = Platform.OS === "ios";
@@ -94,6 +94,8 @@ if (ios) {
     await lockScreen.start(SCENES.find(({ name }) => name === "before the start")!.content);
     for (const presentation of [layout().banner, layout().compactTrailing])
       expect(textIn(presentation)).toContain("(timer) | min");
+    await lockScreen.start(contentAt(-70, hutPlan(), []));
+    expect(textIn(layout().compactTrailing)).toContain("(timer) | to go");
   });
 
   test("with live activities turned off, starting one is no error", async () => {

@@ -46,12 +46,9 @@ function timerOf(ticks: LockScreenFigure["ticks"], readout: Readout, context: Ru
   const { plan, phoneOffsetMs } = context;
   if (!ticks) return undefined;
   if (ticks !== "elapsed") {
-    const countdown = {
-      fromMs: atMs + phoneOffsetMs,
-      toMs: ticks.downToMs + phoneOffsetMs,
-      countsDown: true,
-    };
-    return ticks.downToMs - atMs < HOUR_MS ? { ...countdown, unit: "min" } : countdown;
+    // A longer count drops its hours as it ticks, so its word has to fit both.
+    const unit = ticks.downToMs - atMs < HOUR_MS ? "min" : "to go";
+    return { fromMs: atMs + phoneOffsetMs, toMs: ticks.downToMs + phoneOffsetMs, countsDown: true, unit };
   }
   const isOverTheLine = phase === "atFinish" && elapsedS < (atMs - startedAtMs) / 1000;
   if (phase === "finished" || isOverTheLine || (phase === "paused" && !plan)) return undefined;

@@ -42,7 +42,7 @@ export const BACKYARD_PLAN = straightPlan({
   checkpoints: [{ distanceM: LAP_M, name: "Camp", plannedElapsedS: 50 * 60 }],
 });
 
-function contentAt(minute: number, plan: PlanContent | null, fixes: Fix[], command?: RunCommand) {
+export function contentAt(minute: number, plan: PlanContent | null, fixes: Fix[], command?: RunCommand) {
   const race = prepareRace(plan);
   const atMs = atMinute(minute);
   const started = startRun(race, { startedAtMs: START_MS, nowMs: Math.min(START_MS, atMs) });
