@@ -148,6 +148,8 @@ export function pressLap(step: Step, atMs: number): void {
     race.laps.repeats && atMs - state.lap.beganAtMs > (race.laps.intervalMs ?? Infinity) / 2;
   const isSameLap = isSeenNearLine && !wasLeftInCamp;
   if (endsMs.length > 0 && (isSameLap || atMs - endsMs.at(-1)! < DOUBLE_TAP_MS)) return;
+  // The runner's word settles it: taking a jump back must not take this lap with it.
+  state.jump = null;
   if (!race.laps.repeats) {
     if (!race.line) reachLapLine(step, atMs, "manual");
     return setLapEnds(step, [...endsMs, atMs]);

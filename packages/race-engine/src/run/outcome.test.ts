@@ -5,6 +5,7 @@ import type { StatedOutcome } from "@ultra/schema";
 import {
   correctResult,
   locationAt,
+  moveBy,
   prepareRace,
   readRunResult,
   summarizeRun,
@@ -67,6 +68,24 @@ test("a ride is not a finish, paused or not, and adds neither distance nor pace"
     assertNear(distanceM, 34_500, 700);
     assertNear(elapsedS, 310 * 60, 60);
   }
+});
+
+test("a runner who is driven away from a station has left it, when the ride began", () => {
+  const aside = (metres: number) => {
+    const station = onCourse(34_500);
+    return moveBy(station, 0, -(metres - 34_500));
+  };
+  const rides = {
+    seen: atKm34().runTo(38_500, 315, { placeAt: aside }),
+    paused: atKm34().tap({ type: "pause" }).runTo(38_500, 315, { placeAt: aside }),
+    unseen: atKm34().vanishTo(64_500, 500).standUntil(502, { placeAt: aside }),
+  };
+  for (const [name, run] of Object.entries(rides)) {
+    assert.equal(run.readout.here, null, name);
+    assertNear(minuteOf(run.checkpoint("cp5").visit?.leftAtMs), 310, 0.5);
+  }
+  const moved = rides.unseen.tap({ type: "arrive", checkpointId: "cp5" }).standUntil(505, { placeAt: aside });
+  assert.equal(moved.readout.here?.checkpoint.id, "cp5");
 });
 
 test("the fastest descent is not a ride", () => {

@@ -4,6 +4,7 @@ import type { Fix } from "../events";
 import { liftOdometer } from "../tracking/odometer";
 import { isRiding, noteSkip } from "./skips";
 import type { RunState, Step } from "./state";
+import { leaveCourseAtStation } from "./visits";
 
 /** A spell of moving faster than anyone runs. */
 export interface Ride {
@@ -44,7 +45,10 @@ function scoreSample(step: Step, from: Fix, to: Fix): void {
   const spell = ride ?? { score: 0, began: from, onFoot: { courseM, placedAtMs, pace, form, odometer } };
   const score = Math.min(SURE_SCORE, spell.score + 1);
   const isSure = score === SURE_SCORE && distanceBetweenM(spell.began, to) >= SURE_DISTANCE_M;
-  if (isSure && spell.onFoot) takeBackRide(step, spell.onFoot);
+  if (isSure && spell.onFoot) {
+    takeBackRide(step, spell.onFoot);
+    leaveCourseAtStation(step, spell.began.tMs);
+  }
   state.ride = { score, began: spell.began, onFoot: isSure ? null : spell.onFoot };
   if (!isRiding(state)) return;
   state.rodeM = (state.rodeM ?? 0) + metres;

@@ -63,6 +63,13 @@ export function leaveCheckpoint(step: Step, leftAtMs: number): void {
   noteDeparture(step, index, leftAtMs);
 }
 
+/** For a runner who has gone from a station by another way than the course. The lap line and the finish are not left so. */
+export function leaveCourseAtStation(step: Step, leftAtMs: number): void {
+  const { hereIndex, visits } = step.state;
+  if (hereIndex === null || hereIndex === visits.length - 1) return;
+  if (visits[hereIndex]!.arrivedAtMs <= leftAtMs) leaveCheckpoint(step, leftAtMs);
+}
+
 export function recordArrival(step: Step, index: number, visit: Omit<VisitRecord, "checkpointId">): void {
   const { race, state } = step;
   const { id: checkpointId, distanceM } = race.checkpoints[index]!;
