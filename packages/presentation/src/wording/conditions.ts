@@ -101,6 +101,6 @@ export function describeTracking(
     case "stale":
       return { text: `GPS ${formatAge(position && (nowMs - position.tMs) / 1_000)}`, color: "warning" };
     case "lost":
-      return { text: "GPS lost", color: "behind" };
+      return { text: position ? "GPS lost" : "No GPS yet", color: "behind" };
   }
 }

@@ -37,19 +37,18 @@ export function describeNextLap({ lap }: Readout, { zone, nowMs }: Viewpoint): s
   return `Lap ${lap?.current} starts at ${formatClock(lap?.nextBellMs, zone, nowMs)}`;
 }
 
-function onTheWay(next: CheckpointReadout, viewpoint: Viewpoint): HeadlineView {
+function onTheWay(next: CheckpointReadout, { legProgress }: Readout, viewpoint: Viewpoint): HeadlineView {
   const { checkpoint, isFinish, toGoM } = next;
   const etaMs = next.isPositionStale ? null : next.etaMs;
   const { eta, window } = arrivalFigures(next, viewpoint);
   const toGo = formatNearDistance(toGoM, viewpoint.units);
+  const staleNote = legProgress === 0 ? "the whole leg" : "when last seen";
   return {
     label: isFinish ? "Last leg" : "Next checkpoint",
     title: checkpoint.name,
     checkpointId: checkpoint.id,
     countdown: joinFacts(toGo, etaMs !== null && formatTimeSpan((etaMs - viewpoint.nowMs) / 1_000)),
-    note: next.isPositionStale
-      ? "when last seen"
-      : describeClimb(next.climbToGoM, next.descentToGoM, viewpoint),
+    note: next.isPositionStale ? staleNote : describeClimb(next.climbToGoM, next.descentToGoM, viewpoint),
     figure: { ...eta, testID: "run-eta" },
     window,
   };
@@ -73,8 +72,9 @@ function inTheStation(here: CheckpointReadout, next: Readout["next"], viewpoint:
   };
 }
 
-function atThePlace({ here, next }: Readout, viewpoint: Viewpoint): HeadlineView | null {
-  return here?.visit ? inTheStation(here, next, viewpoint) : next && onTheWay(next, viewpoint);
+function atThePlace(readout: Readout, viewpoint: Viewpoint): HeadlineView | null {
+  const { here, next } = readout;
+  return here?.visit ? inTheStation(here, next, viewpoint) : next && onTheWay(next, readout, viewpoint);
 }
 
 /** The one thing that a runner on a plan most needs to know now. */

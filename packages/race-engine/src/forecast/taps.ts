@@ -43,10 +43,10 @@ export function relearnTappedArrival(race: Race, state: RunState): Form {
   return hasNapped ? { ...form, markMs, sleptUntilMs, awakeSinceMs } : form;
 }
 
-/** When the runner said that they left a station, or a bell sent them out, if nothing has placed them since. */
+/** When the runner said that they left a station, or the gun or a bell sent them out, if nothing has placed them since. */
 export function leftUnseenAtMs(state: RunState, nowMs: number): number | null {
   if (gpsHealth(state, nowMs) !== "lost") return null;
   const { visits, nextIndex, lap, placedAtMs } = state;
-  const leftAtMs = nextIndex === 0 && lap.index > 0 ? lap.beganAtMs : visits[nextIndex - 1]?.leftAtMs;
+  const leftAtMs = nextIndex === 0 ? lap.beganAtMs : visits[nextIndex - 1]?.leftAtMs;
   return leftAtMs != null && placedAtMs <= leftAtMs ? leftAtMs : null;
 }

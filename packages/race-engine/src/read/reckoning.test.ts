@@ -33,7 +33,10 @@ test("with the GPS dead, the verdict, the ETA and the pace needed hold between s
     assert.deepEqual([keyCutoff?.cutoff, next?.etaBy], [cutoff, "stations"]);
     assertNear(next?.etaMs, likely!.middleMs, 60_000);
   }
-  assert.equal(run.noticesOf("cutoffWarning").length, 1);
+  assert.deepEqual(
+    run.noticesOf("cutoffWarning").map(({ verdict }) => verdict),
+    ["tight", "likelyMissed"],
+  );
 });
 
 test("a runner who is late loses margin by the minute, and the verdict once they are well overdue", () => {
@@ -50,6 +53,14 @@ test("a runner who is late loses margin by the minute, and the verdict once they
     [overdue.phase, overdue.keyCutoff, overdue.next?.cutoff?.verdict],
     ["locating", null, null],
   );
+});
+
+test("with no GPS from the gun, the first leg is reckoned from the start", () => {
+  const run = hutClosingAt(55).waitUntil(20);
+  const { next, need, keyCutoff } = run.readout;
+  assert.deepEqual([next?.etaBy, keyCutoff?.cutoff?.verdict], ["stations", "likelyMissed"]);
+  assertNear(need?.neededSPerKm, 330, 0.1);
+  assert.equal(run.waitUntil(120).readout.keyCutoff, null);
 });
 
 test("a nap, a pause or a GPS that saw the runner go on leaves nothing to reckon from", () => {

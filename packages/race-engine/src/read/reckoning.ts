@@ -10,8 +10,8 @@ const OVERDUE_SHARE = 0.5;
 const LEAST_OVERDUE_MS = 15 * MINUTE_MS;
 
 /**
- * With the GPS dead, a runner who has said that they left a station is reckoned to be on the leg after it, until
- * they are well overdue. This is when they left, or null where that says too little of where they are now.
+ * With the GPS dead, a runner is reckoned to be on the leg after the start, or after the station that they last
+ * said they left, until they are well overdue. This is when they left, or null where that says too little of where they are now.
  */
 export function reckonedFromMs(race: Race, state: RunState, nowMs: number): number | null {
   const leftAtMs = leftUnseenAtMs(state, nowMs);
