@@ -13,6 +13,7 @@ import {
   readLengthM,
   readLocalTime,
   readStationTable,
+  settleVisits,
   stationsFromVisits,
   TABLE_LIMIT_BYTES,
   toPlanWaypoints,
@@ -37,10 +38,13 @@ function namingOptions<File, T>(read: (file: File) => T): (file: File) => T {
       return read(file);
     } catch (error) {
       if (!(error instanceof AmbiguityError)) throw error;
-      const { topic, choices } = error.question;
+      const { topic, choices, takesSeveral } = error.question;
       const option = `--${topic.replace(/[A-Z]/g, "-$&").toLowerCase()}`;
       const lines = choices.map(({ value, label }) => `\n  ${option} ${value}  (${label})`);
-      throw new Error(`${error.message} Add one of:${lines.join("")}`, { cause: error });
+      const advice = takesSeveral
+        ? "Add one of these, or several numbers with commas between them:"
+        : "Add one of:";
+      throw new Error(`${error.message} ${advice}${lines.join("")}`, { cause: error });
     }
   };
 }
@@ -67,7 +71,7 @@ export async function makePlan(source: string, options: PlanOptions): Promise<Pl
   });
   const list =
     options.table === undefined
-      ? stationsFromVisits(facts.visits.filter(({ suggested }) => suggested))
+      ? stationsFromVisits(namingOptions(() => settleVisits(facts.visits, options))(source))
       : pinToWaypoints(await readInput(options.table, TABLE_LIMIT_BYTES, readTableText), facts);
 
   const raceName = options.name ?? (course ? course.name || parse(source).name : source);

@@ -5,6 +5,7 @@ import type { PlanOptions } from "./plan";
 const ANSWER_OPTIONS = [
   new Option("--lines <numbers>", "which of the course file's lines to run, such as 2 or 1,3"),
   new Option("--direction <way>", "run the line as drawn, or from its end").choices(["drawn", "reverse"]),
+  new Option("--waypoints <numbers>", 'which of the listed waypoints are stations, or "none"'),
   new Option("--columns <uses>", "what the table's columns hold, such as 2=name,5=cutoff,6=unused"),
   new Option("--part <number>", "which of the races that the table lists"),
   new Option("--last-row <place>", "what the table's last row is").choices(["finish", "station"]),
@@ -12,6 +13,7 @@ const ANSWER_OPTIONS = [
   new Option("--distance-unit <unit>", "the unit of the table's distances").choices(["km", "mi", "m"]),
   new Option("--elevation-unit <unit>", "the unit of the table's elevations").choices(["m", "ft"]),
   new Option("--cutoff-column <number>", 'the table\'s column of cutoffs, or "none"'),
+  new Option("--noted-cutoffs <numbers>", 'which of the times in notes are cutoffs, or "none"'),
   new Option("--cutoff-time <which>", "the cutoff, of two times in a cell").choices(["first", "last"]),
   new Option("--cutoff-kind <kind>", "times of day, or times since the start").choices([
     "clock",

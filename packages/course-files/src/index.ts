@@ -12,7 +12,7 @@ export { readLocalTime, toInstant } from "./plan/localTime";
 export { type Outline, raceOfOutline, timeCheckpoints } from "./plan/outline";
 export { toPlanWaypoints } from "./plan/planWaypoints";
 export { writeWatchGpx } from "./plan/watchGpx";
-export { findSameSpot, pinToWaypoints, stationsFromVisits } from "./plan/stations";
+export { findSameSpot, pinToWaypoints, settleVisits, stationsFromVisits } from "./plan/stations";
 export { AmbiguityError, type Answers, type Question } from "./question";
 export { readPlanJson } from "./readPlanJson";
 export { readTrack } from "./readTrack";

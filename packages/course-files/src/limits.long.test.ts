@@ -24,6 +24,7 @@ const OUTCOMES = [
   /table past the checkpoint limit: .*limit of 500 checkpoints/,
   /table far past the checkpoint limit: .*limit of 500 checkpoints/,
   /table past the size limit: .*limit of 1 MB/,
+  /table above endless times: .*too many times/,
   /table of only separators: No aid stations/,
   /table of one endlessly divided column: 1/,
   /plan at the point limit: 500000/,

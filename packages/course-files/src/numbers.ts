@@ -24,7 +24,7 @@ function readWithPoint(digits: string): number {
 export function readMeasure(text: string): Measure | undefined {
   const [main = ""] = partsOf(text);
   const [, prefix, spaced, suffix = ""] = MEASURE.exec(main.replaceAll("’", "'").replace("−", "-")) ?? [];
-  if (!spaced || !UNIT_WORD.test(suffix)) return undefined;
+  if (!spaced || (prefix && suffix) || !UNIT_WORD.test(suffix)) return undefined;
   const digits = spaced.replace(/[' ](?=\d{3}\b)/g, "");
   const withPoint = readWithPoint(digits);
   const withComma = readWithPoint(digits.replace(/[.,]/g, (mark) => (mark === "." ? "," : ".")));

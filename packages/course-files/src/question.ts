@@ -4,6 +4,7 @@ import { FileError } from "./fileError";
 export type Topic =
   | "lines"
   | "direction"
+  | "waypoints"
   | "columns"
   | "part"
   | "lastRow"
@@ -11,13 +12,14 @@ export type Topic =
   | "distanceUnit"
   | "elevationUnit"
   | "cutoffColumn"
+  | "notedCutoffs"
   | "cutoffTime"
   | "cutoffKind"
   | "dateOrder"
   | "oddCutoffs";
 
 /**
- * Each answer is a choice's value. The answer on "lines" may be several, joined by commas. "columns" is never asked:
+ * Each answer is a choice's value, or several joined by commas. "columns" is never asked:
  * it overrules what columns were taken for, as in "2=name,5=unused".
  */
 export type Answers = Partial<Record<Topic, string>> & {
@@ -34,6 +36,7 @@ export interface Question {
   topic: Topic;
   text: string;
   choices: Choice[];
+  takesSeveral?: boolean;
 }
 
 /** The file can be read in several ways. Read it again with the answer. */
@@ -51,6 +54,24 @@ export function settle<T extends Choice>(topic: Topic, text: string, readings: T
   const chosen = readings.find(({ value }) => readings.length === 1 || value === answers[topic]);
   if (chosen) return chosen;
   throw new AmbiguityError({ topic, text, choices: readings.map(({ value, label }) => ({ value, label })) });
+}
+
+/** Those of the doubtful things that the user chose, which may be none. */
+export function settleSeveral<T extends Choice>(
+  topic: Topic,
+  text: string,
+  doubts: T[],
+  answers: Answers,
+): T[] {
+  const choices = [
+    ...doubts.map(({ value, label }) => ({ value, label })),
+    { value: "none", label: "None of them" },
+  ];
+  const chosen = answers[topic]?.split(",").map((value) => value.trim());
+  const isAnswered = chosen?.every((answer) => choices.some(({ value }) => value === answer));
+  if (doubts.length > 0 && !isAnswered)
+    throw new AmbiguityError({ topic, text, choices, takesSeveral: true });
+  return doubts.filter(({ value }) => chosen?.includes(value));
 }
 
 /** Keeps those that pass, unless none does. */

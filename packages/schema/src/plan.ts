@@ -36,6 +36,8 @@ export type RoutePoint = z.infer<typeof routePointSchema>;
 const waypointSchema = routePointSchema.omit({ eleM: true }).extend({
   name: textSchema.max(LIMITS.nameLength).default(""),
   kind: textSchema.max(LIMITS.nameLength).default(""),
+  /** The distances from the start that its description gives, which tell the passes where it is a stop. */
+  statedM: z.array(z.number().min(0).max(LIMITS.courseDistanceM)).max(LIMITS.checkpoints).optional(),
 });
 
 export const planItemSchema = z.object({

@@ -8,8 +8,9 @@ import type { Station, StationList } from "../station";
 import { namesFinish, namesStart, wordsOf } from "../text";
 import type { CourseFacts } from "./measureCourse";
 import { elevationAtShare } from "./profile";
+import { statedDistancesM } from "./statedDistances";
 import { passesNearM } from "./waypointVisits";
-import { namesStation, numberIn, statedDistancesM } from "./waypointWords";
+import { namesStation, numberIn } from "./waypointWords";
 
 const AT_AN_END_M = 500;
 // How far a stated distance may lie from the line's, as a share of the course.
@@ -68,13 +69,14 @@ function votesOfNumbers(race: Race, stations: Waypoint[]): Vote[] {
 /** Asks if a file's own waypoints run against its line. */
 export function checkWaypointDirection(route: RoutePoint[], lengthM: number, waypoints: Waypoint[]): void {
   const stations = waypoints.filter(({ name }) => namesStation(name) && /\d/.test(name));
-  const measured = waypoints.filter(({ name }) => statedDistancesM(name).length === 1);
+  const distancesOf = ({ name, statedM }: Waypoint): number[] => statedM ?? statedDistancesM(name);
+  const measured = waypoints.filter((each) => distancesOf(each).length === 1);
   // A marked start or finish counts for more than a pair of numbers.
   const votes = waypoints.map((each) => 2 * voteOfEnd(each, route));
   if (stations.length + measured.length > 0) {
     const race = raceAlong(route, lengthM);
     const voteOfDistance = (each: Waypoint): Vote =>
-      voteOfShare(statedDistancesM(each.name)[0]! / lengthM, passesNearM(race, each), lengthM);
+      voteOfShare(distancesOf(each)[0]! / lengthM, passesNearM(race, each), lengthM);
     votes.push(...votesOfNumbers(race, stations), ...measured.map(voteOfDistance));
   }
   askIfOutvoted(votes, "its waypoints run from the line's end to its beginning");

@@ -29,6 +29,7 @@ function askForLines(lines: Leg[], { units = "metric" }: Answers): FileError {
   if (lines.length > MOST_LEGS_SEARCHED) return new FileError(`${problem} Export the course alone`);
   return new AmbiguityError({
     topic: "lines",
+    takesSeveral: true,
     text: `${problem} Which of them do you run?`,
     choices: lines.map(({ name, points }, index) => ({
       value: String(index + 1),

@@ -4,19 +4,24 @@ import type { Waypoint } from "../formats/drawing";
 import type { Station } from "../station";
 import { OFFICIAL_ERROR } from "../table/distances";
 import { isOnlyStartOrFinish, namesFinish, namesStart, wordsOf } from "../text";
+import { statedDistancesM } from "./statedDistances";
 import {
+  countSeries,
   isTypedAsStation,
   type Meaning,
   meaningOf,
+  namesSupply,
   numberIn,
   repeatedNames,
-  statedDistancesM,
+  seriesOf,
 } from "./waypointWords";
 
 /** One pass of the course by a waypoint. A station on an out-and-back has two. */
 export interface WaypointVisit extends Station {
   /** False for the start, turn cues, distance markers and second waypoints at one spot. */
   suggested: boolean;
+  /** Not suggested, but it could be a station, so the runner is asked. */
+  isDoubtful?: boolean;
 }
 
 interface Placed extends Waypoint {
@@ -36,6 +41,7 @@ const SAME_SPOT_M = 50;
 const SAME_STATION_M = 200;
 // No race has stations closer together than this, on average.
 const CLOSEST_STATIONS_M = 2_000;
+const FEWEST_IN_SERIES = 3;
 
 const WAY_OUT = /\b(out ?bound|outward|aller|hinweg|ida|andata)\b/;
 const WAY_BACK = /\b(in ?bound|return|retour|ruckweg|vuelta|ritorno)\b/;
@@ -49,8 +55,8 @@ export function passesNearM(race: Race, place: LatLon): number[] {
 }
 
 /** A name such as "Hut (61.7 km)" or "Hut outbound" says which pass is a stop. Without one, all of them are. */
-function namedPassesM(name: string, passesM: number[]): number[] {
-  const statedM = statedDistancesM(name).flatMap((distanceM) => {
+function namedPassesM({ name, statedM: describedM = [] }: Waypoint, passesM: number[]): number[] {
+  const statedM = [...statedDistancesM(name), ...describedM].flatMap((distanceM) => {
     const apart = (passM: number): number => Math.abs(passM / distanceM - 1);
     return passesM
       .filter((passM) => apart(passM) <= OFFICIAL_ERROR)
@@ -71,7 +77,13 @@ function place(race: Race, waypoint: Waypoint): Placed {
     namesStart(`${name} ${kind}`) &&
     !namesFinish(`${name} ${kind}`) &&
     (isAtAnEnd || isOnlyStartOrFinish(name || kind));
-  return { ...waypoint, meaning: meaningOf(waypoint), passesM, stopsM: namedPassesM(name, passesM), isStart };
+  return {
+    ...waypoint,
+    meaning: meaningOf(waypoint),
+    passesM,
+    stopsM: namedPassesM(waypoint, passesM),
+    isStart,
+  };
 }
 
 /** Their numbers go up in even steps, and give the distance in kilometres or miles. */
@@ -89,14 +101,15 @@ function areDistanceMarkers(nameless: Placed[]): boolean {
   return isRegular && [1_000, MILE_M].some(measures);
 }
 
-/** Some cues show only beside the others: a name that keeps coming back, or a series of distance markers. */
-function markSeries(placed: Placed[]): void {
+/** Some cues show only beside the others: a name that keeps coming back, a crowded series, or distance markers. */
+function markSeries(placed: Placed[], lengthM: number): void {
   const onCourse = placed.filter(({ passesM }) => passesM.length > 0);
   const places = onCourse.filter(({ meaning }) => meaning === "place" || meaning === "otherKind");
-  const repeated = repeatedNames(places);
+  const [repeated, counts] = [repeatedNames(places), countSeries(places)];
+  const mostStations = Math.max(lengthM / CLOSEST_STATIONS_M, FEWEST_IN_SERIES);
   const measured = onCourse.filter(({ meaning, name }) => meaning === "nameless" && /k|mi/i.test(name));
   const cues = [
-    ...places.filter(({ name }) => repeated.has(name)),
+    ...places.filter((each) => repeated.has(each.name) || counts.get(seriesOf(each))! > mostStations),
     ...(measured.length > 2 && areDistanceMarkers(measured) ? measured : []),
   ];
   for (const cue of cues) cue.meaning = "cue";
@@ -118,9 +131,24 @@ function meaningsToTick(placed: Placed[], lengthM: number): Meaning[] {
   return meanings;
 }
 
+/** Where most stations are numbered, as "Aid 1" to "Aid 5" are, a mere name between them may mark anything. */
+function findDoubtful(stations: Placed[]): Placed[] {
+  const onCourse = stations.filter(({ passesM }) => passesM.length > 0);
+  const numbered = onCourse.filter(({ meaning, name }) => meaning === "station" && /\d/.test(name));
+  const others = onCourse.filter(
+    ({ meaning, name }) =>
+      ["place", "otherKind"].includes(meaning) &&
+      statedDistancesM(name).length === 0 &&
+      !namesSupply(name) &&
+      !namesFinish(name),
+  );
+  return numbered.length >= FEWEST_IN_SERIES && numbered.length > others.length ? others : [];
+}
+
 function areNamedAlike(first: Placed, second: Placed): boolean {
-  const words = ({ name }: Placed): string[] => wordsOf(name.replace(/\d+/g, " ")).split(" ");
-  return words(first).some((word) => words(second).includes(word));
+  return seriesOf(first)
+    .split(" ")
+    .some((word) => seriesOf(second).split(" ").includes(word));
 }
 
 /** Where a station has a waypoint for each pass, such as "CP2 Col" and "CP5 Col", each gets its own. */
@@ -146,7 +174,7 @@ function shareOutPasses(stations: Placed[]): void {
 /** In running order. Waypoints at the start or away from the course have no visit. */
 export function placeWaypoints(race: Race, waypoints: Waypoint[]): WaypointVisit[] {
   const placed = waypoints.map((waypoint) => place(race, waypoint));
-  markSeries(placed);
+  markSeries(placed, race.lengthM);
   const meanings = meaningsToTick(placed, race.lengthM);
   const isFinish = ({ name, kind }: Placed): boolean => namesFinish(`${name} ${kind}`);
   const stations = new Set(
@@ -155,6 +183,7 @@ export function placeWaypoints(race: Race, waypoints: Waypoint[]): WaypointVisit
         !each.isStart && (meanings.includes(each.meaning) || (each.meaning !== "cue" && isFinish(each))),
     ),
   );
+  const doubtful = new Set(findDoubtful([...stations]));
   shareOutPasses([...stations]);
 
   const passes = placed
@@ -164,9 +193,20 @@ export function placeWaypoints(race: Race, waypoints: Waypoint[]): WaypointVisit
         if (passM < AT_AN_END_M || (atFinish && waypoint.isStart)) return [];
         const isOutOfTown =
           passM > LEAVING_TOWN_M || (waypoint.meaning === "station" && waypoint.passesM.length === 1);
-        const suggested =
-          stations.has(waypoint) && waypoint.stopsM.includes(passM) && (atFinish || isOutOfTown);
-        return { waypoint, atFinish, suggested, distanceM: Math.round(atFinish ? race.lengthM : passM) };
+        const [mayStop, isStop] = [
+          stations.has(waypoint) && (atFinish || isOutOfTown),
+          waypoint.stopsM.includes(passM),
+        ];
+        // A description that gives one distance may give only the first of a station's two.
+        const isUnsaid = waypoint.statedM?.length === 1 && statedDistancesM(waypoint.name).length === 0;
+        const isDoubtful = mayStop && !atFinish && (isStop ? doubtful.has(waypoint) : isUnsaid);
+        return {
+          waypoint,
+          atFinish,
+          suggested: mayStop && isStop && !isDoubtful,
+          isDoubtful,
+          distanceM: Math.round(atFinish ? race.lengthM : passM),
+        };
       }),
     )
     .sort((a, b) => a.distanceM - b.distanceM);
@@ -182,9 +222,11 @@ export function placeWaypoints(race: Race, waypoints: Waypoint[]): WaypointVisit
   }
 
   let count = 0;
-  return passes.map(({ waypoint: { name, kind, lat, lon }, atFinish, suggested, distanceM }) => {
+  const stopsM = passes.filter(({ suggested }) => suggested).map(({ distanceM }) => distanceM);
+  return passes.map(({ waypoint: { name, kind, lat, lon }, atFinish, suggested, distanceM, ...pass }) => {
+    const isDoubtful = pass.isDoubtful && !stopsM.some((stopM) => Math.abs(stopM - distanceM) <= SAME_SPOT_M);
     if (suggested) count++;
     const standIn = atFinish ? "Finish" : suggested ? `Checkpoint ${count}` : kind || "Waypoint";
-    return { name: name || standIn, distanceM, lat, lon, suggested };
+    return { name: name || standIn, distanceM, lat, lon, suggested, ...(isDoubtful && { isDoubtful }) };
   });
 }

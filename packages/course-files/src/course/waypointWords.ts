@@ -1,11 +1,10 @@
 import type { Waypoint } from "../formats/drawing";
-import { readLengthM } from "../table/units";
-import { fold, wordsOf } from "../text";
+import { wordsOf } from "../text";
 
 const STATION =
   /\b(aid|(cp|vp|as|pc)(?= ?\d)|check ?point|control\w*|ravit\w*|ristoro|avitualla\w*|verpflegung\w*|(life|vie|vita) base|base (de )?vi\w+|crew|drop ?bags?|cut ?off)(\b|\d)|barrier|エイ|関門/;
 const SUPPLY =
-  /\b(water|food|drink\w*|eau|agua|acqua|wasser|bh|gel|refresh\w*|rest area|restaurant|refug\w*|rifugio|hut|hutte)\b/;
+  /\b(water(point|stop)?|food|drink\w*|eau|agua|acqua|wasser|bh|gel|refresh\w*|rest area|restaurant|refug\w*|rifugio|hut|hutte)\b/;
 const WARNING_OR_TURN =
   /\b(direction|turn|left|right|straight|fork|danger\w*|alert|warning|caution|hazard|obstacle|crossing|steep|skull)\b/;
 const SIGHT = /\b(marker|parking|photo|info\w*|note|scenic|view\w*|overlook|category|sprint|segment)\b/;
@@ -17,10 +16,6 @@ const FEATURE_NAME =
   /^((water|creek|stream|river|road|cattle|crossing|gate|grid|stile|junction|marshal+|view|viewpoint|photo\w*|spot|\d+) ?)*(crossing|gate|grid|stile|junction|marshal+|viewpoint|photo\w*)( \d+)?$|^(no|pas d|kein\w*|sin|senza) (aid|water|eau|wasser|agua|acqua)\b/;
 const NO_NAME = /^(km|mile|mi|wpt?|rpt|pt|point|waypoint)? ?[\d ]*(km?|miles?|mi)?$/;
 
-// With a decimal, after its unit or set apart, since "50 km" and "9 Mile" are also names of races and places.
-const STATED_DISTANCE =
-  /\b(km|mile|mi) ?\d+([.,]\d+)?|\d+[.,]\d+ ?(km?|miles?|mi)\b|(?<=[([@–-] ?)\d+ ?(km?|miles?|mi)(?=[)\]]|$)/g;
-const SEVERAL_NUMBERS = /\d ?([/&+]|, |and) ?\d/;
 // One station's waypoints may fall into two cells of the grid that tells spots apart.
 const MOST_NAMESAKES = 2;
 
@@ -31,8 +26,12 @@ export function namesStation(text: string): boolean {
   return STATION.test(wordsOf(text));
 }
 
+export function namesSupply(text: string): boolean {
+  return SUPPLY.test(wordsOf(text));
+}
+
 export function isTypedAsStation({ kind }: Waypoint): boolean {
-  return !WARNING_OR_TURN.test(wordsOf(kind)) && (namesStation(kind) || SUPPLY.test(wordsOf(kind)));
+  return !WARNING_OR_TURN.test(wordsOf(kind)) && (namesStation(kind) || namesSupply(kind));
 }
 
 export function meaningOf(waypoint: Waypoint): Meaning {
@@ -49,15 +48,9 @@ export function meaningOf(waypoint: Waypoint): Meaning {
 /** A place has one name, so a name that is found all along the course is a cue, in whatever language. */
 export function repeatedNames(waypoints: Waypoint[]): Set<string> {
   const spots = new Map<string, Set<string>>();
-  for (const { name, lat, lon } of waypoints.filter(({ name }) => !SUPPLY.test(wordsOf(name))))
+  for (const { name, lat, lon } of waypoints.filter(({ name }) => !namesSupply(name)))
     spots.set(name, (spots.get(name) ?? new Set()).add(`${lat.toFixed(2)} ${lon.toFixed(2)}`));
   return new Set([...spots].flatMap(([name, { size }]) => (size > MOST_NAMESAKES ? name : [])));
-}
-
-/** The distances from the start that a name gives, as in "Hut (61.7 km)". */
-export function statedDistancesM(name: string): number[] {
-  const stated = SEVERAL_NUMBERS.test(name) ? [] : (fold(name).match(STATED_DISTANCE) ?? []);
-  return stated.flatMap((text) => readLengthM(text) || []);
 }
 
 /** NaN if the name holds none. */
@@ -69,10 +62,25 @@ export function numberIn(name: string): number {
 const MOST_NAMED_PLACES = 40;
 const MOST_NAMED_STATIONS = 500;
 
+/** A name without its number. */
+export function seriesOf({ name }: Waypoint): string {
+  return wordsOf(name.replace(/\d+/g, " "));
+}
+
+export function countSeries(waypoints: Waypoint[]): Map<string, number> {
+  const counts = new Map<string, number>();
+  for (const series of waypoints.map(seriesOf)) counts.set(series, (counts.get(series) ?? 0) + 1);
+  return counts;
+}
+
 /** The named points of a line that are worth offering as waypoints. */
 export function stationsAmong(namedPoints: Waypoint[]): Waypoint[] {
-  const places = namedPoints.filter((point) => !["cue", "nameless"].includes(meaningOf(point)));
+  const named = namedPoints.filter((point) => !["cue", "nameless"].includes(meaningOf(point)));
+  const counts = countSeries(named);
+  const stations = named.filter((point) => meaningOf(point) === "station");
+  const places = named.filter(
+    (point) => counts.get(seriesOf(point))! <= MOST_NAMED_PLACES || meaningOf(point) === "station",
+  );
   if (places.length <= MOST_NAMED_PLACES) return places;
-  const stations = places.filter((point) => meaningOf(point) === "station");
   return stations.length <= MOST_NAMED_STATIONS ? stations : [];
 }

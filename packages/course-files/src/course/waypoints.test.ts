@@ -2,7 +2,7 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { gpxFile, gpxTrack, gpxWaypoint, loopOf, outAndBack, pointAt, routeOf } from "@ultra/fixtures";
 import fc from "fast-check";
-import { checkTableDirection, measureCourse, readCourse } from "..";
+import { checkTableDirection, measureCourse, readCourse, settleVisits, toPlanWaypoints } from "..";
 import { assertNear, questionOf, readTable } from "../testing/readers";
 
 /** A 20 km course with waypoints written as "km:name:type|…". */
@@ -113,4 +113,49 @@ test("wild fixes add nothing to a course, wherever they come and however many in
     },
   );
   fc.assert(addsNothing, { seed: 1, numRuns: 60 });
+});
+
+test("a description's distance from the start picks the pass and the direction, and a leg's does not", () => {
+  const described = (text: string, placeAt = outAndBack(10_000)) =>
+    courseWith("4:Mill", placeAt).replace("</wpt>", `<desc>${text}</desc></wpt>`);
+  for (const text of ["Aid station, mile 9.9", "km 16", "16 km - soup", "Distance: 16.0 km. Next aid: 4 km"])
+    assert.equal(tickedIn(described(text)), "16 Mill", text);
+  for (const text of [
+    "4.0 km to the finish",
+    "Next aid at km 16",
+    "km 4 and 16",
+    "km 4 out, km 16 back",
+    `km 4\n${"Soup\n".repeat(90)}km 16`,
+  ])
+    assert.equal(tickedIn(described(text)), "4 Mill|16 Mill", text);
+  const { visits } = measureCourse(readCourse(described("km 4")));
+  assert.match(questionOf(() => settleVisits(visits, {})).choices[0].label, /^Mill, 16/);
+  assert.deepEqual(toPlanWaypoints(readCourse(described("km 16")).waypoints)[0].statedM, [16_000]);
+  assert.equal(questionOf(() => readCourse(described("Aid at km 16", pointAt))).topic, "direction");
+});
+
+test("a mere name among numbered stations is asked about", () => {
+  const { visits } = measureCourse(
+    readCourse(courseWith("4:Aid 1|6:Runner|9:Aid 2|12:High Hut|13:Nest (13.1 km)|15:Aid 3")),
+  );
+  const namesBy = (waypoints?: string) =>
+    settleVisits(visits, { waypoints })
+      .map(({ name }) => name)
+      .join();
+  assert.deepEqual(
+    questionOf(namesBy).choices.map(({ label }) => label.slice(0, 6)),
+    ["Runner", "None o"],
+  );
+  assert.equal(namesBy("none"), "Aid 1,Aid 2,High Hut,Nest (13.1 km),Aid 3");
+  assert.equal(namesBy("1"), "Aid 1,Runner,Aid 2,High Hut,Nest (13.1 km),Aid 3");
+});
+
+test("a program's own names for a route's points hide no station and make none", () => {
+  for (const stepM of [250, 1_000]) {
+    const points = routeOf(pointAt, 20_000, stepM).map(({ lat, lon }, at) => {
+      const name = at * stepM === 9_000 ? "Mill" : `RP${at}`;
+      return `<rtept lat="${lat}" lon="${lon}"><name>${name}</name></rtept>`;
+    });
+    assert.equal(tickedIn(gpxFile(`<rte>${points.join("")}</rte>`)), "9 Mill");
+  }
 });

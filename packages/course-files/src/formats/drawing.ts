@@ -1,4 +1,5 @@
 import { LIMITS, type RoutePoint } from "@ultra/schema";
+import { describedDistancesM } from "../course/statedDistances";
 import { FileError } from "../fileError";
 import { checkPointCount, type DrawnPoint } from "./points";
 
@@ -6,6 +7,8 @@ export interface Waypoint extends RoutePoint {
   name: string;
   /** The file's own words for what it marks, such as "Water" or "Left". */
   kind: string;
+  /** The distances from the start that its description gives. */
+  statedM?: number[];
 }
 
 export interface DrawnLine {
@@ -36,7 +39,9 @@ export class Drawing {
     checkPointCount(++this.pointCount);
   }
 
-  addWaypoint(waypoint: Waypoint): void {
+  addWaypoint(waypoint: Waypoint, description = ""): void {
+    const statedM = describedDistancesM(description);
+    if (statedM.length > 0) waypoint.statedM = statedM;
     if (!this.isRecording && this.waypoints.push(waypoint) > LIMITS.waypoints) {
       throw new FileError(`The file is over the limit of ${LIMITS.waypoints.toLocaleString("en")} waypoints`);
     }

@@ -13,6 +13,7 @@ const DEEPEST_NESTING = 5;
 interface Label {
   name: string;
   kind: string;
+  description?: string;
 }
 
 function fieldsOf(value: unknown): Record<string, unknown> {
@@ -33,7 +34,11 @@ function labelOf(properties: unknown): Label {
       .map((key) => fields.get(key))
       .filter((each) => typeof each === "string" || typeof each === "number")
       .map((each) => toName(String(each)));
-  return { name: texts(NAME_PROPERTIES).find(Boolean) ?? "", kind: toName(texts(KIND_PROPERTIES).join(" ")) };
+  return {
+    name: texts(NAME_PROPERTIES).find(Boolean) ?? "",
+    kind: toName(texts(KIND_PROPERTIES).join(" ")),
+    description: texts(["description", "desc", "cmt"]).join("\n"),
+  };
 }
 
 function scalarOf(value: unknown): string | number {
@@ -66,7 +71,9 @@ function draw(drawing: Drawing, value: unknown, label: Label, depth: number): vo
   else if (shape === "feature") drawEach([geometry], labelOf(properties));
   else if (shape === "geometrycollection") drawEach(geometries);
   else if (shape === "point") {
-    for (const point of readPoints(drawing, parts())) drawing.addWaypoint({ ...point, ...label });
+    const { description, ...words } = label;
+    for (const point of readPoints(drawing, parts()))
+      drawing.addWaypoint({ ...point, ...words }, description);
   } else if (shape === "linestring") {
     const segments = parts().map((part) => readPoints(drawing, part));
     addLine(drawing.tracks, label.name, segments);

@@ -8,15 +8,17 @@ export function gpxVisitor(drawing: Drawing): XmlVisitor {
   let segment: DrawnPoint[] = [];
   let segments = [segment];
   let point: DrawnPoint | undefined;
-  let [pointName, remark, kind] = ["", "", ""];
+  let [pointName, remark, description, kind] = ["", "", "", ""];
 
   function closeFieldOfPoint(name: string, text: string, owner: DrawnPoint): void {
     if (name === "ele") setElevation(owner, text);
     else if (drawing.isRecording) {
       if (name === "time") setTime(owner, text);
     } else if (name === "name") pointName = toName(text);
-    else if (name === "desc" || name === "cmt") remark ||= toName(text);
-    else if (name === "type" || name === "sym") kind = toName(`${kind} ${text}`);
+    else if (name === "desc" || name === "cmt") {
+      remark ||= toName(text);
+      description += `${text}\n`;
+    } else if (name === "type" || name === "sym") kind = toName(`${kind} ${text}`);
   }
 
   return {
@@ -33,9 +35,10 @@ export function gpxVisitor(drawing: Drawing): XmlVisitor {
       if (parent === "trkpt" || parent === "rtept" || parent === "wpt") {
         if (point) closeFieldOfPoint(name, text, point);
       } else if (name === "trkpt" || name === "rtept" || name === "wpt") {
-        if (point && name === "wpt") drawing.addWaypoint({ ...point, name: pointName || remark, kind });
+        if (point && name === "wpt")
+          drawing.addWaypoint({ ...point, name: pointName || remark, kind }, description);
         else if (point && (pointName || kind)) drawing.namedPoints.push({ ...point, name: pointName, kind });
-        pointName = remark = kind = "";
+        pointName = remark = description = kind = "";
       } else if (name === "name") {
         if (parent === "trk" || parent === "rte") lineName = toName(text);
         if (parent === "metadata" || parent === "gpx") drawing.name = toName(text);

@@ -8,7 +8,7 @@ import type { XmlVisitor } from "./xml";
 const TUPLE = /([^\s,]+)(?:\s*,\s*([^\s,]+))?(?: *, *([^\s,]+))?(,\S)?/g;
 
 export function kmlVisitor(drawing: Drawing): XmlVisitor {
-  let placemarkName = "";
+  let [placemarkName, description] = ["", ""];
   let segments: DrawnPoint[][] = [];
   let rings: DrawnPoint[][] = [];
   let marker: DrawnPoint | undefined;
@@ -43,13 +43,14 @@ export function kmlVisitor(drawing: Drawing): XmlVisitor {
         recorded = [];
       }
       if (name === "name" && parent === "placemark") placemarkName = toName(text);
+      if (name === "description" && parent === "placemark") description = text;
       if (name === "name" && parent === "document") drawing.name ||= toName(text);
       if (name === "placemark") {
         addLine(drawing.tracks, placemarkName, segments);
         for (const ring of rings) addLine(drawing.rings, placemarkName, [ring]);
         if (marker && segments.length === 0)
-          drawing.addWaypoint({ ...marker, name: placemarkName, kind: "" });
-        [placemarkName, segments, rings, marker] = ["", [], [], undefined];
+          drawing.addWaypoint({ ...marker, name: placemarkName, kind: "" }, description);
+        [placemarkName, description, segments, rings, marker] = ["", "", [], [], undefined];
       }
     },
   };

@@ -6,7 +6,7 @@ import type { XmlVisitor } from "./xml";
 export function tcxVisitor(drawing: Drawing): XmlVisitor {
   let lineName = "";
   let points: DrawnPoint[] = [];
-  let [lat, lon, elevation, time, pointName, kind] = ["", "", "", "", "", ""];
+  let [lat, lon, elevation, time, pointName, kind, notes] = ["", "", "", "", "", "", ""];
 
   function closePoint(isWaypoint: boolean): void {
     drawing.countPoint();
@@ -14,14 +14,14 @@ export function tcxVisitor(drawing: Drawing): XmlVisitor {
     if (!point) return;
     setElevation(point, elevation);
     if (drawing.isRecording) setTime(point, time);
-    if (isWaypoint) drawing.addWaypoint({ ...point, name: toName(pointName), kind: toName(kind) });
+    if (isWaypoint) drawing.addWaypoint({ ...point, name: toName(pointName), kind: toName(kind) }, notes);
     else points.push(point);
   }
 
   return {
     open(name) {
       if (name === "trackpoint" || name === "coursepoint")
-        lat = lon = elevation = time = pointName = kind = "";
+        lat = lon = elevation = time = pointName = kind = notes = "";
     },
     close(name, text, parent) {
       if (parent === "position") {
@@ -31,6 +31,7 @@ export function tcxVisitor(drawing: Drawing): XmlVisitor {
         if (name === "altitudemeters") elevation = text;
         if (name === "time") time = text;
         if (name === "name") pointName = text;
+        if (name === "notes") notes = text;
         if (name === "pointtype") kind = text;
       } else if (name === "trackpoint" || name === "coursepoint") closePoint(name === "coursepoint");
       else if (name === "name" && parent === "course") lineName = toName(text);

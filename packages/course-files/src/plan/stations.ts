@@ -1,5 +1,7 @@
+import { formatKmOrMiles } from "@ultra/presentation";
 import type { CourseFacts } from "../course/measureCourse";
 import type { WaypointVisit } from "../course/waypointVisits";
+import { type Answers, settleSeveral } from "../question";
 import type { Station, StationList } from "../station";
 import { wordsOf } from "../text";
 
@@ -46,9 +48,22 @@ export function withFinish({ stations, endsAtFinish }: StationList, lengthM: num
   return stopsShort ? [...stations, { name: "Finish", distanceM: lengthM }] : stations;
 }
 
+/** The visits that the planner would tick, and those of the doubtful ones that the user chose. */
+export function settleVisits(visits: readonly WaypointVisit[], answers: Answers): WaypointVisit[] {
+  const doubts = visits
+    .filter(({ isDoubtful }) => isDoubtful)
+    .map((visit, at) => {
+      const label = `${visit.name}, ${formatKmOrMiles(visit.distanceM, answers.units ?? "metric")}`;
+      return { value: String(at + 1), label, visit };
+    });
+  const text = "The course passes waypoints that may be stations. At which of them do you stop?";
+  const chosen = settleSeveral("waypoints", text, doubts, answers).map(({ visit }) => visit);
+  return visits.filter((visit) => visit.suggested || chosen.includes(visit));
+}
+
 /** One station at each distance, with the line's distances multiplied by `scale`. */
 export function stationsFromVisits(visits: readonly WaypointVisit[], scale = 1): StationList {
-  const scaled = visits.map(({ suggested, ...visit }) => ({
+  const scaled = visits.map(({ suggested, isDoubtful, ...visit }) => ({
     ...visit,
     distanceM: Math.round(visit.distanceM * scale),
   }));
@@ -67,7 +82,7 @@ export function pinToWaypoints(
   // On a lap course, the table and the line may cover different numbers of laps.
   const officialM = table.endsAtFinish && Math.abs(lastM / lengthM - 1) < 1 / 3 ? lastM : lengthM;
   const spots = visits
-    .filter(({ suggested }) => suggested)
+    .filter(({ suggested, isDoubtful }) => suggested || isDoubtful)
     .map((visit) => ({ ...visit, share: visit.distanceM / lengthM }));
   const stations = table.stations.map((station) => {
     const spot = findSameSpot({ name: station.name, share: station.distanceM / officialM }, spots);

@@ -1,5 +1,7 @@
 import { MINUTE_MS } from "@ultra/schema/units";
 import { Info } from "luxon";
+import { readDurationS } from "../durations";
+import { readMeasure } from "../numbers";
 import { fold, partsOf } from "../text";
 
 export interface WrittenDate {
@@ -32,16 +34,20 @@ const FILLER =
   /\b(no later than|au plus tard|spatestens|latest|antes|runners|must|be|depart|at|on|by|of|the|until|before|sharp|in|out|hard|leave|del|el|della|di(?= [a-z])|am(?= [a-z])|cut ?off|closes|le|a|de|avant|um|bis|uhr|ore|alle|entro|las|hasta|uur|h|horas|heures?|hrs?|hours|local|[ecmp][sd]?t|ces?t|bst|ae[sd]t)\b/g;
 const NOON = /(12(:00)? ?)?\b(noon|midday|midi|mittags?|mediodia|mezzogiorno)\b/;
 const MIDNIGHT = /(12(:00)? ?)?\b(midnight|minuit|mitternacht|medianoche|mezzanotte)\b/;
-const TIME_LIKE =
-  /\d:[0-5]\d|\d ?(h|h ?\d\d|hrs?|hours?|heures?|horas?|ore|std|stunden|uhr|[ap]\.?m)\b|\d[時时시]|\b(noon|midnight)\b/;
+const WEEKDAY = String.raw`\b(?:mon|tues?|wed(?:nes)?|thu(?:rs)?|fri|sat(?:ur)?|sun)(?:day)?\b`;
+const TIME = String.raw`(?:(?<![a-z\d])|(?<=\dt))\d{1,4}(?:(?:[.,:]\d\d?){0,2} ?(?:[ap]\.?m|h(?:ou)?rs?|h|heures?|horas?|ore|std|stunden|uhr)\b|(?::| ?h ?)[0-5]\d(?::\d\d)?)|\b(?:noon|midnight)\b`;
+const TIME_WITH_DAY = new RegExp(
+  String.raw`(?:${WEEKDAY}\.? |\bday \d |\d\d?[/.-][\d/.-]{3,8} |\d{4}-\d\d-\d\d[ t])?(?:${TIME})(?: ${WEEKDAY})?`,
+  "gi",
+);
 
-/** Where a time begins in running text, with its weekday or date. */
-export const TIME_PHRASE =
-  /(\b(cut[ -]?off|closes|barri[eè]re)\b|(\b(mon|tues?|wed(nes)?|thu(rs)?|fri|sat(ur)?|sun)(day)?\.? |\bday \d |[\d/.-]{5,10} )?(\b\d\d?([:h]\d\d|(\.\d\d)? ?(h|uhr|[ap]\.?m)\b)|\b(noon|midnight)$))/i;
+/** What a person would see as times in running text, each with its weekday or date, even if it cannot be read. */
+export function findTimes(text: string): string[] {
+  return text.normalize("NFKC").match(TIME_WITH_DAY) ?? [];
+}
 
-/** Whether a person would see a time in the text, even if it cannot be read. */
 export function looksLikeTime(text: string): boolean {
-  return TIME_LIKE.test(fold(text));
+  return findTimes(fold(text)).length > 0;
 }
 
 const SPREADSHEET_EPOCH_MS = Date.UTC(1899, 11, 30);
@@ -183,4 +189,9 @@ export function readClockText(cell: string): ClockText | undefined {
     if (clock) return clock;
   }
   return undefined;
+}
+
+/** A cell that is a time of day or a length of time, and no mere number. */
+export function isWholeTime(cell: string): boolean {
+  return !readMeasure(cell) && !!(readClockText(cell) ?? readDurationS(cell));
 }

@@ -22,9 +22,15 @@ const LEGEND = /\b(y|yes|o|oui|j|ja|s|si) (or )?(n|no|non|nein)\b/;
 const KEY = /=.*/s;
 const ABOUT_LIMITS = /restri|einschrank/;
 
+function mentions(clause: string, pattern: RegExp): boolean {
+  return wordsOf(clause)
+    .split(" ")
+    .some((word) => pattern.test(word));
+}
+
 /** True or false only for a clause whose every word is understood, or that plainly bans crew. */
 function readClause(clause: string): boolean | undefined {
-  const words = wordsOf(clause.replace(/['’]/g, "")).split(" ");
+  const words = wordsOf(clause.replace(/n['’]t/g, "nt")).split(" ");
   const has = (pattern: RegExp): boolean => words.some((word) => pattern.test(word));
   const isUnderstood = words.every((word) =>
     [YES, NO, NEGATION, BAN, CREW, PERMISSION, FILLER, OTHERS].some((pattern) => pattern.test(word)),
@@ -44,18 +50,32 @@ function readPhrase(cell: string): boolean | undefined {
     .split(BETWEEN_CLAUSES)
     .map((clause) => clause.trim())
     .filter(wordsOf);
-  const mentions = (clause: string, pattern: RegExp): boolean =>
-    wordsOf(clause)
-      .split(" ")
-      .some((word) => pattern.test(word));
   const clauses = all.filter((clause) => mentions(clause, CREW) || !mentions(clause, OTHERS));
   const [first, ...later] = clauses.map(readClause);
+  // A ban may run on through a list, as in "No dogs, crew or pacers".
+  if (
+    first &&
+    /\bno\b.*crew/.test(fold(cell)) &&
+    !mentions(clauses[0]!, PERMISSION) &&
+    !mentions(clauses[0]!, YES)
+  )
+    return undefined;
   // The bare word says yes only where nothing qualifies it, as "Crew: no" and "Crew, pacers banned" do.
   if (CREW.test(wordsOf(clauses[0] ?? "").replace(/ access$/, ""))) {
     if (later.length > 0) return later[0];
     if (all.some((clause) => mentions(clause, BAN) || mentions(clause, NEGATION))) return undefined;
   }
   return first !== undefined && later.includes(!first) ? undefined : first;
+}
+
+/** A note is about many things, so only a clause that names crew and says yes or no counts, and a yes only beside no ban. */
+export function readCrewNote(note: string): boolean | undefined {
+  const text = fold(note).replace(WITHOUT_OTHERS, "");
+  const clauses = text.split(BETWEEN_CLAUSES).filter((clause) => /crew|as+ist[ae]n/.test(clause));
+  const says = clauses.filter((clause) => !CREW.test(wordsOf(clause))).map(readClause);
+  if (says.includes(false)) return says.includes(true) ? undefined : false;
+  const isQualified = !says.every(Boolean) || mentions(text, NEGATION) || mentions(text, BAN);
+  return (!isQualified && clauses.some((clause) => mentions(clause, PERMISSION))) || undefined;
 }
 
 /** Whether a mark under this header means a ban: so under "No-crew zone", but not "Crew Y/N" or "Crew (no dogs)". */

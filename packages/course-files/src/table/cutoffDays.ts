@@ -2,11 +2,14 @@ import { DateTime, FixedOffsetZone } from "luxon";
 import type { ClockText, DateOrder } from "./clockText";
 
 /** No race asks its slowest finishers for more than the first speed, and few allow less than the second. */
-export const FASTEST_CUTOFF_KMH = 15;
-export const SLOWEST_CUTOFF_KMH = 1.5;
+const FASTEST_CUTOFF_KMH = 15;
+const SLOWEST_CUTOFF_KMH = 1.5;
 
-// A real cutoff pace in high mountains: 100 miles may be allowed 48 hours as well as 24.
-const MOUNTAIN_CUTOFF_KMH = 3;
+/** Nobody could make a cutoff that asks for more. */
+export const SPRINT_KMH = 25;
+
+/** A real cutoff pace in high mountains: 100 miles may be allowed 48 hours as well as 24. */
+export const MOUNTAIN_CUTOFF_KMH = 3;
 
 /** The stretch since the previous cutoff, or since the start. */
 export interface CutoffLeg {
@@ -18,6 +21,10 @@ export function speedKmH({ from, lengthM }: CutoffLeg, until: DateTime): number 
   return lengthM / 1_000 / until.diff(from).as("hours");
 }
 
+export function isLikelyCutoff(leg: CutoffLeg, at: DateTime): boolean {
+  return speedKmH(leg, at) >= SLOWEST_CUTOFF_KMH && speedKmH(leg, at) <= FASTEST_CUTOFF_KMH;
+}
+
 /** The day of a bare clock time follows from the order of the rows, unless the leg may take over a day. */
 function firstLikelyDay(earliest: DateTime, leg: CutoffLeg): DateTime | undefined {
   const nextDayKmH = (cutoff: DateTime): number => speedKmH(leg, cutoff.plus({ days: 1 }));
@@ -25,10 +32,7 @@ function firstLikelyDay(earliest: DateTime, leg: CutoffLeg): DateTime | undefine
   while (speedKmH(leg, cutoff) > FASTEST_CUTOFF_KMH && nextDayKmH(cutoff) >= SLOWEST_CUTOFF_KMH) {
     cutoff = cutoff.plus({ days: 1 });
   }
-  const mayBeNextDay = nextDayKmH(cutoff) >= MOUNTAIN_CUTOFF_KMH;
-  // More likely a slip, or a time without its "PM", than half a day for a short leg.
-  const mayBeSlip = cutoff.diff(leg.from).as("hours") > 12 && speedKmH(leg, cutoff) < SLOWEST_CUTOFF_KMH;
-  return mayBeNextDay || (mayBeSlip && !cutoff.hasSame(leg.from, "day")) ? undefined : cutoff;
+  return nextDayKmH(cutoff) >= MOUNTAIN_CUTOFF_KMH ? undefined : cutoff;
 }
 
 // Tables often file the small hours under the evening before.

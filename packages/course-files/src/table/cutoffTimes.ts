@@ -6,19 +6,13 @@ import { isBlank } from "../numbers";
 import { type Answers, type Choice, distinct, prefer, settle } from "../question";
 import { partsOf } from "../text";
 import { type DateOrder, readClockText } from "./clockText";
-import {
-  type CutoffLeg,
-  FASTEST_CUTOFF_KMH,
-  placeClockTime,
-  SLOWEST_CUTOFF_KMH,
-  speedKmH,
-} from "./cutoffDays";
+import { type CutoffLeg, isLikelyCutoff, placeClockTime, speedKmH, SPRINT_KMH } from "./cutoffDays";
 import { headerWords, roleOf } from "./headers";
 import { findOddLeg } from "./oddLegs";
 import { cellError, type Column, describeColumn } from "./table";
 import { type OneTimeEach, settleTwoTimes } from "./twoTimes";
 
-type Cutoffs = (DateTime | undefined)[];
+export type Cutoffs = (DateTime | undefined)[];
 
 /** Gives a cell's moment, or the words for what is wrong with it. */
 type CellReader = (cell: string, leg: CutoffLeg) => DateTime | string;
@@ -35,8 +29,6 @@ const CLOSING_HEADER = /clos|horai?r/;
 
 // Slower than this for over a day, and the table must be for another date than the plan.
 const STANDSTILL_KMH = 0.5;
-// Nobody could make a cutoff that asks for more.
-const SPRINT_KMH = 25;
 // Runners are fastest early, so a first cutoff seldom asks for less than this share of the last one's speed.
 const SLOW_START_SHARE = 0.8;
 
@@ -52,7 +44,8 @@ function elapsedReader(header: string, start: DateTime): CellReader {
 function clockReader(dateOrder: DateOrder, start: DateTime): CellReader {
   return (cell, leg) => {
     const clock = readClockText(cell);
-    if (!clock) return UNREADABLE;
+    // Among times of day, the finish may have "30 hours".
+    if (!clock) return /\p{L}/u.test(cell) ? elapsedReader("", start)(cell, leg) : UNREADABLE;
     const cutoff = placeClockTime(clock, dateOrder, start, leg);
     if (!cutoff) return "could be on more than one day. Check it, and add its weekday or date";
     return cutoff.isValid ? cutoff : "is not a real date";
@@ -98,6 +91,10 @@ function readCells(
   return { cutoffs };
 }
 
+function areLikely(cutoffs: Cutoffs, distancesM: number[], start: DateTime): boolean {
+  return cutoffs.every((at, row) => !at || isLikelyCutoff({ from: start, lengthM: distancesM[row]! }, at));
+}
+
 function startsSlowly(cutoffs: Cutoffs, distancesM: number[], start: DateTime): boolean {
   const speedsKmH = cutoffs.flatMap((at, row) =>
     at ? speedKmH({ from: start, lengthM: distancesM[row] ?? 0 }, at) : [],
@@ -125,11 +122,7 @@ function likelyReadings(column: Column, distancesM: number[], start: DateTime, a
   ).map(({ read, ...choice }) => ({ ...choice, ...readCells(column, times, read, distancesM, start) }));
 
   let readings: Reading[] = attempts.filter(({ error }) => !error);
-  const isPlausible = ({ cutoffs }: { cutoffs: Cutoffs }): boolean =>
-    cutoffs.every((at, index) => {
-      const kmH = at ? speedKmH({ from: start, lengthM: distancesM[index] ?? 0 }, at) : SLOWEST_CUTOFF_KMH;
-      return kmH >= SLOWEST_CUTOFF_KMH && kmH <= FASTEST_CUTOFF_KMH;
-    });
+  const isPlausible = ({ cutoffs }: { cutoffs: Cutoffs }): boolean => areLikely(cutoffs, distancesM, start);
   const face = readCells(column, times, readClockFace, distancesM, start);
   // Never a last resort, which would turn a slip in one row into half a day.
   const fitsFace =
@@ -177,6 +170,15 @@ function chooseReading(column: Column, readings: Reading[], start: DateTime, ans
     kinds,
     answers,
   );
+}
+
+/** Whether the column, read as times of day or as times since the start, asks for likely speeds all the way. */
+export function fitsRace(column: Column, distancesM: number[], start: DateTime): boolean {
+  const times = { texts: column.cells, agreed: [] };
+  return [clockReader("dmy", start), elapsedReader(headerWords(column.header), start)].some((read) => {
+    const { cutoffs, error } = readCells(column, times, read, distancesM, start);
+    return !error && cutoffs.length > 0 && areLikely(cutoffs, distancesM, start);
+  });
 }
 
 /** Each row's cutoff, by the one way of reading the column that fits the race. */

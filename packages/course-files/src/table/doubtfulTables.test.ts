@@ -80,15 +80,68 @@ test("whatever looks like cutoffs is asked about, under any header", () => {
     "Must be gone from here": "9 am|7 pm|7 am",
     "Opening hours": "6:00-9:00|10:00-19:00|13:00-7:00",
     "Cutoff date": "2027-06-26 09:00|2027-06-26 19:00|2027-06-27 07:00",
-    Services: "Soup. Leave by 9am|Hot food. Runners must depart by 7pm|Be out before 7 AM",
-    Notes: "Soup. Cutoff 9:00 AM|Closes at 7 PM, no dogs|Cutoff: 7 AM",
+    Stengt: "0900|1900|0700",
   };
   for (const [header, cells] of Object.entries(columns)) {
     assert.equal(topicOf(withCutoffs(cells, header)), "cutoffColumn", header);
     assert.deepEqual(hoursOf(withCutoffs(cells, header), { cutoffColumn: "3" }), [4, 14, 26], header);
   }
-  assert.equal(topicOf(withCutoffs("kl 9:00 lördag|kl 19:00 lördag|", "Reptid")), "cutoffColumn");
+  for (const cells of ["9u|19u30|7u", "9点|19点30分|次日7点"])
+    assert.equal(topicOf(withCutoffs(cells, "Sluit")), "cutoffColumn", cells);
   assert.deepEqual(hoursOf(withCutoffs("6:30|7:10|8:00", "Pace")), [null, null, null]);
+});
+
+test("a time among words is asked about wherever it could be a station's cutoff", () => {
+  const alone = {
+    Services: "Soup. Leave by 9am|Hot food. Runners must depart by 7pm|Be out before 7 AM",
+    Notes: "Soup. Cutoff 9:00 AM|Gate is locked at 7 PM, no dogs|Buckles until 7 AM Sunday",
+    Reptid: "kl 9:00 lördag|kl 19:00 lördag|kl 7:00 söndag",
+  };
+  for (const [header, cells] of Object.entries(alone)) {
+    assert.equal(topicOf(withCutoffs(cells, header)), "notedCutoffs", header);
+    assert.deepEqual(hoursOf(withCutoffs(cells, header), { notedCutoffs: "1,2,3" }), [4, 14, 26], header);
+  }
+  const beside = [
+    withCutoffs("9 AM\tOpens 6:30|\tSwept at 7 PM|7 AM\t", "Cutoff\tNotes"),
+    withCutoffs("9 AM\tNo|\tYes (until 19:00)|7 AM\tYes", "Cutoff\tCrew"),
+    withCutoffs("9 AM||7 AM").replace("Col", "Col (closes 7 PM)"),
+    `${withCutoffs("9 AM||7 AM")}\nCol closes at 7 PM; Town at 7 AM`,
+    `${withCutoffs("9 AM||7 AM").replace("Col", "Col*")}\n\n* Be gone within 14 hours`,
+    "All out of Col by 7 PM\nHut - km 20 - 9 AM\nCol - km 60\nTown - km 100 - 7 AM",
+  ];
+  for (const text of beside) {
+    const { topic, choices } = questionOf(() => readTable(text));
+    assert.deepEqual([topic, choices.length], ["notedCutoffs", 2], text);
+    assert.match(choices[0].label, / at Col.*, 60.0 km: row \d/);
+    assert.deepEqual(hoursOf(text, { notedCutoffs: "1" }), [4, 14, 26], text);
+    assert.deepEqual(hoursOf(text, { notedCutoffs: "none" }), [4, null, 26], text);
+  }
+  const limit = readTable("Time limit 26 hours\nStation,km\nHut,20\nTown,100", {
+    answers: { notedCutoffs: "1" },
+  });
+  assert.deepEqual([limit.cutoffsH, limit.covers.cutoffs], [[null, 26], false]);
+  const accountedFor = `Start 5:00 AM, 26 hours allowed\n${withCutoffs("9 AM\t|\tOpens 8 AM|7 AM\t", "Cutoff\tNotes")}`;
+  assert.deepEqual(hoursOf(accountedFor), [4, null, 26]);
+});
+
+test("a note gives crew access only where it plainly says so", () => {
+  const accessOf = (note: string) => readTable(withCutoffs(`${note}||`, "Notes")).stations[0].crewAccess;
+  for (const note of ["Water only. No crew.", "Crew not permitted; soup", "Pas d'assistance"])
+    assert.equal(accessOf(note), false, note);
+  for (const note of ["Crew OK", "Soup, crew access, no dogs"]) assert.equal(accessOf(note), true, note);
+  for (const note of [
+    "Crew access: no",
+    "No crew parking",
+    "Full support",
+    "No dogs, crew or pacers",
+    "Crew",
+  ])
+    assert.equal(accessOf(note), undefined, note);
+  const list = "Km 20: Midnight Mine. Cutoff 9 AM. No crew.\nKm 60: Col - crew allowed - cutoff 7 PM";
+  assert.deepEqual(
+    [placesOf(list), hoursOf(list), readTable(list).stations.map(({ crewAccess }) => crewAccess)],
+    ["Midnight Mine 20,Col 60", [4, 14], [false, true]],
+  );
 });
 
 test("two times in a cell are one cutoff if they agree, and a question if not", () => {
@@ -143,6 +196,8 @@ test("crew access is yes only in words that are understood", () => {
         "Crew discouraged",
         "N/A",
         "Yes, but no crew",
+        "No dogs, crew or pacers",
+        "No pacers, crew, or dogs",
       ],
     ],
   ]);
@@ -175,15 +230,18 @@ test("times without their AM or PM never add a night unasked", () => {
   assert.deepEqual(hoursOf(withCutoffs("3:00|7:00|11:30")), [3, 7, 11.5]);
   const long = "Stop,km,Cutoff\nHut,32,10:30\nCol,64,4:00\nMill,96,10:00\nLake,128,4:30\nTown,160,11:00";
   const hoursBy = (answers = {}) => readTable(long, { km: 160, answers }).cutoffsH;
-  assert.equal(questionOf(hoursBy).topic, "cutoffKind");
-  assert.deepEqual(hoursBy({ cutoffKind: "12-hour" }), [5.5, 11, 17, 23.5, 30]);
-  assert.deepEqual(hoursBy({ cutoffKind: "clock" }), [5.5, 23, 29, 47.5, 54]);
+  assert.deepEqual(hoursBy(), [5.5, 11, 17, 23.5, 30]);
+  assert.equal(questionOf(() => hoursBy({ cutoffKind: "clock" })).topic, "oddCutoffs");
+  assert.deepEqual(hoursBy({ cutoffKind: "clock", oddCutoffs: "keep" }), [5.5, 23, 29, 47.5, 54]);
+  // One "PM" for "AM" would put two legs half a day late, and the finish a whole one.
+  const slip = "Stop,km,Cutoff\nHut,40,12 PM\nCol,96,11 AM\nMill,128,5 AM\nTown,160,11 AM";
+  assert.equal(questionOf(() => readTable(slip, { km: 160 })).topic, "oddCutoffs");
 });
 
 test("a cutoff in a station's name is asked about, and the plainest crew column is taken", () => {
   const named = "Station,km\nHut (cutoff 9 AM),20\nCol (closes 7 PM),60\nTown,100";
-  assert.equal(topicOf(named), "cutoffColumn");
-  assert.deepEqual(hoursOf(named, { cutoffColumn: "1" }), [4, 14, null]);
+  assert.equal(topicOf(named), "notedCutoffs");
+  assert.deepEqual(hoursOf(named, { notedCutoffs: "1,2" }), [4, 14, null]);
   assert.equal(readTable("Station,km,Pacer (not crew),Crew\nHut,20,No,No").stations[0].crewAccess, false);
 });
 
@@ -199,7 +257,7 @@ test("a station may take several lines, if its name comes first", () => {
     "Aid stations\n\nHut\nKm 20\nCrew: no\nCutoff: 9:00 AM\n\nCol\nDistance: 60 km\n\nTown\n100 km\nCloses 7 AM";
   assert.deepEqual([placesOf(text), hoursOf(text)], ["Hut 20,Col 60,Town 100", [4, null, 26]]);
   assert.throws(() => readTable("Aid stations\nKm 20\nHut\nKm 60\nCol\nKm 100\nTown"), /No aid stations/);
-  assert.equal(topicOf("Hut, km 20, opens 9 AM\nCol, km 60, opens 7 PM"), "cutoffColumn");
+  assert.equal(topicOf("Hut, km 20, opens 9 AM\nCol, km 60, opens 7 PM"), "notedCutoffs");
 });
 
 test("coordinates are read in any usual spelling, or refused", () => {
@@ -267,6 +325,8 @@ test("a table for two races is asked about, and gives only the stations of the c
   assert.equal(topicOf(beside), "distanceColumn");
   assert.equal(placesOf(beside, { answers: { distanceColumn: "3" } }), "Hut 20,Col 60,Finish 100");
   assert.equal(placesOf(beside, { km: 50, answers: { distanceColumn: "2" } }), "Hut 20,Mill 35,Finish 50");
+
+  assert.equal(topicOf(beside.replace("50K,100K", "km 50K,km 100K")), "distanceColumn");
 
   const below = "Long\nStation,km\nHut,20\nTown,100\n\nShort\nStation,km\nMill,35\nTown,50";
   assert.equal(topicOf(below), "part");

@@ -23,7 +23,7 @@ const LEG =
 // The first pattern that matches gives the role. Few need word breaks, since "cutoffTime" has none.
 const ROLES: [ColumnRole, RegExp][] = [
   ["day", /^(cut ?off ?)?(day|date|weekday|jour|tag|datum|dia|fecha|data)$/],
-  ["other", /pace\b|speed|km h\b|\bmins? (per )?(km|mi)|allure|vitesse/],
+  ["unused", /pace\b|speed|km h\b|\b(mins?|per) (km|mi)|allure|vitesse/],
   // Where a row is a leg, its station is at the leg's end.
   ["other", /^(start|from|von|de|desde|da|depart)( (km|miles?|mi|dist\w*|point|location|station))?$/],
   [
@@ -33,7 +33,7 @@ const ROLES: [ColumnRole, RegExp][] = [
   ["lat", /\b(lat|latitud\w*|breite\w*)\b/],
   ["lon", /\b(lon|lng|longitud\w*|langengrad)\b|^long$/],
   ["notes", /\bnot[ea]s?\b|comment|remar[kq]|descri|bemerkung|direction/],
-  ["other", /\b(driv|travel|parking)/],
+  ["unused", /\b(driv|travel|parking)/],
   ["crew", /crew|assistance|as+isten[cz]|handler/],
   [
     "other",

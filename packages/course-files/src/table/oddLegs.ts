@@ -1,13 +1,12 @@
 import { formatKmOrMiles, formatTimeSpan } from "@ultra/presentation";
 import type { Units } from "@ultra/schema";
 import type { DateTime } from "luxon";
-import { SLOWEST_CUTOFF_KMH } from "./cutoffDays";
+import { MOUNTAIN_CUTOFF_KMH, SPRINT_KMH } from "./cutoffDays";
 
-// A hard cutoff may follow soon after a generous closing time, but not at more than a sprint.
-const SPRINT_KMH = 25;
+// A hard cutoff may follow soon after a generous closing time.
 const SHORTEST_JUDGED_KM = 5;
-// A wrong day adds 24 hours. A night's rest at a life base adds less than this.
-const SUSPECT_EXTRA_H = 15;
+// A wrong AM or PM adds 12 hours. A night's rest at a life base adds less than this.
+const SUSPECT_EXTRA_H = 10;
 
 export interface OddLeg {
   row: number;
@@ -21,21 +20,20 @@ export function findOddLeg(
   start: DateTime,
   units: Units = "metric",
 ): OddLeg | undefined {
-  let [reachedKm, reachedH] = [0, 0];
-  const legs = cutoffs.flatMap((at, row) => {
-    if (!at) return [];
-    const [totalKm, totalH] = [(distancesM[row] ?? 0) / 1_000, at.diff(start).as("hours")];
-    const leg = { row, km: totalKm - reachedKm, hours: totalH - reachedH };
-    [reachedKm, reachedH] = [totalKm, totalH];
-    return leg;
+  // Stations that close together share one time, so they end one leg.
+  const ends = new Map(
+    cutoffs.flatMap((at, row) => (at ? [[at.diff(start).as("hours"), row] as const] : [])),
+  );
+  const legs = [...ends].map(([totalH, row], at, all) => {
+    const [beforeH = 0, before = -1] = all[at - 1] ?? [];
+    return { row, km: (distancesM[row]! - (distancesM[before] ?? 0)) / 1_000, hours: totalH - beforeH };
   });
-  // Stations that close together share one time, which says nothing about speed.
-  const paced = legs.filter(({ hours }) => hours > 0);
-  const pacedKm = paced.reduce((sum, { km }) => sum + km, 0);
-  const odd = paced.find(({ km, hours }) => {
+  const speedsKmH = legs.map(({ km, hours }) => km / hours).sort((a, b) => a - b);
+  // The median, since a mean would let one slip hide another.
+  const usualKmH = speedsKmH.length > 1 ? speedsKmH[speedsKmH.length >> 1]! : MOUNTAIN_CUTOFF_KMH;
+  const odd = legs.find(({ km, hours }) => {
     if (km >= SHORTEST_JUDGED_KM && km / hours > SPRINT_KMH) return true;
-    const othersKmH = paced.length > 1 ? (pacedKm - km) / (reachedH - hours) : SLOWEST_CUTOFF_KMH;
-    const expectedH = km / othersKmH;
+    const expectedH = km / usualKmH;
     return hours > expectedH + SUSPECT_EXTRA_H && hours > 2 * expectedH;
   });
   if (!odd) return undefined;

@@ -163,7 +163,7 @@ function isDivided(text: string, { delimiter, header, score }: Layout): boolean 
 }
 
 /** Finds the table in text saved from a spreadsheet, or pasted from one, a web page or a PDF. */
-export function readColumns(source: string): Column[] {
+export function readColumns(source: string): { columns: Column[]; asides: Row[] } {
   const plain = source.replace(/\r+\n?/g, "\n");
   const divided = bestLayout(plain, DELIMITERS);
   const tabulated = isDivided(plain, divided) ? undefined : tabulate(plain, MOST_ROWS);
@@ -189,9 +189,13 @@ export function readColumns(source: string): Column[] {
   }
 
   const rowNumbers = rows.map(({ number }) => number - (tabulated?.addedRows ?? 0));
-  return Array.from({ length: width }, (_, at) => {
+  const columns = Array.from({ length: width }, (_, at) => {
     const title = titles[at] ?? "";
     const cells = rows.map((row) => row.cells[at] ?? "");
     return { number: at + 1, header: title, role: roleOf(title), cells, rowNumbers };
   });
+  const asides = (tabulated ? splitRows(plain, "\t", MOST_ROWS).rows : allRows).filter(
+    ({ number, cells }) => !rowNumbers.includes(number) && cells.join() !== layout.header.join(),
+  );
+  return { columns, asides };
 }

@@ -4,7 +4,7 @@ import { isBlank } from "../numbers";
 import type { Station, StationList } from "../station";
 import { clip, toName } from "../text";
 import { applyChoices, type ColumnReport, reportColumns } from "./columnUses";
-import { readCrewAccess } from "./crewAccess";
+import { readCrewAccess, readCrewNote } from "./crewAccess";
 import { readCutoffs } from "./cutoffs";
 import { chooseDistanceColumn, readDistances } from "./distances";
 import { readElevationsM } from "./elevations";
@@ -76,7 +76,7 @@ function readStations(table: Column[], context: TableContext): StationList {
   const names = keepRows(allNames, (row) => row >= startRows);
   const elevationsM = readElevationsM(columns, { ...distances, distancesM }, context);
   const positions = readPositions(columns, context);
-  const cutoffs = readCutoffs(columns, names, distancesM, context);
+  const { cutoffs, hasColumn } = readCutoffs(columns, names, distancesM, context);
   const crewAccess = readCrewAccess(columns, context);
   const notes = columns.find(({ role, number }) => role === "notes" && !context.uses.has(number));
   if (notes) context.uses.set(notes.number, "notes");
@@ -89,13 +89,13 @@ function readStations(table: Column[], context: TableContext): StationList {
       elevationM: elevationsM[index],
       cutoffAt: cutoffs[index],
       ...positions[index],
-      crewAccess: crewAccess[index],
+      crewAccess: crewAccess[index] ?? readCrewNote(note),
       notes: isBlank(note) ? undefined : note,
     };
   });
   const reachesEnd = context.lengthsM.length > 0 && lastM >= Math.max(...context.lengthsM) * FINISH_SHARE;
   const endsAtFinish = reachesEnd || (ends.finish && confirmFinish(allNames, lastM, context));
-  const covers = { cutoffs: cutoffs.length > 0, crew: crewAccess.length > 0 };
+  const covers = { cutoffs: hasColumn, crew: crewAccess.length > 0 };
   return { stations: mergeRows(rows), endsAtFinish, covers };
 }
 
@@ -106,11 +106,13 @@ export type TableReading = { columns: ColumnReport[] } & (
 
 /** Reads as far as it can, so that the columns can be shown and corrected after a failure too. */
 export function inspectStationTable(text: string, race: KnownRace): TableReading {
-  const context: TableContext = { ...race, uses: new Map() };
+  const context: TableContext = { ...race, uses: new Map(), asides: [] };
   let columns: Column[] = [];
   try {
     checkTableText(text);
-    const rowPerVisit = unfoldVisits(choosePart(splitColumns(readColumns(text)), race.answers));
+    const found = readColumns(text);
+    context.asides = found.asides;
+    const rowPerVisit = unfoldVisits(choosePart(splitColumns(found.columns), race.answers));
     columns = rowPerVisit.map((column, at) => ({ ...column, number: at + 1 }));
     columns = applyChoices(columns, race.answers.columns);
     const list = readStations(columns, context);

@@ -1,6 +1,7 @@
 import type { DateTime } from "luxon";
 import type { Answers } from "../question";
 import type { ColumnUses } from "./columnUses";
+import type { Row } from "./readColumns";
 
 /** What is known about the race, to settle what a table leaves unsaid. */
 export interface KnownRace {
@@ -16,4 +17,6 @@ export interface KnownRace {
 export interface TableContext extends KnownRace {
   /** Each step notes here which column it took. */
   uses: ColumnUses;
+  /** Titles, headings and footnotes. */
+  asides: Row[];
 }

@@ -1,5 +1,5 @@
 import { readMeasure } from "../numbers";
-import { looksLikeTime, TIME_PHRASE } from "./clockText";
+import { findTimes, looksLikeTime, readClockText } from "./clockText";
 import { roleOf } from "./headers";
 
 const LONGEST_LINE = 500;
@@ -12,11 +12,11 @@ const DISTANCE = new RegExp(
   "gi",
 );
 const BULLET = /^(?:\d{1,3}[.)]|[-*•·–])\s+/;
-const BETWEEN_FIELDS = /\s[-–—|/]\s|[,;:](?:\s|$)|[()[\]\t]/;
+const BETWEEN_FIELDS = /\s[-–—|/]\s|[,;:](?:\s|$)|[()[\]\t]|(?<=\p{L}{4}|[AP]M|:\d\d)\.(?: |$)/u;
 const LOOSE_ENDS = /^[\s,;:.@–—-]+|(?:[\s,;:@–—-]| (?:at|au|bei|al)\b)+$/gi;
 const OTHER_TIME = /\b(eta|arriv\w*|goal|target|splits?|open\w*|pace)\b/i;
 const LABEL =
-  /^(?:hard |with |the )?(?:cut[ -]?off(?: time)?|clos(?:es|ing)|barri[eè]re(?: horaire)?|bh|cierre|corte|zeitlimit|cancello)\b(?: at| is)?[\s:]*/i;
+  /\b(?:hard |with |the )?(?:cut[ -]?off(?: time)?|clos(?:es|ing)|barri[eè]re(?: horaire)?|bh|cierre|corte|zeitlimit|cancello)\b(?: at| is)?[\s:]*$/i;
 
 /** A table with tabs between its cells, and how many rows were put above the text's own. */
 export interface Tabulated {
@@ -62,18 +62,21 @@ interface Item {
 /** One line of a list, such as "2. Mill (km 42), cutoff 9:00", in whatever order it gives things. */
 function readItem(line: string): Item {
   const text = line.trim().replace(BULLET, "");
+  // "Midnight Mine" is a place.
+  const isTime = (field: string): unknown =>
+    looksLikeTime(field) && (/\d/.test(field) || readClockText(field));
   const fields = text
     .replace(DISTANCE, "\t")
     .split(BETWEEN_FIELDS)
     .flatMap((field) => {
-      const at = field.search(TIME_PHRASE);
-      return at > 0 ? [field.slice(0, at), field.slice(at)] : field;
+      const at = field.indexOf(findTimes(field)[0] ?? "");
+      return at > 0 && isTime(field.slice(at)) ? [field.slice(0, at), field.slice(at)] : field;
     })
-    .map((field) => field.replace(LOOSE_ENDS, "").replace(LABEL, ""))
+    .map((field) => field.replace(LABEL, "").replace(LOOSE_ENDS, ""))
     .filter(Boolean);
-  const [name = "", ...notes] = fields.filter((field) => !looksLikeTime(field));
+  const [name = "", ...notes] = fields.filter((field) => !isTime(field));
   const distances = (text.match(DISTANCE) ?? []).map((distance) => distance.replace(":", ""));
-  return { name, distances, times: fields.filter(looksLikeTime), notes };
+  return { name, distances, times: fields.filter(isTime), notes };
 }
 
 /** Where no distance has a unit, the numbers at the end of every name are taken for columns. */

@@ -66,6 +66,8 @@ const INPUTS = {
   "table past the checkpoint limit": () => readTable(table(501), { km: 501 }),
   "table far past the checkpoint limit": () => readTable(table(40_000), { km: 0 }),
   "table past the size limit": () => readTable(" ".repeat(MB + 1)),
+  "table above endless times": () =>
+    readTable(table(500) + `* ${"9:00 ".repeat(100)}\n`.repeat(900), { km: 500 }),
   "table of only separators": () => readTable(',"'.repeat(MB / 4) + "\n".repeat(MB / 2)),
   "table of one endlessly divided column": () =>
     readTable(`Name,km,${"a/".repeat(1e5)}\nHut,1,${"b/".repeat(1e5)}`).stations.length,

@@ -10,14 +10,14 @@ interface QuestionPanelProps {
 
 /** Nothing is chosen at first, since any default would be a guess. */
 export function QuestionPanel({
-  question: { topic, text, choices },
+  question: { topic, text, choices, takesSeveral },
   onAnswer,
 }: QuestionPanelProps): ReactElement {
   const [chosen, setChosen] = useState<string[]>([]);
-  const takesSeveral = topic === "lines";
 
   function choose(value: string, isOn: boolean): void {
-    const others = takesSeveral ? chosen.filter((each) => each !== value) : [];
+    const others =
+      takesSeveral && value !== "none" ? chosen.filter((each) => each !== value && each !== "none") : [];
     setChosen(isOn ? [...others, value] : others);
   }
 

@@ -13,7 +13,7 @@ export function WaypointPicker({ course, onClose }: { course: CourseView; onClos
   const [changed, setChanged] = useState(new Map<WaypointVisit, boolean>());
   const [showsAll, setShowsAll] = useState(false);
   const isChosen = (visit: WaypointVisit): boolean => changed.get(visit) ?? visit.suggested;
-  const shown = course.visits.filter(({ suggested }) => suggested || showsAll);
+  const shown = course.visits.filter(({ suggested, isDoubtful }) => suggested || isDoubtful || showsAll);
   const hiddenCount = course.visits.length - shown.length;
   const scale = officialLengthM(lengths, course.lengthM) / course.lengthM;
   const anyChosen = shown.some(isChosen);
@@ -40,6 +40,7 @@ export function WaypointPicker({ course, onClose }: { course: CourseView; onClos
           >
             <span className="figure">{formatKmOrMiles(visit.distanceM * scale, lengths.units)}</span>{" "}
             {visit.name}
+            {visit.isDoubtful && <span className="warning"> Is this a station?</span>}
           </Tick>
         ))}
       </div>
