@@ -42,7 +42,6 @@ export { type NapCost, type NapLimit, plannedWakeMs, readNapCost, readNapLimit }
 export { readLightAtStart } from "./read/night";
 export { type PlanAhead, readPlanAhead, readRules, type RuleReadout } from "./read/planAhead";
 export { type PlannedLeg, readPlannedEnd, readPlannedLegs } from "./read/plannedLegs";
-export { FAR_OFF_COURSE_M } from "./read/phase";
 export { readRun } from "./read/readout";
 export * from "./read/result";
 export { shareWindow, toSharedReadout } from "./read/shared";
@@ -53,6 +52,7 @@ export { advance, startRun, type StepResult } from "./run/advance";
 export { batteryFlatAtMs, isBatteryReadingDue } from "./run/battery";
 export { readVisitLimits } from "./run/corrections";
 export { canNap, LONGEST_NAP_MS } from "./run/nap";
+export { FAR_OFF_COURSE_M } from "./run/offCourse";
 export { isRaceOpen } from "./run/start";
 export { RUN_STATE_VERSION, type RunState } from "./run/state";
 export { seededRandom, simulateRunner, type Simulation } from "./simulate";

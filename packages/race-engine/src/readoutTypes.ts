@@ -225,7 +225,7 @@ export interface Readout {
   skippedM: number;
   /** Over the last 10 moving minutes, or as much as has been run. */
   paceSPerKm: number | null;
-  /** Negative is ahead. It holds through a planned stop. Null without planned times, and at a finish not run to. */
+  /** Negative is ahead. It holds through a planned stop. Null without planned times, beyond a long short cut, and at a finish not run to. */
   deltaS: number | null;
   /** Set while the delta and the planned times go by the runner's own goal or stops. */
   newPlan: { finishAtMs: number | null; isNewGoal: boolean } | null;
@@ -312,7 +312,7 @@ export interface RunSummary {
     checkpointId: string;
     name: string;
     distanceM: number;
-    /** By the imported plan. Null in one that gives no times. */
+    /** By the imported plan. Null in one that gives no times, and for a visit beyond a long short cut. */
     plannedAtMs: number | null;
     visit: Visit | null;
     /** The time that this visit had to spare. Negative where it missed the cutoff. */

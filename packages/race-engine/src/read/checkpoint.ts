@@ -8,7 +8,7 @@ import { isEtaRed, isCutoffAhead, readCutoff } from "./cutoff";
 import { findKeyIndex, mattersMore, surveyCutoffs } from "./cutoffSurvey";
 import { etaByPace, explainEtaGap, heightChangeM } from "./eta";
 import { readDarkStretches, readLightAdvice } from "./night";
-import { isPositionStale, wasNotRunTo } from "./phase";
+import { isBeyondShortCut, isPositionStale, wasNotRunTo } from "./phase";
 import { plannedArrivalMs } from "./planTimes";
 import { reckonedFromMs } from "./reckoning";
 
@@ -70,6 +70,7 @@ export function readCheckpointAt(
   const paced = isComing && !isReckoned && moment === "next" ? etaByPace(race, state, toGoM, nowMs) : null;
   const etaMs = paced?.etaMs ?? likely?.middleMs ?? null;
   const reachedAtMs = notRun ? null : (visit?.arrivedAtMs ?? (isPlaced ? etaMs : null));
+  const isComparable = race.schedule.hasTimes && !(state && isBeyondShortCut(race, state, distanceM));
   const thereAtMs = state ? (visit?.arrivedAtMs ?? likely?.middleMs) : race.schedule.hasTimes && plannedAtMs;
   const leaving = isThere && !isFinish ? readLeaving(race, state!, index, nowMs) : null;
 
@@ -90,7 +91,7 @@ export function readCheckpointAt(
     isEtaRed: isPlaced && moment === "next" && isEtaRed(race, state, index, etaMs!),
     likely,
     etaGap: isPlaced && paced ? explainEtaGap(race, state, toGoM, paced.etaMs, likely!) : null,
-    deltaS: reachedAtMs === null || !race.schedule.hasTimes ? null : (reachedAtMs - plannedAtMs) / 1000,
+    deltaS: reachedAtMs === null || !isComparable ? null : (reachedAtMs - plannedAtMs) / 1000,
     cutoff: readCutoff(race, state, index, nowMs, likely),
     isDark: !!thereAtMs && isDarkAt(race.pacing.place, thereAtMs),
     light: !isFinish && (!state || isComing || isThere) ? readLightAdvice(race, state, index, nowMs) : null,

@@ -1,11 +1,9 @@
 import type { Phase } from "@ultra/schema";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import type { Race } from "../course/race";
-import { hasSkipped } from "../run/skips";
+import { hasMissedTooMuch, hasSkipped } from "../run/skips";
 import { ARRIVAL_ZONE_M, hasLapAfter, inBedUntilMs, isResting, type RunState } from "../run/state";
 
-/** Further from the line than any station, and than a wrong turn takes someone who is still on their way. */
-export const FAR_OFF_COURSE_M = 3_000;
 const TRUSTED_ON_TRAIL_MS = 5 * MINUTE_MS;
 // A hut often has no GPS.
 const TRUSTED_BEYOND_PLANNED_STOP_MS = HOUR_MS;
@@ -47,12 +45,19 @@ export function readPhase(race: Race, state: RunState, nowMs: number): Phase {
   if (state.pausedAtMs !== null) return "paused";
   if (isResting(race, state)) return "resting";
   if (isPositionStale(race, state, nowMs)) return "locating";
-  if (state.hereIndex !== null && (state.offCourse?.distanceM ?? 0) < FAR_OFF_COURSE_M) return "atStation";
+  if (state.hereIndex !== null) return "atStation";
   return state.offCourse?.announced ? "offCourse" : "running";
 }
 
 /** Whether a checkpoint was reached by car, or by a short cut. */
 export function wasNotRunTo(race: Race, state: RunState, index: number): boolean {
+  if (state.visits[index]?.source !== "auto") return false;
   const approachM = race.checkpoints[index]!.distanceM - ARRIVAL_ZONE_M;
-  return state.visits[index]?.source === "auto" && hasSkipped(state, approachM, approachM);
+  const isFinish = index === race.checkpoints.length - 1;
+  return hasSkipped(state, approachM, approachM) || (isFinish && hasMissedTooMuch(race, state));
+}
+
+/** Beyond a large part of the course that was not run, a time says nothing against the plan's. */
+export function isBeyondShortCut(race: Race, state: RunState, courseM: number): boolean {
+  return hasSkipped(state, 0, courseM) && hasMissedTooMuch(race, state);
 }

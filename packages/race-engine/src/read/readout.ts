@@ -16,7 +16,6 @@ import {
   isPastFinish,
   isResting,
   isSeenAtLine,
-  nextBellMs,
   type RunState,
   settledFinish,
   totalDistanceM,
@@ -27,13 +26,13 @@ import { isInVehicle } from "../run/vehicle";
 import { readCheckpointAt, readingTimeMs, readKeyCutoff } from "./checkpoint";
 import { readSleep } from "./nap";
 import { readNeed } from "./need";
-import { readPhase } from "./phase";
+import { isBeyondShortCut, readPhase } from "./phase";
 import { readFinishByPlanMs } from "./planAhead";
 import { plannedElapsedNowS, planOriginMs } from "./planTimes";
-import { readNextTask } from "./upcoming";
+import { readNextBellMs, readNextTask } from "./upcoming";
 
 function readDeltaS(race: Race, state: RunState, atMs: number): number | null {
-  if (!race.schedule.hasTimes) return null;
+  if (!race.schedule.hasTimes || isBeyondShortCut(race, state, state.courseM)) return null;
   // Standing beyond the finish line, or resting for the bell, is not falling behind.
   const isDone = isResting(race, state) || !hasLapAfter(race, state);
   const finishedAtMs = isDone ? settledFinish(state)?.arrivedAtMs : undefined;
@@ -41,13 +40,6 @@ function readDeltaS(race: Race, state: RunState, atMs: number): number | null {
   const plannedS =
     finishedAtMs === undefined ? plannedElapsedNowS(race, state, atMs) : race.schedule.elapsedS.at(-1)!;
   return elapsedMs / 1000 - plannedS;
-}
-
-/** Only for a runner seen out on the lap: a phone that is dead, or lies in camp, must not stop the countdown. */
-function hasMissedBell(race: Race, state: RunState, atMs: number): boolean {
-  const bellMs = nextBellMs(race, state, state.lap.beganAtMs) ?? Infinity;
-  const isOut = state.courseM > race.lengthM / 4 && state.hereIndex !== race.checkpoints.length - 1;
-  return !!race.laps?.repeats && isOut && state.placedAtMs > bellMs && gpsHealth(state, atMs) === "good";
 }
 
 function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
@@ -61,7 +53,7 @@ function readLap(race: Race, state: RunState, atMs: number): LapReadout | null {
     total,
     resting: isOn && isResting(race, state),
     timedOut: hasTimedOut(race, state),
-    nextBellMs: isOn && !hasMissedBell(race, state, atMs) ? nextBellMs(race, state, atMs) : null,
+    nextBellMs: readNextBellMs(race, state, atMs),
   };
 }
 

@@ -97,7 +97,9 @@ export function summarizeRun(race: Race, state: RunState): RunSummary {
       checkpointId: reading.checkpoint.id,
       name: reading.checkpoint.name,
       distanceM: reading.checkpoint.distanceM,
-      plannedAtMs: original.schedule.hasTimes ? reading.plannedAtMs : null,
+      plannedAtMs: (reading.visit ? reading.deltaS !== null : original.schedule.hasTimes)
+        ? reading.plannedAtMs
+        : null,
       visit: reading.notRun ? null : reading.visit,
       cutoffMarginS: (reading.visit && reading.cutoff?.marginS) ?? undefined,
     })),

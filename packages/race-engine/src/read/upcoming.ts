@@ -10,7 +10,7 @@ import {
   timedTaskDueMs,
 } from "../run/reminderPlan";
 import { withoutDeadline } from "../run/reminders";
-import { isPastFinish, nextBellMs, type RunState, totalDistanceM } from "../run/state";
+import { gpsHealth, isPastFinish, nextBellMs, type RunState, totalDistanceM } from "../run/state";
 
 function isCounting(race: Race, state: RunState): boolean {
   return state.endedAtMs === null && state.pausedAtMs === null && !isPastFinish(race, state);
@@ -34,10 +34,20 @@ export function upcomingReminders(race: Race, state: RunState, perRule: number):
   return reminders.sort((a, b) => a.dueAtMs - b.dueAtMs);
 }
 
-/** Each bell with the lap that it starts. Bells ring whatever the runner does, through a pause too. */
+/** None for a runner seen out on the lap after its bell. A phone that is dead, or lies in camp, does not stop them. */
+export function readNextBellMs(race: Race, state: RunState, atMs: number): number | null {
+  const lapBellMs = nextBellMs(race, state, state.lap.beganAtMs);
+  if (lapBellMs === null || state.endedAtMs !== null) return null;
+  const isOut = state.courseM > race.lengthM / 4 && state.hereIndex !== race.checkpoints.length - 1;
+  const hasMissedBell =
+    race.laps!.repeats && isOut && state.placedAtMs > lapBellMs && gpsHealth(state, atMs) === "good";
+  return hasMissedBell ? null : nextBellMs(race, state, atMs);
+}
+
+/** Each bell with the lap that it starts. Bells ring through a pause too. */
 export function upcomingBells(race: Race, state: RunState, limit: number): { lap: number; atMs: number }[] {
-  const firstMs = nextBellMs(race, state, state.clockMs);
-  if (firstMs === null || state.endedAtMs !== null) return [];
+  const firstMs = readNextBellMs(race, state, state.clockMs);
+  if (firstMs === null) return [];
   const intervalMs = race.laps!.intervalMs!;
   const firstLap = Math.round((firstMs - state.startedAtMs) / intervalMs) + 1;
   return Array.from({ length: limit }, (_, i) => ({ lap: firstLap + i, atMs: firstMs + i * intervalMs }));

@@ -1,10 +1,11 @@
 import { MINUTE_MS } from "@ultra/schema/units";
 import { distanceToLineM } from "../course/line";
 import type { Fix } from "../events";
-import { FAR_OFF_COURSE_M } from "../read/phase";
 import type { Step } from "./state";
 import { leaveCourseAtStation } from "./visits";
 
+/** Further from the line than any station, and than a wrong turn takes someone who is still on their way. */
+export const FAR_OFF_COURSE_M = 3_000;
 const DEPARTED_M = 100;
 // Crews park, and toilets stand, well away from the line.
 const DEPARTED_FROM_STATION_M = 300;

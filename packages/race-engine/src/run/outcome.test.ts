@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { loopOf, pointAt, routeOf, samplePlan, straightPlan } from "@ultra/fixtures";
+import { loopOf, outAndBack, pointAt, routeOf, samplePlan, straightPlan } from "@ultra/fixtures";
 import type { StatedOutcome } from "@ultra/schema";
 import {
   correctResult,
@@ -132,6 +132,25 @@ test("a drop-out's distance is the ground run", () => {
   }
 });
 
+test("a runner who turns back on an out-and-back is not ahead of the plan, nor in time at the finish", () => {
+  const checkpoints = [5_000, 15_000, 25_000].map((distanceM) => ({ distanceM }));
+  const plan = straightPlan({
+    courseType: "loop",
+    distanceM: 30_000,
+    routeGeo: routeOf(outAndBack(15_000), 30_000),
+    checkpoints: [...checkpoints, { distanceM: 30_000, cutoffAt: new Date(at(300)).toISOString() }],
+  });
+  const run = new TestRun(plan, { intervalS: 10 }).runTo(8_000, 60).runTo(2_000, 120);
+  assert.deepEqual([run.readout.deltaS, run.readout.next?.deltaS], [null, null]);
+  assert.equal(run.runTo(0, 140).standUntil(142).readout.here?.cutoff?.verdict, null);
+  assert.deepEqual(
+    end(run).arrivals.map(({ visit, plannedAtMs }) =>
+      visit ? (plannedAtMs ? "compared" : "timed") : "not run",
+    ),
+    ["compared", "not run", "timed", "not run"],
+  );
+});
+
 test("the summary knows which cutoffs were missed", () => {
   const cutoff = (minute: number) => new Date(at(minute)).toISOString();
   const checkpoints = [
@@ -198,6 +217,12 @@ test("a backyard lap that ends after its bell is a time-out", () => {
   assert.deepEqual(upcomingBells(run.race, run.state, 3), []);
   const { lapDurationsS, timedOutOnLap, outcome } = end(run);
   assert.deepEqual([lapDurationsS.length, timedOutOnLap, outcome], [2, 3, "unfinished"]);
+});
+
+test("no whistle is booked for a runner who is still out after the bell", () => {
+  const run = backyard().runTo(5_800, 59);
+  assert.equal(minuteOf(upcomingBells(run.race, run.state, 1)[0]?.atMs), 60);
+  assert.deepEqual(upcomingBells(run.race, run.runTo(6_000, 61).state, 1), []);
 });
 
 test("correcting the late arrival puts the runner back in the backyard", () => {

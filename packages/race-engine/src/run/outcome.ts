@@ -3,18 +3,12 @@ import { distanceBetweenM } from "../course/geometry";
 import { locationAt, type Race } from "../course/race";
 import { movingTimeS } from "../forecast/form";
 import { GAP_MS } from "./absence";
-import { hasSkipped, RUN_IN_M, SHORTEST_SKIP_M, skippedM, tooMuchToMissM } from "./skips";
+import { hasMissedTooMuch, hasSkipped, RUN_IN_M, SHORTEST_SKIP_M } from "./skips";
 import { gpsHealth, hasLapAfter, hasTimedOut, lapsAfter, type RunState } from "./state";
 
 /** A free run and a backyard end wherever the runner stops. */
 export function hasFinishLine({ plan, laps }: Race): boolean {
   return !!plan && !(laps?.repeats && laps.total === null);
-}
-
-/** On a trail that repeats, the position can leap over ground that the odometer shows was run. */
-function hasMissedTooMuch(race: Race, state: RunState): boolean {
-  const unmeasuredM = Math.max(state.riddenM, state.courseM - state.odometer.distanceM);
-  return Math.min(skippedM(state), unmeasuredM) > tooMuchToMissM(race);
 }
 
 /** Whether the rest of the course would fit in the time for which the runner was not followed along it. */

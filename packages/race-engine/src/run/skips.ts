@@ -66,6 +66,12 @@ export function skippedM({ skips = [] }: RunState): number {
   return skips.filter(isLong).reduce((totalM, [fromM, toM]) => totalM + toM - fromM, 0);
 }
 
+/** On a trail that repeats, the position can leap over ground that the odometer shows was run. */
+export function hasMissedTooMuch(race: Race, state: RunState): boolean {
+  const unmeasuredM = Math.max(state.riddenM, state.courseM - state.odometer.distanceM);
+  return Math.min(skippedM(state), unmeasuredM) > tooMuchToMissM(race);
+}
+
 /** When a runner who has not run since their last skip stopped running. */
 export function stoppedRunningAtMs({ skips = [], courseM }: RunState): number | null {
   const last = skips.findLast(isLong);
