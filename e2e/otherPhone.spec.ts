@@ -163,6 +163,15 @@ test("the planner ends a session that was left with no network, and drops a dele
   const planner = new Planner(page);
   const sessions = () => server.db.query("SELECT FROM sessions WHERE user_id = $1", [account.user.id]);
   const stored = () => page.evaluate(() => JSON.stringify(localStorage));
+  const storedCourses = () =>
+    page.evaluate(async () => {
+      const resultOf = (request: IDBRequest) =>
+        new Promise<IDBRequest>((resolve) => (request.onsuccess = () => resolve(request))).then(
+          ({ result }) => result,
+        );
+      const database = await resultOf(indexedDB.open("planner.1.uploads"));
+      return resultOf(database.transaction("courses").objectStore("courses").count());
+    });
   const planId = await account.putPlan(straightPlan({ distanceM: 16_093 }));
   await planner.signIn(account);
   await context.setOffline(true);
@@ -174,9 +183,11 @@ test("the planner ends a session that was left with no network, and drops a dele
   await planner.signIn(account, `/#/plans/${planId}`);
   await planner.fill({ "Race name": "Half typed" });
   await expect.poll(stored).toContain("Half typed");
+  await expect.poll(storedCourses).toBe(1);
   await account.request("DELETE", "/v1/account");
   await planner.button("Save plan").click();
   await expect(planner.button("Sign in")).toBeVisible();
+  await expect.poll(storedCourses).toBe(0);
   await page.reload();
   expect(await stored()).not.toContain(account.user.id);
 });

@@ -209,8 +209,12 @@ test("a bad file is refused, and an unclear table is asked about", async ({ page
   await expect(planner.group("Aid-station table").getByRole("alert")).toContainText(
     'Row 2: "ten" is not a distance',
   );
-  await planner.upload("Upload CSV", "aid.csv", "Station;Distance\nHut;10\nFinish;50");
+  await planner.upload("Upload CSV", "aid.csv", "Station;Distance\nHut;10\nFinish;50\nHut is swept at 11 AM");
   await page.getByRole("radio", { name: "Miles" }).check();
+  await planner.button("Continue").click();
+  await page.getByRole("checkbox", { name: "None of them" }).check();
+  await page.getByRole("checkbox", { name: /^11 AM at Hut/ }).check();
+  await expect(page.getByRole("checkbox", { name: "None of them" })).not.toBeChecked();
   await expectAccessible(page);
   await photograph(page, "planner-question");
   await planner.button("Continue").click();
@@ -218,6 +222,7 @@ test("a bad file is refused, and an unclear table is asked about", async ({ page
   await expect(planner.field("Paste the table")).toHaveAccessibleDescription(/not in the plan yet/);
   await planner.button("Use 2 checkpoints").click();
   await expect(planner.field("Distance (km)")).toHaveValue("80.467");
+  await expect.poll(() => planner.column("Cutoff")).toEqual(["2027-06-26T11:00", ""]);
 });
 
 test("a failed save, a reload and an ended session lose neither typing nor the course", async ({

@@ -44,9 +44,7 @@ export function App(): ReactElement {
         <Switch>
           <Route path="/" component={PlansPage} />
           <Route path="/print/:id">{({ id }) => <PrintPage key={id} planId={id} />}</Route>
-          <Route path="/:kind/:id">
-            {({ kind, id }) => <EditorPage key={id} planId={id} isNew={kind === "new"} />}
-          </Route>
+          <Route path="/plans/:id" component={EditorPage} />
           <Redirect to="/" replace />
         </Switch>
       </Router>

@@ -6,7 +6,6 @@ import { v4 as newId } from "uuid";
 import { Link, useLocation } from "wouter";
 import { send } from "./api";
 import { readDrafts, writeDraft } from "./drafts";
-import { newPlanPath } from "./newPlans";
 import { Button, FileButton } from "./parts/Button";
 import { Problem } from "./parts/Problem";
 import { usePlans } from "./serverData";
@@ -64,12 +63,11 @@ export function PlansPage(): ReactElement {
     change.mutate(async () => {
       await send(token, "DELETE", `/plans/${id}`);
       writeDraft(user.id, id, null);
-      await inWorker((worker) => worker.forgetUpload(id));
     });
   }
 
   const newPlanButton = (
-    <Button look="accent" onClick={() => navigate(newPlanPath(newId()))}>
+    <Button look="accent" onClick={() => navigate("/plans/new")}>
       New plan
     </Button>
   );

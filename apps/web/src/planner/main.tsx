@@ -8,12 +8,13 @@ import { localeClockHabit, setClockHabit } from "@ultra/presentation";
 import { createRoot } from "react-dom/client";
 import { isAccountDeleted, isSignedOut } from "./api";
 import { App } from "./App";
-import { eraseDrafts } from "./drafts";
+import { dropUnusedCourses, eraseDrafts } from "./drafts";
 import { endSession } from "./session";
 import { sendOwedSignOuts } from "./signOuts";
 
 setClockHabit(localeClockHabit());
 
+dropUnusedCourses();
 sendOwedSignOuts();
 addEventListener("online", sendOwedSignOuts);
 

@@ -19,3 +19,10 @@ export function writeStored(key: string, value: unknown): boolean {
     return false;
   }
 }
+
+/** The keys that begin so. */
+export function listStored(beginning: string): string[] {
+  return Object.keys(localStorage)
+    .filter((key) => key.startsWith(STORAGE_PREFIX + beginning))
+    .map((key) => key.slice(STORAGE_PREFIX.length));
+}

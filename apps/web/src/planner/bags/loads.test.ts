@@ -73,6 +73,18 @@ test("on laps the total is for all of them, or for one where the race has no end
   const fixed = readLoads(plan);
   const [atStart, atLine] = fixed.loads.map(({ items }) => items[0].qty);
   assert.deepEqual([fixed.total[0].qty, fixed.isTotalPerLap], [atStart + 4 * atLine, false]);
+  const caffeine = {
+    ...plan.fuelingRules[0],
+    label: "Caffeine",
+    everyMin: 60,
+    startAtMin: 170,
+    stopAtMin: 240,
+  };
+  const late = readLoads({ ...plan, fuelingRules: [caffeine] });
+  assert.deepEqual(
+    [...late.loads.map(({ items }) => items), late.total].map((items) => items.map(({ qty }) => qty)),
+    [[], [1], [1]],
+  );
   const backyard = readLoads({ ...plan, lapIntervalMin: 60 });
   assert.deepEqual([backyard.total, backyard.isTotalPerLap], [backyard.loads[1].items, true]);
 });

@@ -1,4 +1,4 @@
-import { prepareRace, readCarry } from "@ultra/race-engine";
+import { prepareRace, type Race, readCarry } from "@ultra/race-engine";
 import type { PlanContent, PlanItem } from "@ultra/schema";
 
 /** What to leave a place with, until the next bag or crew. */
@@ -18,6 +18,9 @@ export interface Loads {
   isTotalPerLap: boolean;
 }
 
+// Where laps have no fixed end, the lists hold for this many.
+const OPEN_RACE_LAPS = 100;
+
 type Named = Pick<PlanItem, "label" | "gearItemId">;
 
 export function isSameItem(first: Named, second: Named): boolean {
@@ -25,14 +28,32 @@ export function isSameItem(first: Named, second: Named): boolean {
   return first.label.trim().toLowerCase() === second.label.trim().toLowerCase();
 }
 
-function addUp(items: PlanItem[]): PlanItem[] {
+function addUp(items: PlanItem[], add = (sum: number, qty: number): number => sum + qty): PlanItem[] {
   const sums: PlanItem[] = [];
   for (const item of items.filter(({ qty }) => qty > 0)) {
     const sum = sums.find((each) => isSameItem(each, item));
-    if (sum) sum.qty += item.qty;
+    if (sum) sum.qty = add(sum.qty, item.qty);
     else sums.push({ ...item });
   }
   return sums;
+}
+
+/** Carry counts a plan's first lap, so for a later one the rules are set back by the time that has passed. */
+function onLap(race: Race, lap: number): Race {
+  if (lap === 0) return race;
+  const { plannedElapsedS, plannedStopS = 0 } = race.checkpoints.at(-1)!;
+  const passedMin = lap * (race.plan!.lapIntervalMin ?? (plannedElapsedS + plannedStopS) / 60);
+  const fuelingRules = race.plan!.fuelingRules.map(
+    ({ startAfterCheckpointId, startAtMin = 0, stopAtMin = Infinity, ...rule }) => {
+      const afterS = race.checkpoints.find(({ id }) => id === startAfterCheckpointId)?.plannedElapsedS ?? 0;
+      return {
+        ...rule,
+        startAtMin: Math.max(startAtMin, afterS / 60) - passedMin,
+        stopAtMin: stopAtMin - passedMin,
+      };
+    },
+  );
+  return { ...race, plan: { ...race.plan!, fuelingRules } };
 }
 
 /** The phone's Carry, from the start to each bag or crew in turn. `bagIds` name more checkpoints that get a bag. */
@@ -45,26 +66,30 @@ export function readLoads(plan: PlanContent, bagIds: readonly string[] = []): Lo
         : checkpoint,
     ),
   });
+  const lapCount = race.laps?.repeats ? race.laps.total : 1;
+  const laps = Array.from({ length: lapCount ?? OPEN_RACE_LAPS }, (_, lap) => onLap(race, lap));
   const byIndex = new Map<number, Load>();
+  const taken: PlanItem[] = [];
   // On laps the way leads round to a bag that has its load already.
   for (let index = -1; !byIndex.has(index);) {
-    const fuel = readCarry(race, null, index, 0)?.fuel;
-    if (!fuel) break;
-    const { id = null, name = "Start", distanceM = 0 } = race.checkpoints[index] ?? {};
-    const items = addUp(
-      fuel.items.map(({ label, gearItemId, count }) => ({ label, gearItemId, qty: count })),
+    const to = readCarry(race, null, index, 0)?.fuel.to;
+    if (!to) break;
+    const visits = index < 0 ? [race] : index === race.checkpoints.length - 1 ? laps.slice(0, -1) : laps;
+    const ofVisits = visits.flatMap((lap) =>
+      addUp(
+        readCarry(lap, null, index, 0)!.fuel.items.map(({ label, gearItemId, count }) => ({
+          label,
+          gearItemId,
+          qty: count,
+        })),
+      ),
     );
-    byIndex.set(index, { checkpointId: id, name, distanceM, toName: fuel.to.name, items });
-    index = race.checkpoints.indexOf(fuel.to);
+    const { id = null, name = "Start", distanceM = 0 } = race.checkpoints[index] ?? {};
+    // One list serves every lap, so it has the most that any of them takes.
+    const items = addUp(ofVisits, Math.max);
+    byIndex.set(index, { checkpointId: id, name, distanceM, toName: to.name, items });
+    taken.push(...(lapCount !== null ? addUp(ofVisits) : index < 0 ? [] : items));
+    index = race.checkpoints.indexOf(to);
   }
-
-  const lapCount = race.laps?.repeats ? race.laps.total : 1;
-  const timesTaken = (index: number): number => {
-    if (lapCount === null) return Number(index >= 0);
-    return index < 0 ? 1 : lapCount - Number(index === race.checkpoints.length - 1);
-  };
-  const taken = [...byIndex].flatMap(([index, { items }]) =>
-    items.map((item) => ({ ...item, qty: item.qty * timesTaken(index) })),
-  );
   return { loads: [...byIndex.values()], total: addUp(taken), isTotalPerLap: lapCount === null };
 }

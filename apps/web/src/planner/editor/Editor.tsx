@@ -71,7 +71,7 @@ function ignoreEnter(event: KeyboardEvent): void {
 
 export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement {
   const { token } = useSession();
-  const [, navigate] = useLocation();
+  const [path, navigate] = useLocation();
   const { form, apply, draft, dropDraft, hasOnlyDoubts, acceptDoubts } = usePlanForm(
     planId,
     initial,
@@ -94,6 +94,10 @@ export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement 
     [courseKey, course, apply, getValues],
   );
 
+  useEffect(() => {
+    if (draft !== "none" && path === "/plans/new") navigate(`/plans/${planId}`, { replace: true });
+  }, [draft, path, navigate, planId]);
+
   const needsCourseKept = draft !== "none" && source === "saved" && view.isSuccess;
   useEffect(() => {
     if (needsCourseKept) inWorker((worker) => worker.keepCourseForDraft(courseKey)).catch(() => undefined);
@@ -106,14 +110,9 @@ export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement 
       const typedSince = JSON.stringify(getValues()) !== JSON.stringify(sent);
       apply({ updatedAt });
       if (getValues("source") === sent.source && sent.source !== "none") apply({ source: "saved" });
-      if (!typedSince) forgetDraft();
+      if (!typedSince) dropDraft();
     },
   });
-
-  function forgetDraft(): void {
-    dropDraft();
-    void inWorker((worker) => worker.forgetUpload(planId));
-  }
 
   async function submit(event: SyntheticEvent): Promise<void> {
     event.preventDefault();
@@ -121,7 +120,7 @@ export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement 
     const hasUnusedTable = getValues("tableText").trim() !== "";
     await form.handleSubmit(() => {
       if (hasUnusedTable) return;
-      save.mutate(undefined, { onSuccess: () => navigate(`/plans/${planId}`, { replace: true }) });
+      save.mutate();
     })();
     // Only on saving, since until then a table that was just pasted is no fault.
     if (hasUnusedTable) form.setError("tableText", { message: UNUSED_TABLE }, { shouldFocus: true });
@@ -129,8 +128,8 @@ export function Editor({ planId, initial, isDraft }: EditorProps): ReactElement 
 
   function discard(): void {
     if (!confirm("Discard the changes that you have not saved?")) return;
-    forgetDraft();
-    navigate("/");
+    dropDraft();
+    navigate("/", { replace: true });
   }
 
   function saveAnyway(event: SyntheticEvent): void {

@@ -1,32 +1,24 @@
 import { useQuery } from "@tanstack/react-query";
-import type { PlanSummary } from "@ultra/schema";
-import { type ReactElement, useEffect, useState } from "react";
+import { type ReactElement, useMemo, useState } from "react";
+import { v4 as newId } from "uuid";
 import { Link } from "wouter";
-import { request } from "../api";
 import { readDrafts } from "../drafts";
 import { toForm } from "../form/planForm";
-import { forgetJustMade, isJustMade } from "../newPlans";
 import { Problem } from "../parts/Problem";
 import { useSession } from "../session";
 import { inWorker } from "../worker/inWorker";
 import { Editor } from "./Editor";
 
-export function EditorPage({ planId, isNew }: { planId: string; isNew: boolean }): ReactElement {
+function OpenPlan({ planId, isNew }: { planId: string; isNew: boolean }): ReactElement {
   const { token, user } = useSession();
   const [draft] = useState(() => readDrafts(user.id).get(planId));
-  const [blank] = useState(() => (isJustMade(planId) ? toForm({}, user.units, "none") : undefined));
-  useEffect(forgetJustMade, []);
   const opened = useQuery({
     queryKey: ["plan", planId, token],
     async queryFn() {
-      // The browser's history keeps a new plan's address long after the plan has been saved.
-      const isBlank =
-        isNew && !(await request<PlanSummary[]>(token, "GET", "/plans")).some(({ id }) => id === planId);
-      if (isBlank) return toForm({}, user.units, "none");
       const { plan, source } = await inWorker((worker) => worker.openPlan({ token, planId }));
       return toForm(plan, user.units, source);
     },
-    initialData: draft ?? blank,
+    initialData: () => (isNew ? toForm({}, user.units, "none") : draft),
     staleTime: Infinity,
     gcTime: 0,
   });
@@ -41,4 +33,10 @@ export function EditorPage({ planId, isNew }: { planId: string; isNew: boolean }
       {opened.data && <Editor planId={planId} initial={opened.data} isDraft={draft !== undefined} />}
     </main>
   );
+}
+
+/** A new plan has no address of its own until it is edited, so no address opens a saved plan as a blank one. */
+export function EditorPage({ params: { id } }: { params: { id: string } }): ReactElement {
+  const planId = useMemo(() => (id === "new" ? newId() : id), [id]);
+  return <OpenPlan key={planId} planId={planId} isNew={id === "new"} />;
 }

@@ -88,7 +88,9 @@ export function TableImport({ onClose }: { onClose(): void }): ReactElement {
       {columns.length > 0 && (
         <ColumnUses
           columns={columns}
-          onChoose={(number, use) => answer({ columns: chooseColumnUse(answers.columns, number, use) })}
+          onChoose={(number, use) =>
+            answer({ columns: chooseColumnUse(answers.columns, number, use), notedCutoffs: undefined })
+          }
         />
       )}
       <Problem error={upload.error ?? reverse.error ?? reading.error ?? { message: problem }} />

@@ -67,6 +67,12 @@ test("a time that no runner means is asked about, once", () => {
   assert.deepEqual(ofTime(6, "630"), [
     "?checkpoints.6.plannedElapsedS: That is 630 h for 50.0 km. For 6 h 30 min, type 6:30.",
   ]);
+  const [ofGoal, ofYear] = problemsAfter((form) => {
+    form.goal = "630";
+    Object.assign(form.checkpoints[6], { plannedElapsedS: "630:00", cutoffAt: "2028-06-26T11:00" });
+  });
+  assert.match(ofGoal, /type 6:30/);
+  assert.match(ofYear, /cutoffAt: .* 366 days after the start/);
   assert.deepEqual(ofTime(0, "0:05"), ["?checkpoints.0.plannedElapsedS: That is 5 min for 8.5 km."]);
   assert.deepEqual(problemsAfter(laps("50:00", {})), [
     "?checkpoints.0.plannedElapsedS: That is 50 h for 6.7 km. For 50 min, type 0:50.",

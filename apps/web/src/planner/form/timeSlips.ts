@@ -1,3 +1,4 @@
+import { readDurationS } from "@ultra/course-files";
 import { formatDate, formatKmOrMiles, formatTimeSpan } from "@ultra/presentation";
 import { readPlannedCutoff, readPlannedEnd } from "@ultra/race-engine";
 import type { FieldProblem, PlanContent } from "@ultra/schema";
@@ -39,7 +40,10 @@ function speedSlips(form: PlanForm, { checkpoints }: PlanContent): Slip[] {
     message: `That is ${formatTimeSpan(timeS)} for ${formatKmOrMiles(distanceM, form.units)}.${advice}`,
     isDoubt: true,
   });
-  const shorter = (index: number): string => suggestShorter(form.checkpoints[index]!.plannedElapsedS);
+  const shorter = (index: number): string => {
+    const isGoal = readDurationS(form.goal) === checkpoints[index]!.plannedElapsedS;
+    return suggestShorter(isGoal ? form.goal : form.checkpoints[index]!.plannedElapsedS);
+  };
   const lastIndex = checkpoints.length - 1;
   const { distanceM = 0, plannedElapsedS = 0 } = checkpoints[lastIndex] ?? {};
   const stoppedS = checkpoints.slice(0, -1).reduce((sum, { plannedStopS }) => sum + (plannedStopS || 0), 0);
@@ -62,10 +66,10 @@ function speedSlips(form: PlanForm, { checkpoints }: PlanContent): Slip[] {
   });
 }
 
-function cutoffDoubts(typed: PlanContent): Slip[] {
+function cutoffDoubts(typed: PlanContent, areTimesSound: boolean): Slip[] {
   const { elapsedS } = readPlannedEnd(typed);
   // A winner may take less than half of the time allowed.
-  const latestS = Number.isFinite(elapsedS) ? 2 * elapsedS + DAY_S : OPEN_RACE_S;
+  const latestS = areTimesSound && Number.isFinite(elapsedS) ? 2 * elapsedS + DAY_S : OPEN_RACE_S;
   return typed.checkpoints.flatMap(({ cutoffAt = "" }, index) => {
     const field = `checkpoints.${index}.cutoffAt`;
     const afterS = (Date.parse(cutoffAt) - Date.parse(typed.startTime)) / 1000;
@@ -74,7 +78,7 @@ function cutoffDoubts(typed: PlanContent): Slip[] {
       const date = formatDate(Date.parse(cutoffAt), typed);
       return { field, message: `${date} is ${span} after the start. Check the date.`, isDoubt: true };
     }
-    const marginS = (cutoffAt && readPlannedCutoff(typed, index)?.marginS) || 0;
+    const marginS = (areTimesSound && cutoffAt && readPlannedCutoff(typed, index)?.marginS) || 0;
     if (!(marginS < 0)) return [];
     return {
       field,
@@ -89,5 +93,5 @@ export function findTimeSlips(form: PlanForm, typed: PlanContent): Slip[] {
   const speeds = speedSlips(form, typed);
   // After a time that is far too long, every cutoff would be missed.
   const isLastDoubted = speeds.some(({ field }) => field.includes(`.${typed.checkpoints.length - 1}.`));
-  return [...stopSlips(typed), ...speeds, ...(isLastDoubted ? [] : cutoffDoubts(typed))];
+  return [...stopSlips(typed), ...speeds, ...cutoffDoubts(typed, !isLastDoubted)];
 }

@@ -2,9 +2,9 @@ import { type Course, type CourseFacts, measureCourse, toPlanWaypoints } from "@
 import { type MapPoint, simplifyLine } from "@ultra/presentation";
 import { type LatLon, routeLengthM, sunPlaceOf } from "@ultra/race-engine";
 import type { Plan, PlanContent } from "@ultra/schema";
-import { createStore, del, get, set } from "idb-keyval";
+import { get, set } from "idb-keyval";
 import { request } from "../api";
-import { STORAGE_PREFIX } from "../stored";
+import { draftCourses } from "../draftCourses";
 import { zonesNear } from "./zonesNear";
 
 export interface PlanKey {
@@ -36,7 +36,6 @@ export type CourseKey = PlanKey & { source: CourseSource };
 
 const MAP_POINTS = 4_000;
 
-const uploads = createStore(`${STORAGE_PREFIX}uploads`, "courses");
 let latest: { planId: string; source: CourseSource; course: HeldCourse } | undefined;
 
 function hold(course: Course): HeldCourse {
@@ -68,7 +67,7 @@ export function keepSavedCourse(planId: string, fields: CourseFields): HeldCours
 
 async function store(kept: NonNullable<typeof latest>): Promise<void> {
   // Without storage the course still lasts until the page is closed. As text it is stored several times faster.
-  await set(kept.planId, JSON.stringify(kept), uploads).catch(() => undefined);
+  await set(kept.planId, JSON.stringify(kept), draftCourses).catch(() => undefined);
 }
 
 /** A draft outlives its saved plan, should that be deleted somewhere else, and so must its course. */
@@ -81,10 +80,6 @@ export async function keepUpload({ planId, source }: CourseKey, course: Course):
   latest = upload;
   await store(upload);
   return upload.course.view;
-}
-
-export async function forgetUpload(planId: string): Promise<void> {
-  await del(planId, uploads).catch(() => undefined);
 }
 
 /** The server now holds this course. */
@@ -105,7 +100,7 @@ export async function findCourse(key: CourseKey): Promise<HeldCourse | undefined
     }
   }
 
-  const stored = await get<string>(planId, uploads).catch(() => undefined);
+  const stored = await get<string>(planId, draftCourses).catch(() => undefined);
   if (stored) latest = JSON.parse(stored) as typeof latest;
   if (isLatest()) return latest?.course;
   throw new Error("This browser no longer has the course file. Upload it again, or remove the course.");

@@ -50,7 +50,6 @@ import {
   type CourseView,
   fetchPlan,
   findCourse,
-  forgetUpload,
   keepCourseForDraft,
   keepSavedCourse,
   keepUpload,
@@ -153,8 +152,6 @@ const planWorker = {
     const { readCourse } = await import("./fileReaders");
     return orQuestion(() => keepUpload(key, readCourse(bytes, answers, onProgress)));
   },
-
-  forgetUpload,
 
   keepCourseForDraft,
 
