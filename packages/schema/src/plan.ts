@@ -139,21 +139,27 @@ export type Task = z.infer<typeof taskSchema>;
 export const courseTypeSchema = z.enum(["point", "loop", "lap"]);
 export type CourseType = z.infer<typeof courseTypeSchema>;
 
+const typicalTimesSchema = z
+  .array(z.array(wholeNumberBetween(1, LONGEST_RACE_MIN * 60)).max(LIMITS.checkpoints))
+  .min(1)
+  .max(MOST_TYPICAL_RUNNERS);
+
 /** An earlier edition, boiled down to a few typical runners. It holds no names. */
 export const pastResultsSchema = z
   .object({
     runnerCount: z.int().min(1),
     checkpointIds: z.array(localIdSchema).min(1).max(LIMITS.checkpoints),
     /** For each typical runner, the seconds from the start to each of `checkpointIds`. */
-    typicalS: z
-      .array(z.array(wholeNumberBetween(1, LONGEST_RACE_MIN * 60)).max(LIMITS.checkpoints))
-      .min(1)
-      .max(MOST_TYPICAL_RUNNERS),
+    typicalS: typicalTimesSchema,
+    /** For each of those times, when the runners who were there then reached the last of `checkpointIds`. */
+    endS: typicalTimesSchema.optional(),
   })
-  .refine(({ checkpointIds, typicalS }) => typicalS.every(({ length }) => length === checkpointIds.length), {
-    path: ["typicalS"],
-    message: "Give each typical runner one time for each checkpoint",
-  });
+  .refine(
+    ({ checkpointIds, typicalS, endS = typicalS }) =>
+      endS.length === typicalS.length &&
+      [...typicalS, ...endS].every(({ length }) => length === checkpointIds.length),
+    { path: ["typicalS"], message: "Give each typical runner one time for each checkpoint" },
+  );
 export type PastResults = z.infer<typeof pastResultsSchema>;
 
 const planContentSchema = z.object({

@@ -15,6 +15,8 @@ export interface PastReading {
 const FEWEST_RUNNERS = 5;
 const MOST_PROBLEMS_NAMED = 10;
 
+const withinLongestRace = (timesS: number[]): number[] => timesS.map((s) => Math.min(LONGEST_RACE_S, s));
+
 /** Boils an earlier edition's splits down to what a plan keeps. */
 export function readPastResults(text: string, places: readonly SplitPlace[]): PastReading {
   const { runners, titles, unusedTitles } = readSplits(text, places);
@@ -24,7 +26,7 @@ export function readPastResults(text: string, places: readonly SplitPlace[]): Pa
     for (const { index, arrivedS } of times) byCheckpoint[index] = arrivedS;
     return byCheckpoint;
   });
-  const { indexes, typicalS } = typicalRunners(timesS, FEWEST_RUNNERS);
+  const { indexes, typicalS, endS } = typicalRunners(timesS, FEWEST_RUNNERS);
   if (indexes.length < 2) {
     const matched = titles.filter((title) => title !== null);
     throw new FileError(
@@ -51,7 +53,8 @@ export function readPastResults(text: string, places: readonly SplitPlace[]): Pa
     pastResults: {
       runnerCount: timed.length,
       checkpointIds: indexes.map((index) => places[index]!.id),
-      typicalS: typicalS.map((runner) => runner.map((timeS) => Math.min(LONGEST_RACE_S, timeS))),
+      typicalS: typicalS.map(withinLongestRace),
+      endS: endS.map(withinLongestRace),
     },
     report,
   };

@@ -283,6 +283,21 @@ test("past results shape the planned times and the forecast, unless a leg was cl
   }
 });
 
+test("the finish follows how like runners ended, by less where they were few", () => {
+  const { pastResults, ...course } = slowThirdLeg(3500);
+  const endS = pastResults.typicalS.map((timesS) => timesS.map((s) => s + 1.1 * (timesS.at(-1)! - s)));
+  const addedMin = (runnerCount: number) => {
+    const [plain, ended] = [undefined, endS].map((endS) =>
+      fromStations({ ...course, pastResults: { ...pastResults, runnerCount, endS } }, [54, 110]),
+    );
+    return ended!.map((minute, index) => minute - plain![index]!);
+  };
+  const [, , next, , finish] = addedMin(1000);
+  assertNear(finish, 14, 2);
+  assertNear(next, 1, 0.5);
+  assert.ok(addedMin(10)[4]! < finish! / 3);
+});
+
 test("whatever the station times, windows are in order, in the future and later for each checkpoint", () => {
   const races = [{ distanceM: 50_000, checkpoints: everyTenKm(5) }, slowThirdLeg(4500)].map((plan) =>
     prepareRace(straightPlan(plan)),

@@ -37,15 +37,13 @@ const STRETCH_M = 200;
 const START_LINE_M = 10;
 const STATION_REACH_M = 150;
 // A good or a bad patch lasts about this long. It takes as long to believe in one, and to forget it.
-const PATCH_S = 45 * 60;
+export const PATCH_S = 45 * 60;
 const OVERALL_MEMORY_S = 4 * 3600;
 // How much running, or stopping, it takes for the runner's own figures to count as much as the typical ones.
 const GROUND_PRIOR_S = 10 * 60;
 const STOP_PRIOR_S = 90 * 60;
 // A runner this far off their goal, either way, has halved its say.
 const GOAL_DOUBT = 0.1;
-// The hope in a goal comes in over this part of the race, so that at the gun the forecast is the plan.
-const HOPE_SHOWS_BY = 0.03;
 // Time beyond this multiple of what a stretch should take, and this much more, is a stop and not a slow pace.
 const SLOWEST_PACE = 1.25;
 const LONGEST_BREATHER_S = 200;
@@ -104,7 +102,8 @@ export function groundedEffortS(race: Race, form: Form, fromM: number, toM: numb
 
 /** The runner's own average, drawn towards the goal, which knows how hard the ground not yet seen is. */
 export function averagePace({ pacing }: Race, { overall, movingS }: Form): number {
-  const plan = 1 + pacing.hope * shareBetween(0, HOPE_SHOWS_BY * pacing.goalS, movingS);
+  // The hope in a goal comes in gradually, so that at the gun the forecast is the plan.
+  const plan = 1 + pacing.hope * shareBetween(0, PATCH_S, movingS);
   if (overall.effortS === 0) return plan;
   const own = overall.takenS / overall.effortS;
   const surprise = Math.log(own / plan) / GOAL_DOUBT;

@@ -65,7 +65,7 @@ export function windowFrom(race: Race, outset: Outset, index: number, laps = 0):
   const ownS = daylightS + darkDelayS(pacing.place, form.awakeSinceMs, atMs, daylightS, plannedS);
   const guessedS = withLikeRunnersS(race, outset, index, ownS);
   const paceDoubtS =
-    DOUBT_IN_AN_HOUR_S * (guessedS / HOUR_S) ** DOUBT_GROWTH * mix(1, DOUBT_WITH_PAST, pacing.timedShare);
+    DOUBT_IN_AN_HOUR_S * (guessedS / HOUR_S) ** DOUBT_GROWTH * mix(1, DOUBT_WITH_PAST, pacing.pastWeight);
   const doubtMs = Math.min(guessedS / 2, Math.sqrt(paceDoubtS ** 2 + (STOP_DOUBT * lingerS) ** 2)) * 1000;
   const middleMs = atMs + (plannedS + guessedS) * 1000;
   return {

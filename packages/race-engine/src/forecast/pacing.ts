@@ -5,7 +5,7 @@ import { interpolate, mix } from "../numbers";
 import { darkSlowness } from "./darkness";
 import { costOfLaps, type Effort, effortAtS, measureGround, scaleLegs } from "./effort";
 import { type Legs, reshape, sum, timedSpans } from "./legs";
-import { shapeByPast } from "./pastResults";
+import { type PastRunner, shapeByPast } from "./pastResults";
 import { typicalStops } from "./stops";
 
 /** What the forecast knows of a typical runner on this plan, beside `Race.effort`. */
@@ -20,10 +20,10 @@ export interface Pacing {
   goalS: number;
   /** The share by which runners are expected to be slower than this plan. */
   hope: number;
-  /** How much of the course past results have timed, from 0 to 1. */
-  timedShare: number;
-  /** The times of that edition's typical runners at each row. Empty without past results. */
-  pastS: number[][];
+  /** How much the past results show, from 0 to 1. */
+  pastWeight: number;
+  /** Empty without past results. */
+  pastRunners: PastRunner[];
 }
 
 type Course = Omit<Race, "effort" | "pacing">;
@@ -49,7 +49,7 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
   if (!plan)
     return {
       effort: [],
-      pacing: { place, stoppedS: [0], lapOnFootS: null, goalS: 0, hope: 0, timedShare: 0, pastS: [] },
+      pacing: { place, stoppedS: [0], lapOnFootS: null, goalS: 0, hope: 0, pastWeight: 0, pastRunners: [] },
     };
   const { courseM: rowsM, elapsedS, stoppedS: plannedS } = schedule;
   const heightsM = [checkpoints[0]!, ...checkpoints].map(({ elevationM }) => elevationM);
@@ -106,8 +106,8 @@ export function buildPacing(course: Course, place: LatLon | null): { effort: Eff
       lapOnFootS,
       goalS: isTimed ? lapCount * lapS : 0,
       hope: hopeIn(course, startMs, (lapCount - 1) * lapS),
-      timedShare: past?.timedShare ?? 0,
-      pastS: past?.pastS ?? [],
+      pastWeight: past?.weight ?? 0,
+      pastRunners: past?.runners ?? [],
     },
   };
 }
