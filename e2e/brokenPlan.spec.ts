@@ -1,7 +1,6 @@
 import { randomUUID } from "node:crypto";
-import type { Page } from "@playwright/test";
 import { straightPlan } from "@ultra/fixtures";
-import { denyWebGl, expect, expectNoClipping, photograph, review, test } from "./support";
+import { denyWebGl, expect, photograph, reviewBothSizes, test } from "./support";
 import { Planner } from "./support/Planner";
 import { at, goTo } from "./support/racing";
 
@@ -46,18 +45,6 @@ const plan = {
   startKit: { kitId: kit.id, name: kit.name, items: [{ label: lamp.name }] },
 };
 
-async function reviewLargeAndSmall(page: Page, name: string, testId?: string) {
-  const size = page.viewportSize()!;
-  const show = () => testId && page.getByTestId(testId).last().scrollIntoViewIfNeeded();
-  await show();
-  await review(page, name);
-  await page.setViewportSize({ width: 320, height: 640 });
-  await show();
-  await photograph(page, `${name}-small`);
-  await expectNoClipping(page);
-  await page.setViewportSize(size);
-}
-
 test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and a nap", async ({
   phone,
   page,
@@ -71,7 +58,7 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await expect(phone.part("kit-status")).toContainText("2 of 2");
   await phone.goOffline();
   await page.getByRole("checkbox", { name: /Headlamp/ }).click();
-  await reviewLargeAndSmall(page, "start-kit", "carry");
+  await reviewBothSizes(page, "start-kit", { scrollTo: "carry" });
   await phone.relaunch();
   await page.getByRole("button", { name: plan.raceName }).click();
   await phone.tap("Start race");
@@ -80,11 +67,11 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
 
   await goTo(phone, { metres: [0, 2_100], minutes: [0, 21] });
   await expect(phone.button("Done")).toBeEnabled();
-  await reviewLargeAndSmall(page, "reminder");
+  await reviewBothSizes(page, "reminder");
   await phone.tap("Done");
   await goTo(phone, { metres: [2_100, 4_100], minutes: [21, 41] });
   await expect(phone.button("Skip all 2")).toBeEnabled();
-  await reviewLargeAndSmall(page, "backlog");
+  await reviewBothSizes(page, "backlog");
   await phone.tap("Skip all 2");
   await expect(phone.part("reminder-banner")).toBeHidden();
 
@@ -96,12 +83,12 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   );
   await expect(phone.part("carry").last()).toContainText(/Carry to Saddle.*\d × Drink/);
   await expect(phone.part("intake")).toContainText("115 kcalof 230 planned");
-  await reviewLargeAndSmall(page, "carry", "intake");
+  await reviewBothSizes(page, "carry", { scrollTo: "intake" });
   await phone.tap("Leave checkpoint");
 
   await goTo(phone, { metres: [5_000, 6_000], minutes: [52, 62] });
   await phone.tap(/Gel Due/);
-  await reviewLargeAndSmall(page, "rule");
+  await reviewBothSizes(page, "rule");
   await phone.tap("Mute for this run");
   await expect(phone.part("reminder-banner")).toBeHidden();
   await phone.tap("Run options");
@@ -111,17 +98,23 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await page.getByLabel("Name").fill("Broth");
   await phone.tap("Save");
   await expect(phone.button(/^Broth Every 40 min/)).toBeVisible();
-  await reviewLargeAndSmall(page, "rules");
+  await reviewBothSizes(page, "rules");
+  await phone.tap("Close");
+
+  await phone.tap("Run options");
+  await phone.tap("Starting kit");
+  await expect(phone.part("kit-status")).toHaveText("1 of 2 still to tick.");
+  await reviewBothSizes(page, "kit-in-the-run");
   await phone.tap("Close");
 
   await phone.tap("Run options");
   await phone.tap("Stops ahead");
   await phone.tap(/^Saddle 5 min/);
   await phone.tap("10 min longer");
-  await reviewLargeAndSmall(page, "stop");
+  await reviewBothSizes(page, "stop");
   await phone.tap("Save");
   await expect(phone.button("Saddle 15 min · was 5 min")).toBeVisible();
-  await reviewLargeAndSmall(page, "stops");
+  await reviewBothSizes(page, "stops");
   await phone.tap("Close");
 
   await expect(phone.part("run-delta")).toContainText("behind");
@@ -130,15 +123,17 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await expect(phone.part("cutoff-check")).toContainText("That pace makes every cutoff");
   for (let hours = 0; hours < 4; hours++) await phone.tap("1 h later");
   await expect(phone.part("cutoff-check")).toContainText(/River Crossing cutoff.*over/);
-  await reviewLargeAndSmall(page, "goal");
+  await reviewBothSizes(page, "goal", { inSight: [phone.part("cutoff-check"), phone.button("Save")] });
   for (let hours = 0; hours < 3; hours++) await phone.tap("1 h earlier");
   await phone.tap("Save");
   await expect(phone.part("run-delta")).toContainText("on plan");
   await phone.relaunch();
   await expect(phone.text("Against new plan")).toBeVisible();
-  await reviewLargeAndSmall(page, "new-plan");
+  await reviewBothSizes(page, "new-plan");
   await phone.tap("Run options");
-  await reviewLargeAndSmall(page, "plan-options");
+  await reviewBothSizes(page, "plan-options", {
+    inSight: [phone.button("Finish run"), phone.button("Drop out")],
+  });
   await phone.tap(/^Back to the original plan/);
   await expect(phone.text("Against plan")).toBeVisible();
   await phone.tap("Put the new plan back");
@@ -164,15 +159,17 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await phone.goBack();
 
   await phone.tap("Run options");
-  await phone.tap("I'm dropping out");
+  await phone.tap("Drop out");
+  await expect(phone.text("Drop out here?")).toBeVisible();
   await phone.tap("Drop out");
   await expect(phone.part("changed-plan")).toContainText("against the original, 4:00:00");
-  await reviewLargeAndSmall(page, "summary-new-plan");
+  await reviewBothSizes(page, "summary-new-plan");
+  await expect(phone.part("nap-taken")).toHaveText(/1 h 31 minFrom 07:02 · at 6\.0 km/);
   await expect(phone.part("reminder-tally")).toHaveText([
     /Gel1 done · 2 skipped · 0 missed/,
     /Broth1 done · 2 skipped/,
   ]);
-  await reviewLargeAndSmall(page, "summary-intake", "intake");
+  await reviewBothSizes(page, "summary-intake", { scrollTo: "intake" });
 });
 
 test("the planner names a rule's gear item and a kit, and keeps a deleted kit's list", async ({

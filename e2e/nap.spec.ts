@@ -1,12 +1,17 @@
 import type { Page } from "@playwright/test";
 import { straightPlan } from "@ultra/fixtures";
-import { denyWebGl, expect, review, test } from "./support";
+import { denyWebGl, expect, reviewBothSizes, test } from "./support";
 import { at, goTo } from "./support/racing";
 
 const PLAN = straightPlan({
   distanceM: 60_000,
   checkpoints: [
-    { name: "Ridge Hut", distanceM: 8_000, plannedStopS: 3 * 3_600 },
+    {
+      name: "Ridge Hut",
+      distanceM: 8_000,
+      plannedStopS: 3 * 3_600,
+      grabItems: [{ label: "Sleeping bag" }, { label: "Dry socks" }],
+    },
     {
       name: "Rucky Chucky",
       distanceM: 30_000,
@@ -42,13 +47,6 @@ const hear = (page: Page) =>
       isRinging: !!sound && sound.loop && !sound.paused && sound.duration > 0,
     };
   });
-
-async function reviewBothSizes(page: Page, name: string) {
-  await page.setViewportSize({ width: 320, height: 640 });
-  await review(page, `${name}-small`);
-  await page.setViewportSize({ width: 390, height: 844 });
-  if (process.env.SCREENSHOTS) await review(page, name);
-}
 
 test("a runner hears the race, is warned of the battery, and sleeps until woken @long", async ({
   phone,
@@ -97,7 +95,8 @@ test("a runner hears the race, is warned of the battery, and sleeps until woken 
     });
   await goTo(phone, { metres: [7_850, 8_000], minutes: [47, 48] });
   await goTo(phone, { metres: [8_000, 8_000], minutes: [48, 50] });
-  await reviewBothSizes(page, "nap-offer");
+  await expect(phone.part("run-alert")).toContainText("Alarm at 09:38");
+  await reviewBothSizes(page, "nap-offer", { inSight: [page.getByRole("checkbox", { name: /Dry socks/ })] });
   await expect(phone.button(/^Nap Sleep until/)).toBeAttached();
   await expect(phone.button("Nap")).toBeInViewport();
   await phone.tap("Nap");

@@ -13,7 +13,15 @@ import { Phone } from "./Phone";
 import { startServer, type StandInOptions } from "./startServer";
 import { TestClock } from "./TestClock";
 
-export { countPixels, denyWebGl, expectAccessible, expectNoClipping, photograph, review } from "./looks";
+export {
+  countPixels,
+  denyWebGl,
+  expectAccessible,
+  expectNoClipping,
+  photograph,
+  review,
+  reviewBothSizes,
+} from "./looks";
 export { createAccount, expect, type Account, Phone };
 
 interface TestFixtures {

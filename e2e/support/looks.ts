@@ -1,6 +1,6 @@
 import { join } from "node:path";
 import AxeBuilder from "@axe-core/playwright";
-import { expect, type Page } from "@playwright/test";
+import { expect, type Locator, type Page } from "@playwright/test";
 import sharp from "sharp";
 
 const SCHEMES = ["dark", "light"] as const;
@@ -71,6 +71,23 @@ export async function review(page: Page, name: string) {
   await photograph(page, name);
   await expectNoClipping(page);
   await expectAccessible(page);
+}
+
+/** At 390×844 and at 320×640, where all of `inSight` must show with no scroll. `scrollTo` is a test id. */
+export async function reviewBothSizes(
+  page: Page,
+  name: string,
+  { scrollTo, inSight = [] }: { scrollTo?: string; inSight?: Locator[] } = {},
+) {
+  const show = () => scrollTo && page.getByTestId(scrollTo).last().scrollIntoViewIfNeeded();
+  await show();
+  await review(page, name);
+  await page.setViewportSize({ width: 320, height: 640 });
+  await show();
+  await photograph(page, `${name}-small`);
+  await expectNoClipping(page);
+  for (const part of inSight) await expect(part).toBeInViewport({ ratio: 0.99 });
+  await page.setViewportSize({ width: 390, height: 844 });
 }
 
 /** Also spares tests that never look at the map the cost of drawing it in software. */

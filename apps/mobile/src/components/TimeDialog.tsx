@@ -2,7 +2,7 @@ import { clamp } from "@ultra/race-engine";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { StyleSheet } from "react-native";
-import { Button, Dialog, Row, SPACE, Text } from "../design-system";
+import { Button, Dialog, Row, SaveOrCancel, SPACE, Text } from "../design-system";
 import { useServices } from "../state/hooks";
 
 const STEPS = [
@@ -59,7 +59,7 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
   }
 
   return (
-    <Dialog title={title} onClose={onClose}>
+    <Dialog title={title} onClose={onClose} footer={<SaveOrCancel onSave={save} onCancel={onClose} />}>
       <Text color="muted">{message}</Text>
       <Text aria-live="polite" variant="figureXl" maxFontSizeMultiplier={1.3} style={styles.time}>
         {format(atMs)}
@@ -90,8 +90,6 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
         />
       )}
       {showEffect?.(atMs)}
-      <Button large label="Save" onPress={save} />
-      <Button large label="Cancel" variant="plain" onPress={onClose} />
     </Dialog>
   );
 }

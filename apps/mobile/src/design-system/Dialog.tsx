@@ -1,8 +1,9 @@
 import { RADIUS, SPACE, TARGET } from "@ultra/presentation";
 import { useEffect, useState, type ReactElement, type ReactNode } from "react";
-import { KeyboardAvoidingView, Modal, Platform, ScrollView } from "react-native";
+import { KeyboardAvoidingView, Modal, Platform, ScrollView, View } from "react-native";
+import { Button } from "./Button";
 import { IconButton } from "./IconButton";
-import { Row } from "./layout";
+import { Halves, Row } from "./layout";
 import { Text } from "./Text";
 import { themedStyles } from "./theme";
 
@@ -12,6 +13,8 @@ interface DialogProps {
   onClose: () => void;
   /** Puts Close beside the title, for a list whose end may be out of sight. */
   closable?: boolean;
+  /** Pinned below the content, which may scroll. */
+  footer?: ReactNode;
   children: ReactNode;
 }
 
@@ -34,7 +37,7 @@ function useTurnToShow(): boolean {
 }
 
 /** Shown for as long as it is mounted. */
-export function Dialog({ title, onClose, closable, children }: DialogProps): ReactElement {
+export function Dialog({ title, onClose, closable, footer, children }: DialogProps): ReactElement {
   const styles = useStyles();
   return (
     <Modal
@@ -46,24 +49,43 @@ export function Dialog({ title, onClose, closable, children }: DialogProps): Rea
       onRequestClose={onClose}
     >
       <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
-        <ScrollView
-          bounces={false}
-          keyboardShouldPersistTaps="handled"
-          style={styles.box}
-          contentContainerStyle={styles.content}
-        >
-          <Row>
-            <Text role="heading" variant="title" style={styles.title}>
-              {title}
-            </Text>
-            {closable && (
-              <IconButton icon="close" color="text" label="Close" onPress={onClose} style={styles.close} />
-            )}
-          </Row>
-          {children}
-        </ScrollView>
+        <View style={styles.box}>
+          <ScrollView
+            bounces={false}
+            keyboardShouldPersistTaps="handled"
+            style={styles.scroller}
+            contentContainerStyle={styles.content}
+          >
+            <Row>
+              <Text role="heading" variant="title" style={styles.title}>
+                {title}
+              </Text>
+              {closable && (
+                <IconButton icon="close" color="text" label="Close" onPress={onClose} style={styles.close} />
+              )}
+            </Row>
+            {children}
+          </ScrollView>
+          {footer ? <View style={styles.footer}>{footer}</View> : null}
+        </View>
       </KeyboardAvoidingView>
     </Modal>
+  );
+}
+
+/** A dialog's footer. */
+export function SaveOrCancel({
+  onSave,
+  onCancel,
+}: {
+  onSave: () => void;
+  onCancel: () => void;
+}): ReactElement {
+  return (
+    <Halves>
+      <Button large label="Cancel" variant="quiet" onPress={onCancel} />
+      <Button large label="Save" onPress={onSave} />
+    </Halves>
   );
 }
 
@@ -76,7 +98,7 @@ const useStyles = themedStyles((colors) => ({
     backgroundColor: colors.scrim,
   },
   box: {
-    flexGrow: 0,
+    overflow: "hidden",
     width: "100%",
     maxWidth: 420,
     maxHeight: "85%",
@@ -85,7 +107,9 @@ const useStyles = themedStyles((colors) => ({
     borderColor: colors.line,
     backgroundColor: colors.page,
   },
+  scroller: { flexGrow: 0 },
+  footer: { padding: SPACE.md, borderTopWidth: 1, borderTopColor: colors.line, backgroundColor: colors.card },
   title: { flex: 1 },
   close: { width: TARGET.race, height: TARGET.race, margin: -SPACE.md },
-  content: { gap: SPACE.md, padding: SPACE.xl },
+  content: { gap: SPACE.md, padding: SPACE.lg },
 }));

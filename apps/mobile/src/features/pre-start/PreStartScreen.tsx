@@ -1,17 +1,18 @@
 import { useState, type ReactElement } from "react";
 import { Button, PageHeading, Screen, showNotice, useAttempt } from "../../design-system";
 import type { ScreenProps } from "../../components/routes";
+import { StartKitList } from "../../components/StartKitList";
 import { Unopened } from "../../components/Unopened";
 import { useAppDispatch, useServices } from "../../state/hooks";
 import { usePlan } from "../../components/loaders";
-import { storeKitTicks } from "../../state/plans/kitTicks";
+import { takeKitTicksIntoRun } from "../../state/plans/kitTicks";
 import type { PreparedPlan } from "../../storage/journal/recording";
 import { beginRun } from "../../state/run/thunks";
 import { CheckItem, CheckList } from "./CheckList";
 import { NewerPlanCard } from "./NewerPlanCard";
 import { WHILE_USING_WARNING } from "./readinessChecks";
 import { isBeforeRaceDay, startTiming, type StartAnswers } from "./startChoice";
-import { StartCarry, StartKitList } from "./StartKit";
+import { StartCarry } from "./StartCarry";
 import { StartQuestionCard } from "./StartQuestionCard";
 import { TestReminderButton } from "./TestReminderButton";
 import { useReadiness } from "./useReadiness";
@@ -35,7 +36,7 @@ function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
       ...startTiming(plan, clock.nowMs(), answers),
     };
     await dispatch(beginRun(request));
-    if (plan?.startKit) dispatch(storeKitTicks(plan.id, [])).catch(reportError);
+    if (plan) dispatch(takeKitTicksIntoRun(plan.id)).catch(reportError);
     // The answer came too late for this screen to warn of it.
     if (firstAsking && (await location.access()) === "whileUsing")
       showNotice({
@@ -58,7 +59,7 @@ function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
       {plan && <WaitingLinkCard plan={plan} keepLink={keepLink} onChange={setKeepLink} />}
       {checks && <CheckList checks={checks} apply={apply} />}
       {plan && canNotify && <TestReminderButton />}
-      {plan?.startKit && <StartKitList planId={plan.id} copy={plan.startKit} />}
+      {plan?.startKit && <StartKitList listId={plan.id} copy={plan.startKit} />}
       {race && <StartCarry race={race} />}
     </Screen>
   );

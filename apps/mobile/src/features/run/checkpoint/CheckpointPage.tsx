@@ -1,6 +1,7 @@
 import { describeLight, formatElevation, formatKmOrMiles, joinFacts, momentName } from "@ultra/presentation";
 import type { CheckpointDetail, Race } from "@ultra/race-engine";
 import { useLayoutEffect, type ReactElement } from "react";
+import { useWindowDimensions } from "react-native";
 import { Column, ListCard, Panel, Pill, Row, Screen, Text } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
 import { DeadEnd } from "../DeadEnd";
@@ -17,6 +18,8 @@ import { NextLegCard } from "./NextLegCard";
 import { StatusCard } from "./StatusCard";
 import { StopActions } from "./StopActions";
 import { VisitCorrections } from "./VisitCorrections";
+
+const FITS_STATUS_AND_LISTS = 700;
 
 export function CheckpointPage({
   race,
@@ -41,8 +44,9 @@ export function CheckpointPage({
   }));
   const stage = useView(select, momentName);
   const light = useView((state) => select(state)?.light, describeLight);
+  const isCramped = useWindowDimensions().height < FITS_STATUS_AND_LISTS && view?.moment === "here";
   // In the station a banner takes the heading's place, so that the lists stay where they are.
-  const hasHeading = !isUnderBanner || view?.moment !== "here";
+  const hasHeading = !(isUnderBanner || isCramped) || view?.moment !== "here";
   const title = (hasHeading ? view?.title : view.checkpoint.name) ?? "Checkpoint";
   useLayoutEffect(() => navigation.setOptions({ title }), [navigation, title]);
   if (!view) {
@@ -94,11 +98,12 @@ export function CheckpointPage({
           </Row>
         </Column>
       )}
-      <StatusCard race={race} select={select} />
+      <StatusCard race={race} select={select} part={isCramped ? "clock" : undefined} />
       {light && <Panel tone="warning" icon="flashlight" title={light} />}
       {moment === "passed" && <VisitCorrections select={select} />}
       {moment !== "here" && notes}
       <Checklists select={select} />
+      {isCramped && <StatusCard race={race} select={select} part="rest" />}
       {moment === "here" && notes}
       <NextLegCard select={select} />
       <StopActions select={select} />

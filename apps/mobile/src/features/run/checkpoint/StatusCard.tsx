@@ -8,13 +8,14 @@ import { WayTo } from "../StretchProgress";
 import { useView, type Select } from "../useView";
 import { CutoffLine } from "../../../components/CutoffLine";
 
-export function StatusCard({
-  race,
-  select,
-}: {
+interface StatusCardProps {
   race: Race;
   select: Select<CheckpointDetail>;
-}): ReactElement | null {
+  /** On a short screen the station's lists go between its clock, with any cutoff in danger, and the rest. */
+  part?: "clock" | "rest";
+}
+
+export function StatusCard({ race, select, part }: StatusCardProps): ReactElement | null {
   const status = useView(
     (state) => {
       const detail = select(state);
@@ -26,13 +27,32 @@ export function StatusCard({
     moment === "next" || moment === "ahead" ? checkpoint.distanceM : null,
   );
   if (!status) return null;
-  const { lead, window, beside, stop, arrival, facts, cutoffs, advice } = status;
+  const { lead, window, beside, stop, arrival, facts, advice } = status;
+  const cutoffs = status.cutoffs.filter((cutoff) => !part || isThreatened(cutoff) === (part === "clock"));
+  const cutoffLines = cutoffs.map((cutoff, index) => (
+    <CutoffLine
+      key={index}
+      {...cutoff}
+      testID={cutoff === status.cutoffs[0] ? "checkpoint-cutoff" : undefined}
+    />
+  ));
+  if (part === "clock") {
+    return (
+      <Card>
+        <Figure {...lead} size="figureLg" testID="checkpoint-lead" />
+        {cutoffLines}
+      </Card>
+    );
+  }
+  if (part && !stop && !arrival && cutoffs.length + advice.length === 0) return null;
   return (
     <Card testID="checkpoint-status">
-      <Row wrap spread align="flex-start">
-        <Figure {...lead} size={window ? "figureLg" : "figureXl"} testID="checkpoint-lead" />
-        {beside && <Figure {...beside} size="figureLg" trailing />}
-      </Row>
+      {!part && (
+        <Row wrap spread align="flex-start">
+          <Figure {...lead} size={window ? "figureLg" : "figureXl"} testID="checkpoint-lead" />
+          {beside && <Figure {...beside} size="figureLg" trailing />}
+        </Row>
+      )}
       {window && <Figure {...window} size="figureLg" />}
       {(stop || arrival) && (
         <Column gap="xs">
@@ -49,10 +69,8 @@ export function StatusCard({
       )}
       {comingAtM === null ? facts.length > 0 && <Divider /> : <WayTo race={race} toM={comingAtM} />}
       {facts.length > 0 && <FigureRow figures={facts} />}
-      {cutoffs[0] && !isThreatened(cutoffs[0]) && <Divider />}
-      {cutoffs.map((cutoff, index) => (
-        <CutoffLine key={index} {...cutoff} testID={index === 0 ? "checkpoint-cutoff" : undefined} />
-      ))}
+      {!part && cutoffs[0] && !isThreatened(cutoffs[0]) && <Divider />}
+      {cutoffLines}
       {advice.map((line, index) => (
         <Text key={index} variant="figureSm" color="muted">
           {line}

@@ -2,13 +2,10 @@ import type { ReactElement } from "react";
 import { ListRow, useConfirm } from "../../../design-system";
 import { useCommand } from "../useCommand";
 
-/** `onPress` lets a menu close before the question opens. */
-export function DropOutRow({ onPress }: { onPress?: () => void }): ReactElement {
+export function useDropOut(): () => Promise<void> {
   const command = useCommand();
   const confirm = useConfirm();
-
-  async function dropOut(): Promise<void> {
-    onPress?.();
+  return async () => {
     const confirmed = await confirm({
       title: "Drop out here?",
       message:
@@ -19,7 +16,9 @@ export function DropOutRow({ onPress }: { onPress?: () => void }): ReactElement 
       guarded: true,
     });
     if (confirmed) command({ type: "finish", outcome: "unfinished" });
-  }
+  };
+}
 
-  return <ListRow icon="hand-left-outline" title="I'm dropping out" onPress={dropOut} />;
+export function DropOutRow(): ReactElement {
+  return <ListRow icon="hand-left-outline" title="I'm dropping out" onPress={useDropOut()} />;
 }

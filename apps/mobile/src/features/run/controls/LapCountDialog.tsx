@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
-import { Button, Dialog, Row, Text } from "../../../design-system";
+import { Button, Dialog, Row, SaveOrCancel, Text } from "../../../design-system";
 import { useCommand } from "../useCommand";
 
 interface LapCountDialogProps {
@@ -22,7 +22,7 @@ export function LapCountDialog({ completed, total, onClose }: LapCountDialogProp
   }
 
   return (
-    <Dialog title="Laps done" onClose={onClose}>
+    <Dialog title="Laps done" onClose={onClose} footer={<SaveOrCancel onSave={save} onCancel={onClose} />}>
       <Text color="muted">Add a lap that was missed in a pause or with no GPS, or take one off.</Text>
       <Text
         testID="lap-count"
@@ -51,8 +51,6 @@ export function LapCountDialog({ completed, total, onClose }: LapCountDialogProp
           style={styles.step}
         />
       </Row>
-      <Button large label="Save" onPress={save} />
-      <Button large label="Cancel" variant="plain" onPress={onClose} />
     </Dialog>
   );
 }

@@ -1,8 +1,10 @@
 import { useState, type ReactElement } from "react";
-import { Dialog, IconButton, ListCard, ListRow, Section } from "../../../design-system";
+import { Button, Dialog, Halves, IconButton, ListCard, ListRow, Section } from "../../../design-system";
 import { useAppNavigation } from "../../../components/routes";
+import { StartKitList } from "../../../components/StartKitList";
 import { useAppSelector } from "../../../state/hooks";
-import { selectReadout } from "../../../state/run/selectors";
+import { IN_THE_RUN } from "../../../state/plans/kitTicks";
+import { selectReadout, selectRecordedRun } from "../../../state/run/selectors";
 import { JustSlowRow, MessageCrewRow, selectIsShared, selectMayMessage } from "../crew/CrewRows";
 import { NapRow, selectMayNap } from "../nap/NapRow";
 import { GoalDialog } from "../replan/GoalDialog";
@@ -11,7 +13,7 @@ import { RulesDialog } from "../replan/RuleDialogs";
 import { StopsDialog } from "../replan/StopDialogs";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
-import { DropOutRow } from "./DropOutRow";
+import { useDropOut } from "./DropOutRow";
 import { LapCountDialog } from "./LapCountDialog";
 import { CutoffsDialog, StartTimeDialog, useStart } from "./StartDialogs";
 import { selectUndoName } from "./UndoKey";
@@ -21,14 +23,16 @@ export function RunOptions(): ReactElement | null {
   const navigation = useAppNavigation();
   const command = useCommand();
   const { confirmFinish, question } = useFinish();
-  const [shown, setShown] = useState<"options" | "startTime" | "cutoffs" | "lapCount" | PlanDialog | null>(
-    null,
-  );
+  const [shown, setShown] = useState<
+    "options" | "startTime" | "cutoffs" | "lapCount" | "kit" | PlanDialog | null
+  >(null);
   const start = useStart();
   const undoName = useView(selectUndoName, (name) => name);
   const laps = useView(selectReadout, ({ lap }) => lap && { completed: lap.completed, total: lap.total });
   const [mayMessage, isShared] = [useAppSelector(selectMayMessage), useAppSelector(selectIsShared)];
   const mayNap = useAppSelector(selectMayNap);
+  const kit = useAppSelector((state) => selectRecordedRun(state)?.race.plan?.startKit);
+  const dropOut = useDropOut();
   if (!start) return null;
 
   const close = (): void => setShown(null);
@@ -36,6 +40,12 @@ export function RunOptions(): ReactElement | null {
     close();
     action();
   };
+  const endings = (
+    <Halves>
+      {start.gunMs !== null && <Button large variant="quiet" label="Drop out" onPress={closeAnd(dropOut)} />}
+      <Button large variant="quiet" label="Finish run" onPress={closeAnd(confirmFinish)} />
+    </Halves>
+  );
 
   return (
     <>
@@ -47,7 +57,7 @@ export function RunOptions(): ReactElement | null {
         onPress={() => setShown("options")}
       />
       {shown === "options" && (
-        <Dialog closable title="Run options" onClose={close}>
+        <Dialog closable title="Run options" onClose={close} footer={endings}>
           {(undoName || mayNap || mayMessage) && (
             <ListCard>
               {undoName && (
@@ -87,6 +97,9 @@ export function RunOptions(): ReactElement | null {
                   onPress={() => setShown("lapCount")}
                 />
               )}
+              {kit && (
+                <ListRow icon="bag-handle-outline" title="Starting kit" onPress={() => setShown("kit")} />
+              )}
               <ListRow
                 icon="lock-closed-outline"
                 title="Lock screen"
@@ -97,8 +110,6 @@ export function RunOptions(): ReactElement | null {
                 title="History"
                 onPress={closeAnd(() => navigation.navigate("History"))}
               />
-              <ListRow icon="flag-outline" title="Finish run" onPress={closeAnd(confirmFinish)} />
-              {start.gunMs !== null && <DropOutRow onPress={close} />}
             </ListCard>
           </Section>
         </Dialog>
@@ -109,6 +120,11 @@ export function RunOptions(): ReactElement | null {
       {shown === "goal" && <GoalDialog onClose={close} />}
       {shown === "stops" && <StopsDialog onClose={close} />}
       {shown === "rules" && <RulesDialog onClose={close} />}
+      {shown === "kit" && kit && (
+        <Dialog closable title="Starting kit" onClose={close}>
+          <StartKitList listId={IN_THE_RUN} copy={kit} />
+        </Dialog>
+      )}
       {question}
     </>
   );

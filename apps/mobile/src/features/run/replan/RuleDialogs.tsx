@@ -3,7 +3,7 @@ import { readRules, type RuleEdit, type RuleReadout } from "@ultra/race-engine";
 import { LIMITS } from "@ultra/schema";
 import { useState, type ReactElement } from "react";
 import { FUEL_ICONS } from "../../../components/fuelIcons";
-import { Button, Column, Dialog, Field, ListCard, ListRow, Text } from "../../../design-system";
+import { Button, Column, Dialog, Field, ListCard, ListRow, SaveOrCancel, Text } from "../../../design-system";
 import { selectActiveRun } from "../../../state/run/selectors";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
@@ -31,7 +31,11 @@ function RuleForm({ rule, onClose }: { rule: RuleReadout; onClose: () => void })
   }
 
   return (
-    <Dialog title={rule.label} onClose={onClose}>
+    <Dialog
+      title={rule.label}
+      onClose={onClose}
+      footer={<SaveOrCancel onSave={() => save({})} onCancel={onClose} />}
+    >
       <Button
         large
         variant="quiet"
@@ -62,8 +66,6 @@ function RuleForm({ rule, onClose }: { rule: RuleReadout; onClose: () => void })
         returnKeyType="done"
         onChangeText={setLabel}
       />
-      <Button large label="Save" onPress={() => save({})} />
-      <Button large label="Cancel" variant="plain" onPress={onClose} />
     </Dialog>
   );
 }

@@ -1,7 +1,7 @@
 import { checkForecastCutoffs, describePlannedStop, formatClock } from "@ultra/presentation";
 import type { Checkpoint } from "@ultra/schema";
 import { useState, type ReactElement } from "react";
-import { Button, Dialog, ListCard, ListRow, Text } from "../../../design-system";
+import { Dialog, ListCard, ListRow, SaveOrCancel, Text } from "../../../design-system";
 import { useCommand } from "../useCommand";
 import { CutoffCheckLines } from "./CutoffCheckLines";
 import { MinutesStepper } from "./MinutesStepper";
@@ -27,7 +27,11 @@ function StopDialog({ checkpoint, onClose }: { checkpoint: Checkpoint; onClose: 
   }
 
   return (
-    <Dialog title={`Stop at ${checkpoint.name}`} onClose={onClose}>
+    <Dialog
+      title={`Stop at ${checkpoint.name}`}
+      onClose={onClose}
+      footer={<SaveOrCancel onSave={save} onCancel={onClose} />}
+    >
       <MinutesStepper
         minutes={Math.round(stopS / 60)}
         text={describePlannedStop(stopS)}
@@ -39,8 +43,6 @@ function StopDialog({ checkpoint, onClose }: { checkpoint: Checkpoint; onClose: 
         <Text color="muted">{`Later times move with it. The plan then finishes at ${trial.finish}.`}</Text>
       )}
       {trial && <CutoffCheckLines {...trial.check} />}
-      <Button large label="Save" onPress={save} />
-      <Button large label="Cancel" variant="plain" onPress={onClose} />
     </Dialog>
   );
 }

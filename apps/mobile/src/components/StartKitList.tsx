@@ -1,24 +1,21 @@
-import { describeCarry } from "@ultra/presentation";
-import { type Race, readCarry } from "@ultra/race-engine";
 import { kitAsPlanItems, type PlanItem, type StartKit } from "@ultra/schema";
-import { useMemo, useState, type ReactElement } from "react";
-import { CarryList } from "../../components/CarryList";
-import { CheckRow } from "../../components/CheckRow";
-import { useLoaded } from "../../components/loaders";
-import { Card, ListCard, Section, showNotice, Text } from "../../design-system";
-import { messageOf } from "../../lib/messageOf";
-import { selectLibrary } from "../../state/gear/slice";
-import { useAppDispatch, useAppSelector } from "../../state/hooks";
-import { readKitTicks, storeKitTicks } from "../../state/plans/kitTicks";
+import { useState, type ReactElement } from "react";
+import { CheckRow } from "./CheckRow";
+import { useLoaded } from "./loaders";
+import { ListCard, Section, showNotice, Text } from "../design-system";
+import { messageOf } from "../lib/messageOf";
+import { selectLibrary } from "../state/gear/slice";
+import { useAppDispatch, useAppSelector } from "../state/hooks";
+import { IN_THE_RUN, readKitTicks, storeKitTicks } from "../state/plans/kitTicks";
 
 /** An item whose quantity changes has to be counted again. */
 const keyOf = ({ label, qty }: PlanItem, index: number, items: PlanItem[]): string =>
   JSON.stringify([label, qty, items.slice(0, index).filter((other) => other.label === label).length]);
 
-export function StartKitList({ planId, copy }: { planId: string; copy: StartKit }): ReactElement | null {
+export function StartKitList({ listId, copy }: { listId: string; copy: StartKit }): ReactElement | null {
   const dispatch = useAppDispatch();
   const library = useAppSelector(selectLibrary);
-  const stored = useLoaded(readKitTicks(planId), planId);
+  const stored = useLoaded(readKitTicks(listId), listId);
   const [changed, setChanged] = useState<string[]>();
   const kit = copy.kitId ? library.kits[copy.kitId] : undefined;
   const items = kit ? kitAsPlanItems(kit, Object.values(library.items)) : copy.items;
@@ -31,7 +28,7 @@ export function StartKitList({ planId, copy }: { planId: string; copy: StartKit 
   function tick(key: string, checked: boolean): void {
     const next = keys.filter((other) => (other === key ? checked : ticked.includes(other)));
     setChanged(next);
-    dispatch(storeKitTicks(planId, next)).catch((error: unknown) =>
+    dispatch(storeKitTicks(listId, next)).catch((error: unknown) =>
       showNotice({ tone: "warning", title: "Couldn't save that tick", message: messageOf(error) }),
     );
   }
@@ -40,7 +37,7 @@ export function StartKitList({ planId, copy }: { planId: string; copy: StartKit 
     <Section title={`Kit: ${(kit ?? copy).name}`}>
       <Text testID="kit-status" aria-live="polite" variant="strong" color={leftCount > 0 ? "muted" : "ahead"}>
         {leftCount > 0
-          ? `${leftCount} of ${items.length} still to tick. You can start anyway.`
+          ? `${leftCount} of ${items.length} still to tick.${listId === IN_THE_RUN ? "" : " You can start anyway."}`
           : "All packed"}
       </Text>
       <ListCard>
@@ -55,17 +52,5 @@ export function StartKitList({ planId, copy }: { planId: string; copy: StartKit 
         ))}
       </ListCard>
     </Section>
-  );
-}
-
-export function StartCarry({ race }: { race: Race }): ReactElement | null {
-  const carry = useMemo(() => readCarry(race, null, -1, 0), [race]);
-  const lists = carry ? describeCarry(carry) : [];
-  return lists.length === 0 ? null : (
-    <Card>
-      {lists.map((list) => (
-        <CarryList key={list.title + list.note} {...list} />
-      ))}
-    </Card>
   );
 }
