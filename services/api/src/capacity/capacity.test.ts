@@ -113,15 +113,16 @@ test("housekeeping finishes an erasure or a save that a stopped server left, and
       [
         `points WHERE run_id = '${run.id}'`,
         "photos WHERE user_id IS NULL",
+        "plans WHERE user_id IS NULL",
         "plan_routes WHERE plan_id IS NULL",
       ].map(countOf),
     );
-  assert.deepEqual(await left(), [2_500, 1, 1]);
+  assert.deepEqual(await left(), [2_500, 1, 1, 0]);
   await sweep(api.app);
-  assert.deepEqual(await left(), [0, 0, 1]);
+  assert.deepEqual(await left(), [0, 0, 0, 1]);
   api.advanceClock(1);
   await sweep(api.app);
-  assert.deepEqual(await left(), [0, 0, 0]);
+  assert.deepEqual(await left(), [0, 0, 0, 0]);
 });
 
 test("past a quota, more is refused by name and nothing is stored, and the newest position still goes", async () => {

@@ -11,7 +11,7 @@ export function busy(): Refusal {
   });
 }
 
-/** Gives each account a queue of its own. */
+/** Gives each account a queue of its own, so that followers never wait behind more of its work than this. */
 export function limitEachAccount(concurrency: number): InAccountsTurn {
   const queues = new Map<string, { limit: LimitFunction; jobs: number }>();
   return (userId, work) => {

@@ -35,6 +35,7 @@ export async function eraseRoute(db: Database, id: string): Promise<void> {
 export async function eraseLeftovers({ db, now }: Context): Promise<void> {
   const runs = await db.query<{ id: string }>("SELECT id FROM runs WHERE user_id IS NULL");
   for (const { id } of runs) await eraseRun(db, id);
+  await eraseInSlices(db, "plans WHERE user_id IS NULL", [], 1);
   const routes = await db.query<{ id: string }>(
     "SELECT id FROM plan_routes WHERE plan_id IS NULL AND (draft_until IS NULL OR draft_until < $1)",
     [now()],

@@ -3,6 +3,10 @@ import { LRUCache } from "lru-cache";
 import { onlyRow, type Queryable } from "../database/database";
 import { Refusal } from "../http/errors";
 
+const RUN_BYTES = ["arrivals", "splits", "summary"]
+  .map((column) => `coalesce(pg_column_size(${column}), 0)`)
+  .join(" + ");
+
 /** What one account may store. Ten years of running 15 hours a week make 28 million points in 3,650 runs. */
 const QUOTAS = {
   plans: { max: 2_000, unit: "plans", used: "count(*) FROM plans" },
@@ -15,7 +19,7 @@ const QUOTAS = {
   runSize: {
     max: 500,
     unit: "MB of run summaries",
-    used: `sum(pg_column_size(results)) / ${MEGABYTE}.0 FROM runs`,
+    used: `sum(${RUN_BYTES}) / ${MEGABYTE}.0 FROM runs`,
   },
   runPlanSize: {
     max: 100,

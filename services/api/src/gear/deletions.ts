@@ -1,5 +1,4 @@
 import type { Queryable } from "../database/database";
-import { unlinkGear } from "../plans/unlinkGear";
 import { type LockedLibrary, SELECTED, type Selection, selectionParams } from "./revisions";
 
 /** Ten times the items that an account may hold. Without a limit, deletions alone could fill the disk. */
@@ -17,7 +16,6 @@ export async function deleteFromLibrary(library: LockedLibrary, ids: string[]): 
        SELECT revision FROM gear_deletions WHERE user_id = $1 ORDER BY revision DESC OFFSET $2 LIMIT 1)`,
     [userId, DELETIONS_REMEMBERED],
   );
-  await unlinkGear(tx, userId, ids);
   await tx.query("DELETE FROM gear_items WHERE user_id = $1 AND id = ANY($2)", [userId, ids]);
   await tx.query("DELETE FROM kits WHERE user_id = $1 AND id = ANY($2)", [userId, ids]);
 }

@@ -7,16 +7,21 @@ import {
   importedGearSchema,
 } from "@ultra/schema";
 import { spendAllowance } from "../auth/allowances";
+import { limitEachAccount } from "../capacity/fairShares";
 import { type ApiPlugin, publicUrl } from "../context";
 import { readItems } from "./itemStore";
 import { syncLibrary } from "./syncLibrary";
 
 export const gearRoutes: ApiPlugin = async (app) => {
+  const inAccountsTurn = limitEachAccount(1);
+
   app.get(
     "/v1/gear",
     { schema: { summary: "List the gear library", response: { 200: gearListSchema } } },
     async (request) => ({
-      items: await readItems(app.db, { userId: request.userId, since: 0, ids: [] }, publicUrl(request, "")),
+      items: await inAccountsTurn(request.userId, () =>
+        readItems(app.db, { userId: request.userId, since: 0, ids: [] }, publicUrl(request, "")),
+      ),
     }),
   );
 
@@ -30,7 +35,10 @@ export const gearRoutes: ApiPlugin = async (app) => {
         response: { 200: gearChangesSchema },
       },
     },
-    (request) => syncLibrary(app, request.userId, request.body, publicUrl(request, "")),
+    (request) =>
+      inAccountsTurn(request.userId, () =>
+        syncLibrary(app, request.userId, request.body, publicUrl(request, "")),
+      ),
   );
 
   app.post(

@@ -3,18 +3,20 @@ import { enforceQuotas } from "../capacity/quotas";
 import type { Context } from "../context";
 import { readKits, saveKits } from "../kits/kitStore";
 import { settlePhotos } from "../photos/photoStore";
+import { unlinkGear } from "../plans/unlinkGear";
 import { deleteFromLibrary, readDeletedIds } from "./deletions";
 import { readItems, saveItems } from "./itemStore";
 import { lockLibrary } from "./revisions";
 
 /** Takes a phone's edits and returns what it lacks. Repeating a request changes nothing. */
-export function syncLibrary(
+export async function syncLibrary(
   { db, now }: Context,
   userId: string,
   { since, items, kits, deletedIds }: GearSyncRequest,
   origin: string,
 ): Promise<GearChanges> {
   const ids = [...items, ...kits].map(({ id }) => id).concat(deletedIds);
+  if (deletedIds.length > 0) await unlinkGear(db, userId, deletedIds);
   return db.transaction(async (tx) => {
     const stored = await lockLibrary(tx, userId, null);
     const library = ids.length > 0 ? await lockLibrary(tx, userId, now()) : stored;

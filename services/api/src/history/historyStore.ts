@@ -1,4 +1,5 @@
 import {
+  type HistoryEntry,
   type HistoryPage,
   type PlanContent,
   type RunInput,
@@ -19,20 +20,29 @@ interface FinishedRow {
   started_at: Date;
   ended_at: Date | null;
   results: Partial<RunInput>;
+  arrivals?: RunInput["arrivals"] | null;
+  splits?: RunInput["splits"] | null;
   /** These two are read only for a run that has no summary. */
   readout: Partial<SharedReadout> | null;
   plan: Partial<PlanContent> | null;
 }
 
-const selectFinished = (results: string, plan: string): string => `
-  SELECT runs.id, started_at, ended_at, ${results} AS results,
-    CASE WHEN NOT results ? 'summary' THEN readout - 'checkpoints' END AS readout,
-    (SELECT ${plan} FROM plans WHERE plans.id = plan_id AND plans.user_id = $1 AND NOT results ? 'summary') AS plan
+const selectFinished = (columns: string, plan: string): string => `
+  SELECT runs.id, started_at, ended_at, results, ${columns},
+    CASE WHEN history_entry IS NULL THEN readout - 'checkpoints' END AS readout,
+    (SELECT ${plan} FROM plans WHERE plans.id = plan_id AND plans.user_id = $1 AND history_entry IS NULL) AS plan
   FROM runs WHERE ${IN_HISTORY}`;
 
-/** A run that was sent without a summary gets as much of one as its totals and its plan give. */
-function summaryOf({ started_at, ended_at, results, readout, plan }: FinishedRow): StoredSummary {
-  if (results.summary) return results.summary;
+/** For a run that was sent without a summary: as much of one as its totals and its plan give. */
+function makeSummary({
+  started_at,
+  ended_at,
+  results,
+  arrivals,
+  splits,
+  readout,
+  plan,
+}: FinishedRow): StoredSummary {
   const [startedAtMs, endedAtMs] = [started_at.getTime(), (ended_at ?? started_at).getTime()];
   const checkpoints = new Map(plan?.checkpoints?.map((checkpoint) => [checkpoint.id, checkpoint]));
   return {
@@ -49,8 +59,8 @@ function summaryOf({ started_at, ended_at, results, readout, plan }: FinishedRow
     outcome: results.outcome,
     isOpenEnded: plan?.lapIntervalMin !== undefined,
     lapDurationsS: [],
-    splits: { metric: results.splits ?? [], imperial: [] },
-    arrivals: (results.arrivals ?? []).flatMap(({ checkpointId, arrivedAt, source }) => {
+    splits: { metric: splits ?? [], imperial: [] },
+    arrivals: (arrivals ?? []).flatMap(({ checkpointId, arrivedAt, source }) => {
       const checkpoint = checkpoints.get(checkpointId);
       if (!checkpoint) return [];
       const visit = { arrivedAtMs: Date.parse(arrivedAt), leftAtMs: null, source, estimated: false };
@@ -73,9 +83,8 @@ export async function readHistoryPage(
   { after, limit }: { after?: string; limit: number },
 ): Promise<HistoryPage> {
   const [startMs, id] = after?.split("_") ?? [];
-  const totals = "results - 'arrivals' - 'splits' #- '{summary,arrivals}' #- '{summary,splits}'";
-  const rows = await db.query<FinishedRow>(
-    `${selectFinished(totals, "content - 'checkpoints' - 'tasks' - 'fuelingRules'")}
+  const rows = await db.query<FinishedRow & { history_entry: HistoryEntry | null }>(
+    `${selectFinished("history_entry", "plans.summary")}
        AND ($2::timestamptz IS NULL OR (started_at, runs.id) < ($2, $3::uuid))
      ORDER BY started_at DESC, runs.id DESC LIMIT $4`,
     [userId, startMs && new Date(Number(startMs)), id, limit + 1],
@@ -83,7 +92,7 @@ export async function readHistoryPage(
   const last = rows.length > limit ? rows[limit - 1] : undefined;
   return {
     runs: rows.slice(0, limit).map((row) => {
-      const entry = toHistoryEntry(row.id, summaryOf(row));
+      const entry = row.history_entry ?? toHistoryEntry(row.id, makeSummary(row));
       return { ...entry, laps: row.results.laps ?? entry.laps };
     }),
     next: last ? `${last.started_at.getTime()}_${last.id}` : null,
@@ -91,12 +100,12 @@ export async function readHistoryPage(
 }
 
 export async function readSummary(db: Queryable, { id, userId }: Owned): Promise<StoredSummary> {
-  const [row] = await db.query<FinishedRow>(`${selectFinished("results", "content")} AND runs.id = $2`, [
-    userId,
-    id,
-  ]);
+  const [row] = await db.query<FinishedRow & { summary: StoredSummary | null }>(
+    `${selectFinished("summary, arrivals, splits", "content::json")} AND runs.id = $2`,
+    [userId, id],
+  );
   if (!row) throw notFound("run");
-  return summaryOf(row);
+  return row.summary ?? makeSummary(row);
 }
 
 export async function readThinnedTrack(db: Queryable, { id, userId }: Owned): Promise<ThinnedTrack> {

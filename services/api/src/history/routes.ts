@@ -6,6 +6,7 @@ import {
   wholeNumberBetween,
 } from "@ultra/schema";
 import { z } from "zod";
+import { limitEachAccount } from "../capacity/fairShares";
 import { type ApiPlugin, idParamsSchema as params, owned } from "../context";
 import { listDeletedRuns, readHistoryPage, readSummary, readThinnedTrack } from "./historyStore";
 
@@ -18,6 +19,8 @@ const pageQuerySchema = z.object({
 });
 
 export const historyRoutes: ApiPlugin = async (app) => {
+  const inAccountsTurn = limitEachAccount(1);
+
   app.get(
     "/v1/history",
     {
@@ -27,19 +30,19 @@ export const historyRoutes: ApiPlugin = async (app) => {
         response: { 200: historyPageSchema },
       },
     },
-    ({ userId, query }) => readHistoryPage(app.db, userId, query),
+    ({ userId, query }) => inAccountsTurn(userId, () => readHistoryPage(app.db, userId, query)),
   );
 
   app.get(
     "/v1/history/deleted",
     { schema: { summary: "List the finished runs that were deleted", response: { 200: deletedRunsSchema } } },
-    async ({ userId }) => ({ ids: await listDeletedRuns(app.db, userId) }),
+    async ({ userId }) => ({ ids: await inAccountsTurn(userId, () => listDeletedRuns(app.db, userId)) }),
   );
 
   app.get(
     "/v1/history/:id",
     { schema: { summary: "Read a finished run's summary", params, response: { 200: storedSummarySchema } } },
-    (request) => readSummary(app.db, owned(request)),
+    (request) => inAccountsTurn(request.userId, () => readSummary(app.db, owned(request))),
   );
 
   app.get(
@@ -51,6 +54,6 @@ export const historyRoutes: ApiPlugin = async (app) => {
         response: { 200: thinnedTrackSchema },
       },
     },
-    (request) => readThinnedTrack(app.db, owned(request)),
+    (request) => inAccountsTurn(request.userId, () => readThinnedTrack(app.db, owned(request))),
   );
 };

@@ -24,39 +24,45 @@ export function streamPlan(
 }
 
 export async function listPlans(db: Queryable, userId: string): Promise<PlanSummary[]> {
-  const rows = await db.query<{ summary: Omit<PlanSummary, "updatedAt">; updated_at: Date }>(
-    `SELECT updated_at, (content - 'checkpoints' - 'fuelingRules' - 'tasks' - 'pastResults' - 'startKit' - 'waypoints') ||
-       jsonb_build_object('id', id, 'checkpointCount', jsonb_array_length(content -> 'checkpoints')) AS summary
-     FROM plans WHERE user_id = $1 ORDER BY start_time DESC, id`,
+  const rows = await db.query<Pick<PreparedPlan, "summary"> & { id: string; updated_at: Date }>(
+    "SELECT id, summary, updated_at FROM plans WHERE user_id = $1 ORDER BY start_time DESC, id",
     [userId],
   );
-  return rows.map((row) => ({ ...row.summary, updatedAt: row.updated_at.toISOString() }));
+  return rows.map(({ id, summary, updated_at }) => ({ ...summary, id, updatedAt: updated_at.toISOString() }));
 }
 
 export async function readPlan(db: Database, { id, userId }: Owned): Promise<Readable> {
-  const [row] = await db.query<StoredRoute & { content_json: string; updated_at: Date }>(
-    `SELECT content::text AS content_json, updated_at, route_id, part_count, json AS first_part
+  const [row] = await db.query<StoredRoute & { content: string; updated_at: Date }>(
+    `SELECT content, updated_at, route_id, part_count, json AS first_part
      FROM plans JOIN plan_routes ON plan_id = plans.id JOIN plan_route_parts ON route_id = plan_routes.id
      WHERE plans.id = $1 AND user_id = $2 AND part = 0`,
     [id, userId],
   );
   if (!row) throw notFound("plan");
-  return streamPlan({ id, userId, updatedAt: row.updated_at }, row.content_json, readRouteParts(db, row));
+  return streamPlan({ id, userId, updatedAt: row.updated_at }, row.content, readRouteParts(db, row));
 }
 
 async function saveContent(
   tx: Queryable,
   plan: Owned,
-  { contentJson, startTime }: PreparedPlan,
+  { contentJson, summary }: PreparedPlan,
   change: { at: Date; hasNewRoute: boolean },
 ): Promise<Date> {
   const [row] = await tx.query<{ updated_at: Date }>(
-    `INSERT INTO plans (id, user_id, content, start_time, updated_at) VALUES ($1, $2, $3, $4, $5)
-     ON CONFLICT (id) DO UPDATE SET content = excluded.content, start_time = $4,
+    `INSERT INTO plans (id, user_id, content, start_time, updated_at, summary) VALUES ($1, $2, $3, $4, $5, $7)
+     ON CONFLICT (id) DO UPDATE SET content = excluded.content, summary = $7, start_time = $4,
        updated_at = CASE WHEN plans.content = excluded.content AND NOT $6
          THEN plans.updated_at ELSE greatest($5, plans.updated_at + interval '1 millisecond') END
      WHERE plans.user_id = $2 RETURNING updated_at`,
-    [plan.id, plan.userId, contentJson, new Date(startTime), change.at, change.hasNewRoute],
+    [
+      plan.id,
+      plan.userId,
+      contentJson,
+      new Date(summary.startTime),
+      change.at,
+      change.hasNewRoute,
+      JSON.stringify(summary),
+    ],
   );
   if (!row) throw notFound("plan");
   await rescheduleLinksOfPlan(tx, plan, change.at);

@@ -72,9 +72,10 @@ test("the list has the latest start first, with counts in place of routes and ch
 test("updatedAt stays on a repeat, and grows with a change even if the clock went back", async () => {
   const user = await api.signUp();
   const { path } = await createPlan(user);
-  const { updatedAt } = await bodyOf(user.get(path));
+  const { updatedAt, ...stored } = await bodyOf(user.get(path));
   api.advanceClock(60_000);
-  assert.equal((await bodyOf(user.put(path, shortPlan()))).updatedAt, updatedAt);
+  for (const repeat of [shortPlan(), stored])
+    assert.equal((await bodyOf(user.put(path, repeat))).updatedAt, updatedAt);
   api.advanceClock(-120_000);
   assert.ok((await bodyOf(user.put(path, shortPlan({ routeGeo: [] })))).updatedAt > updatedAt);
 });

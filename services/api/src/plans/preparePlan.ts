@@ -5,6 +5,8 @@ import {
   listProblems,
   type PlanContent,
   planInputSchema,
+  type PlanSummary,
+  planSummarySchema,
   routePointSchema,
 } from "@ultra/schema";
 import { DateTime } from "luxon";
@@ -14,12 +16,14 @@ import { z } from "zod";
 export interface PreparedPlan {
   /** Everything but the route. */
   contentJson: string;
-  startTime: string;
+  summary: Omit<PlanSummary, "id" | "updatedAt">;
   routeJson: Uint8Array;
   routeSha256: Uint8Array;
 }
 
 type Preparation = PreparedPlan | { problems: FieldProblem[] } | "too many parts" | "not JSON";
+
+const summarySchema = planSummarySchema.omit({ id: true, updatedAt: true });
 
 let compiled: { plan: typeof planInputSchema; point: typeof routePointSchema } | undefined;
 
@@ -51,11 +55,12 @@ export function preparePlan(json: Uint8Array): Preparation {
   const result = compiled.plan.safeParse(body);
   if (!result.success) return { problems: listProblems(result.error) };
 
-  const { routeGeo, ...content } = result.data;
+  const { routeGeo, utcOffsetMin: givenOffsetMin, ...given } = result.data;
+  const content = { ...given, utcOffsetMin: utcOffsetMin(given) ?? givenOffsetMin };
   const routeJson = new TextEncoder().encode(JSON.stringify(routeGeo));
   return {
-    contentJson: JSON.stringify({ ...content, utcOffsetMin: utcOffsetMin(content) ?? content.utcOffsetMin }),
-    startTime: content.startTime,
+    contentJson: JSON.stringify(content),
+    summary: summarySchema.parse({ ...content, checkpointCount: content.checkpoints.length }),
     routeJson,
     routeSha256: createHash("sha256").update(routeJson).digest(),
   };

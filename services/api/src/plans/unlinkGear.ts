@@ -1,7 +1,8 @@
 import type { PlanContent, PlanItem } from "@ultra/schema";
-import type { Queryable } from "../database/database";
+import type { Owned } from "../context";
+import type { Database, Queryable } from "../database/database";
 
-type Linked = Pick<PlanContent, "checkpoints" | "fuelingRules" | "startKit">;
+const LINKED_ID = /(?<="(gearItemId|kitId)": ?")[^"]*/g;
 
 function readKitAsItems(tx: Queryable, userId: string, kitId: string): Promise<PlanItem[]> {
   return tx.query<PlanItem>(
@@ -12,33 +13,40 @@ function readKitAsItems(tx: Queryable, userId: string, kitId: string): Promise<P
   );
 }
 
-/** Leaves what plans took from these items and kits as plain text. Call it while the kits are still there. */
-export async function unlinkGear(tx: Queryable, userId: string, ids: string[]): Promise<void> {
-  if (ids.length === 0) return;
-  const gone = new Set<string | undefined>(ids);
-  const plans = await tx.query<{ id: string; parts: Linked }>(
-    `SELECT id, jsonb_strip_nulls(jsonb_build_object('checkpoints', content -> 'checkpoints',
-       'fuelingRules', content -> 'fuelingRules', 'startKit', content -> 'startKit')) AS parts
-     FROM plans WHERE user_id = $1 ORDER BY id FOR NO KEY UPDATE`,
-    [userId],
+async function unlinkFromPlan(
+  tx: Queryable,
+  { id, userId }: Owned,
+  isGone: (id?: string) => boolean,
+): Promise<void> {
+  const [row] = await tx.query<{ content: string }>(
+    "SELECT content FROM plans WHERE id = $1 FOR NO KEY UPDATE",
+    [id],
   );
-  for (const { id, parts } of plans) {
-    const { checkpoints, fuelingRules, startKit } = parts;
-    const losesKit = !!startKit?.kitId && gone.has(startKit.kitId.toLowerCase());
-    if (losesKit) {
-      const items = await readKitAsItems(tx, userId, startKit.kitId!);
-      parts.startKit = { name: startKit.name, items: items.length > 0 ? items : startKit.items };
-    }
-    const linked = [
-      ...checkpoints.flatMap(({ grabItems, dropBagItems }) => [...grabItems, ...dropBagItems]),
-      ...fuelingRules,
-      ...(parts.startKit?.items ?? []),
-    ].filter(({ gearItemId }) => gone.has(gearItemId?.toLowerCase()));
-    if (linked.length === 0 && !losesKit) continue;
-    for (const item of linked) delete item.gearItemId;
-    await tx.query(
-      "UPDATE plans SET content = content || $2, updated_at = updated_at + interval '1 millisecond' WHERE id = $1",
-      [id, JSON.stringify(parts)],
-    );
+  if (!row?.content.match(LINKED_ID)?.some(isGone)) return;
+  const plan = JSON.parse(row.content) as PlanContent;
+  const { checkpoints, fuelingRules, startKit } = plan;
+  if (startKit?.kitId && isGone(startKit.kitId)) {
+    const items = await readKitAsItems(tx, userId, startKit.kitId);
+    plan.startKit = { name: startKit.name, items: items.length > 0 ? items : startKit.items };
   }
+  const linked = [
+    ...checkpoints.flatMap(({ grabItems, dropBagItems }) => [...grabItems, ...dropBagItems]),
+    ...fuelingRules,
+    ...(plan.startKit?.items ?? []),
+  ];
+  for (const item of linked) if (isGone(item.gearItemId)) item.gearItemId = undefined;
+  await tx.query(
+    "UPDATE plans SET content = $2, updated_at = updated_at + interval '1 millisecond' WHERE id = $1",
+    [id, JSON.stringify(plan)],
+  );
+}
+
+/**
+ * Leaves what plans took from these items and kits as plain text. Call it while the kits are still there. It goes a
+ * plan at a time, so that followers get between.
+ */
+export async function unlinkGear(db: Database, userId: string, ids: string[]): Promise<void> {
+  const gone = new Set<string | undefined>(ids);
+  for (const { id } of await db.query<{ id: string }>("SELECT id FROM plans WHERE user_id = $1", [userId]))
+    await db.transaction((tx) => unlinkFromPlan(tx, { id, userId }, (id) => gone.has(id?.toLowerCase())));
 }

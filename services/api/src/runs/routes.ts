@@ -10,7 +10,7 @@ import {
 import { MEGABYTE } from "@ultra/schema/units";
 import { z } from "zod";
 import { rememberSessions } from "../auth/rememberedSessions";
-import { shareFairly } from "../capacity/fairShares";
+import { limitEachAccount, shareFairly } from "../capacity/fairShares";
 import { type ApiPlugin, idParamsSchema as params, NO_CONTENT, owned } from "../context";
 import { sendJsonText } from "../http/json";
 import { admitUploads } from "./admitUploads";
@@ -30,6 +30,7 @@ const pageQuerySchema = z.object({
 export const runRoutes: ApiPlugin = async (app) => {
   const sessions = rememberSessions();
   const admit = admitUploads(app);
+  const inAccountsTurn = limitEachAccount(1);
   const inTurnToRead = shareFairly(app.db.bulk, LONGEST_WAIT_FOR_PAGE_MS);
 
   app.get(
@@ -40,13 +41,13 @@ export const runRoutes: ApiPlugin = async (app) => {
         response: { 200: z.array(runSchema) },
       },
     },
-    ({ userId }) => listRuns(app.db, userId),
+    ({ userId }) => inAccountsTurn(userId, () => listRuns(app.db, userId)),
   );
 
   app.get(
     "/v1/runs/:id",
     { schema: { summary: "Read a run", params, response: { 200: runSchema } } },
-    (request) => readRun(app.db, owned(request)),
+    (request) => inAccountsTurn(request.userId, () => readRun(app.db, owned(request))),
   );
 
   app.put(
@@ -60,7 +61,7 @@ export const runRoutes: ApiPlugin = async (app) => {
         response: { 200: runSchema },
       },
     },
-    (request) => saveRun(app, owned(request), request.body),
+    (request) => inAccountsTurn(request.userId, () => saveRun(app, owned(request), request.body)),
   );
 
   app.delete(

@@ -1,4 +1,4 @@
-import { type Run, RUN_DELETED, type RunInput } from "@ultra/schema";
+import { type Run, RUN_DELETED, type RunInput, toHistoryEntry } from "@ultra/schema";
 import { eraseRun } from "../capacity/leftovers";
 import { enforceQuotas } from "../capacity/quotas";
 import type { Context, Owned } from "../context";
@@ -15,7 +15,9 @@ export const STAGE: Record<Run["state"], number> = {
   discarded: 3,
 };
 
-const RUN_COLUMNS = "id, user_id, plan_id, state, started_at, ended_at, point_count";
+const RUN_COLUMNS = "id, user_id, plan_id, state, started_at, ended_at, point_count, results";
+/** As many as an account may hold. Without a limit, deletions alone could fill the disk. */
+const DELETIONS_REMEMBERED = 20_000;
 
 interface RunRow {
   id: string;
@@ -25,7 +27,9 @@ interface RunRow {
   started_at: Date | null;
   ended_at: Date | null;
   point_count: number;
-  results: Omit<RunInput, "state" | "planId" | "startedAt" | "endedAt" | "summary">;
+  results: Pick<Run, "outcome" | "elapsedS" | "distanceM" | "elevGainM" | "elevLossM" | "laps">;
+  arrivals?: Run["arrivals"] | null;
+  splits?: Run["splits"] | null;
   has_summary?: boolean | null;
 }
 
@@ -39,14 +43,15 @@ function toRun(row: RunRow): Run {
     endedAt: row.ended_at?.toISOString(),
     pointCount: row.point_count,
     hasSummary: row.has_summary ?? undefined,
+    arrivals: row.arrivals ?? undefined,
+    splits: row.splits ?? undefined,
     ...row.results,
   };
 }
 
 export async function listRuns(db: Queryable, userId: string): Promise<Run[]> {
   const rows = await db.query<RunRow>(
-    `SELECT ${RUN_COLUMNS}, results - 'arrivals' - 'splits' - 'summary' AS results,
-       CASE WHEN state = 'finished' THEN results ? 'summary' END AS has_summary
+    `SELECT ${RUN_COLUMNS}, CASE WHEN state = 'finished' THEN summary IS NOT NULL END AS has_summary
      FROM runs WHERE user_id = $1 ORDER BY started_at DESC, id`,
     [userId],
   );
@@ -55,7 +60,7 @@ export async function listRuns(db: Queryable, userId: string): Promise<Run[]> {
 
 export async function readRun(db: Queryable, { id, userId }: Owned): Promise<Run> {
   const [row] = await db.query<RunRow>(
-    `SELECT ${RUN_COLUMNS}, results - 'summary' AS results FROM runs WHERE id = $1 AND user_id = $2`,
+    `SELECT ${RUN_COLUMNS}, arrivals, splits FROM runs WHERE id = $1 AND user_id = $2`,
     [id, userId],
   );
   if (!row) throw notFound("run");
@@ -74,15 +79,17 @@ export async function lockRun(tx: Queryable, { id, userId }: Owned): Promise<Run
 
 /** Changes a locked run. Fields that are left out keep their values. */
 export async function updateRun(tx: Queryable, run: Owned, input: RunInput, now: Date): Promise<void> {
-  const { state, planId, startedAt, endedAt, ...results } = input;
+  const { state, planId, startedAt, endedAt, arrivals, splits, summary, ...totals } = input;
   const [start, end] = [startedAt, endedAt].map((time) => time && new Date(time));
+  const jsons = [totals, arrivals, splits, summary, summary && toHistoryEntry(run.id, summary)];
   await tx.query(
     `UPDATE runs SET state = $2, plan_id = coalesce($3, plan_id),
        started_at = coalesce($4, started_at), ended_at = coalesce($5, ended_at),
        finished_at = CASE WHEN $2 = 'finished' THEN least(finished_at, $5, $6) END,
-       results = results || $7, revision = revision + 1
+       results = results || $7, arrivals = coalesce($8, arrivals), splits = coalesce($9, splits),
+       summary = coalesce($10, summary), history_entry = coalesce($11, history_entry), revision = revision + 1
      WHERE id = $1`,
-    [run.id, state, planId, start, end, now, JSON.stringify(results)],
+    [run.id, state, planId, start, end, now, ...jsons.map((value) => JSON.stringify(value))],
   );
   await rescheduleLinkOfRun(tx, run, now);
 }
@@ -118,5 +125,10 @@ export async function deleteRun(db: Database, { id, userId }: Owned): Promise<vo
   await db.query("UPDATE shares SET earlier = NULL WHERE earlier @> $1", [
     JSON.stringify({ tracks: [{ runId: id }] }),
   ]);
+  await db.query(
+    `DELETE FROM run_deletions WHERE user_id = $1 AND number <= (
+       SELECT number FROM run_deletions WHERE user_id = $1 ORDER BY number DESC OFFSET $2 LIMIT 1)`,
+    [userId, DELETIONS_REMEMBERED],
+  );
   await eraseRun(db, id);
 }

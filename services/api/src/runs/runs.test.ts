@@ -160,3 +160,16 @@ test("the backlog still uploads after the finish, and goes with the run when tha
   assert.equal((await user.post(`${path}/points`, batch)).statusCode, 404);
   assert.deepEqual(await api.db.query("SELECT 1 FROM points WHERE run_id = $1", [id]), []);
 });
+
+test("an account's last 20,000 deleted runs stay deleted, and older ones are forgotten", async () => {
+  const user = await api.signUp();
+  const [oldest, newest] = [await createRun(user), await createRun(user)];
+  await user.delete(oldest.path);
+  await api.db.query(
+    "INSERT INTO run_deletions SELECT $1, gen_random_uuid(), false FROM generate_series(1, 19999)",
+    [user.user.id],
+  );
+  await user.delete(newest.path);
+  const putAgain = async ({ path }) => (await user.put(path, { state: "ready" })).statusCode;
+  assert.deepEqual([await putAgain(oldest), await putAgain(newest)], [200, 410]);
+});

@@ -27,7 +27,7 @@ interface ShareRow {
 const LIVE_SHARES = `
   SELECT token, crew_token, shares.run_id, created_at, position_t, state, started_at, ended_at,
     results ->> 'outcome' AS outcome, readout -> 'distanceM' AS distance_m, plans.id AS plan_id,
-    coalesce(race_name, content ->> 'raceName') AS race_name,
+    coalesce(race_name, plans.summary ->> 'raceName') AS race_name,
     coalesce(run_plans.start_time, plans.start_time) AS race_start
   FROM shares JOIN runs ON runs.id = shares.run_id
   LEFT JOIN plans ON plans.id = plan_id AND plans.user_id = runs.user_id
