@@ -87,7 +87,7 @@ test("with the GPS dead all day, taps at the stations keep the verdict and the p
   await expect(phone.part("run-cutoff")).not.toContainText("over");
 });
 
-test("a start hours after the gun keeps the race's clock, and can end in dropping out", async ({
+test("a start hours after the gun keeps the race's clock, and a drop-out can be taken back", async ({
   phone,
   page,
 }) => {
@@ -112,4 +112,11 @@ test("a start hours after the gun keeps the race's clock, and can end in droppin
   await phone.tap("Drop out");
   await expect(phone.part("summary-outcome")).toHaveText("Did not finish");
   await expect(phone.part("summary-distance")).toHaveText("8.0 km");
+
+  await photograph(page, "summary-drop-out");
+  await phone.tap("Carry on racing");
+  await expect(phone.part("checkpoint-moment")).toHaveText("Here now");
+  await goTo(phone, { metres: [8_000, 8_500], minutes: [218, 221] });
+  await expect(phone.part("run-distance")).toHaveText("8.5 km");
+  await expect(phone.part("run-elapsed")).toContainText("2:41");
 });

@@ -72,7 +72,10 @@ export function applyEvents(
       state,
       planUpdatedAt: plan?.plan.updatedAt ?? before.planUpdatedAt,
     };
-    if (isFinished(run)) run.result = readRunResult(race, state, before.state);
+    if (isFinished(run)) {
+      run.result = readRunResult(race, state, before.state);
+      run.beforeEnd = before.state;
+    }
     let entriesSinceSnapshot = getState().run.entriesSinceSnapshot + 1;
 
     if (!run.rehearsal) {

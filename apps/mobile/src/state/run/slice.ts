@@ -10,6 +10,8 @@ export interface OpenRun extends RunIdentity {
   planUpdatedAt: string | null;
   /** Set once the run has ended. It takes the runner's corrections, which `state` does not. */
   result?: RunResult;
+  /** The run as it stood just before it was ended. */
+  beforeEnd?: RunState;
 }
 
 interface RunSlice {

@@ -34,6 +34,8 @@ export interface RunRequest extends Partial<Omit<RunSetup, "nowMs">> {
   planId?: string;
   /** Leaves the race's link as it is, for a later run. */
   keepLink?: boolean;
+  /** A run to go on from. Only the snapshot holds it, so a rebuild falls back on a late start. */
+  from?: Pick<OpenRun, "state" | "planUpdatedAt">;
 }
 
 /** Takes the open run out of the store. Call it from inside the run's queue. */
@@ -62,7 +64,7 @@ export function closeRun(): AppThunk<Promise<void>> {
 
 /** Starts a run, on the link made for its plan if there is one. Without precise location it creates nothing. */
 export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
-  const { planId, startedAtMs, cutoffShiftMs, keepLink } = request;
+  const { planId, startedAtMs, cutoffShiftMs, keepLink, from } = request;
   return async (dispatch, getState, { platform, clock, journal, runQueue }) => {
     const accountId = requireAccountId(getState());
     const allowed =
@@ -73,13 +75,20 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
 
     await runQueue(async () => {
       if (selectRecordedRun(getState())) throw new Error("A run is already in progress. Finish it first.");
+      const mark = from && clock.mark();
       dispatch(unloadRun());
-      clock.followPhone();
+      clock.followPhone(mark);
 
       const nowMs = clock.nowMs();
       const lastSeen = planId && !keepLink ? selectLastSeen(getState(), planId, nowMs) : undefined;
       const setup: RunSetup = { startedAtMs: startedAtMs ?? nowMs, nowMs, cutoffShiftMs, lastSeen };
-      const race = plan?.race ?? prepareRace(null);
+      const imported = plan?.race ?? prepareRace(null);
+      const isNewPlan = from && from.planUpdatedAt !== plan?.plan.updatedAt;
+      const { race, state } = advance(
+        imported,
+        from?.state ?? startRun(imported, setup),
+        isNewPlan ? [{ type: "planChanged", atMs: nowMs }] : [],
+      );
       const ready = keepLink ? undefined : selectRunOfPlan(getState(), planId, "ready");
       const run: OpenRun = {
         id: ready?.runId ?? platform.newId(),
@@ -88,7 +97,7 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
         planUpdatedAt: plan?.plan.updatedAt ?? null,
         rehearsal: false,
         race,
-        state: startRun(race, setup),
+        state,
       };
       const upload = ready ?? newUpload(run);
       await journal.write(async (sql) => {

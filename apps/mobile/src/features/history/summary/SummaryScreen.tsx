@@ -24,6 +24,7 @@ import { selectAwaitsErasure } from "../../../state/session/farewellSlice";
 import { selectUnits } from "../../../state/settings/slice";
 import { selectShare } from "../../../state/share/selectors";
 import { ShareRow } from "../../../components/ShareRow";
+import { CarryOnButton } from "./CarryOnButton";
 import { ResultCorrections } from "./ResultCorrections";
 import { gpxFileName, runTitle } from "./runNames";
 import { RunTotals } from "./RunTotals";
@@ -95,6 +96,7 @@ function SummaryPage({
       ) : (
         <>
           {isDoubtful && corrections}
+          <CarryOnButton runId={runId} />
           <UploadPanel runId={runId} />
           <TrackMap runId={runId} />
           {!isDoubtful && corrections}

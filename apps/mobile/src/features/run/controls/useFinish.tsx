@@ -49,7 +49,7 @@ export function useFinish(): Finish {
     if (isDoubtful) return setAsking(true);
     const confirmed = await confirm({
       title: "Finish this run?",
-      message: "Tracking and reminders stop, and the run cannot be resumed.",
+      message: "Tracking and reminders stop.",
       confirmLabel: "Finish run",
       cancelLabel: "Keep running",
       guarded: true,
