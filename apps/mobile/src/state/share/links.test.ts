@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { START_MS, straightPlan } from "@ultra/fixtures";
+import { fixesAlong, loopOf, routeOf, START_MS, straightPlan } from "@ultra/fixtures";
 import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { savePlan } from "../../testing/testAccount";
 import type { TestPhone } from "../../testing/testPhone";
@@ -223,6 +223,27 @@ test("a request waits for signal across a relaunch, and stands until the runner 
   await phone.travel(runningBetween(15, 26));
   assert.equal((await server.follow(url))?.readout?.message, undefined);
   assert.equal(phone.select(selectMessageStatus), null);
+});
+
+test("on laps, a request made at or past the crew's stop stands until the runner is round to it again", async () => {
+  const placeAt = loopOf(1_500);
+  const checkpoints = [{ distanceM: 600, crewAccess: true }, { distanceM: 1_500 }];
+  const laps = {
+    courseType: "lap",
+    distanceM: 9_000,
+    lapDistanceM: 1_500,
+    routeGeo: routeOf(placeAt, 1_500),
+  } as const;
+  const { phone, planId } = await server.openPhone(straightPlan({ ...laps, checkpoints }));
+  async function askedAfter(fromMin: number, toMin: number) {
+    const [fromMs, toMs] = [START_MS + fromMin * MINUTE_MS, START_MS + toMin * MINUTE_MS];
+    await phone.travel(fixesAlong({ fromM: fromMin * 150, toM: toMin * 150, fromMs, toMs, placeAt }));
+    return phone.select(selectMessageStatus)?.message.checkpointId;
+  }
+  await tapStart(phone, planId);
+  await askedAfter(0, 4);
+  await phone.tap(askFor("Soup", true));
+  assert.deepEqual([await askedAfter(4, 12), await askedAfter(12, 15)], ["cp1", undefined]);
 });
 
 test("a message can be taken back, and is never called delivered to a link that another phone stopped", async () => {

@@ -1,4 +1,4 @@
-import type { RunNotice } from "@ultra/race-engine";
+import type { Race, RunNotice } from "@ultra/race-engine";
 import { LIMITS, runnerMessageSchema, type Checkpoint, type RunnerMessage } from "@ultra/schema";
 import isEqual from "fast-deep-equal";
 import type { OutboundRun } from "../../storage/journal/uploads";
@@ -27,12 +27,17 @@ export function selectMessageStatus(state: RootState): MessageStatus | null {
 
 /** The stop that requests are for. In a plan that marks no crew stop, any checkpoint may be one. */
 export function selectNextCrewStop(state: RootState): Checkpoint | undefined {
-  const [checkpoints, next] = [selectRun(state)?.race.checkpoints, selectReadout(state)?.next];
+  const [race, readout] = [selectRun(state)?.race, selectReadout(state)];
+  if (!race || !readout) return undefined;
+  const { checkpoints, laps } = race;
   const askedId = selectMessagingRun(state)?.message?.checkpointId;
-  if (askedId) return checkpoints?.find(({ id }) => id === askedId);
-  if (!checkpoints || !next) return undefined;
-  if (!checkpoints.some(({ crewAccess }) => crewAccess)) return next.checkpoint;
-  return checkpoints.slice(next.index).find(({ crewAccess }) => crewAccess) ?? checkpoints.at(-1);
+  if (askedId) return checkpoints.find(({ id }) => id === askedId);
+  const ahead = [
+    ...checkpoints.slice(readout.next?.index ?? Infinity),
+    ...(laps?.repeats ? checkpoints : []),
+  ];
+  if (!checkpoints.some(({ crewAccess }) => crewAccess)) return ahead[0];
+  return ahead.find(({ crewAccess }) => crewAccess) ?? ahead.at(-1);
 }
 
 type Words = Pick<RunnerMessage, "isOk" | "needs">;
@@ -76,18 +81,19 @@ export function withdrawMessage(): AppThunk<Promise<void>> {
 }
 
 /** "OK" stands until the next arrival, and a request until the runner is through its stop. */
+function spends(notice: RunNotice, { checkpointId }: RunnerMessage, { checkpoints, laps }: Race): boolean {
+  if (checkpointId === undefined) return notice.type === "arrived" || notice.type === "lapCompleted";
+  // It may have been made at that very stop, for the next time round.
+  if (laps?.repeats) return notice.type === "arrived" && notice.checkpointId === checkpointId;
+  if (notice.type === "left") return notice.checkpointId === checkpointId;
+  const indexOf = (id: string): number => checkpoints.findIndex((checkpoint) => checkpoint.id === id);
+  return notice.type === "arrived" && indexOf(notice.checkpointId) > indexOf(checkpointId);
+}
+
 export function withdrawSpentMessage(notices: readonly RunNotice[]): AppThunk<Promise<void>> {
   return async (dispatch, getState) => {
-    const message = selectMessagingRun(getState())?.message;
-    if (!message) return;
-    const indexOf = (id?: string): number =>
-      selectRun(getState())?.race.checkpoints.findIndex((checkpoint) => checkpoint.id === id) ?? -1;
-    const isSpent = notices.some(
-      (notice) =>
-        notice.type === "lapCompleted" ||
-        (notice.type === "left" && notice.checkpointId === message.checkpointId) ||
-        (notice.type === "arrived" && indexOf(notice.checkpointId) > indexOf(message.checkpointId)),
-    );
-    if (isSpent) await dispatch(withdrawMessage());
+    const [message, race] = [selectMessagingRun(getState())?.message, selectRun(getState())?.race];
+    if (message && race && notices.some((notice) => spends(notice, message, race)))
+      await dispatch(withdrawMessage());
   };
 }
