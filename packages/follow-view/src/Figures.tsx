@@ -12,9 +12,9 @@ import {
   type StopFact,
   UNKNOWN,
 } from "@ultra/presentation";
+import { isHeadingOn } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun, SharedReadout } from "@ultra/schema";
 import type { ReactElement } from "react";
-import { isHeadingOn } from "./account";
 import { elapsedS } from "./runTimes";
 import { hasStopped } from "./situation";
 

@@ -123,7 +123,7 @@ export function FollowView({ run, choices, live, ...data }: FollowViewProps): Re
   return (
     <div className="follow">
       <PageHeader {...{ run, stops, view, choices, choose, contact }} raceName={course?.raceName}>
-        {live && <p className="on-paper">{`Live page: ${live.address}`}</p>}
+        {live && <p className="on-paper" data-address={live.address} />}
         {isCrew && course && <CrewBar course={course} tools={tools} />}
       </PageHeader>
       <main>

@@ -20,11 +20,10 @@ import {
   paceParts,
   secondsUntil,
 } from "@ultra/presentation";
-import type { Stretch } from "@ultra/race-engine";
+import { isHeadingOn, type Stretch } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun } from "@ultra/schema";
 import { DAY_S } from "@ultra/schema/units";
 import type { ReactElement } from "react";
-import { isHeadingOn } from "./account";
 import { Figures } from "./Figures";
 import { Facts, Headline, When } from "./Headline";
 import { comingBellMs, readoutTimeMs, readResult, startedAtMs } from "./runTimes";

@@ -1,6 +1,6 @@
 // The page goes by one account of the race: the phone's, a crew's newer sighting, or else the plan.
 import type { FollowedStop } from "@ultra/presentation";
-import { FAR_OFF_COURSE_M, type SightingTimes } from "@ultra/race-engine";
+import { FAR_OFF_COURSE_M, isHeadingOn, type SightingTimes } from "@ultra/race-engine";
 import type { FollowedCourse, FollowedRun, SharedCheckpoint, SharedReadout } from "@ultra/schema";
 import { isOver } from "./runTimes";
 import { readLeadingSighting, readSightings } from "./sighted";
@@ -21,11 +21,6 @@ interface Account {
   next?: SharedReadout["next"];
   /** In step with the course's. */
   checkpoints: CheckpointAccount[];
-}
-
-/** Whether there is any sense in an ETA up the course. */
-export function isHeadingOn({ inVehicle, turnedBackM, offCourseM }: SharedReadout): boolean {
-  return !inVehicle && turnedBackM === undefined && (offCourseM ?? 0) < FAR_OFF_COURSE_M;
 }
 
 const byId = <Said extends { id: string }>(all: readonly Said[] = []): Map<string, Said> =>
@@ -76,8 +71,10 @@ function byPhone(run: FollowedRun, readout: SharedReadout, course: FollowedCours
   const checkpoints = course.checkpoints.map(({ id }, index): CheckpointAccount => {
     const said = told.get(id) ?? { id };
     const moment = momentOf(said, index);
-    const seen = moment === "noArrival" && !course.repeatsEachLap && sightings.get(id);
-    if (seen) return { moment: "passed", said: seenVisit(id, seen, startMs), seenByCrew: true };
+    // A phone that was dead at a station can only estimate when the runner was there.
+    const isGuessed = moment === "passed" && said.estimated === true;
+    const seen = (moment === "noArrival" || isGuessed) && !course.repeatsEachLap && sightings.get(id);
+    if (seen) return { moment: "passed", said: seenVisit(id, seen, startMs), seenByCrew: !isGuessed };
     const holds = headingOn || (moment === "passed" && said.outS !== undefined && !said.nextLapS);
     return { moment, said: holds ? said : visitOf(said), seenByCrew: false };
   });

@@ -27,7 +27,7 @@ export {
 } from "./crew/lastWord";
 export { findSightingFault, type SightingFault } from "./crew/sightingFaults";
 export { forecastFromSightings } from "./crew/sightingForecast";
-export { crewLeaveByMs, probableStretch, type Stretch } from "./crew/waiting";
+export { crewLeaveByMs, isHeadingOn, probableStretch, type Stretch } from "./crew/waiting";
 export type * from "./events";
 export { spreadGoalTime, withGoal } from "./forecast/goal";
 export { forecastFromStations, forecastsAlongStations, type StationTime } from "./forecast/stationTimes";

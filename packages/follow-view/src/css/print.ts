@@ -35,6 +35,9 @@ export const PRINT_CSS: string = css`
     .on-paper {
       display: block;
     }
+    [data-address]::after {
+      content: "Live page: " attr(data-address);
+    }
     .stops > .spread {
       min-height: 0;
     }

@@ -37,3 +37,12 @@ test("with the GPS lost it gives the last place with its own time, and no ETA", 
   assert.match(textAt(90), /^\S+:18( AM)?: 2\.0 km before Ford, 3\.0 km in\. -?\d/);
   assert.match(textAt(5, started), /: no GPS position yet\./);
 });
+
+test("a runner who has turned back or is riding says so, and gives no ETA up the course", () => {
+  function textAfter(toM: number, minute: number) {
+    const way = { fromM: 3_000, toM, fromMs: START_MS + 18.1 * 60_000, toMs: START_MS + minute * 60_000 };
+    return textAt(minute, advance(race, state, [{ type: "fixes", fixes: fixesAlong(way) }]).state);
+  }
+  assert.match(textAfter(2_000, 28), /: turned back, 2\.0 km in\. -?\d/);
+  assert.match(textAfter(9_000, 25), /: in a vehicle\. -?\d/);
+});

@@ -1,4 +1,4 @@
-import type { Readout } from "@ultra/race-engine";
+import { FAR_OFF_COURSE_M, isHeadingOn, type Readout } from "@ultra/race-engine";
 import type { RunnerMessage } from "@ultra/schema";
 import { formatClock } from "./clockTimes";
 import { formatKmOrMiles } from "./measures";
@@ -18,10 +18,13 @@ export function describeRunnerMessage({ isOk, needs }: RunnerMessage, stopName: 
   return [...(isOk ? [JUST_SLOW] : []), ...request].map(asSentence).join(" ");
 }
 
-function describePlace({ here, next, distanceM, offCourseM }: Readout, { units }: Viewpoint): string {
-  if (here) return `at ${here.checkpoint.name}`;
+function describePlace(readout: Readout, { units }: Viewpoint): string {
+  const { here, next, distanceM, offCourseM } = readout;
+  if (readout.inVehicle) return "in a vehicle";
+  if (here && (offCourseM ?? 0) < FAR_OFF_COURSE_M) return `at ${here.checkpoint.name}`;
   const covered = `${formatKmOrMiles(distanceM, units)} in`;
   if (offCourseM !== null) return `off course, ${covered}`;
+  if (readout.turnedBackM !== null) return `turned back, ${covered}`;
   return next ? `${formatKmOrMiles(next.toGoM, units)} before ${next.checkpoint.name}, ${covered}` : covered;
 }
 
@@ -33,7 +36,10 @@ export function describeCrewText(readout: Readout, message: string | null, view:
   const hasPlace = position !== null || here !== null;
   const text = [
     `${clock(placeAtMs)}: ${hasPlace ? describePlace(readout, view) : "no GPS position yet"}.`,
-    next?.etaMs && !isPositionStale && `ETA ${next.checkpoint.name} ${clock(next.etaMs)}.`,
+    next?.etaMs &&
+      !isPositionStale &&
+      isHeadingOn(readout) &&
+      `ETA ${next.checkpoint.name} ${clock(next.etaMs)}.`,
     message,
     position && `${position.lat.toFixed(5)}, ${position.lon.toFixed(5)}`,
   ];

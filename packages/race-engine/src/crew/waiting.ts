@@ -2,11 +2,21 @@
 import { MINUTE_MS } from "@ultra/schema/units";
 import type { TimedPlace } from "../course/night";
 import { interpolate } from "../numbers";
+import { FAR_OFF_COURSE_M } from "../run/offCourse";
 import type { LikelyWindow } from "../readoutTypes";
 
 export interface Stretch {
   fromM: number;
   toM: number;
+}
+
+/** Whether there is any sense in giving others an ETA up the course. Takes the phone's readout or the shared one. */
+export function isHeadingOn(readout: {
+  inVehicle?: boolean;
+  turnedBackM?: number | null;
+  offCourseM: number | null;
+}): boolean {
+  return !readout.inVehicle && readout.turnedBackM == null && (readout.offCourseM ?? 0) < FAR_OFF_COURSE_M;
 }
 
 /** Where a runner who has not been heard from since `last` probably is. Null once they should be past all of `ahead`. */

@@ -87,6 +87,17 @@ test("a sighting gives the same forecast wherever and whenever the phone's clock
     assert.ok(Math.abs(minutes - lastLegMin) < 3, `${name}: ${minutes} against ${lastLegMin}`);
 });
 
+test("the crew's time at a station outlasts the estimate of a phone that was dead there", async () => {
+  const runner = await (await onPlan()).runTo(2_000).upload();
+  await sight(runner, "cp1", 75);
+  await runner
+    .feed(fixesAlong({ fromM: 14_000, toM: 14_500, fromMs: atMinute(100), toMs: atMinute(103) }))
+    .upload();
+  const text = await read(runner);
+  assert.match(text, /Running .* Km10 Arrived 07:15 /);
+  assert.doesNotMatch(text, /seen by crew/i);
+});
+
 test("with the GPS dead, the page says that it goes by station times", async () => {
   const runner = await onPlan();
   await runner.runTo(2_000).wait(48).upload();
