@@ -18,6 +18,7 @@ test.beforeEach(({ page }) => denyWebGl(page));
 test("a crew is told when to leave, where to go and what to do there, on screen and on paper", async ({
   page,
   context,
+  server,
   uplink,
 }) => {
   await context.grantPermissions(["clipboard-read", "clipboard-write"]);
@@ -72,6 +73,8 @@ test("a crew is told when to leave, where to go and what to do there, on screen 
     useInnerText: true,
   });
   await expect(page.getByText("Bib 142")).toBeVisible();
+  await expect(page.locator(`[data-address='${server.url}${crewPath}']`)).toBeVisible();
+  expect(await page.content(), "the runner's own notes").not.toContain("marshals check");
   await page.setViewportSize({ width: 690, height: 1_020 });
   await photograph(page, "crew-sheet");
   await page.setViewportSize({ width: 390, height: 844 });
@@ -120,6 +123,12 @@ test("a sighting made with no signal outlasts a reload, reaches every follower, 
   await expect(sighting).toContainText(/In 11:5\d.*Not sent yet/);
   await sighting.scrollIntoViewIfNeeded();
   await photograph(page, "crew-unsent");
+
+  server.setFaults({ status: 429, path: "/sightings/" });
+  await setTabHidden(page, false);
+  await expect(page.getByRole("status")).toHaveText("Overdue, no signal");
+  await expect(page.getByText("You are offline")).toBeHidden();
+  await expect(sighting).toContainText("Not sent yet");
 
   server.setFaults({});
   await setTabHidden(page, false);
@@ -174,6 +183,8 @@ test("the page says what is wrong, and never that a runner with a slow clock is 
     await openLive(page, (await SCENES[scene](uplink)).pagePath);
     await expect(page.getByRole("status")).toHaveText(status);
     await expect(page.locator("#page")).toContainText(words);
+    if (["turnedBack", "inVehicle", "parkedFarAway"].includes(scene))
+      await expect(page.locator("#page")).not.toContainText(/ETA|Likely/);
     await photograph(page, `follower-${scene}`);
   }
 
@@ -215,6 +226,8 @@ test("each link keeps its own pin, and on laps a pin gives the next lap", async 
   }
   await openLive(page, laps.pagePath);
   await expect(card(page, "Your checkpoint")).toContainText(/Next lap.*Likely 13:\d\d.*in \d+ min/);
+  await openLive(page, other.pagePath);
+  await expect(page.getByLabel("I'm waiting at…")).toHaveValue("cp5");
 });
 
 test("in a plan too large for one page, a checkpoint's lists come when it is pinned", async ({
