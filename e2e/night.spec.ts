@@ -56,6 +56,9 @@ test("the planner marks the dark, and takes past results that outlast a save", a
   await planner.signIn(account, `/#/plans/${id}`);
   await expect(planner.group("The night")).toContainText(TAKE_LIGHT);
   await expect(planner.group("Checkpoint 3")).toContainText("21:00 · Dark");
+  await expect(page.locator(".profile rect.night")).toBeVisible();
+  await page.locator(".profile").scrollIntoViewIfNeeded();
+  await review(page, "planner-night");
 
   const past = page.getByRole("region", { name: "Past results" });
   await planner.upload("Upload results", "past.csv", "Runner,Lake,Pass\nEve,1:00:00,2:00:00");

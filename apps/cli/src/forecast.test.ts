@@ -48,7 +48,7 @@ test("--json gives a line for each time, made from no later time and no other ro
 
 test("the table gives a crew clock times and cutoffs, and bad rows are named", async () => {
   const { stdout, stderr, code } = await forecast(
-    "Ann,3:30,1:00:00,,\nBo,3:00,1:00:00,0:30:00,3:00:00\nCy,4:00,,,",
+    "Ann,3:30,1:00:00,,\nBo,3:00,1:00:00,0:30:00,3:00:00\nCy,4:00,,,\nDi,,1:10:00,DNF,",
   );
   assert.equal(code, 0);
   assert.match(
@@ -57,12 +57,26 @@ test("the table gives a crew clock times and cutoffs, and bad rows are named", a
   );
   assert.match(stdout, /^Bo: finished at CP3, Sat 09:00$/m);
   assert.match(stdout, /^Cy: no time yet\n.*\nCP1 /m);
+  assert.match(stdout, /^Di: out of the race after CP1, Sat 07:10\n\n$/m);
   assert.match(stderr, /^splits\.csv: Left out: Row 3: "0:30:00" under "CP2" is earlier/);
 });
 
 test("the table takes miles, and calls a cutoff tight that the window's late end would miss", async () => {
   const { stdout } = await forecast("Ann,2:55,0:55:00,,", "--miles");
   assert.match(stdout, /^CP2 +12\.4 mi .* Sat 08:00 · tight, \d+ min to spare$/m);
+});
+
+test("a race of so many laps is forecast visit by visit, from times of day too", async () => {
+  const lap = [{ distanceM: 4000, name: "Mill" }, { distanceM: 10_000 }];
+  const plan = straightPlan({ distanceM: 30_000, courseType: "lap", lapDistanceM: 10_000, checkpoints: lap });
+  write("laps.json", JSON.stringify(plan));
+  write("laps.csv", "Runner,Lap 1,Lap 2 Mill,Lap 2,Lap 3\nAnn,07:00,07:26,,");
+  const { stdout, stderr } = await command.run(["forecast", "laps.json", "laps.csv"]);
+  assert.equal(stderr, "laps.csv: Read as times of day, from a start at 06:00\n");
+  assert.match(
+    stdout,
+    /^Ann: Lap 2 Mill, Sat 07:26\n.*\nLap 2 +20\.0 km .*\nLap 3 Mill .*\nLap 3 +30\.0 km .* Sat 09:1\d$/m,
+  );
 });
 
 test("plan --past says what matched, keeps a summary and shares the goal out by it", async () => {

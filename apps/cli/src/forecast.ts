@@ -1,5 +1,11 @@
 import { pipeline } from "node:stream/promises";
-import { readPlanJson, readSplits, type RunnerSplits, SPLITS_LIMIT_BYTES } from "@ultra/course-files";
+import {
+  readPlanJson,
+  readSplits,
+  type RunnerSplits,
+  SPLITS_LIMIT_BYTES,
+  startOfPlan,
+} from "@ultra/course-files";
 import { describeVerdict, formatClock, formatKmOrMiles, formatWindow, joinFacts } from "@ultra/presentation";
 import {
   forecastFromStations,
@@ -8,9 +14,10 @@ import {
   prepareRace,
   type Race,
   type StationTime,
+  unrollLaps,
   withGoal,
 } from "@ultra/race-engine";
-import { LIMITS, type Units } from "@ultra/schema";
+import { LIMITS, type PlanContent, type Units } from "@ultra/schema";
 import { printNotes, withPastResults } from "./pastResults";
 import { readInput } from "./readInput";
 import { alignColumns, plainText } from "./terminal";
@@ -39,7 +46,7 @@ function asJsonLines(race: Race, runner: RunnerSplits): string[] {
   const startMs = startMsOf(race);
   const seconds = (atMs: number): number => Math.round((atMs - startMs) / 1000);
   const times = stationTimes(race, runner);
-  return forecastsAlongStations(race, startMs, times).map((windows, count) => {
+  return forecastsAlongStations(race, startMs + runner.startS * 1000, times).map((windows, count) => {
     const { index } = times[count]!;
     const aheadS = Object.create(null) as Record<string, number[]>;
     windows.forEach((likely, ahead) => {
@@ -60,21 +67,24 @@ function asTable(race: Race, runner: RunnerSplits, units: Units): string[] {
   const last = times.at(-1);
   const clock = (atMs: number): string => formatClock(atMs, plan, 0);
   const seen = last ? `${checkpoints[last.index]!.name}, ${clock(last.arrivedAtMs)}` : "no time yet";
-  const rows = forecastFromStations(race, startMsOf(race), times).flatMap((likely, index) => {
-    if (!likely) return [];
-    const { name, distanceM, crewAccess } = checkpoints[index]!;
-    const cutoff = judgeWindow(race, index, likely, 0, last?.leftAtMs ?? last?.arrivedAtMs ?? -Infinity);
-    return [
-      [
-        name,
-        formatKmOrMiles(distanceM, units),
-        crewAccess ? "Crew" : "",
-        formatWindow(likely, plan, 0),
-        clock(likely.middleMs),
-        cutoff ? joinFacts(clock(cutoff.atMs), describeVerdict(cutoff)) : "",
-      ],
-    ];
-  });
+  if (runner.isOut) return [plainText(`${runner.name}: out of the race${last ? ` after ${seen}` : ""}`), ""];
+  const rows = forecastFromStations(race, startMsOf(race) + runner.startS * 1000, times).flatMap(
+    (likely, index) => {
+      if (!likely) return [];
+      const { name, distanceM, crewAccess } = checkpoints[index]!;
+      const cutoff = judgeWindow(race, index, likely, 0, last?.leftAtMs ?? last?.arrivedAtMs ?? -Infinity);
+      return [
+        [
+          name,
+          formatKmOrMiles(distanceM, units),
+          crewAccess ? "Crew" : "",
+          formatWindow(likely, plan, 0),
+          clock(likely.middleMs),
+          cutoff ? joinFacts(clock(cutoff.atMs), describeVerdict(cutoff)) : "",
+        ],
+      ];
+    },
+  );
   const header = ["Checkpoint", "Distance", "", "Expect between", "Most likely", "Cutoff"];
   const title = plainText(`${runner.name}: ${rows.length > 0 ? "" : "finished at "}${seen}`);
   return [title, ...(rows.length > 0 ? alignColumns([header, ...rows]) : []), ""];
@@ -101,24 +111,36 @@ export function* forecastRunners(
   }
 }
 
+/** Splits give a time for each visit, so checkpoints that repeat are laid out over the whole race. */
+function readWholeRace(text: string): PlanContent {
+  const plan = readPlanJson(text);
+  const race = plan.courseType === "lap" ? prepareRace(plan) : null;
+  if (!race?.laps?.repeats) return plan;
+  const { total } = race.laps;
+  if (!total) throw new Error("The race has no fixed number of laps, so it has no finish to forecast");
+  if (total * race.checkpoints.length > LIMITS.checkpoints)
+    throw new Error(`Its laps pass more than ${LIMITS.checkpoints} checkpoints in all`);
+  return {
+    ...plan,
+    distanceM: total * race.lengthM,
+    checkpoints: unrollLaps(race, total),
+    pastResults: undefined,
+  };
+}
+
 export async function printForecast(
   planPath: string,
   splitsPath: string,
   options: ForecastOptions,
 ): Promise<void> {
   const { past } = options;
-  const plan = await readInput(planPath, LIMITS.planBytes, readPlanJson);
+  const plan = await readInput(planPath, LIMITS.planBytes, readWholeRace);
   const race = prepareRace(past === undefined ? plan : await withPastResults(plan, past));
-  if (race.laps?.repeats)
-    throw new Error(
-      `${planPath}: Its checkpoints repeat on every lap. List them over the whole race to forecast from splits`,
-    );
-  const { runners, unusedTitles } = await readInput(splitsPath, SPLITS_LIMIT_BYTES, (text) =>
-    readSplits(text, race.checkpoints),
+  const { runners, notes } = await readInput(splitsPath, SPLITS_LIMIT_BYTES, (text) =>
+    readSplits(text, race.checkpoints, startOfPlan(plan)),
   );
 
-  if (unusedTitles.length > 0)
-    printNotes(splitsPath, [`Columns that match no checkpoint: ${unusedTitles.join(", ")}`]);
+  printNotes(splitsPath, notes);
   for (const runner of runners) {
     if ((runner.goalS ?? Infinity) <= race.schedule.stoppedS.at(-1)!) {
       runner.problems.push(`Row ${runner.rowNumber}: the goal is shorter than the planned stops`);

@@ -23,6 +23,9 @@ for (const command of [
 try {
   await program.parseAsync();
 } catch (error) {
-  console.error(error instanceof Error ? error.message : error);
-  process.exitCode = 1;
+  // A reader such as `head` closes the pipe once it has enough.
+  if ((error as NodeJS.ErrnoException).code !== "EPIPE") {
+    console.error(error instanceof Error ? error.message : error);
+    process.exitCode = 1;
+  }
 }

@@ -1,4 +1,10 @@
-import { raceOfOutline, readPastResults, SPLITS_LIMIT_BYTES, timeCheckpoints } from "@ultra/course-files";
+import {
+  raceOfOutline,
+  readPastResults,
+  SPLITS_LIMIT_BYTES,
+  startOfPlan,
+  timeCheckpoints,
+} from "@ultra/course-files";
 import type { PlanContent } from "@ultra/schema";
 import { readInput } from "./readInput";
 import { plainText } from "./terminal";
@@ -9,11 +15,9 @@ export function printNotes(path: string, notes: readonly string[]): void {
 }
 
 export async function withPastResults(plan: PlanContent, path: string): Promise<PlanContent> {
-  const { checkpoints, laps } = raceOfOutline(plan, []);
-  if (laps?.repeats)
-    throw new Error("--past: Past results do not apply where the checkpoints repeat on every lap");
+  const { checkpoints } = raceOfOutline(plan, []);
   const { pastResults, report } = await readInput(path, SPLITS_LIMIT_BYTES, (text) =>
-    readPastResults(text, checkpoints),
+    readPastResults(text, checkpoints, startOfPlan(plan)),
   );
   printNotes(path, report);
   return { ...plan, pastResults };

@@ -8,7 +8,7 @@ export { checkFileSize, FileError } from "./fileError";
 export { readNumbers } from "./numbers";
 export { buildPlan } from "./plan/buildPlan";
 export { stationElevationsM } from "./plan/elevations";
-export { readLocalTime, toInstant } from "./plan/localTime";
+export { readLocalTime, startOfPlan, toInstant } from "./plan/localTime";
 export { type Outline, raceOfOutline, timeCheckpoints } from "./plan/outline";
 export { toPlanWaypoints } from "./plan/planWaypoints";
 export { writeWatchGpx } from "./plan/watchGpx";

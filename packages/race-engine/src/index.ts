@@ -30,6 +30,7 @@ export { forecastFromSightings } from "./crew/sightingForecast";
 export { crewLeaveByMs, isHeadingOn, probableStretch, type Stretch } from "./crew/waiting";
 export type * from "./events";
 export { spreadGoalTime, withGoal } from "./forecast/goal";
+export { unrollLaps } from "./forecast/unrollLaps";
 export { forecastFromStations, forecastsAlongStations, type StationTime } from "./forecast/stationTimes";
 export { clamp, interpolate, spanIndex } from "./numbers";
 export { readCarry } from "./read/carry";

@@ -1,3 +1,4 @@
+import type { PlanContent } from "@ultra/schema";
 import { DateTime } from "luxon";
 
 const DATE_AND_TIME = /^(\d{4}-\d\d-\d\dT\d\d:\d\d)[:.\d]*(.*)$/;
@@ -19,6 +20,12 @@ export function readLocalTime(text: string, zone: string): DateTime<true> | unde
   if (!time?.isValid) return undefined;
   if (offset) return time;
   return time.toISO().startsWith(clock) ? DateTime.min(time, ...time.getPossibleOffsets()) : undefined;
+}
+
+/** A plan's start on the race's clocks, which are this device's in a plan that names none. */
+export function startOfPlan({ startTime, timeZone, utcOffsetMin }: PlanContent): DateTime {
+  const start = DateTime.fromISO(startTime, { zone: timeZone });
+  return timeZone || utcOffsetMin === undefined ? start : start.toUTC(utcOffsetMin);
 }
 
 /** The form in which a plan stores a moment. */

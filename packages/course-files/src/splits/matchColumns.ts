@@ -11,7 +11,7 @@ export interface SplitColumns {
 
 const LEAVING = / (time )?(out|departure|depart|leave)( time)?$/;
 const ARRIVING = / (time )?(in|arrival|arrive)( time)?$| (time|split)$/;
-const WHOLE_RACE = /^((finish|total|gun|chip|official|final) )?(time|result)$/;
+const WHOLE_RACE = /^((finish|total|gun|chip|official|final) )?(time|result|temps|zeit|tiempo|tempo)$/;
 const ASIDE = /\([^)]*\)|\[[^\]]*\]|\b(km|mi|mile) ?\d[\d.,]*|\b\d[\d.,]* ?(km|k|mi|miles)\b/gi;
 
 /** A name's letters, and its words without asides such as "(km 42)", padded so that only whole words are found. */

@@ -1,4 +1,5 @@
 import type { PastResults } from "@ultra/schema";
+import type { DateTime } from "luxon";
 import { LONGEST_RACE_S } from "../durations";
 import { FileError } from "../fileError";
 import type { SplitPlace } from "./matchColumns";
@@ -18,12 +19,12 @@ const MOST_PROBLEMS_NAMED = 10;
 const withinLongestRace = (timesS: number[]): number[] => timesS.map((s) => Math.min(LONGEST_RACE_S, s));
 
 /** Boils an earlier edition's splits down to what a plan keeps. */
-export function readPastResults(text: string, places: readonly SplitPlace[]): PastReading {
-  const { runners, titles, unusedTitles } = readSplits(text, places);
+export function readPastResults(text: string, places: readonly SplitPlace[], start?: DateTime): PastReading {
+  const { runners, titles, notes } = readSplits(text, places, start);
   const timed = runners.filter(({ times }) => times.length > 0);
-  const timesS = timed.map(({ times }) => {
+  const timesS = timed.map(({ startS, times }) => {
     const byCheckpoint = places.map((): number | null => null);
-    for (const { index, arrivedS } of times) byCheckpoint[index] = arrivedS;
+    for (const { index, arrivedS } of times) byCheckpoint[index] = arrivedS - startS;
     return byCheckpoint;
   });
   const { indexes, typicalS, endS } = typicalRunners(timesS, FEWEST_RUNNERS);
@@ -44,7 +45,7 @@ export function readPastResults(text: string, places: readonly SplitPlace[]): Pa
     `${timed.length} runners, at ${indexes.length} of ${places.length} checkpoints: ${matches.join(", ")}`,
   ];
   if (missing.length > 0) report.push(`No past times for: ${missing.join(", ")}`);
-  if (unusedTitles.length > 0) report.push(`Columns that match no checkpoint: ${unusedTitles.join(", ")}`);
+  report.push(...notes);
   const problems = runners.flatMap((runner) => runner.problems);
   report.push(...problems.slice(0, MOST_PROBLEMS_NAMED).map((problem) => `Left out: ${problem}`));
   if (problems.length > MOST_PROBLEMS_NAMED)

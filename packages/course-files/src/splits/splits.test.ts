@@ -2,15 +2,16 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { pastResultsSchema } from "@ultra/schema";
 import fc from "fast-check";
-import { FileError, readPastResults, readSplits } from "../index";
+import { FileError, readLocalTime, readPastResults, readSplits } from "../index";
 
 const placesOf = (...names: string[]) =>
   names.map((name, i) => ({ id: `cp${i + 1}`, name, distanceM: 10_000 * (i + 1) }));
 const places = placesOf("Col de Voza", "Miller's Defeat", "Peachstone (CAL 2)", "Chamonix");
 const CLEAN =
   "Runner,Goal,Col de Voza,Miller's Defeat,Peachstone (CAL 2),Chamonix\nAnn,5:00,0:58:30,2:05:00,,4:40:10\nBo,,1:10:00,,,\n";
-const timesOf = (text: string, among = places) =>
-  readSplits(text, among).runners.map(({ name, goalS, times }) => [
+const START = readLocalTime("2027-06-26T06:00", "Europe/Paris");
+const timesOf = (text: string, among = places, start = START) =>
+  readSplits(text, among, start).runners.map(({ name, goalS, times }) => [
     name,
     goalS,
     ...times.map((time) => Object.values(time).join(" ").trim()),
@@ -39,7 +40,9 @@ test("in and out times, stations visited twice, and names that only look alike",
   const text = "Name,Hut In,Hut Out,Massabiau,Hut In,Hut Out,Finish\nAnn,1:00,1:05,2:00,,3:10,4:00";
   const twice = placesOf("Hut", "Massebiau", "Hut", "Town");
   assert.deepEqual(timesOf(text, twice), [["Ann", undefined, "0 3600 3900", "2 11400 11400", "3 14400"]]);
-  assert.deepEqual(readSplits(text, twice).unusedTitles, ["Massabiau"]);
+  assert.deepEqual(readSplits(text, twice).notes, ["Columns that match no checkpoint: Massabiau"]);
+  const merged = text.replace(/.*/, "Name,Hut,,Massabiau,Hut,,Finish\n,In,Out,,In,Out,");
+  assert.deepEqual(timesOf(merged, twice), timesOf(text, twice));
   const outOfPlace = readSplits(
     "Name,Ferret,Hut,Town\nAnn,0:30,1:00,3:00",
     placesOf("Hut", "Col Ferret", "Town"),
@@ -66,14 +69,52 @@ test("a bad cell is named and left out, and the rest of its row is kept", () => 
   );
 });
 
+test("one runner's bad row does not cost another's, and changes nothing in it", () => {
+  const header = "Runner,Col de Voza,Miller's Defeat,Peachstone,Chamonix\n";
+  const ann = "Ann,58:30,2:05,,1d 03:10:00\n";
+  assert.deepEqual(timesOf(header + ann), [["Ann", undefined, "0 3510", "1 7500", "3 97800"]]);
+  for (const bo of ["Bo,1:00:00,2:00:00,3:00:00,4:00:00", "Bo,x1,x2,3:00:00,0:40:00"])
+    assert.deepEqual(timesOf(header + ann + bo)[0], timesOf(header + ann)[0]);
+});
+
+test("times of day count from the start, over midnight, a change of the clocks and a later wave", () => {
+  const course = [30, 60, 120, 160].map((km, i) => ({ ...places[i]!, distanceM: km * 1000 }));
+  const header = "Runner,Col de Voza,Miller's Defeat,Peachstone,Chamonix";
+  const clean = timesOf(`${header}\nAnn,4:00,9:00,20:00,29:00`, course);
+  for (const row of [
+    "10:00,15:00,02:00,11:00",
+    "10:00 AM,3:00 PM,2:00 AM,11:00 AM",
+    "Sat 10:00,,,Sun 11:00",
+  ]) {
+    const expected = clean[0]!.filter((_, at) => !row.includes(",,") || at < 3 || at > 4);
+    assert.deepEqual(timesOf(`${header}\nAnn,${row}`, course), [expected], row);
+  }
+  const evening = readLocalTime("2027-06-26T22:00", "UTC");
+  assert.deepEqual(timesOf(`${header}\nAnn,23:10,,,`, places, evening), [["Ann", undefined, "0 4200"]]);
+  const lastSaturday = readLocalTime("2027-10-30T06:00", "Europe/Paris");
+  assert.equal(
+    timesOf(`${header}\nAnn,10:00,15:00,01:00,10:00`, course, lastSaturday)[0]!.at(-1),
+    "3 104400",
+  );
+
+  const { runners, notes } = readSplits(`${header},Start\nAnn,10:30,15:30,,,06:30`, course, START);
+  assert.deepEqual([runners[0]!.startS, runners[0]!.times[0]!.arrivedS], [1800, 16_200]);
+  assert.deepEqual(notes, ["Read as times of day, from each runner's start"]);
+  assert.equal(timesOf(`${header},Start\nAnn,10:00,15:00,,,0:00`, course)[0]![2], "0 36000");
+});
+
 test("a table in another form is refused with the cause", () => {
   const header = "Runner,Col de Voza,Miller's Defeat,Chamonix\n";
   assert.throws(
     () => readSplits("Runner,A,B\nAnn,1:00,2:00", places),
     /No column is named after .* "Col de Voza"/,
   );
-  assert.throws(() => readSplits(`${header}Ann,07:00:00,08:05:00,10:20:00`, places), /times of day/);
-  assert.throws(() => readSplits(`${header}Ann,7:00 AM,8:05 AM,10:20 AM`, places), /Row 2: "7:00 AM"/);
+  assert.throws(() => readSplits(`${header}Ann,07:00:00,08:05:00,10:20:00`, places), /Give the race's start/);
+  assert.throws(() => timesOf(`${header}Ann,19:00,20:05,22:20`), /do not fit a start at 06:00/);
+  assert.throws(() => timesOf(`${header}Ann,1:20,1:25,1:40`), /times of single legs/);
+  assert.throws(() => timesOf(`${header}Ann,1:20,1:05,1:10`), /Row 2: "1:05" .* is earlier/);
+  assert.throws(() => timesOf(`${header}Ann,1.15,2.30,4.10`), /Row 2: "1.15" .* is not a time/);
+  assert.throws(() => timesOf("Place,Ann\nCol de Voza,1:00:00\nChamonix,4:00:00"), /Give each runner a row/);
   assert.throws(() => readSplits(header, places), /no runners/);
   assert.throws(() => readPastResults(CLEAN, places), /at least 5 runners/);
 });

@@ -14,6 +14,7 @@ import { GoalField } from "./GoalField";
 import { NightNote } from "./NightNote";
 import { SurveyContext } from "./Surveyed";
 import { TableImport } from "./TableImport";
+import { useNight } from "./useNight";
 import { WaypointPicker } from "./WaypointPicker";
 
 function SortButton(): ReactElement | null {
@@ -25,8 +26,8 @@ function SortButton(): ReactElement | null {
 }
 
 function Profile(): ReactElement | null {
-  const [survey, units] = [use(SurveyContext), useTyped("units")];
-  return survey && <ElevationProfile survey={survey} units={units} />;
+  const [survey, night, units] = [use(SurveyContext), useNight(), useTyped("units")];
+  return survey && <ElevationProfile survey={survey} dark={night?.dark ?? []} units={units} />;
 }
 
 export function CheckpointsSection(): ReactElement {

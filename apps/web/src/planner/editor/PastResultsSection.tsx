@@ -15,13 +15,16 @@ const WHY =
 
 /** Returns what matched and what did not. */
 async function adoptPastResults({ read, apply, course }: EditorTools, file: File): Promise<string[]> {
-  const outline = toOutline(read(), course?.lengthM ?? 0);
+  const form = read();
+  const outline = toOutline(form, course?.lengthM ?? 0);
   if (outline.checkpoints.length < 2)
     throw new Error("Add the checkpoints first, so that the columns can be matched to them");
   if (raceOfOutline(outline, []).laps?.repeats)
-    throw new Error("Past results do not apply where the checkpoints repeat on every lap");
+    throw new Error(
+      "Past results need a checkpoint for each visit. Lay the checkpoints out over all the laps first",
+    );
   const { pastResults, report } = await inWorker((worker) =>
-    worker.readPastResults(file, outline.checkpoints),
+    worker.readPastResults(file, outline.checkpoints, form.startTime, form.timeZone),
   );
   apply({ pastResults });
   return report;

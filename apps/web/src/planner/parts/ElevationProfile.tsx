@@ -1,4 +1,5 @@
 import { distanceParts, formatElevation, formatKmOrMiles, UNIT_SYSTEMS } from "@ultra/presentation";
+import { darkPercents, type DarkStretch } from "@ultra/race-engine";
 import type { Units } from "@ultra/schema";
 import type { ReactElement } from "react";
 import type { Survey } from "../worker/survey";
@@ -17,7 +18,13 @@ function ticksM(lengthM: number, unitM: number): number[] {
   return Array.from({ length: Math.ceil((0.88 * lengthM) / stepM) }, (_, index) => index * stepM);
 }
 
-export function ElevationProfile({ survey, units }: { survey: Survey; units: Units }): ReactElement | null {
+interface ProfileProps {
+  survey: Survey;
+  dark: DarkStretch[];
+  units: Units;
+}
+
+export function ElevationProfile({ survey, dark, units }: ProfileProps): ReactElement | null {
   const { profileM, legs } = survey;
   const lengthM = legs.at(-1)?.to.distanceM;
   if (!lengthM || profileM.length === 0) return null;
@@ -28,18 +35,23 @@ export function ElevationProfile({ survey, units }: { survey: Survey; units: Uni
   const lastSample = profileM.length - 1;
   const line = profileM.map((heightM, index) => `${index},${percentDown(heightM).toFixed(1)}`).join(" ");
   const range = `${formatElevation(lowM, units)} to ${formatElevation(highM, units)}`;
+  const nights = darkPercents(dark, 0, lengthM);
 
   return (
     <figure className="profile" role="img" aria-label={`Elevation profile, ${range}`}>
       <figcaption className="note">
         <span className="label">Elevation {range}</span>
         <span>
+          {nights.length > 0 && "Shaded: night · "}
           <i className="stop supplied" /> Crew or bag
         </span>
       </figcaption>
       <div className="plot">
         <svg viewBox={`0 0 ${lastSample} 100`} preserveAspectRatio="none">
           <polygon points={`0,100 ${line} ${lastSample},100`} />
+          {nights.map(([from, to]) => (
+            <rect key={from} className="night" x={`${from}%`} width={`${to - from}%`} height="100%" />
+          ))}
           <polyline points={line} />
         </svg>
         {legs.map(({ to }) => (

@@ -238,6 +238,9 @@ progress {
   fill: var(--color-course-line);
   opacity: 0.15;
 }
+.profile .night {
+  fill: var(--color-night-shade);
+}
 .profile polyline {
   fill: none;
   stroke: var(--color-course-line);

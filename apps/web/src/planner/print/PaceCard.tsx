@@ -88,7 +88,7 @@ export function PaceCard({ printout, units }: PrintoutProps): ReactElement {
         </p>
         {plan.emergencyPhone && <p className="figure">Emergency {plan.emergencyPhone}</p>}
       </div>
-      <ElevationProfile survey={survey} units={units} />
+      <ElevationProfile survey={survey} dark={printout.dark} units={units} />
       <Stations printout={printout} units={units} />
       {reminders.length > 0 && (
         <ul className="reminders" aria-label="Fueling and tasks">

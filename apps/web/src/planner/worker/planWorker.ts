@@ -26,6 +26,7 @@ import {
 } from "@ultra/course-files";
 import {
   checkpointLocation,
+  type DarkStretch,
   type LightAdvice,
   prepareRace,
   readLightAtStart,
@@ -81,6 +82,7 @@ export interface TableRequest {
 }
 
 export interface Lights {
+  dark: DarkStretch[];
   atStart: LightAdvice | null;
   atCheckpoints: { name: string; light: LightAdvice }[];
 }
@@ -193,17 +195,26 @@ const planWorker = {
     return timeCheckpoints(outline, await routeOf(key), goalS);
   },
 
-  async readPastResults(file: File, places: SplitPlace[]): Promise<PastReading> {
-    return readPastResults(await textOf(file, SPLITS_LIMIT_BYTES), places);
+  async readPastResults(
+    file: File,
+    places: SplitPlace[],
+    startTime: string,
+    timeZone: string,
+  ): Promise<PastReading> {
+    return readPastResults(
+      await textOf(file, SPLITS_LIMIT_BYTES),
+      places,
+      readLocalTime(startTime, timeZone),
+    );
   },
 
   async readLights(key: CourseKey, plan: PlanContent): Promise<Lights> {
     const race = prepareRace({ ...plan, routeGeo: await routeOf(key) });
+    const { checkpoints, dark } = readTimeline(race, null, 0);
     return {
+      dark,
       atStart: readLightAtStart(race),
-      atCheckpoints: readTimeline(race, null, 0).checkpoints.flatMap(({ checkpoint: { name }, light }) =>
-        light ? { name, light } : [],
-      ),
+      atCheckpoints: checkpoints.flatMap(({ checkpoint: { name }, light }) => (light ? { name, light } : [])),
     };
   },
 

@@ -1,4 +1,4 @@
-import { type CheckpointReadout, prepareRace, readTimeline } from "@ultra/race-engine";
+import { type CheckpointReadout, type DarkStretch, prepareRace, readTimeline } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
 import { type Loads, readLoads } from "../bags/loads";
 import { type Survey, surveyRace } from "./survey";
@@ -9,6 +9,7 @@ export interface Printout {
   survey: Survey;
   /** In step with the survey's legs. */
   readings: CheckpointReadout[];
+  dark: DarkStretch[];
   hasTimes: boolean;
   repeatsEachLap: boolean;
   loads: Loads;
@@ -16,10 +17,12 @@ export interface Printout {
 
 export function readPrintout(plan: Plan): Printout {
   const race = prepareRace(plan);
+  const { checkpoints, dark } = readTimeline(race, null, 0);
   return {
     plan: { ...plan, routeGeo: [], waypoints: undefined },
     survey: surveyRace(race),
-    readings: readTimeline(race, null, 0).checkpoints,
+    readings: checkpoints,
+    dark,
     hasTimes: race.schedule.hasTimes,
     repeatsEachLap: !!race.laps?.repeats,
     loads: readLoads(plan),
