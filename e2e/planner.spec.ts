@@ -213,7 +213,7 @@ test("a bad file is refused, and an unclear table is asked about", async ({ page
   await page.getByRole("radio", { name: "Miles" }).check();
   await planner.button("Continue").click();
   await page.getByRole("checkbox", { name: "None of them" }).check();
-  await page.getByRole("checkbox", { name: /^11 AM at Hut/ }).check();
+  await page.getByRole("checkbox", { name: /^Sat.11:00 at Hut/ }).check();
   await expect(page.getByRole("checkbox", { name: "None of them" })).not.toBeChecked();
   await expectAccessible(page);
   await photograph(page, "planner-question");

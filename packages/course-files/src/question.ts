@@ -19,8 +19,8 @@ export type Topic =
   | "oddCutoffs";
 
 /**
- * Each answer is a choice's value, or several joined by commas. "columns" is never asked:
- * it overrules what columns were taken for, as in "2=name,5=unused".
+ * Each answer is a choice's value, or several joined by commas. "columns"
+ * overrules what columns were taken for, as in "2=name,5=unused".
  */
 export type Answers = Partial<Record<Topic, string>> & {
   /** What questions and errors speak in. Metric unless given. */

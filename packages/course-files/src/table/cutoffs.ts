@@ -6,9 +6,9 @@ import { toInstant } from "../plan/localTime";
 import { type Choice, distinct, prefer, settle } from "../question";
 import { wordsOf } from "../text";
 import { isWholeTime, looksLikeTime, readClockText } from "./clockText";
-import { type Cutoffs, ELAPSED_HEADER, fitsRace, readCutoffTimes } from "./cutoffTimes";
+import { ELAPSED_HEADER, fitsRace, readCutoffTimes } from "./cutoffTimes";
 import { headerWords } from "./headers";
-import { settleNotedCutoffs } from "./notedCutoffs";
+import { withNotedCutoffs } from "./notedCutoffs";
 import { type Column, columnChoice, mostly } from "./table";
 import type { TableContext } from "./tableContext";
 
@@ -109,9 +109,8 @@ export function readCutoffs(
 ): { cutoffs: (string | undefined)[]; hasColumn: boolean } {
   const { answers, uses, asides } = context;
   const columns = table.filter(({ number }) => !uses.has(number));
-  const read = (column: Column): Cutoffs => readCutoffTimes(column, distancesM, startOf(context), answers);
   const column = chooseColumn(columns, distancesM, context);
-  let cutoffs = column ? read(column) : [];
+  let cutoffs = column ? readCutoffTimes(column, distancesM, startOf(context), answers) : [];
 
   const worded = [
     { ...names, role: "notes" as const },
@@ -120,13 +119,7 @@ export function readCutoffs(
   const isLeftOut = answers.cutoffColumn === "none" || answers.oddCutoffs === "none";
   if (!isLeftOut && [...worded, ...asides].some(({ cells }) => context.start ?? cells.some(looksLikeTime))) {
     const stations = { names, distancesM, cutoffs, start: startOf(context) };
-    const noted = settleNotedCutoffs(worded, asides, stations, answers);
-    // They join the column, to be read and checked with it.
-    const joined = column ?? { ...names, header: "Cutoff", cells: [] };
-    const cells = distancesM.map(
-      (_, at) => noted.find(({ row }) => row === at)?.time ?? joined.cells[at] ?? "",
-    );
-    if (noted.length > 0) cutoffs = read({ ...joined, cells });
+    cutoffs = withNotedCutoffs(worded, asides, stations, answers);
   }
   return {
     cutoffs: cutoffs.map((at) => at && toInstant(at)),

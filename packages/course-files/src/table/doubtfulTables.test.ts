@@ -95,7 +95,7 @@ test("a time among words is asked about wherever it could be a station's cutoff"
   const alone = {
     Services: "Soup. Leave by 9am|Hot food. Runners must depart by 7pm|Be out before 7 AM",
     Notes: "Soup. Cutoff 9:00 AM|Gate is locked at 7 PM, no dogs|Buckles until 7 AM Sunday",
-    Reptid: "kl 9:00 lördag|kl 19:00 lördag|kl 7:00 söndag",
+    Reptid: "kl 9.00 lördag|kl 19.00 lördag|senast 0700 söndag",
   };
   for (const [header, cells] of Object.entries(alone)) {
     assert.equal(topicOf(withCutoffs(cells, header)), "notedCutoffs", header);
@@ -103,19 +103,27 @@ test("a time among words is asked about wherever it could be a station's cutoff"
   }
   const beside = [
     withCutoffs("9 AM\tOpens 6:30|\tSwept at 7 PM|7 AM\t", "Cutoff\tNotes"),
-    withCutoffs("9 AM\tNo|\tYes (until 19:00)|7 AM\tYes", "Cutoff\tCrew"),
+    withCutoffs("9 AM\tNo|\tYes (until 7 PM)|7 AM\tYes", "Cutoff\tCrew"),
     withCutoffs("9 AM||7 AM").replace("Col", "Col (closes 7 PM)"),
     `${withCutoffs("9 AM||7 AM")}\nCol closes at 7 PM; Town at 7 AM`,
     `${withCutoffs("9 AM||7 AM").replace("Col", "Col*")}\n\n* Be gone within 14 hours`,
+    "Hut - km 20 - 9 AM\nCol - km 60 - sweeps leave at 7 PM\nTown - km 100 - out by 7 AM",
     "All out of Col by 7 PM\nHut - km 20 - 9 AM\nCol - km 60\nTown - km 100 - 7 AM",
   ];
   for (const text of beside) {
     const { topic, choices } = questionOf(() => readTable(text));
     assert.deepEqual([topic, choices.length], ["notedCutoffs", 2], text);
-    assert.match(choices[0].label, / at Col.*, 60.0 km: row \d/);
+    assert.match(choices[0].label, /^Sat.19:00 at Col.*, 60.0.km: row \d/);
     assert.deepEqual(hoursOf(text, { notedCutoffs: "1" }), [4, 14, 26], text);
     assert.deepEqual(hoursOf(text, { notedCutoffs: "none" }), [4, null, 26], text);
   }
+  // A note is not read as its column is, and each moment that it could mean is offered.
+  const mixed = withCutoffs("4\t|\tLeave by 19:00|26\t", "Cutoff (hours)\tNotes");
+  assert.deepEqual(
+    ["1", "2"].map((notedCutoffs) => hoursOf(mixed, { notedCutoffs })[1]),
+    [14, 19],
+  );
+  assert.throws(() => hoursOf(mixed, { notedCutoffs: "1,2" }), /two cutoffs/);
   const limit = readTable("Time limit 26 hours\nStation,km\nHut,20\nTown,100", {
     answers: { notedCutoffs: "1" },
   });
@@ -273,6 +281,9 @@ test("coordinates are read in any usual spelling, or refused", () => {
     const [{ name, lat, lon }] = readTable(withCutoffs(`${cell}||`, header)).stations;
     assert.deepEqual([name, lat, lon], ["Hut", 39.25, -120.5], cell);
   }
+  const unnamed = withCutoffs("8.1234\t46.1234||", "X\tY");
+  const columns = questionOf(() => readTable(unnamed)).choices[1].value;
+  assert.equal(readTable(unnamed, { answers: { columns } }).stations[0].lat, 46.1234);
   assert.throws(() => readTable(withCutoffs("10S 0715\t4347||", "Lat\tLon")), /Row 2: .* not a coordinate/);
 });
 

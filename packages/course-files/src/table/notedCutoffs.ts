@@ -1,19 +1,23 @@
-import { formatKmOrMiles } from "@ultra/presentation";
+import { formatClock, formatKmOrMiles } from "@ultra/presentation";
 import type { DateTime } from "luxon";
 import { readDurationS } from "../durations";
 import { FileError, quote } from "../fileError";
 import { isSameName } from "../plan/stations";
-import { type Answers, type Choice, settleSeveral } from "../question";
+import { type Answers, distinct, settleSeveral } from "../question";
 import { findTimes, isWholeTime, readClockText } from "./clockText";
 import { isLikelyCutoff, placeClockTime } from "./cutoffDays";
 import type { Cutoffs } from "./cutoffTimes";
 import type { Row } from "./readColumns";
-import type { Column } from "./table";
+import { cellError, type Column } from "./table";
 
 const FOOTNOTE_MARK = /^[*†‡¹²³]+/;
 const BETWEEN_CLAUSES = /[,;]|(?<![ap]\.?m|\b\p{L}{1,3})\. /iu;
+// "19.30" and "1930", where no unit makes them a length.
+const BARE_CLOCK =
+  /(?<![\d.]|(?:km|miles?) )\b(?:\d?\d\.|\d\d)(?:00|15|30|45)\b(?! ?(?:km?|mi|miles?|m|ft|feet)\b)/gi;
 // Pairs of a time and a station. Each takes a fraction of a millisecond.
 const MOST_WEIGHED = 10_000;
+const RACE_DAYS = [0, 1, 2, 3, 4, 5, 6];
 
 export interface TimedStations {
   names: Column;
@@ -23,7 +27,7 @@ export interface TimedStations {
   start: DateTime;
 }
 
-export interface NotedCutoff {
+interface NotedTime {
   row: number;
   time: string;
   /** The words round the time, and their row in the file. */
@@ -31,26 +35,39 @@ export interface NotedCutoff {
   rowNumber: number;
 }
 
-function timesIn(text: string): Pick<NotedCutoff, "time" | "clause">[] {
-  return text
-    .split(BETWEEN_CLAUSES)
-    .flatMap((clause) => findTimes(clause).map((time) => ({ time, clause: clause.trim() })));
+function timesIn(text: string): Pick<NotedTime, "time" | "clause">[] {
+  return text.split(BETWEEN_CLAUSES).flatMap((clause) => {
+    const times = findTimes(clause);
+    return (times.length > 0 ? times : (/\p{L}{3}/u.test(clause) && clause.match(BARE_CLOCK)) || []).map(
+      (time) => ({ time, clause: clause.trim() }),
+    );
+  });
 }
 
-/** Whether the station has no cutoff, and the time, read in any way, would fit between those on either side. */
-function couldClose(row: number, time: string, { distancesM, cutoffs, start }: TimedStations): boolean {
-  if (cutoffs[row]) return false;
+/** The moments that a time could mean as the cutoff of a station without one, between those on either side. */
+function fittingMoments(
+  row: number,
+  time: string,
+  { distancesM, cutoffs, start }: TimedStations,
+): DateTime[] {
+  if (cutoffs[row]) return [];
   const before = cutoffs.slice(0, row).findLastIndex(Boolean);
   const [from, until] = [cutoffs[before] ?? start, cutoffs.slice(row).find(Boolean)];
-  const [clock, seconds] = [readClockText(time), readDurationS(time)];
-  const lengthM = distancesM[row]! - (distancesM[before] ?? 0);
-  const fits = (at: DateTime): boolean =>
-    at >= from && at <= (until ?? at) && isLikelyCutoff({ from: start, lengthM: distancesM[row]! }, at);
-  const readings = (["dmy", "mdy"] as const).flatMap((order) =>
-    clock ? [placeClockTime(clock, order, start, { from, lengthM })] : [],
+  const leg = { from, lengthM: distancesM[row]! - (distancesM[before] ?? 0) };
+  const [clock, seconds] = [readClockText(time), /^[\d.]+$/.test(time) ? NaN : readDurationS(time)];
+  const ofDay = (["dmy", "mdy"] as const).flatMap((order) =>
+    clock
+      ? (placeClockTime(clock, order, start, leg) ??
+        RACE_DAYS.flatMap(
+          (daysAfterStart) => placeClockTime({ ...clock, daysAfterStart }, order, start, leg) ?? [],
+        ))
+      : [],
   );
-  // A time whose day cannot be told might fit.
-  return readings.some((at) => !at || fits(at)) || (seconds > 0 && fits(start.plus({ seconds })));
+  const moments = [...ofDay, ...(seconds > 0 ? [start.plus({ seconds })] : [])].filter(
+    (at) =>
+      at >= from && at <= (until ?? at) && isLikelyCutoff({ from: start, lengthM: distancesM[row]! }, at),
+  );
+  return distinct(moments, (at) => String(+at));
 }
 
 /** A title or a footnote may repeat the start, or a cutoff that is known. */
@@ -63,57 +80,68 @@ function isKnown(time: string, { cutoffs, start }: TimedStations): boolean {
 }
 
 /** A line outside the table is about the stations that it names or shares a mark with, or else about the last. */
-function notedAround(asides: Row[], columns: Column[], stations: TimedStations): NotedCutoff[] {
+function timesAround({ cells, number }: Row, columns: Column[], stations: TimedStations): NotedTime[] {
   const rows = [...stations.distancesM.keys()];
-  return asides.flatMap(({ cells, number }) => {
-    const line = cells.filter(Boolean).join(", ");
-    const [mark] = FOOTNOTE_MARK.exec(line) ?? [];
-    const isMarked = (row: number): unknown =>
-      mark && columns.some(({ cells }) => cells[row]!.includes(mark));
-    const namedIn = (text: string): number[] =>
-      rows.filter((row) => isSameName(stations.names.cells[row]!, text));
-    return timesIn(line).flatMap(({ time, clause }) => {
-      const fits = (row: number): boolean => couldClose(row, time, stations);
-      const about = [namedIn(clause), rows.filter(isMarked), namedIn(line)].find(({ length }) => length > 0);
-      const offered = about?.filter(fits) ?? (isKnown(time, stations) ? [] : rows.filter(fits).slice(-1));
-      return offered.map((row) => ({ row, time, clause, rowNumber: number }));
-    });
+  const line = cells.filter(Boolean).join(", ");
+  const [mark] = FOOTNOTE_MARK.exec(line) ?? [];
+  const isMarked = (row: number): unknown => mark && columns.some(({ cells }) => cells[row]!.includes(mark));
+  const namedIn = (text: string): number[] =>
+    rows.filter((row) => isSameName(stations.names.cells[row]!, text));
+  return timesIn(line).flatMap(({ time, clause }) => {
+    const fits = (row: number): boolean => fittingMoments(row, time, stations).length > 0;
+    const about =
+      [namedIn(clause), rows.filter(isMarked), namedIn(line)].find(({ length }) => length > 0) ??
+      (isKnown(time, stations) ? [] : rows.filter(fits).slice(-1));
+    return about.map((row) => ({ row, time, clause, rowNumber: number }));
   });
 }
 
-/** Any time among words that could be the cutoff of a station without one is asked about. Gives those that are. */
-export function settleNotedCutoffs(
+/** Any time among words that could be the cutoff of a station without one is asked about. Adds those that are. */
+export function withNotedCutoffs(
   columns: Column[],
   asides: Row[],
   stations: TimedStations,
   answers: Answers,
-): NotedCutoff[] {
+): Cutoffs {
   const { names, distancesM } = stations;
   // A column that is full of times, such as a runner's own, holds what its header says.
-  const isFullOfTimes = ({ cells, role }: Column): boolean =>
-    role !== "notes" && cells.filter(isWholeTime).length > cells.length / 2;
   const inRows = columns
-    .filter((column) => !isFullOfTimes(column))
+    .filter(({ cells, role }) => role === "notes" || cells.filter(isWholeTime).length <= cells.length / 2)
     .flatMap(({ cells, rowNumbers }) =>
       cells.flatMap((cell, row) =>
         timesIn(cell).map((noted) => ({ ...noted, row, rowNumber: rowNumbers[row]! })),
       ),
     );
-  const around = asides.flatMap(({ cells }) => cells.flatMap(findTimes));
+  const around = asides.flatMap(({ cells }) => cells.flatMap(timesIn));
   if (inRows.length + around.length * distancesM.length > MOST_WEIGHED)
     throw new FileError(
       "The notes in and around the table give too many times. Remove those that are no cutoffs",
     );
-  const choices = [
-    ...inRows.filter(({ row, time }) => couldClose(row, time, stations)),
-    ...notedAround(asides, columns, stations),
-  ]
+
+  const choices = [...inRows, ...asides.flatMap((aside) => timesAround(aside, columns, stations))]
     .sort((a, b) => a.row - b.row)
-    .map((noted, at): NotedCutoff & Choice => {
-      const distance = formatKmOrMiles(distancesM[noted.row]!, answers.units ?? "metric");
-      const source = `row ${noted.rowNumber}, ${quote(noted.clause)}`;
-      const label = `${noted.time} at ${names.cells[noted.row]}, ${distance}: ${source}`;
-      return { ...noted, value: String(at + 1), label };
+    .flatMap((noted) => fittingMoments(noted.row, noted.time, stations).map((at) => ({ ...noted, at })))
+    .map(({ row, at, clause, rowNumber }, index) => {
+      const place = `${names.cells[row]}, ${formatKmOrMiles(distancesM[row]!, answers.units ?? "metric")}`;
+      const clock = formatClock(at.toMillis(), { timeZone: stations.start.zoneName! }, 0);
+      return {
+        row,
+        at,
+        value: String(index + 1),
+        label: `${clock} at ${place}: row ${rowNumber}, ${quote(clause)}`,
+      };
     });
-  return settleSeveral("notedCutoffs", "The notes give times. Which of them are cutoffs?", choices, answers);
+  const chosen = settleSeveral(
+    "notedCutoffs",
+    "The notes give times. Which of them are cutoffs?",
+    choices,
+    answers,
+  );
+  const cutoffs = [...stations.cutoffs];
+  for (const [index, { row, at }] of chosen.entries()) {
+    if (cutoffs[row] || at < (chosen[index - 1]?.at ?? at))
+      throw cellError(names, row, "would have two cutoffs, or one before the cutoff above it. Choose again");
+    cutoffs[row] = at;
+  }
+  return cutoffs;
 }

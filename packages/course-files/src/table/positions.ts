@@ -1,6 +1,8 @@
 import { isBlank } from "../numbers";
+import { AmbiguityError, type Answers, type Choice } from "../question";
 import type { Station } from "../station";
-import { cellError, type Column, mostly } from "./table";
+import { chooseColumnUse, type ColumnUse } from "./columnUses";
+import { cellError, type Column, describeColumn, mostly } from "./table";
 import type { TableContext } from "./tableContext";
 
 type Axis = "lat" | "lon";
@@ -74,8 +76,35 @@ export function holdsPairs(column: Column): boolean {
   return column.role !== "unused" && mostly(column, isPair);
 }
 
+/** Two columns of degrees under headers that do not say which is which. */
+function askAboutDegrees(columns: Column[], answers: Answers): void {
+  const isPrecise = (cell: string): unknown => /[.,]\d{4}|°/.test(cell) && readAngles(cell, ONE_ANGLE);
+  const [first, second] = columns.filter(
+    (column) =>
+      !column.isChosen && mostly(column, isPrecise) && [undefined, "lat", "lon"].includes(column.role),
+  );
+  if (!first || !second) return;
+  const choice = (label: string, firstUse: ColumnUse, secondUse: ColumnUse): Choice => ({
+    label,
+    value: chooseColumnUse(
+      chooseColumnUse(answers.columns, first.number, firstUse),
+      second.number,
+      secondUse,
+    ),
+  });
+  throw new AmbiguityError({
+    topic: "columns",
+    text: `${describeColumn(first)} and another look like coordinates. Which comes first?`,
+    choices: [
+      choice("Latitude", "lat", "lon"),
+      choice("Longitude", "lon", "lat"),
+      choice("They are no coordinates", "unused", "unused"),
+    ],
+  });
+}
+
 /** Each row's coordinates, from two columns or from one that holds both. */
-export function readPositions(columns: Column[], { uses }: TableContext): Position[] {
+export function readPositions(columns: Column[], { uses, answers }: TableContext): Position[] {
   const pairs = columns.find(holdsPairs);
   const [lats, lons] = (["lat", "lon"] as const).map((axis) =>
     columns.find((column) => column.role === axis && mostly(column, (cell) => /\d/.test(cell))),
@@ -88,7 +117,10 @@ export function readPositions(columns: Column[], { uses }: TableContext): Positi
       return lat !== undefined && lon !== undefined ? { lat, lon } : {};
     });
   }
-  if (!pairs) return [];
+  if (!pairs) {
+    askAboutDegrees(columns, answers);
+    return [];
+  }
   uses.set(pairs.number, "position");
   return readCells(pairs, LONGITUDE_FIRST.test(pairs.header) ? ["lon", "lat"] : ["lat", "lon"]);
 }

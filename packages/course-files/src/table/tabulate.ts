@@ -1,5 +1,5 @@
 import { readMeasure } from "../numbers";
-import { findTimes, looksLikeTime, readClockText } from "./clockText";
+import { findTimes, readClockText } from "./clockText";
 import { roleOf } from "./headers";
 
 const LONGEST_LINE = 500;
@@ -62,21 +62,22 @@ interface Item {
 /** One line of a list, such as "2. Mill (km 42), cutoff 9:00", in whatever order it gives things. */
 function readItem(line: string): Item {
   const text = line.trim().replace(BULLET, "");
-  // "Midnight Mine" is a place.
-  const isTime = (field: string): unknown =>
-    looksLikeTime(field) && (/\d/.test(field) || readClockText(field));
-  const fields = text
-    .replace(DISTANCE, "\t")
-    .split(BETWEEN_FIELDS)
-    .flatMap((field) => {
-      const at = field.indexOf(findTimes(field)[0] ?? "");
-      return at > 0 && isTime(field.slice(at)) ? [field.slice(0, at), field.slice(at)] : field;
-    })
-    .map((field) => field.replace(LABEL, "").replace(LOOSE_ENDS, ""))
-    .filter(Boolean);
-  const [name = "", ...notes] = fields.filter((field) => !isTime(field));
+  const [words, times]: [string[], string[]] = [[], []];
+  for (const field of text.replace(DISTANCE, "\t").split(BETWEEN_FIELDS)) {
+    const at = field.indexOf(findTimes(field)[0] ?? "\t");
+    const [before, time] = [field.slice(0, at).replace(LABEL, ""), field.slice(at)];
+    // "Midnight Mine" is a place, and "pacers from 6 PM" is a note.
+    const isTime =
+      at >= 0 &&
+      (/\d/.test(time) || readClockText(time)) &&
+      (words.length === 0 || !/\p{L}/u.test(before) || readClockText(field));
+    if (isTime) times.push(time.replace(LOOSE_ENDS, ""));
+    const rest = (isTime ? before : field.replace(LABEL, "")).replace(LOOSE_ENDS, "");
+    if (rest) words.push(rest);
+  }
+  const [name = "", ...notes] = words;
   const distances = (text.match(DISTANCE) ?? []).map((distance) => distance.replace(":", ""));
-  return { name, distances, times: fields.filter(isTime), notes };
+  return { name, distances, times, notes };
 }
 
 /** Where no distance has a unit, the numbers at the end of every name are taken for columns. */
