@@ -39,6 +39,7 @@ interface LinkRow {
   position_lon: number;
   still_since_ms: number | null;
   readout: FollowedRun["readout"];
+  clock_ahead_ms: number | null;
   revision: number;
   plan_id: string;
   plan_updated_at_ms: number | null;
@@ -65,7 +66,7 @@ const STILL_SINCE = `
 const READ_LINK = `
   SELECT row_to_json(link)::text AS row_json FROM (
     SELECT run_id, runs.user_id, display_name, units, state, position_lat, position_lon, readout, revision, plan_id,
-      token, token <> $1 AS is_crew, sightings, earlier,
+      token, token <> $1 AS is_crew, sightings, earlier, clock_ahead_ms,
       ${epochMs("shown_from")} AS shown_from_ms,
       ${epochMs("ends_at")} AS ends_at_ms,
       ${epochMs("started_at")} AS started_at_ms,
@@ -93,6 +94,7 @@ function followedPlan(row: LinkRow): FollowedPlan | null {
 
 function toLink(rowJson: string): Link {
   const row = JSON.parse(rowJson) as LinkRow;
+  if (row.readout && row.clock_ahead_ms !== null) row.readout.clockAheadMs = row.clock_ahead_ms;
   const plan = followedPlan(row);
   const shownFromMs = row.shown_from_ms ?? -Infinity;
   const position =

@@ -29,7 +29,7 @@ interface FinishedRow {
 
 const selectFinished = (columns: string, plan: string): string => `
   SELECT runs.id, started_at, ended_at, results, ${columns},
-    CASE WHEN history_entry IS NULL THEN readout - 'checkpoints' END AS readout,
+    CASE WHEN history_entry IS NULL THEN readout::jsonb - 'checkpoints' END AS readout,
     (SELECT ${plan} FROM plans WHERE plans.id = plan_id AND plans.user_id = $1 AND history_entry IS NULL) AS plan
   FROM runs WHERE ${IN_HISTORY}`;
 

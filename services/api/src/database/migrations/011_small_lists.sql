@@ -20,3 +20,6 @@ UPDATE runs SET arrivals = results -> 'arrivals', splits = results -> 'splits', 
 -- So that the oldest can be forgotten.
 ALTER TABLE run_deletions ADD number bigserial;
 CREATE INDEX run_deletions_in_order ON run_deletions (user_id, number);
+
+-- Each live upload replaces the readout, which the database then only has to copy.
+ALTER TABLE runs ALTER readout TYPE json, ADD clock_ahead_ms double precision;
