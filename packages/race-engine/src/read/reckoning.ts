@@ -15,7 +15,7 @@ const LEAST_OVERDUE_MS = 15 * MINUTE_MS;
  */
 export function reckonedFromMs(race: Race, state: RunState, nowMs: number): number | null {
   const leftAtMs = leftUnseenAtMs(state, nowMs);
-  if (leftAtMs === null || state.nextIndex === race.checkpoints.length) return null;
+  if (leftAtMs === null || state.rodeM || state.nextIndex === race.checkpoints.length) return null;
   const hasSlept = !!state.nap || (state.woke?.atMs ?? 0) > leftAtMs;
   if (hasSlept || pausedBeforeMs(state, nowMs) > pausedBeforeMs(state, leftAtMs)) return null;
   const dueMs = forecastArrival(race, state, state.nextIndex, leftAtMs).middleMs;

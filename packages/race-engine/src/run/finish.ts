@@ -1,12 +1,21 @@
 import type { StatedOutcome } from "@ultra/schema";
 import type { Race } from "../course/race";
+import { mix, shareBetween } from "../numbers";
 import { declareArrival } from "./manualArrival";
 import { hasFinishLine, outcomeOf } from "./outcome";
 import { resume } from "./pause";
 import { recordProgress } from "./progress";
 import { missOpenReminders } from "./reminders";
 import { hasLapAfter, isSeenAtLine, lapsAfter, type RunState, type Step } from "./state";
-import { passedAt, passingTimeMs, settled, setVisit, setVisits } from "./visits";
+import {
+  passedAt,
+  passingTimeMs,
+  type Place,
+  settled,
+  setVisit,
+  setVisits,
+  withFreshEstimates,
+} from "./visits";
 
 // How far from its measured place the real finish line may stand.
 const ODOMETER_ERROR = 0.05;
@@ -32,6 +41,21 @@ function settleLine(step: Step): void {
   if (visit && shortM > 0 && shortM <= DRAWING_ERROR_M) recordProgress(step, race.lengthM, state.placedAtMs);
 }
 
+/** Shares the time until the finish over the laps that were not seen. Returns the last known place on the last lap. */
+function creditLaps({ race, state }: Step, finishMs: number): Place {
+  const { courseM, placedAtMs, lap } = state;
+  const unseenLaps = lapsAfter(race, state);
+  if (unseenLaps === 0) return { courseM, atMs: placedAtMs };
+  const endsMs = [...lap.endsMs];
+  for (let ended = endsMs.length - lap.index + 1; ended <= unseenLaps; ended++) {
+    const share = shareBetween(courseM, (unseenLaps + 1) * race.lengthM, ended * race.lengthM);
+    endsMs.push(Math.round(mix(placedAtMs, finishMs, share)));
+  }
+  state.lap = { ...lap, index: lap.index + unseenLaps, beganAtMs: endsMs.at(-1)!, endsMs };
+  state.visits = state.visits.map(() => null);
+  return { courseM: 0, atMs: state.lap.beganAtMs };
+}
+
 /** The runner says that they finished, so what the GPS did not see of the course was run. */
 function creditCourse(step: Step): void {
   const { race, state } = step;
@@ -39,18 +63,17 @@ function creditCourse(step: Step): void {
   if (state.visits.at(-1) && !hasLapAfter(race, state)) return;
   const seenAtMs = state.absence?.atLineSinceMs;
   const line = { courseM: race.lengthM, atMs: seenAtMs ?? state.clockMs };
-  const from = { courseM: state.courseM, atMs: state.placedAtMs };
-  const unseenLaps = lapsAfter(race, state);
+  const from = creditLaps(step, line.atMs);
   const visits = race.checkpoints.map(({ id: checkpointId, distanceM }, index) => {
-    const visit = unseenLaps > 0 ? null : state.visits[index];
-    if (visit) return { ...visit, leftAtMs: visit.leftAtMs ?? state.stop.besideAtMs };
+    const visit = state.visits[index];
+    if (visit)
+      return { ...visit, leftAtMs: visit.leftAtMs ?? Math.max(visit.arrivedAtMs, state.stop.besideAtMs) };
     const passed = { checkpointId, ...passedAt(passingTimeMs(step, from, line, distanceM)) };
     const isLine = index === race.checkpoints.length - 1;
     return isLine ? { ...passed, arrivedAtMs: line.atMs, leftAtMs: null, estimated: !seenAtMs } : passed;
   });
-  state.lap = { ...state.lap, index: state.lap.index + unseenLaps };
   recordProgress(step, line.courseM, line.atMs);
-  setVisits(step, visits);
+  setVisits(step, withFreshEstimates(step, visits));
 }
 
 /** The runner says that they did not, so the stretches in doubt were not run. */

@@ -1,6 +1,7 @@
 // The runner's own count of laps, for those that a pause or a GPS gap hid, or that were counted twice.
 import { lineMAt } from "../course/race";
 import { circuitCount } from "../course/reversal";
+import { movingTimeS } from "../forecast/form";
 import { clamp, mix } from "../numbers";
 import { shiftMatcher, startMatcher } from "../tracking/matcher";
 import { usualSpeedMPerS } from "./fixes";
@@ -8,7 +9,7 @@ import { beginLapIfLeft } from "./laps";
 import { declareArrival } from "./manualArrival";
 import { correctPosition, restartTiming } from "./progress";
 import { recallTasksAhead } from "./reminders";
-import { arrivalZoneM, lapsAfter, type Step } from "./state";
+import { arrivalZoneM, lapsAfter, nextBellMs, type Step } from "./state";
 import { passedAt, passingTimeMs, settled, setVisit, setVisits } from "./visits";
 
 /** When each lap began and ended, the one in hand included. */
@@ -63,9 +64,29 @@ function moveByLap(step: Step, direction: 1 | -1): void {
   recallTasksAhead(step);
 }
 
+/** The lost lap is the one whose bell rang unseen, so the lap in hand began at that bell. */
+function addBackyardLap(step: Step, bellMs: number): void {
+  const { race, state } = step;
+  const { index, beganAtMs, endsMs } = state.lap;
+  const endMs = Math.min(bellMs, beganAtMs + (race.schedule.elapsedS.at(-1)! * 1000 || Infinity));
+  state.lap = {
+    ...state.lap,
+    index: index + 1,
+    beganAtMs: bellMs,
+    endsMs: [...endsMs.slice(0, index), endMs],
+  };
+  setVisits(
+    step,
+    state.visits.map((visit) => (visit && visit.arrivedAtMs > bellMs ? visit : null)),
+  );
+  correctPosition(step, state.courseM, state.placedAtMs);
+}
+
 function addLap(step: Step): void {
   const { race, state } = step;
   const last = race.checkpoints.length - 1;
+  const bellMs = nextBellMs(race, state, state.lap.beganAtMs) ?? Infinity;
+  if (bellMs <= state.clockMs) return addBackyardLap(step, bellMs);
   const endsMs = endsWithOneMoreMs(step);
   const measuredM = state.odometer.distanceM + state.odometerShiftM;
   const isLastLap = race.laps!.total !== null && lapsAfter(race, state) === 0;
@@ -92,6 +113,14 @@ function removeLap(step: Step): void {
   correctPosition(step, state.courseM, state.placedAtMs);
 }
 
+/** A lap added in a gap uses up that much of it, or the next fix would count the lap again. */
+function spendGap({ race, state }: Step): void {
+  const lapMs = Math.round(1000 * movingTimeS(race, state.form, 0, race.lengthM / circuitCount(race)));
+  if (!race.line || race.laps!.intervalMs || state.clockMs - state.placedAtMs < lapMs / 2) return;
+  state.placedAtMs = Math.min(state.clockMs, state.placedAtMs + lapMs);
+  state.matcher = { ...state.matcher, lastFixMs: Math.max(state.matcher.lastFixMs, state.placedAtMs) };
+}
+
 /** It states the count and not a change, so repeating it is harmless. */
 export function setLapCount(step: Step, wanted: number): void {
   const { race, state } = step;
@@ -99,6 +128,7 @@ export function setLapCount(step: Step, wanted: number): void {
   const change = clamp(Math.round(wanted), 0, race.laps.total ?? Infinity) - state.lap.endsMs.length;
   state.jump = null;
   for (let done = 0; done < Math.abs(change); done++) {
+    if (change > 0) spendGap(step);
     if (!race.laps.repeats) moveByLap(step, change > 0 ? 1 : -1);
     else if (change > 0) addLap(step);
     else removeLap(step);

@@ -84,6 +84,7 @@ test("a runner who is driven away from a station has left it, when the ride bega
     assert.equal(run.readout.here, null, name);
     assertNear(minuteOf(run.checkpoint("cp5").visit?.leftAtMs), 310, 0.5);
   }
+  assert.equal(rides.seen.runTo(42_500, 320, { placeAt: aside }).readout.keyCutoff, null);
   const moved = rides.unseen.tap({ type: "arrive", checkpointId: "cp5" }).standUntil(505, { placeAt: aside });
   assert.equal(moved.readout.here?.checkpoint.id, "cp5");
 });
@@ -106,6 +107,43 @@ test("a runner who forgot Resume is asked, and gets the whole course and the tim
     assert.deepEqual([distanceM, arrivals.at(-1)!.visit!.estimated], [30_000, !hasRoute]);
     assertNear(elapsedS / 60, hasRoute ? 180 : 190, 0.6);
   }
+});
+
+const fiveLaps = () =>
+  new TestRun(
+    straightPlan({
+      courseType: "lap",
+      distanceM: 20_000,
+      lapDistanceM: 4_000,
+      routeGeo: routeOf(loopOf(4_000), 4_000),
+      checkpoints: [{ distanceM: 1_500 }, { distanceM: 4_000 }],
+    }),
+    { placeAt: loopOf(4_000), intervalS: 10 },
+  );
+
+test("laps that were run in a pause or a gap share out its time", () => {
+  const paused = fiveLaps().runTo(6_000, 36).tap({ type: "pause" }).runTo(20_000, 120);
+  const { lapDurationsS, arrivals } = end(paused, "finished");
+  assert.deepEqual(
+    lapDurationsS.map((lapS) => Math.round(lapS / 60)),
+    [24, 24, 24, 24, 24],
+  );
+  assertNear(minuteOf(arrivals[0]!.visit?.arrivedAtMs), 105, 0.5);
+
+  const unseen = fiveLaps().runTo(1_000, 6).vanishTo(11_000, 66).runTo(11_200, 67.2);
+  assertNear(minuteOf(unseen.checkpoint("cp1").visit?.arrivedAtMs), 57, 0.5);
+});
+
+test("laps that are added by hand in a gap are not counted again by the next fix", () => {
+  const run = fiveLaps().runTo(5_000, 30).vanishTo(13_000, 78).tap({ type: "setLapCount", completed: 3 });
+  assertNear(run.runTo(14_000, 84).readout.distanceM, 14_000, 30);
+});
+
+test("the estimated times of a finish that the runner vouches for stay in course order", () => {
+  const run = new TestRun({ ...samplePlan(), routeGeo: [] }, { intervalS: 10 });
+  const { arrivals } = end(run.runTo(2_000, 18).vanishTo(9_000, 380).runTo(9_500, 385), "finished");
+  const timesMs = arrivals.map(({ visit }) => visit!.arrivedAtMs);
+  assert.deepEqual(timesMs, [...new Set(timesMs.toSorted())]);
 });
 
 test("a finisher who strays from the file or loses the GPS on the way has finished", () => {
@@ -235,6 +273,30 @@ test("a backyard lap whose end was hidden by a pause is no time-out", () => {
   const run = backyard().runTo(5000, 38).tap({ type: "pause" }).runTo(YARD_M, 50).standUntil(61);
   const { completed, timedOut, nextBellMs } = run.tap({ type: "resume" }).standUntil(62).readout.lap!;
   assert.deepEqual([completed, timedOut, minuteOf(nextBellMs)], [1, false, 120]);
+});
+
+test("backyard laps that are added by hand count once, and their bells are not missed", () => {
+  const lostFor = {
+    gap: () =>
+      backyard()
+        .runTo(2_000, 15)
+        .vanishTo(2.3 * YARD_M, 135)
+        .waitUntil(135),
+    pause: () =>
+      backyard()
+        .runTo(2_000, 15)
+        .tap({ type: "pause" })
+        .runTo(2.3 * YARD_M, 135)
+        .tap({ type: "resume" }),
+  };
+  for (const [name, lose] of Object.entries(lostFor)) {
+    const run = lose()
+      .tap({ type: "setLapCount", completed: 2 })
+      .runTo(3 * YARD_M, 170)
+      .standUntil(173);
+    const { completed, timedOut } = run.readout.lap!;
+    assert.deepEqual([completed, timedOut], [3, false], name);
+  }
 });
 
 test("a backyard that is picked up on a second phone has its earlier laps", () => {

@@ -62,12 +62,12 @@ function creditOpening({ race, state }: Step, startedAtMs: number): void {
 
 export function moveStart(step: Step, wantedMs: number, moveCutoffs = step.state.cutoffsMoved): void {
   const { state } = step;
-  const firstArrivalMs =
-    state.lap.endsMs[0] ?? state.visits.find((visit) => visit && !isPassing(visit))?.arrivedAtMs;
-  // A runner who is under way cannot have started in the future, nor after an arrival.
+  // A runner who is under way cannot have started after an arrival, nor after they were last seen.
   const startedAtMs = Math.min(
     wantedMs,
-    firstArrivalMs ?? (state.courseM > ARRIVAL_ZONE_M ? state.clockMs : Infinity),
+    state.lap.endsMs[0] ?? Infinity,
+    state.visits.find((visit) => visit && !isPassing(visit))?.arrivedAtMs ?? Infinity,
+    state.courseM > ARRIVAL_ZONE_M ? state.placedAtMs : Infinity,
   );
   const earlierByS = Math.round(state.startedAtMs / 1000) - Math.round(startedAtMs / 1000);
   if (state.gps.last) state.splits = shiftSplits(state.splits, earlierByS);

@@ -85,34 +85,36 @@ export function recordArrival(step: Step, index: number, visit: Omit<VisitRecord
 export function passingTimeMs({ race }: Step, from: Place, to: Place, courseM: number): number {
   const planned = (atM: number): number => plannedElapsedAtS(race.schedule, atM);
   const share =
-    planned(to.courseM) > planned(from.courseM) && to.courseM <= race.lengthM
+    planned(to.courseM) > planned(from.courseM) && from.courseM >= 0 && to.courseM <= race.lengthM
       ? shareBetween(planned(from.courseM), planned(to.courseM), planned(courseM))
       : shareBetween(from.courseM, to.courseM, courseM);
   return Math.round(mix(from.atMs, to.atMs, share));
 }
 
-/** Works out anew the estimated times that a changed start or visit has put out of order. */
+/** Works out anew the estimated times between two known ones, where a change has put any of them out of order. */
 export function withFreshEstimates(step: Step, visits: (VisitRecord | null)[]): (VisitRecord | null)[] {
   const { race, state } = step;
-  const known = visits.flatMap((visit, i) =>
-    visit && !isPassing(visit) ? { ...visit, courseM: race.checkpoints[i]!.distanceM } : [],
-  );
-  return visits.map((visit, i) => {
-    if (!visit || !isPassing(visit)) return visit;
-    const { distanceM } = race.checkpoints[i]!;
-    const before = known.findLast(({ courseM }) => courseM < distanceM);
-    const after = known.find(({ courseM }) => courseM > distanceM);
-    const from = {
-      courseM: before?.courseM ?? 0,
-      atMs: before?.leftAtMs ?? before?.arrivedAtMs ?? state.lap.beganAtMs,
-    };
-    const to = {
-      courseM: after?.courseM ?? state.courseM,
-      atMs: after?.arrivedAtMs ?? Math.max(from.atMs, state.placedAtMs),
-    };
-    if (visit.arrivedAtMs > from.atMs && visit.arrivedAtMs < to.atMs) return visit;
-    return { ...visit, ...passedAt(passingTimeMs(step, from, to, distanceM)) };
+  const fresh = [...visits];
+  let from: Place = { courseM: 0, atMs: state.lap.beganAtMs };
+  let between: number[] = [];
+  const settleUpTo = (to: Place): void => {
+    const timesMs = [from.atMs, ...between.map((i) => visits[i]!.arrivedAtMs), to.atMs];
+    if (timesMs.every((atMs, i) => i === 0 || atMs > timesMs[i - 1]!)) return;
+    for (const i of between)
+      fresh[i] = {
+        ...visits[i]!,
+        ...passedAt(passingTimeMs(step, from, to, race.checkpoints[i]!.distanceM)),
+      };
+  };
+  visits.forEach((visit, i) => {
+    if (!visit) return;
+    if (isPassing(visit)) return void between.push(i);
+    const courseM = race.checkpoints[i]!.distanceM;
+    settleUpTo({ courseM, atMs: visit.arrivedAtMs });
+    [from, between] = [{ courseM, atMs: visit.leftAtMs ?? visit.arrivedAtMs }, []];
   });
+  settleUpTo({ courseM: state.courseM, atMs: Math.max(from.atMs, state.placedAtMs) });
+  return fresh;
 }
 
 /** A visit that nobody saw, whose time is only worked out from those around it. */
