@@ -9,7 +9,7 @@ export function useDropOut(): () => Promise<void> {
     const confirmed = await confirm({
       title: "Drop out here?",
       message:
-        "Your record ends here, tracking stops, and the run cannot be resumed. Tell the race staff, so that nobody searches for you.",
+        "Your record ends here and tracking stops. Tell the race staff, so that nobody searches for you.",
       confirmLabel: "Drop out",
       cancelLabel: "Keep going",
       destructive: true,
