@@ -1,5 +1,4 @@
 import { createSelectorCreator, lruMemoize } from "@reduxjs/toolkit";
-import { copyWithStructuralSharing } from "@reduxjs/toolkit/query";
 import { readCheckpoint, readRun, readSplits, type CheckpointDetail, type Readout } from "@ultra/race-engine";
 import type { Split } from "@ultra/schema";
 import { selectNowMs } from "../app/slice";
@@ -28,31 +27,18 @@ export const selectStorageFull = (state: RootState): boolean => state.run.storag
 // The default cache would keep a result for every second that passes without a fix.
 const createSelector = createSelectorCreator(lruMemoize);
 
-/** Reuses the parts of the last result that are unchanged, so that a fix re-renders only the figures that moved. */
-function sharingStructure<Args extends unknown[], Result>(
-  compute: (...args: Args) => Result,
-): (...args: Args) => Result {
-  let last: Result;
-  return (...args) => (last = copyWithStructuralSharing(last, compute(...args)));
-}
-
 export const selectReadout: (state: RootState) => Readout | null = createSelector(
   [selectRun, selectNowMs],
-  sharingStructure((run: OpenRun | null, nowMs: number) => run && readRun(run.race, run.state, nowMs)),
+  (run, nowMs) => run && readRun(run.race, run.state, nowMs),
 );
 
 export const selectSplits: (state: RootState) => Split[] = createSelector(
   [selectRun, selectUnits],
-  sharingStructure((run: OpenRun | null, units: RootState["settings"]["units"]) =>
-    run ? readSplits(run.state, units) : [],
-  ),
+  (run, units) => (run ? readSplits(run.state, units) : []),
 );
 
 export const selectCheckpointDetail: (state: RootState, checkpointId: string) => CheckpointDetail | null =
   createSelector(
     [selectRun, selectNowMs, (_state: RootState, checkpointId: string) => checkpointId],
-    sharingStructure(
-      (run: OpenRun | null, nowMs: number, checkpointId: string) =>
-        run && readCheckpoint(run.race, run.state, checkpointId, nowMs),
-    ),
+    (run, nowMs, checkpointId) => run && readCheckpoint(run.race, run.state, checkpointId, nowMs),
   );

@@ -1,4 +1,5 @@
 import { formatKmOrMiles, UNIT_SYSTEMS } from "@ultra/presentation";
+import isEqual from "fast-deep-equal";
 import { useMemo, type ReactElement } from "react";
 import { FlatList, StyleSheet } from "react-native";
 import { Divider, EmptyState, PAGE_CONTENT } from "../../../design-system";
@@ -9,7 +10,7 @@ import { SplitRow } from "../../../components/SplitRow";
 
 export function SplitList(): ReactElement {
   const units = useAppSelector(selectUnits);
-  const splits = useAppSelector(selectSplits);
+  const splits = useAppSelector(selectSplits, isEqual);
   const newestFirst = useMemo(() => [...splits].reverse(), [splits]);
   const splitLength = formatKmOrMiles(UNIT_SYSTEMS[units].distanceM, units, 0);
   return (
