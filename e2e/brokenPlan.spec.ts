@@ -59,6 +59,10 @@ test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and 
   await phone.goOffline();
   await page.getByRole("checkbox", { name: /Headlamp/ }).click();
   await reviewBothSizes(page, "start-kit", { scrollTo: "carry" });
+  // A tick shows before it is stored, but the list opens again only after that.
+  await phone.goBack();
+  await phone.tap("Start race");
+  await expect(phone.part("kit-status")).toContainText("1 of 2");
   await phone.relaunch();
   await page.getByRole("button", { name: plan.raceName }).click();
   await phone.tap("Start race");

@@ -27,7 +27,7 @@ const laps = straightPlan({
   distanceM: 20_000,
   lapDistanceM: 4000,
   routeGeo: routeOf(loopOf(4000), 4000),
-  checkpoints: [{ distanceM: 1500 }, { distanceM: 4000 }],
+  checkpoints: [{ distanceM: 1500, plannedStopS: 3600 }, { distanceM: 4000 }],
   fuelingRules: sample.fuelingRules,
 });
 const untimed = straightPlan({
