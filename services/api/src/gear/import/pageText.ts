@@ -1,6 +1,6 @@
 // What a page shows to its reader, apart from the site around it and the other products on it.
 import type { CheerioAPI } from "cheerio";
-import { nameOneThing, tidy } from "./productFacts";
+import { likeness, nameOneThing, shareOfWords, tidy } from "./productFacts";
 
 type Element = ReturnType<ReturnType<CheerioAPI>["find"]>[number];
 
@@ -8,7 +8,7 @@ const PRICE =
   /\p{Sc}\s?\d|\d\s?\p{Sc}|\b(CHF|USD|EUR|GBP|kr)\.?\s?\d|\d\s?(CHF|USD|EUR|GBP|kr|zł|Kč)(?!\p{L})/u;
 const BUY = /add.?to.?(cart|bag|basket)|buy.?(now|box)|ajouter au panier|in den warenkorb|al carr(ito|ello)/i;
 const AROUND_THE_PAGE = "script, style, template, nav, footer, aside, header:not(:has(h1))";
-const ABOUT_OTHERS = /review|testimonial|comment|related|recommend|similar|up.?sell|cross.?sell/i;
+const ABOUT_OTHERS = /review|testimonial|comment|related|recommend|similar|compar|up.?sell|cross.?sell/i;
 
 function withAncestors(elements: Iterable<Element>): Set<Element> {
   const found = new Set<Element>();
@@ -40,7 +40,11 @@ function findPrices($: CheerioAPI): Element[] {
  */
 export function stripToOwnContent($: CheerioAPI): { tileCount: number } {
   $(AROUND_THE_PAGE).remove();
-  const [linked, headed] = [withAncestors($("a[href]")), withAncestors($("h1"))];
+  const [linked, headed, tabled] = [
+    withAncestors($("a[href]")),
+    withAncestors($("h1")),
+    withAncestors($("table")),
+  ];
   const alike = new Map<unknown, Map<string, Element[]>>();
   for (const element of withAncestors(findPrices($))) {
     if (!linked.has(element) || headed.has(element) || !element.attribs) continue;
@@ -54,7 +58,12 @@ export function stripToOwnContent($: CheerioAPI): { tileCount: number } {
   $(tiles).remove();
   const holdsOthers = (block: Element): boolean =>
     !headed.has(block) &&
-    ABOUT_OTHERS.test(`${block.attribs.id} ${block.attribs.class}`.replace(/preview/gi, ""));
+    ABOUT_OTHERS.test(
+      `${block.attribs.id} ${block.attribs.class}`.replace(
+        tabled.has(block) ? /preview|compar/gi : /preview/gi,
+        "",
+      ),
+    );
   $($(":is(section, div, ul)").toArray().filter(holdsOthers)).remove();
   return { tileCount: tiles.length };
 }
@@ -84,25 +93,45 @@ function ownCells($: CheerioAPI, label: Element, name: string): string[] {
     .nextAll()
     .toArray()
     .map((cell) => $(cell).text());
-  if (values.length < 2) return values;
-  const heads = $(label).closest("table").find("tr").first().children().toArray().slice(-values.length);
-  const own = values.filter((_, column) => nameOneThing($(heads[column]).text(), name));
-  return own.length > 0 && heads.length === values.length ? own : values;
+  const [corner, ...heads] = $(label)
+    .closest("table")
+    .find("tr")
+    .first()
+    .children()
+    .toArray()
+    .map((cell) => tidy($(cell).text()));
+  // Either may put a brand in front, but a column that adds "Pro" is another product's.
+  const fits = heads.map((head) =>
+    nameOneThing(head, name) && (head.endsWith(name) || shareOfWords(head, name) === 1)
+      ? likeness(head, name)
+      : 0,
+  );
+  const best = Math.max(0, ...fits);
+  if (best > 0 && heads.length === values.length) return values.filter((_, column) => fits[column] === best);
+  const mayBeOthers = values.length > 1 ? values.some((value) => !/\d/.test(value)) : corner === "";
+  return mayBeOthers ? [] : values;
 }
 
-/** Every value that the page gives for a label: beside it in a table, or after its colon in a list. */
+/**
+ * Every value that the page gives for a label: beside it in a table, or after its colon in a list. A bare figure
+ * gets the `unit` that its label names.
+ */
 export function readSpecification($: CheerioAPI, label: RegExp, productName: string): string[] {
+  function valuesOf(labelText: string, read: () => string[]): string[] {
+    const match = label.exec(tidy(labelText).replace(/ ?:$/, ""));
+    const unit = match?.groups?.unit ?? "";
+    return match ? read().map((value) => tidy(tidy(value).replace(/(?<=\d)$/, ` ${unit}`))) : [];
+  }
   const inTables = $(":is(tr > :first-child, dt)")
     .toArray()
-    .filter((cell) => label.test(tidy($(cell).text()).replace(/ ?:$/, "")))
-    .flatMap((cell) => ownCells($, cell as Element, productName));
+    .flatMap((cell) => valuesOf($(cell).text(), () => ownCells($, cell as Element, productName)));
   const inLists = $("li, p")
     .toArray()
     .filter((line) => $(line).find("li, p").length === 0)
     .flatMap((line) => $(line).find("br").replaceWith("\u2028").end().text().split("\u2028"))
     .flatMap((line) => {
-      const [, start = "", value = ""] = /^([^:]{1,20}?) ?: ?(.{1,80})$/.exec(tidy(line)) ?? [];
-      return label.test(start) ? value : [];
+      const [, start = "", value = ""] = /^([^:]{1,30}?) ?: ?(.{1,80})$/.exec(tidy(line)) ?? [];
+      return valuesOf(start, () => [value]);
     });
-  return [...inTables, ...inLists].map((value) => tidy(value)).filter(Boolean);
+  return [...inTables, ...inLists].filter(Boolean);
 }

@@ -5,6 +5,8 @@ export interface ProductFacts {
   brand?: string;
   /** A figure and its unit, such as "0.3 kg". */
   weight?: string;
+  /** These are the facts of the variant that the link names. */
+  isLinkedVariant?: boolean;
 }
 
 export const PRODUCT_TYPE = /\b(Product|ProductGroup|ProductModel|IndividualProduct)\b/i;

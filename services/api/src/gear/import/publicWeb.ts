@@ -30,7 +30,8 @@ export function createPublicFetcher(allowAddresses: readonly string[]): FetchDoc
       signal: AbortSignal.timeout(timeoutMs),
     });
     return {
-      url: reply.request.res.responseUrl,
+      // The fragment is never sent, and may name a variant.
+      url: reply.request.res.responseUrl + new URL(url).hash,
       bytes: reply.data,
       charset: /charset="?([\w-]+)/i.exec(String(reply.headers["content-type"]))?.[1],
     };

@@ -108,6 +108,11 @@ test("a home page, a log-in wall, a category and a missing page are no product, 
     ["/sale", page("Ridge Vest 12", jsonLd({ "@type": "CollectionPage" }) + featured)],
     ["/products/old-vest", page("Page not found", AS_PRODUCT + featured)],
     ["/products/old-vest", page("Hoppsan!", featured)],
+    ["/vests", page("Running Vests", `${AS_PRODUCT}<p>From $0 to $200</p>${TILES}`)],
+    ["/collections/vests", page("Vests", AS_PRODUCT + jsonLd({ "@type": "Product", name: "Vests" }))],
+    ["/", page("Gear for the hills", AS_PRODUCT + TILES)],
+    ["/account", page("Welcome back", `${AS_PRODUCT}<form><input type=password></form>`)],
+    ["/products/old-vest", page("You took a wrong turn", AS_PRODUCT)],
     ["/blog/vests", page("Ten best vests", '<meta property="og:type" content="article"><p>Weight: 280 g')],
     ["/blog/training", page("How to train for 100 miles", "<img src=/hill.jpg>")],
   ]) {
@@ -123,6 +128,15 @@ test("a product among tiles of others keeps its own weight, from a list, a parag
     ["<p>Volume: 12 l<br>Weight: 280 g<br>Flasks: 2</p>", 280],
     [comparison("Ridge Vest 5", "Ridge Vest 12"), 280],
     [comparison("Ridge Vest 5", "This item"), undefined],
+    [comparison("Ridge Vest 12 Pro", "Ridge Vest 12"), 280],
+    [comparison("Ridge Vest 12 Pro", "This item"), undefined],
+    [comparison("Ridge Vest 5", "This item").replace("280 g", "-"), undefined],
+    ["<div class=compare><h3>Ridge Vest 5</h3><p>Weight: 190 g</p></div>", undefined],
+    ["<p>Weight (g): 280</p>", 280],
+    ["<dl><dt>Weight in kg<dd>0,28</dl>", 280],
+    ["<p>Weight (g): 250-280</p>", undefined],
+    ["<p>Weight (g/m²): 120</p>", undefined],
+    [comparison("Fell Ridge Vest 5", "Fell Ridge Vest 12"), 280],
     [comparison("Small", "Large"), undefined],
     ["<table><tr><th>Weight<td>280 g<td>9.9 oz</table>", 280],
     ["<section id=reviews><ul><li>Height: 180 cm<li>Weight: 72 kg</ul></section>", undefined],
@@ -159,6 +173,22 @@ test("a link to a variant gives that variant's weight and photo, and a link to n
     [0, 1].map((index) => read(weighedOnce, offerOf(index).url)!.weightG),
     [22, undefined],
   );
+});
+
+test("a link to a variant that the page's data does not list gives no weight", () => {
+  const firstOnly = jsonLd({
+    "@type": "Product",
+    name: "Gel",
+    weight: "22 g",
+    offers: { url: "?variant=1" },
+  });
+  for (const body of [firstOnly, "<button>Add to basket</button><p>Weight: 22 g</p>"]) {
+    const weighs = (suffix: string) => read(page("Gel", body), URL + suffix)!.weightG;
+    for (const suffix of ["?variant=2", "?attribute_size=l", "#/size-l"])
+      assert.equal(weighs(suffix), undefined);
+    for (const suffix of ["", "?utm_source=mail&gclid=1", "#details"]) assert.equal(weighs(suffix), 22);
+  }
+  assert.equal(read(page("Gel", firstOnly), `${URL}?variant=1`)!.weightG, 22);
 });
 
 test("takes a priced page without a picture, and only web addresses for photos", () => {

@@ -1,12 +1,14 @@
 import { LIMITS, gearFieldsSchema } from "@ultra/schema";
 import { loadBuffer, type CheerioAPI } from "cheerio";
+import { isProductPage, type MetaContent } from "./isProductPage";
 import { readJsonLd } from "./jsonLd";
 import { pickMainProduct } from "./mainProduct";
 import { readMicrodata } from "./microdata";
 import { findPagePicture, isFurniture } from "./pagePicture";
-import { offersToBuy, readSpecification, showsPriceUnder, stripToOwnContent } from "./pageText";
+import { readSpecification, stripToOwnContent } from "./pageText";
 import { likeness, type ProductFacts, shareOfWords, tidy } from "./productFacts";
 import { readWeightG } from "./statedWeight";
+import { namesVariant } from "./variants";
 
 export interface WebDocument {
   /** Where it was found, after any redirects. */
@@ -26,11 +28,10 @@ export interface Product {
 const MOST_TAGS = 40_000;
 
 const BRAND_LABEL = /^(brand|marque|marke|marca)$/i;
-const WEIGHT_LABEL = /^((item |product |net )?weight|poids|gewicht|peso)$/i;
-const HOME_PATH = /^(\/[a-z]{2}([-_][a-z]{2})?){0,2}(\/(home|index\.\w+)?)?$/i;
-const PRODUCT_PATH = /\/(products?|produits?|produkte?|productos?|p|dp|item)\/./i;
+const WEIGHT_LABEL =
+  /^((item |product |net )?weight|poids|gewicht|peso)(,? ?[([]?(approx\.?|([ie]n )?(?<unit>g|gram\w*|kg|oz|ounces|lbs?))[)\]]?)?$/i;
 const DEAD_END =
-  /^(error )?40[34]\b|not found|n[o'’]t (be )?f(ou|i)nd|introuvable|nicht gefunden|no encontrada|non trovata|^(log|sign) ?(in|up)\b|^(connexion|anmelden)$|access denied|a robot|^(your |shopping )*(cart|basket)( is empty)?$/i;
+  /^(error )?40[34]\b|not found|n[o'’]t (be )?f(ou|i)nd|introuvable|nicht gefunden|no encontrada|non trovata|n[o'’]t exist|no longer (available|exists)|^(please )?(log|sign) ?(in|up)\b|^(connexion|anmelden)$|access denied|a robot|^(your |shopping )*(cart|basket)( is empty)?$/i;
 
 function topOfPage(bytes: Buffer): Buffer {
   let end = -1;
@@ -48,9 +49,6 @@ function fitName(name: string): string {
   const cut = name.slice(0, gap > LIMITS.nameLength / 2 ? gap : LIMITS.nameLength);
   return tidy(cut).replace(/(?<=.)[\s,;:|–-]+$/, "");
 }
-
-/** The content of the first of these meta tags that the page fills in. */
-type MetaContent = (...names: string[]) => string | undefined;
 
 function readMetaTags($: CheerioAPI): MetaContent {
   const contents = new Map<string, string>();
@@ -122,9 +120,7 @@ export function readProductPage({ url, bytes, charset }: WebDocument): Product |
     [jsonLd, microdata, openGraph].map((source) => tidy(source[fact])).find(Boolean);
 
   const name = stated("name") ?? headline;
-  const isTypedProduct = /(^|:)product(\.item)?$/i.test(metaContent("og:type") ?? "");
-  const isHome = HOME_PATH.test(link.pathname) && !/[?&](p|id|product\w*)=/.test(link.search);
-  if (!name || DEAD_END.test(headline || name) || ((isHome || isListing) && !isTypedProduct)) return null;
+  if (!name || DEAD_END.test(headline || name)) return null;
 
   const base = webAddress($("base").attr("href"), url) ?? url;
   const statedPhotos = [jsonLd, openGraph, microdata].flatMap(({ photo }) => webAddress(photo, base) ?? []);
@@ -139,25 +135,24 @@ export function readProductPage({ url, bytes, charset }: WebDocument): Product |
   const statedWeight = stated("weight");
   const weightG = readWeightG(...(statedWeight ? [statedWeight] : readSpecification($, WEIGHT_LABEL, name)));
 
-  // Every page has a title and a picture, so one that does not say that it is a product's must look like one.
-  const isDeclared = isTypedProduct || jsonLd.name || microdata.name || openGraph.brand || openGraph.weight;
-  const isArticle = /^(article|blog)$/i.test(metaContent("og:type") ?? "");
-  const isAddressedAsProduct = PRODUCT_PATH.test(link.pathname) && shareOfWords(name, link.pathname) >= 0.5;
-  // A shop that draws its pages by script may send only the tags that a chat shows.
-  const isPicturedByName =
-    !metaContent("og:type") &&
-    !!openGraph.name &&
-    shareOfWords(name, openGraph.photo?.split("/").at(-1) ?? "") > 0;
-  const looksLikeProduct = (): boolean =>
-    offersToBuy($) ||
-    (tileCount === 0 &&
-      ((!!weightG && !isArticle) || isAddressedAsProduct || isPicturedByName || showsPriceUnder($, name)));
-  if (!isDeclared && !looksLikeProduct()) return null;
+  const isProduct = isProductPage($, {
+    link,
+    name,
+    metaContent,
+    openGraph,
+    tileCount,
+    isListing,
+    hasProductData: !!(jsonLd.name || microdata.name),
+    hasWeight: !!weightG,
+  });
+  if (!isProduct) return null;
 
+  // Unless its data says otherwise, a page weighs its first variant, whichever the link names.
+  const isOwnWeight = jsonLd.isLinkedVariant || !namesVariant(link);
   return {
     name: fitName(name),
     photoAddress,
     brand: fitName(brand) || undefined,
-    weightG: gearFieldsSchema.shape.weightG.safeParse(weightG).data,
+    weightG: isOwnWeight ? gearFieldsSchema.shape.weightG.safeParse(weightG).data : undefined,
   };
 }

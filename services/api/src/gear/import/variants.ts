@@ -9,6 +9,14 @@ export interface Variant extends ProductFacts {
 /** Stands where a weight would, so that no other part of the page supplies one variant's. */
 export const WEIGHT_VARIES = "varies";
 
+/** Parameters that name the product, a campaign, a search, a language or a colour. Any other may name a size. */
+const NO_VARIANT =
+  /^(p|id|product_?id|route|utm_.*|_.*|.*(clid|sltid)|gad_.*|mc_.*|ref|tag|source|q|lang|locale|currency|country|.*colou?r)$/i;
+
+export function namesVariant({ searchParams, hash }: URL): boolean {
+  return [...searchParams.keys()].some((name) => !NO_VARIANT.test(name)) || /^#\/|=\d/.test(hash);
+}
+
 /** How many signs the link bears of this variant. It may carry other parameters too, such as a campaign's. */
 function countSigns({ addresses, codes }: Variant, link: URL): number {
   const given = [...link.searchParams.values()];
@@ -38,7 +46,7 @@ export function commonWeight(variants: ProductFacts[]): string | undefined {
 }
 
 /** The product as its link shows it. With no variant named, only a weight that they all share is given. */
-export function applyVariant(product: ProductFacts, variants: Variant[], link: URL): ProductFacts {
+export function applyVariant(product: Variant, variants: Variant[], link: URL): ProductFacts {
   const [first] = variants;
   const linked = variants.length > 1 ? findLinked(variants, link) : first;
   // A shop that weighs only the product has weighed its first variant.
@@ -48,5 +56,6 @@ export function applyVariant(product: ProductFacts, variants: Variant[], link: U
     photo: variants.length > 1 && linked?.photo ? linked.photo : (product.photo ?? (linked ?? first)?.photo),
     brand: product.brand ?? first?.brand,
     weight: (linked ? linked.weight : commonWeight(variants)) ?? unstated,
+    isLinkedVariant: [product, ...variants].some((variant) => countSigns(variant, link) > 1),
   };
 }
