@@ -163,7 +163,7 @@ test("a run that the first release sent shows its totals, and all of its summary
   const { phone, planId, credentials } = await server.openPhone(plan);
   const runId = await recordRace(phone, planId);
   await server.standIn.db.query(
-    "UPDATE runs SET results = results - 'summary' - 'outcome' - 'elapsedS' WHERE id = $1",
+    "UPDATE runs SET summary = NULL, history_entry = NULL, results = results - 'outcome' - 'elapsedS' WHERE id = $1",
     [runId],
   );
   const second = await server.openAnotherPhone(credentials);

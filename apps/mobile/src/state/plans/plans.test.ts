@@ -60,7 +60,7 @@ test("an invalid plan is refused by its field, its stored version stays, and the
   const { phone, planId } = await server.openPhone(plan);
   await editInPlanner(phone, planId, { raceName: "Broken" });
   await server.standIn.db.query(
-    "UPDATE plans SET content = jsonb_set(content, '{checkpoints,1,distanceM}', '2000') WHERE id = $1",
+    "UPDATE plans SET content = jsonb_set(content::jsonb, '{checkpoints,1,distanceM}', '2000') WHERE id = $1",
     [planId],
   );
   await savePlan(phone, { ...plan, raceName: "Another" });

@@ -116,7 +116,7 @@ export function readProductPage({ url, bytes, charset }: WebDocument): Product |
   const microdata = pickMainProduct(readMicrodata($), titles);
   // A heading may open with words that are meant for screen readers, such as "Details about".
   if (openGraph.name && tidy(microdata.name).endsWith(openGraph.name)) microdata.name = openGraph.name;
-  const stated = (fact: keyof ProductFacts): string | undefined =>
+  const stated = (fact: "name" | "brand" | "weight"): string | undefined =>
     [jsonLd, microdata, openGraph].map((source) => tidy(source[fact])).find(Boolean);
 
   const name = stated("name") ?? headline;
