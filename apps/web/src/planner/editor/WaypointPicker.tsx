@@ -39,8 +39,15 @@ export function WaypointPicker({ course, onClose }: { course: CourseView; onClos
             onChange={({ target }) => setChanged(new Map(changed).set(visit, target.checked))}
           >
             <span className="figure">{formatKmOrMiles(visit.distanceM * scale, lengths.units)}</span>{" "}
-            {visit.name}
-            {visit.isDoubtful && <span className="warning"> Is this a station?</span>}
+            <span>
+              {visit.name}
+              {visit.isDoubtful && (
+                <span className="note warning">
+                  <br />
+                  Is this a station?
+                </span>
+              )}
+            </span>
           </Tick>
         ))}
       </div>
