@@ -83,6 +83,11 @@ test("both paces cover the same ground, with planned stops left out", () => {
   assertNear(25 * (neededSPerKm - headingSPerKm), cutoff!.marginS!, 1);
 });
 
+test("a pace that nobody can run is not advice", () => {
+  const { need, keyCutoff } = hutRace(closesAt(58)).runTo(9_000, 56).readout;
+  assert.deepEqual([keyCutoff?.cutoff?.verdict, need], ["likelyMissed", null]);
+});
+
 test("holding the pace needed, as far as it says, misses no cutoff on the way and keeps the key one in reach", () => {
   const leg = fc.record({
     gradient: fc.integer({ min: -15, max: 20 }),

@@ -4,11 +4,14 @@ import type { RunState } from "../run/state";
 import { readCutoff } from "./cutoff";
 import { surveyCutoffs } from "./cutoffSurvey";
 
+// 2:30 a kilometre. Nobody runs that, so the margin has to speak for itself.
+const FASTEST_S_PER_KM = 150;
+
 /**
  * The key cutoff's own average would miss a nearer cutoff that lies over quicker ground. The pace is then given as
  * far as that one, and is quick enough to keep the key cutoff as well.
  */
-export function readNeed(
+function paceToHold(
   race: Race,
   state: RunState,
   key: CheckpointReadout | null,
@@ -29,4 +32,14 @@ export function readNeed(
     cutStopsS,
     to: race.checkpoints[nearer.quickestIndex]!,
   };
+}
+
+export function readNeed(
+  race: Race,
+  state: RunState,
+  key: CheckpointReadout | null,
+  nowMs: number,
+): Readout["need"] {
+  const need = paceToHold(race, state, key, nowMs);
+  return need && need.neededSPerKm >= FASTEST_S_PER_KM ? need : null;
 }
