@@ -3,7 +3,14 @@ import { test } from "node:test";
 import { type PlanOptions, START_MS, straightPlan, withGoalTime } from "@ultra/fixtures";
 import fc from "fast-check";
 import { nightsBetween } from "../course/night";
-import { forecastFromStations, packRace, prepareRace, spreadGoalTime, unpackRace } from "../index";
+import {
+  forecastFromStations,
+  packRace,
+  prepareRace,
+  spreadGoalTime,
+  unpackRace,
+  unrollLaps,
+} from "../index";
 import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
 import { noteSleep } from "./form";
 
@@ -173,6 +180,10 @@ test("laps still to come wear the runner as the same distance in one line does",
   );
   assert.ok(laps! > 600);
   assertNear(laps, straight!, 15);
+
+  const unrolled = { ...lapped, checkpoints: unrollLaps(prepareRace(lapped), 10) };
+  assert.equal(unrolled.checkpoints.at(-1)!.plannedElapsedS, 36_000);
+  assertNear(minuteOf(new TestRun(unrolled).runTo(8000, 42).readout.finish?.middleMs), straight!, 15);
 });
 
 test("from station times alone, a long stop with a known end is not a slow leg", () => {
