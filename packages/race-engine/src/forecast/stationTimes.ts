@@ -66,8 +66,8 @@ function windowsFrom(race: Race, outset: Outset): (LikelyWindow | null)[] {
 }
 
 /** With nothing to go by but the plan. */
-export function forecastFromStart(race: Race, startMs: number, index: number): LikelyWindow {
-  return windowFrom(race, outsetAfter(race, startForm(startMs), undefined), index);
+export function forecastFromStart(race: Race, startMs: number, index: number, laps = 0): LikelyWindow {
+  return windowFrom(race, outsetAfter(race, startForm(startMs), undefined), index, laps);
 }
 
 /**
