@@ -27,7 +27,7 @@ function setDown(odometer: Odometer, { lat, lon, tMs, eleM }: Fix): Odometer {
   const { altimeter } = odometer;
   if (!altimeter || eleM === undefined) return { ...odometer, stride };
   const climb = { ...altimeter.climb, levelM: eleM, rising: null };
-  return { ...odometer, stride, altimeter: { ...altimeter, lastM: eleM, smoothedM: eleM, trendM: 0, climb } };
+  return { ...odometer, stride, altimeter: { ...altimeter, lastM: eleM, smoothedM: eleM, climb } };
 }
 
 export function rollOdometer(odometer: Odometer, fix: Fix): Odometer {
@@ -47,7 +47,7 @@ export function rollOdometer(odometer: Odometer, fix: Fix): Odometer {
   }
   const strideM = distanceBetweenM(from, at);
   if (strideM >= Math.max(SHORTEST_STRIDE_M, 1.5 * (fix.accuracyM ?? 0))) {
-    if (eleCount > 0) altimeter = readAltitude(altimeter, eleSumM / eleCount);
+    if (eleCount > 0) altimeter = readAltitude(altimeter, eleSumM / eleCount, fix.tMs);
     stridesM += strideM;
     from = at;
     eleSumM = eleCount = 0;
