@@ -18,7 +18,7 @@ test("reloads while the journal is being written leave a run that goes on and fi
   await phone.start("Just run", START_MS);
   for (const number of [1, 2, 3]) {
     // One transaction a fix, so that most are still queued when the page goes.
-    await phone.feed(kilometre(number), 1);
+    await phone.deliver(kilometre(number), 1);
     await phone.relaunch();
     await expect(phone.part("run-elapsed")).toContainText(`${6 * number}:00`);
   }

@@ -123,14 +123,21 @@ export class Phone {
     await this.page.mouse.up();
   }
 
-  /** Sets the phone's and the server's clock, which then stand still, also across a relaunch. Timers go on in real time. */
-  setTime(atMs: number) {
+  /** Sets the phone's and the server's clock, which then stand still, also across a relaunch. The app's tick comes at once. */
+  async setTime(atMs: number) {
     this.clock.hold(atMs);
-    return this.page.evaluate((time) => window.sensors.setTime(time), atMs);
+    await this.page.evaluate((time) => window.sensors.setTime(time), atMs);
+    await this.page.evaluate(() => window.sensors.settled());
   }
 
-  /** Delivers fixes as the receiver would, moving the clock to each. Wait for the screen to show their effect. */
+  /** Delivers fixes and waits for their effect, so that the next tap meets the buttons that they bring. */
   async feed(fixes: Iterable<Fix>, batchSize = 50) {
+    await this.deliver(fixes, batchSize);
+    await this.page.evaluate(() => window.sensors.settled());
+  }
+
+  /** Hands over fixes as the receiver would, moving the clock to each. */
+  async deliver(fixes: Iterable<Fix>, batchSize: number) {
     await expect.poll(() => this.page.evaluate(() => window.sensors.isWatched())).toBe(true);
     const track = [...fixes];
     this.clock.hold(track.at(-1)!.tMs);

@@ -6,6 +6,8 @@ declare global {
       isWatched(): boolean;
       setTime(atMs: number): void;
       feed(fixes: Fix[], batchSize: number): Promise<void>;
+      /** Resolves once the journal has no work left, by when the screen shows all that it has stored. */
+      settled(): Promise<void>;
     };
   }
 }
@@ -25,11 +27,39 @@ export function installSensors(clockOffsetMs: number) {
     return lastWatchId;
   };
 
+  const ticks = new Map<unknown, () => void>();
+  const { setInterval: realSetInterval, clearInterval: realClearInterval } = window;
+  Object.assign(window, {
+    setInterval(tick: () => void, everyMs: number) {
+      const id = realSetInterval(tick, everyMs);
+      ticks.set(id, tick);
+      return id;
+    },
+    clearInterval(id: number) {
+      ticks.delete(id);
+      realClearInterval(id);
+    },
+  });
+
+  let openQueries = 0;
+  window.Worker = class extends Worker {
+    override postMessage(message: object, options?: object) {
+      // Only SQLite's requests have this field. Each gets one reply.
+      if ("isSync" in message) {
+        openQueries++;
+        this.onmessage = () => openQueries--;
+      }
+      super.postMessage(message, options);
+    }
+  };
+
+  const holdTime = (atMs: number) => localStorage.setItem(HELD_TIME_KEY, String((heldMs = atMs)));
+
   window.sensors = {
     isWatched: () => watchers.size > 0,
     setTime(atMs) {
-      heldMs = atMs;
-      localStorage.setItem(HELD_TIME_KEY, String(atMs));
+      holdTime(atMs);
+      for (const tick of [...ticks.values()]) tick();
     },
     async feed(fixes, batchSize) {
       for (const [index, { tMs, lat, lon, eleM = null, accuracyM = 5 }] of fixes.entries()) {
@@ -38,7 +68,13 @@ export function installSensors(clockOffsetMs: number) {
         for (const watcher of watchers.values()) watcher({ coords, timestamp: tMs } as GeolocationPosition);
         if ((index + 1) % batchSize === 0) await new Promise((resolve) => setTimeout(resolve));
       }
-      this.setTime(heldMs);
+      holdTime(heldMs);
+    },
+    async settled() {
+      // The first batch asks the browser for its battery before it is written.
+      await (navigator as { getBattery?(): Promise<unknown> }).getBattery?.();
+      do await new Promise((resolve) => setTimeout(resolve, 5));
+      while (openQueries > 0);
     },
   };
 }
