@@ -367,3 +367,12 @@ test("each column's use is reported, also after a failure, and the user's word o
   assert.match(inspect("9=name").error.message, /no column 9/);
   assert.match(inspect("1=title").error.message, /such as 2=name/);
 });
+
+test("words settle what no check of the result can", () => {
+  assert.equal(placesOf("Station,Leg km\nHut,20\nCol,30"), "Hut 20,Col 50");
+  assert.equal(placesOf("Hut closes 9 AM km 20\nCol closes 7 PM km 60"), "Hut 20,Col 60");
+  assert.equal(topicOf("Hut - km 20 - ETA: 9 AM\nCol - km 60 - ETA: 7 PM"), "cutoffColumn");
+  assert.deepEqual(hoursOf(withCutoffs("9 AM\tN|7 PM\tY|7 AM\tY", "Closes\tHard cutoff?")), [4, 14, 26]);
+  assert.deepEqual(hoursOf("Station;km;Outbound cutoff\nHut;20 / 80;9 AM"), [4, null]);
+  assert.equal(readTable(withCutoffs("Y||", "Yes/No crew access")).stations[0].crewAccess, true);
+});
