@@ -83,6 +83,14 @@ test("a runner who takes every gel falls short of nothing by sleeping", () => {
   expectOnPlan();
 });
 
+test("a muted rule falls short by the hours awake, and stays muted after a nap", () => {
+  const run = onTheTrail().tap({ type: "changeRule", ruleId: "gel", muted: true });
+  run.apply({ type: "servings", servings: [{ ruleId: "gel", label: "Gel", kcal: 100, sodiumMg: 0 }] });
+  nap(run, 219).waitUntil(219).tap({ type: "wake" }).waitUntil(240);
+  assert.equal(run.checkpoint("cp1").intake!.planned.kcal, (2 * 100) / 4);
+  assert.deepEqual(run.fired, ["Gel@30", "Pill@219"]);
+});
+
 test("the forecast waits for the alarm, and learns no slow pace from the nap", () => {
   const toHutMin = (run: TestRun) => minuteOf(run.checkpoint("cp1").likely!.middleMs);
   const awakeMin = toHutMin(onTheTrail());

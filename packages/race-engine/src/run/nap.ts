@@ -52,9 +52,8 @@ export function napsTaken({ naps, nap }: RunState, untilMs: number): NapTaken[] 
 }
 
 export function endPlannedSleep(step: Step): void {
-  if (!step.state.plannedSleep) return;
+  if (step.state.plannedSleep) releaseRules(step, step.state.plannedSleep.fromMs);
   step.state.plannedSleep = null;
-  releaseRules(step);
 }
 
 /** What is unanswered waits as a snooze does, and so is not missed in the runner's sleep. */
@@ -87,11 +86,11 @@ export function wakeUp(step: Step, bed?: Spot): void {
   if (!nap) return endPlannedSleep(step);
   if (!bed && !nap.isPlanned) state.form = noteSleep(state.form, nap.fromMs, clockMs);
   state.naps = napsTaken(state, bed?.tMs ?? clockMs);
+  releaseRules(step, Math.max(nap.fromMs, state.woke?.atMs ?? 0));
   state.nap = null;
   state.woke = { atMs: clockMs, isPlaced: nap.isPlaced, ...(bed && { left: { nap, bed } }) };
   // A sleeper is not told that they are moving while paused, so it is news again.
   state.movingWhilePaused = false;
-  releaseRules(step);
 }
 
 /** Comes before each fix, which would otherwise put the time down to a slow pace. */

@@ -45,15 +45,17 @@ export function ruleDueAtMs(race: Race, state: RunState, index: number, later = 
 }
 
 /** A rule that came due in a sleep, however often, comes once now and counts on from there. */
-export function releaseRules({ race, state }: Step): void {
+export function releaseRules({ race, state }: Step, heldSinceMs: number): void {
   const nowMs = unpausedMs(state, state.clockMs);
   state.rules = state.rules.map((rule, index) => {
-    if (rule.nextDueMs === null || rule.nextDueMs > nowMs) return rule;
+    // A muted rule is not due, but the sleep is no shortfall of its calories either.
+    const dueMs = rule.nextDueMs ?? Math.max(rule.originMs ?? Infinity, unpausedMs(state, heldSinceMs));
+    if (dueMs > nowMs) return rule;
     const isWaiting = state.openReminders.some(({ ruleId }) => ruleId === rule.ruleId);
     const nextDueMs = isWaiting ? nowMs + rule.everyMs : nowMs;
     const stopMs = timedTaskDueMs(state, (race.plan!.fuelingRules[index]!.stopAtMin ?? Infinity) * 60);
-    const heldMs = Math.max(0, Math.min(nextDueMs, stopMs + 1) - rule.nextDueMs);
-    return { ...rule, nextDueMs, heldMs: (rule.heldMs ?? 0) + heldMs };
+    const heldMs = Math.max(0, Math.min(nextDueMs, stopMs + 1) - dueMs);
+    return { ...rule, nextDueMs: rule.nextDueMs && nextDueMs, heldMs: (rule.heldMs ?? 0) + heldMs };
   });
 }
 
