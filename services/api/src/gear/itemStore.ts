@@ -2,7 +2,7 @@ import { type GearEdit, type GearItem, ITEM_FIELDS } from "@ultra/schema";
 import type { Queryable } from "../database/database";
 import { photoPath, photoTokenOf } from "../photos/photoStore";
 import { mergeEdits } from "./mergeEdits";
-import { type LockedLibrary, SELECTED, selectEdited, type Selection, selectionParams } from "./revisions";
+import { type LockedLibrary, SELECTED, selectOnly, type Selection, selectionParams } from "./revisions";
 
 export async function readItems(db: Queryable, selection: Selection, origin: string): Promise<GearItem[]> {
   const rows = await db.query<{
@@ -29,7 +29,7 @@ export async function readItems(db: Queryable, selection: Selection, origin: str
  */
 export async function saveItems(library: LockedLibrary, edits: GearEdit[], origin: string): Promise<void> {
   const { tx, userId, revision } = library;
-  const stored = await readItems(tx, selectEdited(library, edits), origin);
+  const stored = await readItems(tx, selectOnly(library, edits), origin);
   const merged = await mergeEdits(library, "gear_items", ITEM_FIELDS, stored, edits);
   const rows = merged.map((edit) => ({ ...edit, photo: edit.photoUrl && photoTokenOf(edit.photoUrl) }));
   await tx.query(

@@ -14,7 +14,7 @@ export interface Selection {
   ids: string[];
 }
 
-export function selectEdited({ userId }: LockedLibrary, edits: { id: string }[]): Selection {
+export function selectOnly({ userId }: { userId: string }, edits: { id: string }[]): Selection {
   return { userId, since: Number.MAX_SAFE_INTEGER, ids: edits.map(({ id }) => id) };
 }
 
@@ -23,6 +23,23 @@ export const SELECTED = "user_id = $1 AND (revision > $2 OR id IN (SELECT unnest
 
 export function selectionParams({ userId, since, ids }: Selection): unknown[] {
   return [userId, since, ids];
+}
+
+const RECORDS_PER_PAGE = 100;
+
+/** A whole library may be megabytes, so followers get between its pages. Call it outside a transaction. */
+export async function readInPages<Entry>(
+  db: Queryable,
+  table: "gear_items" | "kits",
+  selection: Selection,
+  read: (page: Selection) => Promise<Entry[]>,
+): Promise<Entry[]> {
+  const sql = `SELECT id FROM ${table} WHERE ${SELECTED} ORDER BY lower(name), id`;
+  const unread = await db.query<{ id: string }>(sql, selectionParams(selection));
+  const entries: Entry[] = [];
+  while (unread.length > 0)
+    entries.push(...(await read(selectOnly(selection, unread.splice(0, RECORDS_PER_PAGE)))));
+  return entries;
 }
 
 /**

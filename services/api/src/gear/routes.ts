@@ -10,6 +10,7 @@ import { spendAllowance } from "../auth/allowances";
 import { limitEachAccount } from "../capacity/fairShares";
 import { type ApiPlugin, publicUrl } from "../context";
 import { readItems } from "./itemStore";
+import { readInPages } from "./revisions";
 import { syncLibrary } from "./syncLibrary";
 
 export const gearRoutes: ApiPlugin = async (app) => {
@@ -18,11 +19,15 @@ export const gearRoutes: ApiPlugin = async (app) => {
   app.get(
     "/v1/gear",
     { schema: { summary: "List the gear library", response: { 200: gearListSchema } } },
-    async (request) => ({
-      items: await inAccountsTurn(request.userId, () =>
-        readItems(app.db, { userId: request.userId, since: 0, ids: [] }, publicUrl(request, "")),
-      ),
-    }),
+    (request) =>
+      inAccountsTurn(request.userId, async () => ({
+        items: await readInPages(
+          app.db,
+          "gear_items",
+          { userId: request.userId, since: 0, ids: [] },
+          (page) => readItems(app.db, page, publicUrl(request, "")),
+        ),
+      })),
   );
 
   app.post(

@@ -1,13 +1,7 @@
 import { type Kit, KIT_FIELDS, type KitEdit, type KitEntry } from "@ultra/schema";
 import type { Queryable } from "../database/database";
 import { mergeEdits } from "../gear/mergeEdits";
-import {
-  type LockedLibrary,
-  SELECTED,
-  selectEdited,
-  type Selection,
-  selectionParams,
-} from "../gear/revisions";
+import { type LockedLibrary, SELECTED, selectOnly, type Selection, selectionParams } from "../gear/revisions";
 import { kitPagePath } from "./kitShares";
 
 interface KitRow {
@@ -37,7 +31,7 @@ export async function readKits(db: Queryable, selection: Selection, origin: stri
 /** Skips edits of deleted kits, and entries whose item is gone. */
 export async function saveKits(library: LockedLibrary, edits: KitEdit[]): Promise<void> {
   const { tx, userId, revision } = library;
-  const stored = await readKits(tx, selectEdited(library, edits), "");
+  const stored = await readKits(tx, selectOnly(library, edits), "");
   const merged = await mergeEdits(library, "kits", KIT_FIELDS, stored, edits);
   const saved = await tx.query<{ id: string }>(
     `INSERT INTO kits (user_id, id, revision, updated_at, edited_at, name)
