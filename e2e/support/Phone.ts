@@ -2,6 +2,7 @@ import { expect, type Page, type Route } from "@playwright/test";
 import type { Fix } from "@ultra/race-engine";
 import type { Account } from "./account";
 import { installSensors } from "./sensors";
+import { refuseStrayText } from "./strayText";
 import type { TestClock } from "./TestClock";
 
 const INSTALLED_FILES = "**/app/**";
@@ -27,6 +28,7 @@ export class Phone {
 
   static async in(page: Page, account: Account, clock: TestClock) {
     await page.addInitScript(installSensors, clock.offsetMs);
+    await page.addInitScript(refuseStrayText);
     return new Phone(page, account, clock);
   }
 
