@@ -163,8 +163,9 @@ export function describeStopCard(
   );
   const text = etaGap ? `${eta} at this pace, but ${ETA_GAP_REASONS[etaGap]}` : eta;
   const etaFact: StopFact = { text, ...(isEtaRed && { color: "behind" }) };
+  const hasNoPlace = view.situation === "locating" || view.situation === "waitingForFix";
   return {
     time: { label: "Likely", ...windowParts(likely, view.zone, view.nowMs) },
-    facts: [...(view.situation === "locating" ? [] : [etaFact]), ...visitFacts(stop, view)],
+    facts: [...(hasNoPlace ? [] : [etaFact]), ...visitFacts(stop, view)],
   };
 }

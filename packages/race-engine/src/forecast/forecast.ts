@@ -26,13 +26,11 @@ function likelyWindow(race: Race, state: RunState, index: number, laps: number, 
     // They have been on their way since then, but have not got to the next station yet.
     const outset = outsetOf(race, state, leftAtMs);
     const next = windowFrom(race, outset, Math.min(state.nextIndex, race.checkpoints.length - 1));
-    const likely = windowFrom(
-      race,
-      { ...outset, atMs: outset.atMs + Math.max(0, nowMs - next.middleMs) },
-      index,
-      laps,
-    );
-    return { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs) };
+    const overdueMs = Math.max(0, nowMs - next.middleMs);
+    const likely = windowFrom(race, { ...outset, atMs: outset.atMs + overdueMs }, index, laps);
+    // The later they are, the less is known: up to the whole leg may be left.
+    const lateMs = likely.lateMs + Math.min(overdueMs, next.middleMs - leftAtMs);
+    return { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs), lateMs };
   }
   const likely = windowFrom(race, outsetOf(race, state, nowMs), index, laps);
   if (gpsHealth(state, nowMs) !== "lost") return likely;

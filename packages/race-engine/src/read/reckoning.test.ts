@@ -60,7 +60,9 @@ test("with no GPS from the gun, the first leg is reckoned from the start", () =>
   const { next, need, keyCutoff } = run.readout;
   assert.deepEqual([next?.etaBy, keyCutoff?.cutoff?.verdict], ["stations", "likelyMissed"]);
   assertNear(need?.neededSPerKm, 330, 0.1);
-  assert.equal(run.waitUntil(120).readout.keyCutoff, null);
+  const overdue = run.waitUntil(120).readout;
+  assert.equal(overdue.keyCutoff, null);
+  assert.ok(minuteOf(overdue.next?.likely?.lateMs) > 170);
 });
 
 test("a nap, a pause or a GPS that saw the runner go on leaves nothing to reckon from", () => {

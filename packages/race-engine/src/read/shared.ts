@@ -104,7 +104,8 @@ export function toSharedReadout(race: Race, state: RunState, nowMs: number): Sha
         ? null
         : {
             checkpointId: next.checkpoint.id,
-            etaS: sinceStartS(next.etaMs),
+            // A pace counted from a stale place would fall outside the window.
+            etaS: sinceStartS(next.isPositionStale ? next.likely!.middleMs : next.etaMs),
             ...(next.etaGap && { etaGap: next.etaGap }),
             ...(next.etaBy === "stations" && { byStations: true }),
           },
