@@ -1,4 +1,4 @@
-import { HOUR_MS } from "@ultra/schema/units";
+import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { isDarkAt } from "../course/night";
 import type { Race } from "../course/race";
 import { forecastArrival } from "../forecast/forecast";
@@ -27,14 +27,14 @@ function readLeaving(
   index: number,
   nowMs: number,
 ): Pick<CheckpointReadout, "latestLeaveMs" | "leaveByMs"> {
-  const { latestLeaveMs } = surveyCutoffs(race, state, nowMs);
+  const { arrivedAtMs } = state.visits[index]!;
+  const foundMs = surveyCutoffs(race, state, nowMs).latestLeaveMs;
+  // Nobody can be asked to leave before they came.
+  const latestLeaveMs = foundMs && Math.max(foundMs, arrivedAtMs - (arrivedAtMs % MINUTE_MS));
   const { plannedStopS } = race.checkpoints[index]!;
   const latestMs = latestLeaveMs ?? Infinity;
   if (plannedStopS)
-    return {
-      latestLeaveMs,
-      leaveByMs: Math.min(latestMs, state.visits[index]!.arrivedAtMs + plannedStopS * 1000),
-    };
+    return { latestLeaveMs, leaveByMs: Math.min(latestMs, arrivedAtMs + plannedStopS * 1000) };
   return { latestLeaveMs, leaveByMs: latestMs - nowMs <= LONGEST_COUNTDOWN_MS ? latestMs : null };
 }
 

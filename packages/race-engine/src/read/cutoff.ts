@@ -129,9 +129,9 @@ function judgeAhead(
   const laps = lapsAfter(race, state);
   const stayS = plannedStopLeftS(race, state, nowMs);
   // A nap is the runner's own choice, and no planned stop.
-  const freeS = state.nap ? 0 : stayS;
+  const freeS = stayS - Math.max(0, (state.nap?.wakeAtMs ?? nowMs) - nowMs) / 1000;
   if (index === state.hereIndex && laps === 0)
-    return judge(closing, exactly(nowMs + stayS * 1000), nowMs, 0, freeS);
+    return judge(closing, exactly(nowMs > closing.atMs ? nowMs : nowMs + stayS * 1000), nowMs, 0, freeS);
   const stopS = stopPlannedAtS(race, index);
   const arrival = (laps === 0 && likely) || forecastLastVisit(race, state, index, nowMs);
   const cutoff = judge(closing, arrival, nowMs, stopS, freeS);

@@ -2,11 +2,12 @@ import { MINUTE_MS } from "@ultra/schema/units";
 import type { Race } from "../course/race";
 import type { CutoffReadout, Readout } from "../readoutTypes";
 import { LONGEST_NAP_MS, napUntil } from "../run/nap";
-import { wakeToLeaveMs } from "../run/plannedSleep";
+import { LONG_STOP_S, wakeToLeaveMs } from "../run/plannedSleep";
 import { isResting, nextBellMs, type RunState } from "../run/state";
 import { readingTimeMs } from "./checkpoint";
 import { readCutoff } from "./cutoff";
 import { findKeyIndex, surveyCutoffs } from "./cutoffSurvey";
+import { plannedStopLeftS } from "./planTimes";
 
 /** The cutoff that would matter most after a nap, with it and without it. */
 interface CutoffCost {
@@ -24,7 +25,6 @@ export interface NapLimit {
   by: "cutoff" | "bell";
 }
 
-const LONG_STOP_S = 30 * 60;
 const FIRST_WHISTLE_MS = 3 * MINUTE_MS;
 const SHORTEST_CAMP_NAP_MS = 2 * MINUTE_MS;
 
@@ -33,7 +33,17 @@ export function readNapCost(race: Race, state: RunState, nowMs: number, wakeAtMs
   const atMs = readingTimeMs(state, nowMs);
   const bellAtMs = isResting(race, state) ? nextBellMs(race, state, atMs) : null;
   if (bellAtMs !== null) return { bellAtMs, spareS: (bellAtMs - wakeAtMs) / 1000 };
-  return readCutoffCost(race, state, atMs, wakeAtMs);
+  return readCutoffCost(withStopThatFits(race, state, atMs), state, atMs, wakeAtMs);
+}
+
+/** A planned stop that would cost a cutoff will not be kept, so a nap in it is weighed as if the runner left on waking. */
+function withStopThatFits(race: Race, state: RunState, atMs: number): Race {
+  const endMs = atMs + plannedStopLeftS(race, { ...state, nap: null }, atMs) * 1000;
+  if (endMs < (surveyCutoffs(race, state, atMs).latestLeaveMs ?? Infinity) + MINUTE_MS) return race;
+  const checkpoints = race.checkpoints.map((checkpoint, index) =>
+    index === state.hereIndex ? { ...checkpoint, plannedStopS: 0 } : checkpoint,
+  );
+  return { ...race, checkpoints };
 }
 
 function readCutoffCost(race: Race, state: RunState, atMs: number, wakeAtMs: number): CutoffCost | null {
@@ -54,8 +64,9 @@ export function readNapLimit(race: Race, state: RunState, nowMs: number): NapLim
     const leftMs = nextBellMs(race, state, atMs)! - FIRST_WHISTLE_MS - atMs;
     return { longestS: Math.max(0, Math.floor(leftMs / MINUTE_MS)) * 60, by: "bell" };
   }
+  const fitted = withStopThatFits(race, state, atMs);
   const verdictAfter = (minutes: number): CutoffReadout["verdict"] | undefined =>
-    readCutoffCost(race, state, atMs, atMs + minutes * MINUTE_MS)?.asleep.verdict;
+    readCutoffCost(fitted, state, atMs, atMs + minutes * MINUTE_MS)?.asleep.verdict;
   if (!verdictAfter(0)) return null;
   // Sleep improves the night's forecast, but the nap must not outlast the time to leave that the runner has been given.
   const untilLeavingMs = (surveyCutoffs(race, state, atMs).latestLeaveMs ?? Infinity) - atMs;

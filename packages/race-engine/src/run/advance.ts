@@ -23,7 +23,7 @@ import { beginNap, countSleep, endPlannedSleep, wakeUp } from "./nap";
 import { restoreTimes, setGoal, setStop, yieldTimesToImport } from "./newTimes";
 import { pause, resume } from "./pause";
 import { adoptPlan } from "./planChange";
-import { ringPlannedAlarm, watchPlannedSleep } from "./plannedSleep";
+import { followTimeToLeave, ringPlannedAlarm, watchPlannedSleep } from "./plannedSleep";
 import { alignReminders } from "./reminderPlan";
 import { answerReminder, fireDueReminders, skipReminders, tickTask } from "./reminders";
 import { changeRule, yieldRulesToImport } from "./ruleChanges";
@@ -242,7 +242,9 @@ function applyEvent(step: Step, event: RunEvent): void {
     followUp(step, event.atMs);
   } else if (event.type === "undo") undoLastTap(step, event.atMs);
   else applyTap(step, event);
-  if (step.state.endedAtMs === null) watchCutoffs(step, event.type !== "fixes" && event.type !== "clock");
+  if (step.state.endedAtMs !== null) return;
+  watchCutoffs(step, event.type !== "fixes" && event.type !== "clock");
+  followTimeToLeave(step);
 }
 
 /** Applies events in order. It leaves `state` as it was, and the same events always give the same result. */

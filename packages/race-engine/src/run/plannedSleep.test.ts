@@ -1,14 +1,28 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { straightPlan } from "@ultra/fixtures";
-import { nextDeadlineMs, prepareRace, readCarry, summarizeRun, upcomingReminders } from "../index";
+import {
+  nextDeadlineMs,
+  prepareRace,
+  readCarry,
+  readNapCost,
+  readNapLimit,
+  summarizeRun,
+  upcomingReminders,
+} from "../index";
 import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
 
-const plan = (stopMin = 180, cutoffMin = 900) =>
+const plan = (stopMin = 180, cutoffMin = 900, hutCutoffMin = 900) =>
   straightPlan({
     distanceM: 40_000,
     checkpoints: [
-      { name: "Hut", distanceM: 10_000, plannedElapsedS: 3_600, plannedStopS: stopMin * 60 },
+      {
+        name: "Hut",
+        distanceM: 10_000,
+        plannedElapsedS: 3_600,
+        plannedStopS: stopMin * 60,
+        cutoffAt: new Date(at(hutCutoffMin)).toISOString(),
+      },
       {
         distanceM: 20_000,
         plannedElapsedS: 7_200 + stopMin * 60,
@@ -44,9 +58,40 @@ test("a planned sleep holds the fueling rules and rings at its end, with no tap 
   assert.equal(paused.waitUntil(230).readout.nap?.isRinging, true);
 });
 
-test("a stop under an hour, or one that a cutoff leaves no time for, holds nothing", () => {
-  for (const run of [atTheHut(59), atTheHut(180, 130)])
-    assert.deepEqual([run.readout.plannedAlarmMs, run.standUntil(76).fired.at(-1)], [null, "Eat@75"]);
+test("a stop under an hour holds nothing, unless it is a sleep that was cut short", () => {
+  const run = atTheHut(59);
+  assert.deepEqual([run.readout.plannedAlarmMs, run.standUntil(76).fired.at(-1)], [null, "Eat@75"]);
+  assert.equal(alarmMin(atTheHut().tap({ type: "setStop", checkpointId: "cp1", stopS: 50 * 60 })), 100);
+});
+
+test("a runner who comes in too late to sleep is woken if they stay, and not if they go", () => {
+  const run = atTheHut(180, 100);
+  assert.deepEqual([minuteOf(run.readout.here!.leaveByMs), alarmMin(run)], [60, 75]);
+  assert.equal(run.reopen().standUntil(75).readout.nap?.isRinging, true);
+  const gone = atTheHut(180, 100).standUntil(67).runTo(10_500, 74).standUntil(80);
+  assert.deepEqual([gone.readout.nap, gone.readout.plannedAlarmMs], [null, null]);
+  assert.equal(alarmMin(atTheHut(180, 100, 78)), 68);
+});
+
+test("in a sleep that the station's cutoff cuts short, naps and margins go by leaving in time", () => {
+  const run = atTheHut(180, 900, 180);
+  assert.equal(alarmMin(run), 170);
+  const cost = readNapCost(run.race, run.state, at(63), at(150));
+  assert.ok(cost && "asleep" in cost);
+  assert.deepEqual([cost.name, cost.awake.marginS, cost.asleep.marginS], ["Hut", 117 * 60, 30 * 60]);
+  assert.equal(readNapLimit(run.race, run.state, at(63))!.longestS, 101 * 60);
+  assert.equal(run.standUntil(171).readout.here!.cutoff!.isOverByStop, true);
+  const { verdict, marginS } = run.standUntil(186).readout.here!.cutoff!;
+  assert.deepEqual([verdict, marginS], ["closed", -6 * 60]);
+});
+
+test("the alarm keeps step with the time to leave when a later stop changes", () => {
+  const run = atTheHut(180, 330).standUntil(70);
+  assert.equal(alarmMin(run), 230);
+  run.tap({ type: "setStop", checkpointId: "cp2", stopS: 50 * 60 });
+  assert.ok(alarmMin(run) < 220);
+  assert.equal(alarmMin(run), minuteOf(run.readout.here!.leaveByMs) - 10);
+  assert.equal(alarmMin(run.tap({ type: "restoreTimes" })), 230);
 });
 
 test("the alarm follows the stop's length, the arrival and a cutoff", () => {
