@@ -56,7 +56,7 @@ function* ofTheWay(readout: Readout, viewpoint: Viewpoint): Generator<ConditionT
   }
   if (plannedAlarmMs !== null) {
     const title = `Alarm at ${formatClock(plannedAlarmMs, viewpoint.zone, plannedAlarmMs)}`;
-    yield { subject: "plannedSleep", title, body: "No fuel reminders until then." };
+    yield { subject: "plannedSleep", title, body: "Could be silent: tap to test. Fuel reminders wait." };
   }
 }
 

@@ -2,6 +2,7 @@ import { useIsFocused } from "@react-navigation/native";
 import type { RunReminder } from "@ultra/race-engine";
 import { useState, type ReactElement } from "react";
 import { ScrollView, StyleSheet } from "react-native";
+import { useAppNavigation } from "../../../components/routes";
 import { SPACE } from "../../../design-system";
 import { useAppDispatch, useServices } from "../../../state/hooks";
 import { selectCheckpointDetail, selectReadout } from "../../../state/run/selectors";
@@ -46,6 +47,7 @@ function TopBanner({
   const command = useCommand();
   const dispatch = useAppDispatch();
   const { platform } = useServices();
+  const navigation = useAppNavigation();
   const focused = useIsFocused();
   const conditions = useView((state) => state, describeConditions) ?? [];
   const select: Select<RunReminder[]> = (state) => selectReminders(state, checkpointId);
@@ -78,12 +80,18 @@ function TopBanner({
     },
     openSettings: { label: "Settings", onPress: () => platform.location.openSettings() },
   };
+  const alarmCheck = { hint: "Test the alarm", onPress: () => navigation.navigate("Nap") };
   const passOver = (title: string): void =>
     setPassedTitles([...passedTitles.filter((other) => other !== title), title]);
   return (
     <ScrollView tabIndex={0} bounces={false} style={styles.alerts} contentContainerStyle={styles.content}>
       {shown ? (
-        <Banner key={shown.title} testID="run-alert" {...shown}>
+        <Banner
+          key={shown.title}
+          testID="run-alert"
+          opens={shown.remedy === "turnOff" ? alarmCheck : undefined}
+          {...shown}
+        >
           {waitingCount > 0 && shown.remedy !== "dismiss" && shown.remedy !== "saveBattery" && (
             <BannerButton
               outlined

@@ -20,12 +20,12 @@ interface Condition extends BannerView {
 const LOOKS: Record<ConditionText["subject"], Omit<Condition, "title" | "message">> = {
   alarm: { fill: "behind", icon: "alarm", remedy: "wake", isUrgent: true },
   nap: { fill: "accent", icon: "moon", remedy: "wake", isUrgent: true },
-  plannedSleep: { fill: "accent", icon: "alarm", remedy: "turnOff" },
+  plannedSleep: { fill: "accent", icon: "alarm", remedy: "turnOff", isUrgent: true },
   lost: { fill: "behind", icon: "trail-sign", isUrgent: true },
   movingWhilePaused: { fill: "warning", icon: "walk", remedy: "resume", isUrgent: true },
   leftUnticked: { fill: "warning", icon: "bag-handle", remedy: "dismiss", isUrgent: true },
   turnedRound: { fill: "warning", icon: "repeat" },
-  battery: { fill: "warning", icon: "battery-dead", remedy: "dismissBattery" },
+  battery: { fill: "warning", icon: "battery-dead", remedy: "dismissBattery", isUrgent: true },
   noGps: { fill: "warning", icon: "locate" },
 };
 
@@ -51,8 +51,8 @@ function* ofThePhone(readout: Readout, state: RootState, viewpoint: Viewpoint): 
   }
 }
 
-/** The alarm of a planned sleep stands for hours, so it gives way to all else. */
-const rankOf = ({ isUrgent, remedy }: Condition): number => (isUrgent ? 0 : remedy === "turnOff" ? 2 : 1);
+/** The alarm of a planned sleep stands for hours, so it gives way to all other trouble. */
+const rankOf = ({ isUrgent, remedy }: Condition): number => (remedy === "turnOff" ? 2 : isUrgent ? 0 : 1);
 
 /** What needs the runner right now, most urgent first. */
 export function describeConditions(state: RootState, viewpoint: Viewpoint): Condition[] {
