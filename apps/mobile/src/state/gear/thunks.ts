@@ -53,7 +53,6 @@ export function saveItem({ itemId = "", opened, fields, photo }: ItemToSave): Ap
   };
 }
 
-/** Null on any failure. */
 export function importFromLink(url: string): AppThunk<Promise<ImportedGear>> {
   return (_dispatch, _getState, { api }) =>
     api.request({ method: "POST", path: "/v1/gear/import", body: { url }, schema: importedGearSchema });
