@@ -5,12 +5,12 @@ import { MINUTE_MS } from "@ultra/schema/units";
 import { runningBetween, tapStart } from "../../testing/testRuns";
 import { serveThisFile } from "../../testing/testServer";
 import { selectCheckpointDetail, selectReadout, selectRun } from "../run/selectors";
-import { commandRun } from "../run/thunks";
+import { closeRun, commandRun } from "../run/thunks";
 import { selectShare } from "../share/selectors";
 import { startSharing } from "../share/thunks";
 import { carryOn, selectRaceToCarryOn } from "./carryOn";
 import { selectHistory } from "./slice";
-import { loadHistory } from "./thunks";
+import { loadHistory, readRunPoints } from "./thunks";
 
 const server = serveThisFile();
 const plan = straightPlan({
@@ -40,6 +40,11 @@ for (const [outcome, hasSignal] of [
     await phone.tap(commandRun({ type: "finish", outcome }));
     await phone.tap(carryOn(runId));
     await phone.tap(carryOn(runId));
+    const { id, state: carried } = phone.select(selectRun)!;
+    phone.device.disk.database.exec("DELETE FROM snapshots");
+    await phone.relaunch();
+    assert.deepEqual(phone.select(selectRun)!.state, carried, "a rebuild gives the same run");
+    assert.deepEqual(await phone.dispatch(readRunPoints(id)), []);
     await phone.feed(runningBetween(31, 40));
     await phone.relaunch();
     await server.setSignal(phone, true);
@@ -52,6 +57,11 @@ for (const [outcome, hasSignal] of [
     await phone.feed(runningBetween(41, 60));
     await phone.tap(commandRun({ type: "finish" }));
     assert.equal(phone.select(selectRaceToCarryOn, phone.select(selectRun)!.id), null);
+    await phone.tap(closeRun());
+    assert.deepEqual(
+      phone.device.disk.database.all("SELECT run FROM entries UNION SELECT run FROM run_plans"),
+      [],
+    );
     await phone.tap(loadHistory());
     assert.deepEqual(
       phone

@@ -22,8 +22,6 @@ export function carryOn(runId: string): AppThunk<Promise<void>> {
     // A race that has been finished would keep its link.
     if (run.result?.summary.outcome !== "unfinished")
       await dispatch(correctRun(runId, { outcome: "unfinished" }));
-    const { startedAtMs, cutoffShiftMs } = state;
-    const from = { state, planUpdatedAt: run.planUpdatedAt };
-    await dispatch(beginRun({ planId: run.planId!, startedAtMs, cutoffShiftMs, keepLink, from }));
+    await dispatch(beginRun({ planId: run.planId!, keepLink, from: { ...run, state } }));
   };
 }

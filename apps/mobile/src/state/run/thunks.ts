@@ -11,7 +11,7 @@ import {
   type RunSetup,
 } from "@ultra/race-engine";
 import type { Plan } from "@ultra/schema";
-import { activateRun, appendEntry } from "../../storage/journal/recording";
+import { activateRun, appendEntry, inheritJournal } from "../../storage/journal/recording";
 import { readRunPlan } from "../../storage/journal/runPlans";
 import { newUpload, storeUpload } from "../../storage/journal/uploads";
 import { woke } from "../app/slice";
@@ -34,8 +34,8 @@ export interface RunRequest extends Partial<Omit<RunSetup, "nowMs">> {
   planId?: string;
   /** Leaves the race's link as it is, for a later run. */
   keepLink?: boolean;
-  /** A run to go on from. Only the snapshot holds it, so a rebuild falls back on a late start. */
-  from?: Pick<OpenRun, "state" | "planUpdatedAt">;
+  /** The ended run to go on from, as it stood before its end. */
+  from?: Pick<OpenRun, "id" | "state" | "planUpdatedAt">;
 }
 
 /** Takes the open run out of the store. Call it from inside the run's queue. */
@@ -75,6 +75,7 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
 
     await runQueue(async () => {
       if (selectRecordedRun(getState())) throw new Error("A run is already in progress. Finish it first.");
+      if (from && selectRun(getState())?.id !== from.id) throw new Error("That run has been closed.");
       const mark = from && clock.mark();
       dispatch(unloadRun());
       clock.followPhone(mark);
@@ -84,11 +85,8 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
       const setup: RunSetup = { startedAtMs: startedAtMs ?? nowMs, nowMs, cutoffShiftMs, lastSeen };
       const imported = plan?.race ?? prepareRace(null);
       const isNewPlan = from && from.planUpdatedAt !== plan?.plan.updatedAt;
-      const { race, state } = advance(
-        imported,
-        from?.state ?? startRun(imported, setup),
-        isNewPlan ? [{ type: "planChanged", atMs: nowMs }] : [],
-      );
+      const events: RunEvent[] = isNewPlan ? [{ type: "planChanged", atMs: nowMs }] : [];
+      const { race, state } = advance(imported, from?.state ?? startRun(imported, setup), events);
       const ready = keepLink ? undefined : selectRunOfPlan(getState(), planId, "ready");
       const run: OpenRun = {
         id: ready?.runId ?? platform.newId(),
@@ -102,9 +100,8 @@ export function beginRun(request: RunRequest = {}): AppThunk<Promise<void>> {
       const upload = ready ?? newUpload(run);
       await journal.write(async (sql) => {
         await activateRun(sql, run, setup);
-        await appendEntry(run.id, { events: [], track: [], clock: clock.mark(), plan, snapshot: run.state })(
-          sql,
-        );
+        if (from) await inheritJournal(sql, from.id, run.id, nowMs);
+        await appendEntry(run.id, { events, track: [], clock: clock.mark(), plan, snapshot: state })(sql);
         if (!ready) await storeUpload(sql, upload);
       });
       dispatch(runOpened({ run, entriesSinceSnapshot: 0 }));

@@ -2,7 +2,7 @@ import type { RunResult } from "@ultra/race-engine";
 import { toHistoryEntry, type HistoryEntry } from "@ultra/schema";
 import type { Sql } from "./Journal";
 
-/** Files the run in History, in place of any earlier result, and frees the space that only recovery needed. */
+/** Files the run in History, in place of any earlier result. */
 export async function storeResult(
   sql: Sql,
   run: { key: number; id: string },
@@ -13,9 +13,13 @@ export async function storeResult(
     UPDATE runs SET status = 'finished', started_at_ms = ${entry.startedAtMs}, history_entry = ${JSON.stringify(entry)}
     WHERE key = ${run.key}`;
   await sql`INSERT OR REPLACE INTO results VALUES (${run.key}, ${JSON.stringify(result)})`;
-  await sql`DELETE FROM entries WHERE run = ${run.key}`;
   await sql`DELETE FROM snapshots WHERE run = ${run.key}`;
-  await sql`DELETE FROM run_plans WHERE run = ${run.key}`;
+}
+
+/** Frees what only recovery needed. It waits until the summary is left, since the race can be carried on from there. */
+export async function freeEndedJournals(sql: Sql): Promise<void> {
+  await sql`DELETE FROM entries WHERE run IN (SELECT key FROM runs WHERE status = 'finished')`;
+  await sql`DELETE FROM run_plans WHERE run IN (SELECT key FROM runs WHERE status = 'finished')`;
 }
 
 export async function holdsRun(sql: Sql, accountId: string, runId: string): Promise<boolean> {

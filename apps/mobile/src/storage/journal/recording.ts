@@ -58,6 +58,19 @@ export async function activateRun(sql: Sql, run: RunIdentity, setup: RunSetup): 
   await sql`UPDATE runs SET status = 'active', setup = ${JSON.stringify(setup)} WHERE id = ${run.id}`;
 }
 
+/** Hands an ended run's start and entries, all but the one that ended it, to the run that goes on from it. */
+export async function inheritJournal(sql: Sql, endedId: string, runId: string, nowMs: number): Promise<void> {
+  const [ended] = await sql<{ key: number; lastSeq: number; heir: number }>`
+    SELECT key, (SELECT max(seq) FROM entries WHERE run = key) AS lastSeq, (SELECT key FROM runs WHERE id = ${runId}) AS heir
+    FROM runs WHERE id = ${endedId}`;
+  const { key, lastSeq, heir } = ended!;
+  await sql`UPDATE entries SET run = ${heir} WHERE run = ${key} AND seq < ${lastSeq}`;
+  await sql`UPDATE run_plans SET run = ${heir} WHERE run = ${key} AND from_seq < ${lastSeq}`;
+  await sql`
+    UPDATE runs SET setup = (SELECT json_set(setup, '$.trackAfterMs', ${nowMs}) FROM runs WHERE key = ${key})
+    WHERE key = ${heir}`;
+}
+
 async function insertEntry(sql: Sql, runId: string, entry: JournalEntry): Promise<void> {
   const [added] = await sql<{ run: number; seq: number }>`
     INSERT INTO entries

@@ -109,9 +109,11 @@ export async function replayActiveRun(sql: Sql): Promise<Replay | null> {
     FROM runs WHERE status = 'active'`;
   if (!row) return null;
   const { setup, clock, lastPointMs, ...identity } = row;
+  // The fixes in inherited entries are the earlier run's track, and must not join this one's.
+  const { trackAfterMs = -Infinity, ...runSetup } = JSON.parse(setup) as RunSetup & { trackAfterMs?: number };
   const start: Start = {
-    run: { ...identity, setup: JSON.parse(setup) as RunSetup, clock: JSON.parse(clock) as ClockMark },
-    lastPointMs: lastPointMs ?? -Infinity,
+    run: { ...identity, setup: runSetup, clock: JSON.parse(clock) as ClockMark },
+    lastPointMs: lastPointMs ?? trackAfterMs,
   };
   const faults: unknown[] = [];
   const resumed = await replayFromSnapshot(sql, start).catch((error: unknown) => void faults.push(error));
