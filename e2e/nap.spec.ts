@@ -22,6 +22,7 @@ const PLAN = straightPlan({
     { name: "Finish", distanceM: 60_000, plannedElapsedS: 9 * 3_600 },
   ],
   fuelingRules: [{ id: "eat", label: "Eat", kind: "food", everyMin: 45 }],
+  tasks: [{ id: "cap", label: "Cap on", trigger: "time", value: 38 * 60, done: false }],
 });
 
 interface Senses {
@@ -73,6 +74,8 @@ test("a runner hears the race, is warned of the battery, and sleeps until woken 
   await reviewBothSizes(page, "battery-warning");
   await phone.tap("Battery saver");
   await expect(phone.part("run-alert")).toBeHidden();
+  // The task had been waiting behind the warning.
+  await phone.tap("Done");
 
   await phone.tap("Run options");
   await phone.tap("Nap");
@@ -86,7 +89,7 @@ test("a runner hears the race, is warned of the battery, and sleeps until woken 
   await expect.poll(() => hear(page)).toMatchObject({ isRinging: false });
 
   await goTo(phone, { metres: [6_400, 7_560], minutes: [40, 45.5] });
-  await phone.tap("Done");
+  await expect(phone.part("reminder-banner")).toContainText("Eat");
   await goTo(phone, { metres: [7_560, 7_850], minutes: [45.5, 47] });
   await expect
     .poll(() => hear(page))
@@ -95,6 +98,12 @@ test("a runner hears the race, is warned of the battery, and sleeps until woken 
     });
   await goTo(phone, { metres: [7_850, 8_000], minutes: [47, 48] });
   await goTo(phone, { metres: [8_000, 8_000], minutes: [48, 50] });
+  await expect(phone.part("run-alert")).toContainText("Alarm at 09:38");
+  await phone.tap(/Could be silent/);
+  await expect(phone.part("alarm-risks")).toBeVisible();
+  await phone.goBack();
+  await phone.tap("Show the next of 1 more");
+  await phone.tap("Done");
   await expect(phone.part("run-alert")).toContainText("Alarm at 09:38");
   await reviewBothSizes(page, "nap-offer", { inSight: [page.getByRole("checkbox", { name: /Dry socks/ })] });
   await expect(phone.button(/^Nap Sleep until/)).toBeAttached();

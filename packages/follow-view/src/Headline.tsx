@@ -1,6 +1,9 @@
 import type { LabelledTime, StopFact } from "@ultra/presentation";
 import type { ReactElement } from "react";
 
+// A window that runs over noon or midnight does not fit a phone's line at full size.
+const LONGEST_TIME = "12:00–12:30".length;
+
 interface HeadlineProps {
   label: string;
   detail?: string;
@@ -22,12 +25,12 @@ export function Headline({ label, detail, title }: HeadlineProps): ReactElement 
 export function ClockTime({ time }: { time: LabelledTime }): ReactElement {
   const { weekday, time: clock, dayHalf } = time;
   return (
-    <p className="clock">
+    <p className={clock.length > LONGEST_TIME ? "clock long" : "clock"}>
       <span className="label">{time.label}</span>{" "}
       <span className={`figure ${time.color ?? ""}`}>
         {weekday && <small>{`${weekday} `}</small>}
         {clock}
-        {dayHalf && <small>{` ${dayHalf}`}</small>}
+        {dayHalf && <small>{`\u00a0${dayHalf}`}</small>}
       </span>
     </p>
   );

@@ -3,6 +3,7 @@ import { test } from "node:test";
 import { explainSituation } from "@ultra/presentation";
 import { comingBellMs, elapsedS, onPhoneClock, readResult } from "./runTimes";
 import { readSituation } from "./situation";
+import { readStops } from "./stops";
 import { atMin, COURSE, followedRun, isoAtMin } from "./testing/followedRuns";
 
 const YARD = { completed: 1, current: 2, total: null, resting: false, nextBellS: 7_200 };
@@ -60,9 +61,23 @@ test("silence does not hide that the runner was off course, or that the battery 
   const view = { nowMs: atMin(110), zone: COURSE, units: "metric", situation: "silent" } as const;
   assert.equal(
     explainSituation(followedRun({ offCourseM: 650, batteryPct: 3 }), view),
-    "The last position is from 07:30. It was 650 m off the course. The phone's battery was nearly flat, and may have run out.",
+    "The last position is from 07:30. It was 650 m off the course. The phone's battery was at 3%, and may have run out.",
   );
   assert.match(explainSituation(followedRun({ batteryPct: 60 }), view)!, /07:30\. Gaps in coverage/);
+  const low = followedRun({ batteryPct: 12 });
+  assert.match(explainSituation(low, view)!, /Gaps in coverage/);
+  assert.match(explainSituation(low, { ...view, nowMs: atMin(270) })!, /was at 12%, and may have run out/);
+});
+
+test("a drop-out says where the runner is to be fetched, if the GPS knew", () => {
+  const view = { nowMs: atMin(110), zone: COURSE, units: "metric", situation: "endedEarly" } as const;
+  const explain = (said: object) => {
+    const run = followedRun({ state: "finished", ...said });
+    return explainSituation(run, view, readStops(run, COURSE))!;
+  };
+  assert.match(explain({}), /later checkpoint\. The runner was [\d.]+ km past \w/);
+  for (const inDoubt of [{ offCourseM: 900 }, { at: isoAtMin(105) }])
+    assert.match(explain(inDoubt), /later checkpoint\.$/);
 });
 
 test("a backyard runner who stops is not called a finisher, unless the bells lead to a finish line", () => {

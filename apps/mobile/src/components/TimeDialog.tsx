@@ -5,6 +5,8 @@ import { StyleSheet } from "react-native";
 import { Button, Dialog, Row, SaveOrCancel, SPACE, Text } from "../design-system";
 import { useServices } from "../state/hooks";
 
+// A weekday and "pm" together do not fit a narrow phone at full size.
+const LONGEST_LARGE_TIME = "Sun 02:15".length;
 const STEPS = [
   { label: "1 min", stepMs: MINUTE_MS },
   { label: "10 min", stepMs: 10 * MINUTE_MS },
@@ -61,7 +63,12 @@ export function TimeDialog(props: TimeDialogProps): ReactElement {
   return (
     <Dialog title={title} onClose={onClose} footer={<SaveOrCancel onSave={save} onCancel={onClose} />}>
       <Text color="muted">{message}</Text>
-      <Text aria-live="polite" variant="figureXl" maxFontSizeMultiplier={1.3} style={styles.time}>
+      <Text
+        aria-live="polite"
+        variant={format(atMs).length > LONGEST_LARGE_TIME ? "figureLg" : "figureXl"}
+        maxFontSizeMultiplier={1.3}
+        style={styles.time}
+      >
         {format(atMs)}
       </Text>
       {DIRECTIONS.map(({ sign, symbol, word }) => (

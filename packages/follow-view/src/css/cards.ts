@@ -41,6 +41,12 @@ export const CARDS_CSS: string = css`
     line-height: 1.15;
     letter-spacing: -0.02em;
   }
+  .when .clock .figure {
+    display: inline-block;
+  }
+  .when .long .figure {
+    font-size: min(1.75rem, 7.5vw);
+  }
   .clock small {
     font-size: 1rem;
     letter-spacing: 0;

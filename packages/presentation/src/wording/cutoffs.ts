@@ -71,10 +71,12 @@ export function describeCutoff(cutoff: JudgedCutoff, { zone, nowMs }: Viewpoint,
     place && shorten(place, PLACE_CHARACTERS),
     cutoff.onLap && `${place ? "lap" : "Lap"} ${cutoff.onLap}`,
   ].filter(Boolean);
+  // These words often wrap, and "pm" must not be left on a line of its own.
+  const time = formatClock(cutoff.atMs, zone, nowMs).replace(/ (?=[ap]m$)/, "\u00a0");
   return {
     verdict: cutoff.verdict,
     color: verdictColor(cutoff.verdict),
-    deadline: `${whose.length > 0 ? `${whose.join(" ")} cutoff` : "Cutoff"} ${formatClock(cutoff.atMs, zone, nowMs)}`,
+    deadline: `${whose.length > 0 ? `${whose.join(" ")} cutoff` : "Cutoff"} ${time}`,
     margin: describeVerdict(cutoff),
   };
 }

@@ -1,5 +1,6 @@
 import type { Stretch } from "@ultra/race-engine";
 import type { FollowedRun, SharedReadout, Units } from "@ultra/schema";
+import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { formatClock } from "./clockTimes";
 import { formatTimeSpan } from "./durations";
 import { type FollowerViewpoint, sharedWakeAtMs } from "./followedRun";
@@ -12,7 +13,10 @@ type Sentence = string | false | 0 | null | undefined;
 
 /** At or under this, silence is as likely to be a flat battery as a gap in coverage. */
 const NEARLY_FLAT_PCT = 10;
+// What a phone that tracks and hunts for a signal may use.
+const DRAIN_PCT_PER_HOUR = 5;
 const AT_STATION_M = 100;
+const FRESH_FIX_MS = 5 * MINUTE_MS;
 
 const paragraph = (sentences: Sentence[]): string | null => sentences.filter(Boolean).join(" ") || null;
 
@@ -66,6 +70,8 @@ function explainSilence(
   const clock = (atMs: number | null): string => formatClock(atMs, view.zone, view.nowMs);
   const wakeAtMs = sharedWakeAtMs(run);
   const stillness = wakeAtMs === null && describeStillness(run, stops, view.units);
+  const silentMs = readout ? view.nowMs - Date.parse(readout.at) : 0;
+  const spentPct = Math.max(NEARLY_FLAT_PCT, (DRAIN_PCT_PER_HOUR * silentMs) / HOUR_MS);
   return [
     position
       ? `The last position is from ${clock(Date.parse(position.t))}.`
@@ -76,8 +82,8 @@ function explainSilence(
     stillness && `The runner had not moved for ${stillness}.`,
     readout?.state === "paused" && "The run was paused.",
     wakeAtMs !== null && `The runner was asleep. ${describeAlarm(wakeAtMs, view)}.`,
-    (readout?.batteryPct ?? Infinity) <= NEARLY_FLAT_PCT
-      ? "The phone's battery was nearly flat, and may have run out."
+    (readout?.batteryPct ?? Infinity) <= spentPct
+      ? `The phone's battery was at ${readout!.batteryPct}%, and may have run out.`
       : "Gaps in coverage are common on trails: the phone keeps recording and catches up when it can.",
   ];
 }
@@ -98,6 +104,12 @@ function explainTurningBack(
 ): string {
   const place = courseM === null ? "" : `, and is ${describePlace(courseM, stops, units)}`;
   return `The runner has gone ${formatNearDistance(turnedBackM, units)} back along the course${place}.`;
+}
+
+function isPlaced({ position, sightingForecast }: FollowedRun, readout: SharedReadout): boolean {
+  const isFresh = !!position && Date.parse(readout.at) - Date.parse(position.t) <= FRESH_FIX_MS;
+  const isOnLine = readout.courseM !== null && !readout.offCourseM && !readout.inVehicle;
+  return isFresh && isOnLine && readout.state === "finished" && !sightingForecast;
 }
 
 const NO_TIMES = "There are no expected times until they are on their way again.";
@@ -161,8 +173,18 @@ function sentencesFor(run: FollowedRun, view: FollowerViewpoint, stops: readonly
       ];
     case "unconfirmed":
       return ["The run has ended, but the phone did not see the whole course run."];
-    case "endedEarly":
-      return ["The run was ended on the phone, so don't wait at a later checkpoint."];
+    case "endedEarly": {
+      // The crew has to fetch the runner, but a place that is in doubt would send them wrong.
+      const place =
+        readout &&
+        isPlaced(run, readout) &&
+        stops.length > 0 &&
+        describePlace(readout.courseM!, stops, units);
+      return [
+        "The run was ended on the phone, so don't wait at a later checkpoint.",
+        place && `The runner was ${place}.`,
+      ];
+    }
     case "ended":
       return [
         readout?.state !== "finished" &&

@@ -11,7 +11,7 @@ import { beginRun } from "../../state/run/thunks";
 import { CheckItem, CheckList } from "./CheckList";
 import { NewerPlanCard } from "./NewerPlanCard";
 import { WHILE_USING_WARNING } from "./readinessChecks";
-import { isBeforeRaceDay, startTiming, type StartAnswers } from "./startChoice";
+import { isBeforeRaceDay, isUnderWay, startTiming, type StartAnswers } from "./startChoice";
 import { StartCarry } from "./StartCarry";
 import { StartQuestionCard } from "./StartQuestionCard";
 import { TestReminderButton } from "./TestReminderButton";
@@ -46,6 +46,7 @@ function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
       });
   });
 
+  const isTakingOver = !!plan && isUnderWay(plan, clock.nowMs(), answers);
   const blocking = checks?.find(({ level }) => level === "blocking");
   return (
     <Screen
@@ -60,7 +61,7 @@ function PreStart({ plan, race }: Partial<PreparedPlan>): ReactElement {
       {checks && <CheckList checks={checks} apply={apply} />}
       {plan && canNotify && <TestReminderButton />}
       {plan?.startKit && <StartKitList listId={plan.id} copy={plan.startKit} />}
-      {race && <StartCarry race={race} />}
+      {race && !isTakingOver && <StartCarry race={race} />}
     </Screen>
   );
 }

@@ -1,7 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { START_MS, straightPlan } from "@ultra/fixtures";
-import { startChoice, startTiming } from "./startChoice";
+import { isUnderWay, startChoice, startTiming } from "./startChoice";
 
 const atMinute = (minute: number) => START_MS + minute * 60_000;
 const cutoffAt = new Date(atMinute(400)).toISOString();
@@ -27,6 +27,14 @@ test("hours after the gun, the race's own start and cutoffs are the default", ()
     startTiming(PLAN, atMinute(210), { fromPlannedStart: false, moveCutoffs: true }),
     moved(210),
   );
+});
+
+test("a phone that joins hours after the gun is out on the course, unless it is in a later wave", () => {
+  assert.deepEqual(
+    [10, 210].map((minute) => isUnderWay(PLAN, atMinute(minute), {})),
+    [false, true],
+  );
+  assert.equal(isUnderWay(PLAN, atMinute(210), { fromPlannedStart: false }), false);
 });
 
 test("only the answer to a question that applies at the tap counts", () => {

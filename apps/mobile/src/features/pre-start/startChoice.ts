@@ -1,6 +1,6 @@
 import { isRaceOpen } from "@ultra/race-engine";
 import type { PlanContent } from "@ultra/schema";
-import { MINUTE_MS } from "@ultra/schema/units";
+import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 
 const ON_TIME_MS = MINUTE_MS;
 
@@ -30,6 +30,11 @@ export function startChoice(plan: PlanContent, nowMs: number, answers: StartAnsw
 /** A run this long before the race is likelier a trial than the one that the crew's link was made for. */
 export function isBeforeRaceDay(plan: PlanContent, nowMs: number): boolean {
   return nowMs < Date.parse(plan.startTime) && !isRaceOpen(plan, nowMs);
+}
+
+/** A phone that joins the race this late is taking over out on the course. */
+export function isUnderWay(plan: PlanContent, nowMs: number, answers: StartAnswers): boolean {
+  return startChoice(plan, nowMs, answers).fromPlannedStart && nowMs - Date.parse(plan.startTime) > HOUR_MS;
 }
 
 /** Without `startedAtMs`, the clock starts at the tap. */

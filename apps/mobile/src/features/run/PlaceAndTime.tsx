@@ -1,5 +1,6 @@
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet } from "react-native";
+import { useRoomBeside } from "../../components/Figure";
 import { Column, Row, Text, useFontScale, type TextVariant } from "../../design-system";
 
 export const LONG_TITLE = 30;
@@ -25,6 +26,7 @@ export function PlaceAndTime({
   figure,
 }: PlaceAndTimeProps): ReactElement {
   const flexBasis = LEAST_WORDS_WIDTH * useFontScale();
+  const isRoomy = useRoomBeside();
   const isLong = title.length > LONG_TITLE;
   const name = (
     <>
@@ -49,10 +51,15 @@ export function PlaceAndTime({
           {!isLong && name}
           {children}
         </Column>
-        {figure}
+        <Column style={[styles.figure, isRoomy && styles.atEdge]}>{figure}</Column>
       </Row>
     </Column>
   );
 }
 
-const styles = StyleSheet.create({ words: { flexGrow: 1, flexShrink: 1 } });
+const styles = StyleSheet.create({
+  words: { flexGrow: 1, flexShrink: 1 },
+  figure: { maxWidth: "100%" },
+  // It keeps to its edge when it wraps to a line of its own.
+  atEdge: { marginLeft: "auto" },
+});

@@ -66,6 +66,20 @@ function Standing(): ReactElement {
   );
 }
 
+// On a narrower screen, a long race's three figures would not share a line.
+const FITS_LARGE_TOTALS = 375;
+
+function Totals(): ReactElement {
+  const size = useWindowDimensions().width < FITS_LARGE_TOTALS ? "figure" : "figureLg";
+  return (
+    <Row wrap spread>
+      <LiveFigure name="elapsed" size={size} />
+      <LiveFigure name="distance" size={size} />
+      <LiveFigure name="pace" size={size} trailing />
+    </Row>
+  );
+}
+
 interface PlannedFiguresProps {
   planId: string;
   race: Race;
@@ -86,11 +100,7 @@ export function PlannedFigures({ planId, race, brief }: PlannedFiguresProps): Re
         <Standing />
         <NextTaskFigure />
       </Row>
-      <Row wrap spread>
-        <LiveFigure name="elapsed" size="figureLg" />
-        <LiveFigure name="distance" size="figureLg" />
-        <LiveFigure name="pace" size="figureLg" trailing />
-      </Row>
+      <Totals />
     </>
   );
 }
