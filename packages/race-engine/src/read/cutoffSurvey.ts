@@ -44,7 +44,10 @@ function demandOf({ atMs, marginS }: CutoffReadout, nowMs: number): number {
 /** The worse verdict matters more, and between equals the one that demands the most. */
 export function mattersMore(cutoff: CutoffReadout, other: CutoffReadout | null, nowMs: number): boolean {
   if (!other) return true;
-  const worseBy = severityOf(cutoff.verdict) - severityOf(other.verdict);
+  // A cutoff that a shorter stop would save must not hide one that it would not.
+  const worseBy =
+    severityOf(cutoff.verdict) - severityOf(other.verdict) ||
+    Number(!cutoff.isOverByStop) - Number(!other.isOverByStop);
   return worseBy === 0 ? demandOf(cutoff, nowMs) > demandOf(other, nowMs) : worseBy > 0;
 }
 

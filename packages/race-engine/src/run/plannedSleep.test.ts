@@ -70,7 +70,8 @@ test("a runner who comes in too late to sleep is woken if they stay, and not if 
   assert.equal(run.reopen().standUntil(75).readout.nap?.isRinging, true);
   const gone = atTheHut(180, 100).standUntil(67).runTo(10_500, 74).standUntil(80);
   assert.deepEqual([gone.readout.nap, gone.readout.plannedAlarmMs], [null, null]);
-  assert.equal(alarmMin(atTheHut(180, 100, 78)), 68);
+  const closing = atTheHut(180, 100, 78);
+  assert.deepEqual([alarmMin(closing), closing.readout.keyCutoff!.checkpoint.id], [68, "cp2"]);
 });
 
 test("in a sleep that the station's cutoff cuts short, naps and margins go by leaving in time", () => {

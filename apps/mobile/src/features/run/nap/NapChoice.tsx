@@ -9,6 +9,7 @@ import { TimeDialog } from "../../../components/TimeDialog";
 import { Button, Card, Row, Screen, Text, useJustAppeared } from "../../../design-system";
 import { selectNowMs } from "../../../state/app/slice";
 import { useAppSelector, useServices } from "../../../state/hooks";
+import { selectReadout } from "../../../state/run/selectors";
 import { useClockFormat } from "../useClockFormat";
 import { useCommand } from "../useCommand";
 import { useView } from "../useView";
@@ -26,7 +27,8 @@ export function NapChoice({ onChosen }: { onChosen: () => void }): ReactElement 
   const { clock } = useServices();
   const format = useClockFormat();
   const plannedMs = useAppSelector(selectPlannedWakeMs);
-  const [choice, setChoice] = useState<Choice>(plannedMs === null ? { minutes: 20 } : { untilMs: plannedMs });
+  const offeredMs = useAppSelector((state) => selectReadout(state)?.plannedAlarmMs ?? plannedMs);
+  const [choice, setChoice] = useState<Choice>(offeredMs === null ? { minutes: 20 } : { untilMs: offeredMs });
   const [isPicking, setPicking] = useState(false);
   const wakeAt = (nowMs: number): number =>
     "minutes" in choice ? nowMs + choice.minutes * MINUTE_MS : choice.untilMs;

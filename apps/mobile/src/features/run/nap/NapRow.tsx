@@ -1,4 +1,4 @@
-import { describeNapOffer, describeSleeping } from "@ultra/presentation";
+import { describeNapOffer, describeSleeping, TIME_TO_GET_UP } from "@ultra/presentation";
 import { canNap, plannedWakeMs } from "@ultra/race-engine";
 import type { ReactElement } from "react";
 import { useAppNavigation } from "../../../components/routes";
@@ -22,7 +22,11 @@ export function selectPlannedWakeMs(state: RootState): number | null {
 
 export function NapRow({ onPress }: { onPress?: () => void }): ReactElement {
   const navigation = useAppNavigation();
-  const sleeping = useView((state) => selectReadout(state)?.nap?.wakeAtMs, describeSleeping);
+  const sleeping = useView(
+    (state) => selectReadout(state)?.nap,
+    ({ wakeAtMs, isRinging }, viewpoint) =>
+      isRinging ? TIME_TO_GET_UP : describeSleeping(wakeAtMs, viewpoint),
+  );
   const offer = useView(selectPlannedWakeMs, describeNapOffer);
   function open(): void {
     onPress?.();
