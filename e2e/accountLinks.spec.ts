@@ -50,7 +50,7 @@ async function makeFalseStart(phone: Phone) {
     .click();
 }
 
-test("one link lasts through a false start, a remade plan and a dead phone, and shows the phone's plan @long", async ({
+test("one link lasts through a false start, a remade plan and a dead phone, and shows the phone's plan", async ({
   phone,
   page,
   account,
@@ -135,7 +135,7 @@ test("one link lasts through a false start, a remade plan and a dead phone, and 
   await expectPage(follower, "Tracking ended");
 });
 
-test("the link outlasts a false start that is deleted with no signal, and a Finish by mistake @long", async ({
+test("the link outlasts a false start that is deleted with no signal, and a Finish by mistake", async ({
   phone,
   page,
   account,
@@ -182,7 +182,7 @@ test("the link outlasts a false start that is deleted with no signal, and a Fini
   await expectPage(follower, /Live run.*Running.*0\.3 km/);
 });
 
-test("the runner's word reaches the page with its age, and the phone claims only what was delivered @long", async ({
+test("the runner's word reaches the page with its age, and the phone claims only what was delivered", async ({
   phone,
   page,
   account,
@@ -239,7 +239,7 @@ test("the runner's word reaches the page with its age, and the phone claims only
   await expect(status).toBeHidden();
 });
 
-test("the share screen hides no live link, and an offline finish does not look delivered @long", async ({
+test("the share screen hides no live link, and an offline finish does not look delivered", async ({
   phone,
   page,
 }) => {

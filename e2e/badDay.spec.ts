@@ -13,7 +13,7 @@ const plan = (firstCutoffMin: number) =>
     ],
   });
 
-test("wrong taps are taken back, and a doubtful finish is the runner's to settle @long", async ({
+test("wrong taps are taken back, and a doubtful finish is the runner's to settle", async ({
   phone,
   page,
 }) => {
@@ -58,7 +58,7 @@ test("wrong taps are taken back, and a doubtful finish is the runner's to settle
   await expect(phone.part("summary-distance")).toHaveText("3.0 km");
 });
 
-test("with the GPS dead all day, taps at the stations keep the verdict and the pace on screen @long", async ({
+test("with the GPS dead all day, taps at the stations keep the verdict and the pace on screen", async ({
   phone,
   page,
 }) => {

@@ -45,7 +45,7 @@ const plan = {
   startKit: { kitId: kit.id, name: kit.name, items: [{ label: lamp.name }] },
 };
 
-test("@long a bad day with no signal: skip, mute, a new goal, a longer stop and a nap", async ({
+test("a bad day with no signal: skip, mute, a new goal, a longer stop and a nap", async ({
   phone,
   page,
   account,

@@ -11,7 +11,7 @@ const kilometre = (number: number) =>
     toMs: START_MS + number * 360_000,
   });
 
-test("reloads while the journal is being written leave a run that goes on and finishes @long", async ({
+test("reloads while the journal is being written leave a run that goes on and finishes", async ({
   phone,
 }) => {
   await phone.launchSignedIn();
@@ -27,7 +27,7 @@ test("reloads while the journal is being written leave a run that goes on and fi
   await expect(phone.part("summary-screen").getByTestId("split")).toHaveCount(4);
 });
 
-test("a second tab says so, and takes over the run once the first is closed @long", async ({
+test("a second tab says so, and takes over the run once the first is closed", async ({
   phone,
   page,
   context,

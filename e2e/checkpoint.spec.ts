@@ -31,7 +31,7 @@ function planWith(hut: Partial<Checkpoint> = {}) {
   });
 }
 
-test("a station, from the plan to the way out: offline, through a relaunch and a re-import", async ({
+test("a station, from the plan to the way out: offline, through a relaunch and a re-import @main", async ({
   phone,
   page,
   account,
@@ -147,7 +147,7 @@ test("a station, from the plan to the way out: offline, through a relaunch and a
   });
 });
 
-test("reminders follow a corrected arrival, and wait again when it is undone @long", async ({ phone }) => {
+test("reminders follow a corrected arrival, and wait again when it is undone", async ({ phone }) => {
   const nextTask = phone.part("run-next-task");
   const plan = straightPlan({
     distanceM: 10_000,

@@ -13,7 +13,7 @@ test.skip(!REAL_DATA, "REAL_DATA names the folder with a real basemap");
 test.use({ deviceScaleFactor: 2 });
 test.use({ serverSettings: { tilesPath: REAL_DATA && join(REAL_DATA, "tiles/perth.pmtiles") } });
 
-test("the follower's map draws streets, paths and labels in both styles, also after its tiles first failed @long", async ({
+test("the follower's map draws streets, paths and labels in both styles, also after its tiles first failed", async ({
   page,
   uplink,
 }) => {

@@ -15,7 +15,7 @@ async function crewedRunner(uplink: Uplink, atM: number) {
 
 test.beforeEach(({ page }) => denyWebGl(page));
 
-test("a crew is told when to leave, where to go and what to do there, on screen and on paper", async ({
+test("a crew is told when to leave, where to go and what to do there, on screen and on paper @main", async ({
   page,
   context,
   server,

@@ -13,7 +13,7 @@ const PLAN = straightPlan({
   fuelingRules: [{ id: "gel", label: "Gel", kind: "gel", everyMin: 30 }],
 });
 
-test("the preview follows the run, and its Done answers the reminder", async ({ phone, page }) => {
+test("the preview follows the run, and its Done answers the reminder @main", async ({ phone, page }) => {
   const activity = phone.part("activity-picture");
   await startRace(phone, PLAN);
   await phone.tap("Run options");

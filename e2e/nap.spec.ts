@@ -49,7 +49,7 @@ const hear = (page: Page) =>
     };
   });
 
-test("a runner hears the race, is warned of the battery, and sleeps until woken @long", async ({
+test("a runner hears the race, is warned of the battery, and sleeps until woken", async ({
   phone,
   page,
   context,

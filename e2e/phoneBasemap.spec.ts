@@ -17,7 +17,7 @@ test.use({
 const throughBoldPark = (metres: number) =>
   moveBy({ lat: -31.952, lon: 115.774 }, 0.6 * metres, 0.8 * metres);
 
-test("the phone's map draws the runner before its lettering comes, and then streets, paths and labels @long", async ({
+test("the phone's map draws the runner before its lettering comes, and then streets, paths and labels", async ({
   phone,
   page,
 }) => {

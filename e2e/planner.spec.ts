@@ -34,7 +34,7 @@ async function beginPlan(planner: Planner, account: Account, more = {}) {
   await planner.fill({ ...RACE, ...more });
 }
 
-test("a new user plans a race from a GPX file and a pasted table, and runs it on the phone", async ({
+test("a new user plans a race from a GPX file and a pasted table, and runs it on the phone @main", async ({
   page,
   planner,
   phone,
@@ -310,7 +310,7 @@ test("a draft warns of a newer saved plan, and another account never sees it", a
   await expect(page.getByRole("alert")).toContainText("That plan was not found");
 });
 
-test("every page is accessible and fits, on a phone in the dark and on a desktop in the light @long", async ({
+test("every page is accessible and fits, on a phone in the dark and on a desktop in the light", async ({
   page,
   planner,
   account,

@@ -50,14 +50,14 @@ async function visitEachScreen(phone: Phone, check: (page: Page) => Promise<void
 }
 
 for (const colorScheme of ["light", "dark"] as const) {
-  test(`the race screens meet WCAG AA in the ${colorScheme} theme @long`, async ({ phone, page }) => {
+  test(`the race screens meet WCAG AA in the ${colorScheme} theme`, async ({ phone, page }) => {
     await page.emulateMedia({ colorScheme });
     await startRace(phone, PLAN);
     await visitEachScreen(phone, expectAccessible);
   });
 }
 
-test("nothing clips at 320 wide, in miles, with text at 200% and 80-character names @long", async ({
+test("nothing clips at 320 wide, in miles, with text at 200% and 80-character names", async ({
   phone,
   page,
   account,

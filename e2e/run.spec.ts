@@ -200,7 +200,7 @@ test("a backyard counts a lap once, counts down to the bell and clears its check
   });
 });
 
-test("a rehearsal plays the plan to its summary and stays out of History @long", async ({ phone, page }) => {
+test("a rehearsal plays the plan to its summary and stays out of History", async ({ phone, page }) => {
   await phone.openPlan(
     straightPlan({ distanceM: 4_000, checkpoints: [{ distanceM: 2_000 }, { distanceM: 4_000 }] }),
   );

@@ -4,7 +4,7 @@ import { at, goTo, startRace } from "./support/racing";
 
 test.beforeEach(({ page }) => denyWebGl(page));
 
-test("one banner shows at a time, the most urgent first, and a checklist stays in view @long", async ({
+test("one banner shows at a time, the most urgent first, and a checklist stays in view", async ({
   phone,
   page,
 }) => {

@@ -11,11 +11,7 @@ const PLAN = straightPlan({
   fuelingRules: [{ id: "gel", label: "Gel", kind: "gel", everyMin: 10, stopAtMin: 25 }],
 });
 
-test("a run finished offline is summed up, kept, exported and deleted @long", async ({
-  phone,
-  page,
-  account,
-}) => {
+test("a run finished offline is summed up, kept, exported and deleted", async ({ phone, page, account }) => {
   await startRace(phone, PLAN);
   await phone.goOffline();
   await goTo(phone, { metres: [0, 2_200], minutes: [0, 11] });
@@ -66,7 +62,7 @@ test("a run finished offline is summed up, kept, exported and deleted @long", as
   await expect.poll(account.runs).toEqual([]);
 });
 
-test("an exported run does not join across a pause, after a relaunch too @long", async ({ phone, page }) => {
+test("an exported run does not join across a pause, after a relaunch too", async ({ phone, page }) => {
   await denyWebGl(page);
   await phone.launchSignedIn();
   await phone.start("Just run", at(0));
@@ -94,7 +90,7 @@ test("an exported run does not join across a pause, after a relaunch too @long",
   ]);
 });
 
-test("the longest names fit the smallest phone, from the plan to History @long", async ({ phone, page }) => {
+test("the longest names fit the smallest phone, from the plan to History", async ({ phone, page }) => {
   const raceName = "Ultra-Trail des Montagnes du Grand Paradis et de la Haute Vallée <b>&</b> Retour";
   const name = "Hochgebirgsverpflegungsstationszwischenzeitmesspunkt am oberen Gletscherparkplatz".slice(
     0,

@@ -15,7 +15,7 @@ test.use({ serviceWorkers: "allow" });
 const read = (file: string) => readFileSync(join(REAL_DATA!, "races/western-states", file), "utf8");
 const toSeconds = (time: string) => time.split(":").reduce((total, part) => total * 60 + Number(part), 0);
 
-test("Western States runs from its recording with the network cut, through a forced reload @long", async ({
+test("Western States runs from its recording with the network cut, through a forced reload", async ({
   phone,
   page,
   account,

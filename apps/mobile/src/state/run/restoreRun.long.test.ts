@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { straightPlan } from "@ultra/fixtures";
+import { START_MS, straightPlan } from "@ultra/fixtures";
 import { ENTRIES_PER_PAGE } from "../../storage/journal/recovery";
 import { planFiles } from "../../storage/planFiles";
 import type { TestPhone } from "../../testing/testPhone";
@@ -99,4 +99,13 @@ test("an entry that the engine cannot take is reported, and the rest of the run 
   await phone.relaunch();
   assert.equal(Math.round(phone.select(selectReadout)!.distanceM), 1_500);
   assert.equal(phone.device.errors.length, 1);
+});
+
+test("all 360,000 points of 100 hours are there after a relaunch", async () => {
+  const { phone, runId } = await openRunningPhone();
+  for (let hour = 0; hour < 100; hour++) await phone.feed(runningBetween(hour * 60, (hour + 1) * 60, 1));
+  await phone.relaunch();
+  const points = await phone.dispatch(readRunPoints(runId));
+  assert.equal(points.length, 360_000);
+  assert.ok(points.every(({ tMs }, index) => tMs === START_MS + (index + 1) * 1000));
 });
