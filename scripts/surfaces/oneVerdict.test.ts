@@ -163,6 +163,19 @@ test("a planned stop that costs a cutoff is named, and the pace needed gives up 
   assertOneVerdict(early);
   for (const text of [early.runScreen, early.lockScreenText, early.followerPage(), early.warning("cp1")])
     assert.match(text, /need.* [45]:\d\d \/km.*and 4\d min less in stops/is);
+  for (const text of [early.lockScreenText, early.followerPage()])
+    assert.match(text, /less in stops · likely 4\d min over/);
+});
+
+test("a station that has closed sends the runner to its staff, and not out of the door", () => {
+  const surfaces = surfacesAt(
+    40,
+    mountainPlan({ plannedStopS: 1_200, ...closesAt(35) }, {}),
+    inTheHutUntil(40),
+  );
+  const onThePhone = [surfaces.runScreen, surfaces.lockScreenText, surfaces.checkpoint("cp1")];
+  for (const text of onThePhone) assert.match(text, /Ask the staff if you may go on/);
+  for (const text of [...onThePhone, surfaces.followerPage()]) assert.doesNotMatch(text, /leave (now|by)/i);
 });
 
 test("the pace that saves the race is the same for the runner, the pacer and a program", () => {
@@ -285,6 +298,7 @@ test("a phone that wakes after hours dead is looking for its position, and judge
     const surfaces = surfacesAt(260, mountainPlan(closesAt(60), closesAt(235)), events);
     const pages = [surfaces.runScreen, surfaces.lockScreenText, surfaces.followerPage()];
     for (const text of pages) assert.match(text, /Looking for position/);
+    assert.match(surfaces.checkpoint("cp2"), /passed, or by 1\d:\d\d/);
     for (const text of [
       ...pages,
       surfaces.checkpoint("cp1"),

@@ -1,6 +1,6 @@
 import {
   describeCutoff,
-  describeHeading,
+  describeUnderNeed,
   describeStretch,
   describeWhereabouts,
   findOverdueStop,
@@ -202,7 +202,9 @@ function Threat({ run: { readout, sightingForecast }, stops, view }: NowProps): 
           </p>
         </div>
       )}
-      <Facts facts={[{ text: joinFacts(margin, key?.paces && describeHeading(key.paces, view)), color }]} />
+      <Facts
+        facts={[{ text: key?.paces ? describeUnderNeed(margin, key.paces, view) : joinFacts(margin), color }]}
+      />
     </div>
   );
 }

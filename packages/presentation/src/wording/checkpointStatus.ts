@@ -3,8 +3,10 @@ import {
   arrivalFigures,
   bellFigure,
   clockFigure,
+  closedAdvice,
   countItems,
   isReckoned,
+  leavesForCutoff,
   plannedMs,
   shownEtaMs,
   stationClock,
@@ -95,6 +97,10 @@ function approaching(detail: CheckpointDetail, viewpoint: Viewpoint): Status {
 function here(detail: CheckpointDetail, visit: Visit, bellMs: number | null, viewpoint: Viewpoint): Status {
   const { left, total } = countItems(detail);
   const { plannedStopS } = detail.checkpoint;
+  const hasWholeStop =
+    !detail.isPositionStale &&
+    !closedAdvice(detail) &&
+    !(leavesForCutoff(detail) && detail.leaveByMs! < visit.arrivedAtMs + 1_000 * (plannedStopS ?? 0));
   const hereS = Math.floor(stoppedS(visit, viewpoint.nowMs));
   return {
     lead: bellMs === null ? stationClock(detail, visit, viewpoint) : bellFigure(bellMs, viewpoint),
@@ -103,7 +109,7 @@ function here(detail: CheckpointDetail, visit: Visit, bellMs: number | null, vie
         ? { label: "Items left", value: `${left} of ${total}`, color: left ? "text" : "ahead" }
         : undefined,
     stop:
-      plannedStopS && !detail.isPositionStale
+      plannedStopS && hasWholeStop
         ? {
             text: `${formatCountdown(hereS)} of a ${formatTimeSpan(plannedStopS)} stop`,
             fraction: hereS / plannedStopS,
@@ -158,6 +164,7 @@ function adviceFor(detail: CheckpointDetail, run: Readout | null, viewpoint: Vie
     (!isPositionStale || isReckoned(detail)) &&
     latestLeaveMs >= (likely?.earlyMs ?? 0);
   return [
+    closedAdvice(detail),
     need && `You ${describeNeed(need, viewpoint)}`,
     tellsLatest &&
       `Leave by ${formatClock(latestLeaveMs, viewpoint.zone, viewpoint.nowMs)} at the latest, to make every cutoff`,

@@ -69,6 +69,9 @@ export function etaFigure(readout: CheckpointReadout, viewpoint: Viewpoint): Fig
 /** Stands under the ETA, which has already named the day. */
 export function likelyNote(readout: CheckpointReadout, { zone, nowMs }: Viewpoint): string | null {
   const { likely, etaGap } = readout;
+  // The window has been held at the present, and the runner may have gone through long ago.
+  if (likely && shownEtaMs(readout) === null && likely.earlyMs <= nowMs)
+    return `passed, or by ${formatClock(likely.lateMs, zone, nowMs)}`;
   const window = likely && `likely ${formatWindow(likely, zone, shownEtaMs(readout) ?? nowMs)}`;
   return window && etaGap ? `${window}, ${ETA_GAP_REASONS[etaGap]}` : window;
 }
@@ -119,6 +122,13 @@ export function stoppedS({ arrivedAtMs, leftAtMs }: Visit, nowMs: number): numbe
 /** Whether it is a cutoff, and not the plan, that sets the time to leave. */
 export function leavesForCutoff({ leaveByMs, latestLeaveMs }: CheckpointReadout): boolean {
   return leaveByMs !== null && leaveByMs === latestLeaveMs;
+}
+
+/** What to do in a station that has closed. */
+export function closedAdvice({ moment, isFinish, cutoff }: CheckpointReadout): string | null {
+  return moment === "here" && !isFinish && cutoff?.verdict === "closed"
+    ? "Ask the staff if you may go on"
+    : null;
 }
 
 /** The clock to watch in a station. */

@@ -97,6 +97,12 @@ export function describeHeading(paces: Paces, { units }: Viewpoint): string {
   return cut ? `and ${cut}` : `heading for ${formatPacePerUnit(paces.headingSPerKm, units)}`;
 }
 
+/** For under the pace needed. The stops that it costs complete its sentence, so they come before the margin. */
+export function describeUnderNeed(margin: string | null, paces: Paces, viewpoint: Viewpoint): string {
+  const heading = describeHeading(paces, viewpoint);
+  return paces.cutStopsS ? joinFacts(heading, margin) : joinFacts(margin, heading);
+}
+
 /** "need 18:30 /mi to Finish · heading for 19:10 /mi". */
 export function describeNeed(need: NonNullable<Readout["need"]>, viewpoint: Viewpoint): string {
   const pace = formatPacePerUnit(need.neededSPerKm, viewpoint.units);

@@ -3,6 +3,7 @@ import {
   arrivalFigures,
   bellFigure,
   BY_STATION_TIMES,
+  closedAdvice,
   describeClimb,
   isReckoned,
   momentName,
@@ -62,12 +63,13 @@ function inTheStation(here: CheckpointReadout, next: Readout["next"], viewpoint:
     title: here.checkpoint.name,
     checkpointId: here.checkpoint.id,
     note:
-      next &&
-      joinFacts(
-        `Then ${next.checkpoint.name}`,
-        formatNearDistance(next.toGoM, units),
-        etaMs !== null && `ETA ${formatClock(etaMs, zone, nowMs)}`,
-      ),
+      closedAdvice(here) ??
+      (next &&
+        joinFacts(
+          `Then ${next.checkpoint.name}`,
+          formatNearDistance(next.toGoM, units),
+          etaMs !== null && `ETA ${formatClock(etaMs, zone, nowMs)}`,
+        )),
     figure: stationClock(here, here.visit!, viewpoint),
   };
 }

@@ -2,6 +2,7 @@ import type { CheckpointReadout, Readout } from "@ultra/race-engine";
 import type { ColorRole } from "../tokens";
 import {
   BY_STATION_TIMES,
+  closedAdvice,
   ETA_GAP_REASONS,
   isReckoned,
   leavesForCutoff,
@@ -13,7 +14,7 @@ import {
   cutoffLine,
   describeCutoff,
   describeCutoffsInView,
-  describeHeading,
+  describeUnderNeed,
   describeVerdict,
   threatOf,
   verdictColor,
@@ -109,7 +110,7 @@ function underThreat(readout: Readout, viewpoint: Viewpoint): LockScreenHeadline
   const { cutoff, checkpoint, index } = keyCutoff;
   const { units, zone, nowMs } = viewpoint;
   const color = verdictColor(cutoff.verdict);
-  const heading = dueReminders.length === 0 && describeHeading(need, viewpoint);
+  const margin = describeVerdict(cutoff);
   const isOwnPace = need.to.id === checkpoint.id;
   return {
     label:
@@ -127,10 +128,10 @@ function underThreat(readout: Readout, viewpoint: Viewpoint): LockScreenHeadline
       color,
     },
     cutoff: {
-      text: joinFacts(
-        describeVerdict(cutoff),
-        isOwnPace ? heading : `closes ${formatClock(cutoff.atMs, zone, nowMs)}`,
-      ),
+      text:
+        isOwnPace && dueReminders.length === 0
+          ? describeUnderNeed(margin, need, viewpoint)
+          : joinFacts(margin, !isOwnPace && `closes ${formatClock(cutoff.atMs, zone, nowMs)}`),
       color,
     },
   };
@@ -201,7 +202,7 @@ export function describeLockScreen(
       return { ...alarm, label: joinFacts(lastFix, usual.label) };
     }
     case "atStation":
-      return { ...usual, title: `At ${here?.checkpoint.name}` };
+      return { ...usual, label: closedAdvice(here!) ?? usual.label, title: `At ${here!.checkpoint.name}` };
     case "offCourse": {
       const text = formatNearDistance(readout.offCourseM, units);
       return { ...alarm, figure: { caption: "Back to course", text, color: alarm.alarmColor } };

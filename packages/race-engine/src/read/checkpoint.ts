@@ -2,14 +2,14 @@ import { HOUR_MS, MINUTE_MS } from "@ultra/schema/units";
 import { isDarkAt } from "../course/night";
 import type { Race } from "../course/race";
 import { forecastArrival } from "../forecast/forecast";
-import type { CheckpointMoment, CheckpointReadout, Timeline, Visit } from "../readoutTypes";
+import type { CheckpointMoment, CheckpointReadout, LikelyWindow, Timeline, Visit } from "../readoutTypes";
 import { gpsHealth, hasLapAfter, type RunState, type VisitRecord } from "../run/state";
 import { isEtaRed, isCutoffAhead, readCutoff } from "./cutoff";
 import { findKeyIndex, mattersMore, surveyCutoffs } from "./cutoffSurvey";
 import { etaByPace, explainEtaGap, heightChangeM } from "./eta";
 import { readDarkStretches, readLightAdvice } from "./night";
 import { isBeyondShortCut, isPositionStale, wasNotRunTo } from "./phase";
-import { plannedArrivalMs } from "./planTimes";
+import { plannedArrivalMs, plannedStopLeftS } from "./planTimes";
 import { reckonedFromMs } from "./reckoning";
 
 // Counting down to a distant cutoff would invite a long sit.
@@ -36,6 +36,14 @@ function readLeaving(
   if (plannedStopS)
     return { latestLeaveMs, leaveByMs: Math.min(latestMs, arrivedAtMs + plannedStopS * 1000) };
   return { latestLeaveMs, leaveByMs: latestMs - nowMs <= LONGEST_COUNTDOWN_MS ? latestMs : null };
+}
+
+/** A runner who is told to cut a planned stop short may do so or not, and the crew ahead must be there for both. */
+function readLikely(race: Race, state: RunState, index: number, nowMs: number): LikelyWindow {
+  const likely = forecastArrival(race, state, index, nowMs);
+  const latestMs = state.hereIndex !== null && !state.nap && state.cutoffSurvey?.latestLeaveMs;
+  const cutMs = latestMs ? 1000 * plannedStopLeftS(race, state, nowMs) - Math.max(0, latestMs - nowMs) : 0;
+  return cutMs > 0 ? { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs - cutMs) } : likely;
 }
 
 function momentOf(state: RunState | null, index: number): CheckpointMoment {
@@ -66,13 +74,15 @@ export function readCheckpointAt(
   const isStale = (isComing || isThere) && !(isThere && isFinish) && isPositionStale(race, state!, nowMs);
   const isReckoned = isComing && reckonedFromMs(race, state, nowMs) !== null;
   const isPlaced = isComing && (isReckoned || !isStale);
-  const likely = isComing ? forecastArrival(race, state, index, nowMs) : null;
+  const likely = isComing ? readLikely(race, state, index, nowMs) : null;
   const paced = isComing && !isReckoned && moment === "next" ? etaByPace(race, state, toGoM, nowMs) : null;
   const etaMs = paced?.etaMs ?? likely?.middleMs ?? null;
   const reachedAtMs = notRun ? null : (visit?.arrivedAtMs ?? (isPlaced ? etaMs : null));
   const isComparable = race.schedule.hasTimes && !(state && isBeyondShortCut(race, state, distanceM));
   const thereAtMs = state ? (visit?.arrivedAtMs ?? likely?.middleMs) : race.schedule.hasTimes && plannedAtMs;
-  const leaving = isThere && !isFinish ? readLeaving(race, state!, index, nowMs) : null;
+  const cutoff = readCutoff(race, state, index, nowMs, likely);
+  const leaving =
+    isThere && !isFinish && cutoff?.verdict !== "closed" ? readLeaving(race, state!, index, nowMs) : null;
 
   return {
     checkpoint,
@@ -92,7 +102,7 @@ export function readCheckpointAt(
     likely,
     etaGap: isPlaced && paced ? explainEtaGap(race, state, toGoM, paced.etaMs, likely!) : null,
     deltaS: reachedAtMs === null || !isComparable ? null : (reachedAtMs - plannedAtMs) / 1000,
-    cutoff: readCutoff(race, state, index, nowMs, likely),
+    cutoff,
     isDark: !!thereAtMs && isDarkAt(race.pacing.place, thereAtMs),
     light: !isFinish && (!state || isComing || isThere) ? readLightAdvice(race, state, index, nowMs) : null,
     visit,

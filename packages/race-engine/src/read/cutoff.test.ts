@@ -3,7 +3,7 @@ import { test } from "node:test";
 import { straightPlan } from "@ultra/fixtures";
 import type { Checkpoint } from "@ultra/schema";
 import fc from "fast-check";
-import { clamp, readRun, readTimeline } from "../index";
+import { clamp, correctResult, readLeaveCall, readRun, readRunResult, readTimeline } from "../index";
 import { assertNear, at, minuteOf, TestRun } from "../testing/TestRun";
 import { surveyCutoffs } from "./cutoffSurvey";
 
@@ -133,6 +133,50 @@ test("holding the pace needed, as far as it says, misses no cutoff on the way an
   });
   fc.assert(property, { seed: 1, numRuns: 150 });
   assert.equal(seen.size, 4);
+});
+
+test("a stop that is given up for the key cutoff is not charged to a nearer one as well", () => {
+  const { need } = hutRace({ plannedStopS: 3_600, ...closesAt(105) }, closesAt(170)).runTo(1_000, 6).readout;
+  assert.deepEqual([need?.to.id, need?.cutStopsS], ["cp2", 3_600]);
+  assertNear(need?.neededSPerKm, (164 * 60) / 29, 0.5);
+});
+
+test("a station that has closed counts no planned stop, and gives no time to leave", () => {
+  const run = hutRace({ plannedStopS: 1_800, ...closesAt(50) }).runTo(9_000, 54);
+  assertNear(run.readout.next?.cutoff?.marginS, -600, 30);
+  const { readout } = run.runTo(10_000, 60).standUntil(66);
+  assert.deepEqual([readout.here?.cutoff?.verdict, readout.here?.leaveByMs], ["closed", null]);
+  assert.equal(readLeaveCall(readout), null);
+});
+
+test("the call to leave comes before the station closes, however late the arrival", () => {
+  for (const closingMin of [63, 90]) {
+    const { readout } = hutRace({ plannedStopS: 3_600, ...closesAt(closingMin) })
+      .runTo(10_000, 60)
+      .standUntil(61);
+    assert.equal(readLeaveCall(readout)?.atMs, at(closingMin - 2));
+  }
+});
+
+test("the window ahead holds a runner who leaves when told to, and one who takes the planned stop", () => {
+  const run = hutRace({ plannedStopS: 7_200, ...closesAt(90) })
+    .runTo(10_000, 60)
+    .standUntil(65);
+  const { earlyMs, lateMs } = run.readout.next!.likely!;
+  assert.ok(minuteOf(earlyMs) < 90 + 125 && minuteOf(lateMs) > 180 + 125);
+});
+
+test("a corrected finish time changes the crew's verdict with the summary's", () => {
+  const run = hutRace({}, closesAt(185)).runTo(30_000, 190).standUntil(192);
+  const before = run.state;
+  const late = readRunResult(run.race, run.tap({ type: "finish" }).state, before);
+  const inTime = correctResult(late, { finishedAtMs: at(180) });
+  const { verdict, marginS, cutoff } = inTime.readout.checkpoints.at(-1)!;
+  assert.deepEqual([verdict, marginS, cutoff], ["safe", 300, undefined]);
+  assert.equal(
+    correctResult(inTime, { finishedAtMs: at(189) }).readout.checkpoints.at(-1)?.verdict,
+    "closed",
+  );
 });
 
 test("a forecast that is not a number gives no verdict, and never a safe one", () => {

@@ -52,21 +52,23 @@ function unjudged({ atMs }: Closing): CutoffReadout {
   return { atMs, verdict: null, marginS: null, lateMarginS: null, paces: null };
 }
 
-/** `likely` is the arrival, and `stopS` the stop there. `stayS` is a stop before it that the runner is free to end. */
+/** `likely` is the arrival, and `plannedStopS` the stop there. `stayS` is a stop before it that the runner is free to end. */
 function judge(
   closing: Closing,
   likely: Omit<LikelyWindow, "earlyMs">,
   nowMs: number,
-  stopS: number,
+  plannedStopS: number,
   stayS = 0,
 ): CutoffReadout {
+  const isClosed = nowMs > closing.atMs;
+  // Nobody gets their stop at a station that has closed.
+  const stopS = isClosed ? 0 : plannedStopS;
   const marginS = (closing.atMs - likely.middleMs) / 1000 - stopS;
   const lateMarginS = (closing.atMs - likely.lateMs) / 1000 - stopS;
   if (!Number.isFinite(marginS + lateMarginS)) return unjudged(closing);
   // A bad spell could miss any bell, so only the lap's own forecast warns of one.
   const isSafe = marginS > closeS(closing) && (lateMarginS >= 0 || closing.isBell);
-  const verdict: Verdict =
-    nowMs > closing.atMs ? "closed" : marginS < 0 ? "likelyMissed" : isSafe ? "safe" : "tight";
+  const verdict: Verdict = isClosed ? "closed" : marginS < 0 ? "likelyMissed" : isSafe ? "safe" : "tight";
   const cutoff: CutoffReadout = { atMs: closing.atMs, verdict, marginS, lateMarginS, paces: null };
   if (verdict === "likelyMissed" && marginS + stopS + stayS >= 0) cutoff.isOverByStop = true;
   return cutoff;
@@ -118,6 +120,25 @@ function pacesOver(toGoKm: number, movingS: number, marginS: number, stopsS: num
   return cutStopsS > 0 ? { ...paces, cutStopsS } : paces;
 }
 
+function toLastVisitM(race: Race, state: RunState, index: number): number {
+  return lapsAfter(race, state) * race.lengthM + race.checkpoints[index]!.distanceM - state.courseM;
+}
+
+/** The pace that makes a cutoff for a runner who takes `cutS` off their stops, the soonest first. */
+export function paceAfterCut(
+  race: Race,
+  state: RunState,
+  index: number,
+  nowMs: number,
+  { neededSPerKm, cutStopsS = 0 }: Paces,
+  cutS: number,
+): number {
+  const stopsS = plannedStopsUntilS(race, state, index, nowMs) + stopPlannedAtS(race, index);
+  return (
+    neededSPerKm + (1000 * Math.max(0, Math.min(stopsS, cutS) - cutStopsS)) / toLastVisitM(race, state, index)
+  );
+}
+
 function judgeAhead(
   race: Race,
   state: RunState,
@@ -137,7 +158,7 @@ function judgeAhead(
   const cutoff = judge(closing, arrival, nowMs, stopS, freeS);
   if (laps > 0) cutoff.onLap = race.laps!.total!;
 
-  const toGoM = laps * race.lengthM + race.checkpoints[index]!.distanceM - state.courseM;
+  const toGoM = toLastVisitM(race, state, index);
   if (cutoff.marginS === null || cutoff.verdict === "closed" || toGoM < SHORTEST_PACED_M) return cutoff;
   const placedAtMs = reckonedFromMs(race, state, nowMs) ?? Math.max(nowMs, state.startedAtMs);
   const stopsS = plannedStopsUntilS(race, state, index, nowMs);

@@ -4,7 +4,7 @@ import type { Race } from "../course/race";
 import { forecastArrival } from "../forecast/forecast";
 import type { CutoffReadout, LikelyWindow } from "../readoutTypes";
 import { isResting, lapsAfter, type RunState } from "../run/state";
-import { isCutoffAhead, readCutoff } from "./cutoff";
+import { isCutoffAhead, paceAfterCut, readCutoff } from "./cutoff";
 import { plannedArrivalMs, planOriginMs } from "./planTimes";
 import { canJudge } from "./reckoning";
 
@@ -83,12 +83,21 @@ export function findKeyIndex(
   return keyIndex;
 }
 
-function findNearer(cutoffs: IndexedCutoff[], keyIndex: number | null): CutoffSurvey["nearer"] {
-  let [quickestIndex, leastSPerKm, cutStopsS] = [-1, Infinity, 0];
-  for (const [index, { paces }] of cutoffs) {
-    if (index === keyIndex) break;
-    if (paces && paces.neededSPerKm < leastSPerKm) [quickestIndex, leastSPerKm] = [index, paces.neededSPerKm];
-    cutStopsS = Math.max(cutStopsS, paces?.cutStopsS ?? 0);
+function findNearer(
+  race: Race,
+  state: RunState,
+  nowMs: number,
+  cutoffs: IndexedCutoff[],
+  keyIndex: number | null,
+): CutoffSurvey["nearer"] {
+  const keyAt = cutoffs.findIndex(([index]) => index === keyIndex);
+  const nearer = cutoffs.slice(0, keyAt);
+  const cutStopsS = nearer.reduce((mostS, [, { paces }]) => Math.max(mostS, paces?.cutStopsS ?? 0), 0);
+  const cutS = Math.max(cutStopsS, cutoffs[keyAt]?.[1].paces?.cutStopsS ?? 0);
+  let [quickestIndex, leastSPerKm] = [-1, Infinity];
+  for (const [index, { paces }] of nearer) {
+    const sPerKm = paces ? paceAfterCut(race, state, index, nowMs, paces, cutS) : Infinity;
+    if (sPerKm < leastSPerKm) [quickestIndex, leastSPerKm] = [index, sPerKm];
   }
   return quickestIndex < 0 ? undefined : { quickestIndex, cutStopsS };
 }
@@ -187,7 +196,7 @@ export function surveyCutoffs(race: Race, state: RunState, nowMs: number, afresh
       : findLatestLeaveMs(race, state, hereIndex, nowMs, cutoffs);
   const farIndexes = keptFar ?? worstFarIndexes(race, state, nowMs, cutoffs);
   const keyIndex = findKeyIndex(race, state, nowMs, cutoffs);
-  const nearer = findNearer(cutoffs, keyIndex);
+  const nearer = findNearer(race, state, nowMs, cutoffs, keyIndex);
   return {
     atMs: keptFar ? kept!.atMs : nowMs,
     stage,

@@ -1,7 +1,7 @@
 import type { Race } from "../course/race";
 import type { CheckpointReadout, Readout } from "../readoutTypes";
 import type { RunState } from "../run/state";
-import { readCutoff } from "./cutoff";
+import { paceAfterCut, readCutoff } from "./cutoff";
 import { surveyCutoffs } from "./cutoffSurvey";
 
 // 2:30 a kilometre. Nobody runs that, so the margin has to speak for itself.
@@ -23,11 +23,13 @@ function paceToHold(
   if (!nearer || nearer.quickestIndex >= key.index) return { ...paces, to: key.checkpoint };
   const cutStopsS = Math.max(nearer.cutStopsS, paces.cutStopsS ?? 0) || undefined;
   const quickest = readCutoff(race, state, nearer.quickestIndex, nowMs)?.paces;
-  if (!quickest || quickest.neededSPerKm >= paces.neededSPerKm)
-    return { ...paces, cutStopsS, to: key.checkpoint };
+  const quickestSPerKm = quickest
+    ? paceAfterCut(race, state, nearer.quickestIndex, nowMs, quickest, cutStopsS ?? 0)
+    : Infinity;
+  if (!quickest || quickestSPerKm >= paces.neededSPerKm) return { ...paces, cutStopsS, to: key.checkpoint };
   const inStepSPerKm = (quickest.headingSPerKm * paces.neededSPerKm) / paces.headingSPerKm;
   return {
-    neededSPerKm: Math.min(quickest.neededSPerKm, inStepSPerKm),
+    neededSPerKm: Math.min(quickestSPerKm, inStepSPerKm),
     headingSPerKm: quickest.headingSPerKm,
     cutStopsS,
     to: race.checkpoints[nearer.quickestIndex]!,

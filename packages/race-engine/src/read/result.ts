@@ -1,4 +1,4 @@
-import type { Outcome, SharedReadout, StatedOutcome } from "@ultra/schema";
+import type { Outcome, SharedCheckpoint, SharedReadout, StatedOutcome } from "@ultra/schema";
 import type { Race } from "../course/race";
 import { clamp, mix, shareBetween } from "../numbers";
 import type { RunSummary, Visit } from "../readoutTypes";
@@ -56,6 +56,16 @@ export function finishTimeLimits(summary: RunSummary): { earliestMs: number; lat
   };
 }
 
+function judgedAgain(marginS: number | undefined): Pick<SharedCheckpoint, "verdict" | "marginS" | "cutoff"> {
+  if (marginS === undefined) return {};
+  const isMet = marginS >= 0;
+  return {
+    verdict: isMet ? "safe" : "closed",
+    marginS: Math.floor(marginS),
+    cutoff: isMet ? undefined : "atRisk",
+  };
+}
+
 function withFinishTime({ summary, readout }: Ending, wantedMs: number): Ending {
   const limits = finishTimeLimits(summary);
   if (!limits) return { summary, readout };
@@ -107,6 +117,7 @@ function withFinishTime({ summary, readout }: Ending, wantedMs: number): Ending 
           inS: sinceStartS(visit.arrivedAtMs),
           outS,
           estimated: visit.estimated || undefined,
+          ...judgedAgain(arrivals[i]!.cutoffMarginS),
         };
       }),
     },

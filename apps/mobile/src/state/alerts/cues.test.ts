@@ -27,7 +27,7 @@ test("the time to leave a station sounds once, whether or not the app lives to s
     const calls = phone.system.heard.filter(({ title }) => title === "Time to leave Hut");
     assert.deepEqual(
       calls.map(({ atMs }) => (atMs - START_MS) / MINUTE_MS),
-      [40],
+      [38],
     );
   }
 });
