@@ -23,6 +23,20 @@ test("in silence the stretch runs from the late forecast to the early one, and o
   fc.assert(fc.property(fc.integer({ min: 101, max: 198 }), movesOn), { seed: 1 });
 });
 
+test("a runner last heard in a planned stop is not moved on before it ends", () => {
+  const inHut = followedRun({
+    courseM: 10_000,
+    atCheckpointId: "cp1",
+    leaveByS: 240 * 60,
+    checkpoints: [
+      { id: "cp1", inS: 5_000 },
+      { id: "cp2", forecastS: [290 * 60, 300 * 60, 340 * 60] },
+    ],
+  });
+  assert.equal(stretchAt(230, inHut), null);
+  assert.deepEqual(stretchAt(265, inHut), { fromM: 12_500, toM: 15_000 });
+});
+
 test("nothing is estimated for a runner who is in touch, was not going on, or should have finished", () => {
   assert.deepEqual([stretchAt(95), stretchAt(201)], [null, null]);
   for (const said of [

@@ -36,7 +36,11 @@ export function readStretch(
   const ahead = stops.flatMap(({ checkpoint, likely }) =>
     likely ? { courseM: checkpoint.distanceM, likely } : [],
   );
-  return last ? probableStretch(last, ahead, nowMs) : null;
+  if (!last) return null;
+  // The windows allow for a planned stop, so a sleeper in a hut with no signal must not be walked up the trail.
+  const leaveByMs = stops.find(({ moment }) => moment === "here")?.leaveByMs ?? 0;
+  const atMs = leaveByMs < (ahead[0]?.likely.earlyMs ?? 0) ? Math.max(last.atMs, leaveByMs) : last.atMs;
+  return probableStretch({ ...last, atMs }, ahead, nowMs);
 }
 
 /** The same ground, in distances that count the way the line is drawn. */
