@@ -1,5 +1,5 @@
 import { WRITERS } from "@ultra/course-files/testing";
-import { pointAt, routeOf } from "@ultra/fixtures";
+import { gpxFile, gpxTrack, gpxWaypoint, pointAt, routeOf } from "@ultra/fixtures";
 import { expect, expectAccessible, photograph, test } from "./support";
 import { Planner } from "./support/Planner";
 
@@ -73,4 +73,27 @@ test("a backwards FIT course and a misjudged table are put right, and stay so af
     .toEqual([expect.stringMatching(/^1:[45]\d$/), "2:30"]);
   await photograph(page, "planner-reversed");
   await planner.save();
+});
+
+test("a cutoff in a waypoint's description is asked about", async ({ page, account }) => {
+  const planner = new Planner(page);
+  await planner.signIn(account);
+  await planner.button("New plan").click();
+  const mill = gpxWaypoint({ ...pointAt(10_000), name: "Mill" }).replace(
+    "</wpt>",
+    "<desc>Cutoff 10:30</desc></wpt>",
+  );
+  await planner.upload(
+    "Upload a course",
+    "valley.gpx",
+    gpxFile(mill, gpxTrack("Valley", routeOf(pointAt, 20_000, 200))),
+  );
+  await expect(planner.field("Race name")).toHaveValue("Valley");
+  await planner.fill({ Start: "2027-06-26T08:00" });
+  await planner.button("From waypoints").click();
+  await page.getByRole("checkbox", { name: /10:30.* at Mill/ }).check();
+  await photograph(page, "planner-waypoint-cutoff");
+  await planner.button("Continue").click();
+  await planner.button("Use 1 checkpoint").click();
+  await expect.poll(() => planner.column("Cutoff")).toEqual(["2027-06-26T10:30"]);
 });

@@ -14,7 +14,7 @@ import {
   readLocalTime,
   readStationTable,
   settleVisits,
-  stationsFromVisits,
+  stationsWithCutoffs,
   TABLE_LIMIT_BYTES,
   toPlanWaypoints,
 } from "@ultra/course-files";
@@ -71,7 +71,7 @@ export async function makePlan(source: string, options: PlanOptions): Promise<Pl
   });
   const list =
     options.table === undefined
-      ? stationsFromVisits(namingOptions(() => settleVisits(facts.visits, options))(source))
+      ? namingOptions(() => stationsWithCutoffs(settleVisits(facts.visits, options), start, options))(source)
       : pinToWaypoints(await readInput(options.table, TABLE_LIMIT_BYTES, readTableText), facts);
 
   const raceName = options.name ?? (course ? course.name || parse(source).name : source);

@@ -13,7 +13,7 @@ const ANSWER_OPTIONS = [
   new Option("--distance-unit <unit>", "the unit of the table's distances").choices(["km", "mi", "m"]),
   new Option("--elevation-unit <unit>", "the unit of the table's elevations").choices(["m", "ft"]),
   new Option("--cutoff-column <number>", 'the table\'s column of cutoffs, or "none"'),
-  new Option("--noted-cutoffs <numbers>", 'which of the times in notes are cutoffs, or "none"'),
+  new Option("--noted-cutoffs <numbers>", 'which of the times in notes or waypoints are cutoffs, or "none"'),
   new Option("--cutoff-time <which>", "the cutoff, of two times in a cell").choices(["first", "last"]),
   new Option("--cutoff-kind <kind>", "times of day, or times since the start").choices([
     "clock",

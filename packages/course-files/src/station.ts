@@ -2,7 +2,10 @@ import type { Checkpoint } from "@ultra/schema";
 
 /** What a table or a waypoint says about a checkpoint, before it has an id and a planned time. */
 export type Station = Pick<Checkpoint, "name" | "distanceM"> &
-  Partial<Pick<Checkpoint, "elevationM" | "cutoffAt" | "lat" | "lon" | "crewAccess" | "notes">>;
+  Partial<Pick<Checkpoint, "elevationM" | "cutoffAt" | "lat" | "lon" | "crewAccess" | "notes">> & {
+    /** What a waypoint's description says of a cutoff, until the runner is asked about it. */
+    cutoffNote?: string;
+  };
 
 export interface StationList {
   stations: Station[];

@@ -38,6 +38,8 @@ const waypointSchema = routePointSchema.omit({ eleM: true }).extend({
   kind: textSchema.max(LIMITS.nameLength).default(""),
   /** The distances from the start that its description gives, which tell the passes where it is a stop. */
   statedM: z.array(z.number().min(0).max(LIMITS.courseDistanceM)).max(LIMITS.checkpoints).optional(),
+  /** What its description says of a cutoff. */
+  cutoffNote: textSchema.max(LIMITS.notesLength).optional(),
 });
 
 export const planItemSchema = z.object({

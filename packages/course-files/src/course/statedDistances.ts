@@ -1,6 +1,7 @@
 import { LIMITS } from "@ultra/schema";
+import { roleOf } from "../table/headers";
 import { readLengthM } from "../table/units";
-import { fold } from "../text";
+import { clip, fold } from "../text";
 
 // With a decimal, after its unit or set apart, since "50 km" and "9 Mile" are also names of races and places.
 const STATED_DISTANCE =
@@ -8,6 +9,7 @@ const STATED_DISTANCE =
 const SEVERAL_NUMBERS = /\d ?([/&+]|, |and) ?\d/;
 const LONGEST_DESCRIPTION = 5_000;
 const BETWEEN_CLAUSES = /[;|\n()]|[.,](?: |$)| [-–] |<[^<>]*>/;
+const GIVES_DEADLINE = /\b(by|until|before) \d|cut.?off/i;
 const NAMES_ANOTHER_PLACE = /\b(next|prev\w*|last|to|from|until|remain\w*|left)\b/;
 
 /** The distances from the start that a name gives, as in "Hut (61.7 km)". */
@@ -32,4 +34,15 @@ export function describedDistancesM(description: string): number[] {
     .flatMap((length) => readLengthM(length) ?? [])
     .filter((distanceM) => distanceM <= LIMITS.courseDistanceM)
     .slice(0, LIMITS.checkpoints);
+}
+
+/** The lines of a description from the first that speaks of a cutoff. Devices put other times there, such as the day of the survey. */
+export function describedCutoff(description: string): string {
+  if (!/\d|noon|midnight/i.test(description)) return "";
+  const lines = description
+    .slice(0, LONGEST_DESCRIPTION)
+    .split(/[;|\n]|<[^<>]*>/)
+    .map((line) => line.trim());
+  const first = lines.findIndex((line) => roleOf(line) === "cutoff" || GIVES_DEADLINE.test(line));
+  return first === -1 ? "" : clip(lines.slice(first).filter(Boolean).join("; "), LIMITS.notesLength);
 }

@@ -223,10 +223,19 @@ export function placeWaypoints(race: Race, waypoints: Waypoint[]): WaypointVisit
 
   let count = 0;
   const stopsM = passes.filter(({ suggested }) => suggested).map(({ distanceM }) => distanceM);
-  return passes.map(({ waypoint: { name, kind, lat, lon }, atFinish, suggested, distanceM, ...pass }) => {
+  return passes.map(({ waypoint, atFinish, suggested, distanceM, ...pass }) => {
+    const { name, kind, lat, lon, cutoffNote } = waypoint;
     const isDoubtful = pass.isDoubtful && !stopsM.some((stopM) => Math.abs(stopM - distanceM) <= SAME_SPOT_M);
     if (suggested) count++;
     const standIn = atFinish ? "Finish" : suggested ? `Checkpoint ${count}` : kind || "Waypoint";
-    return { name: name || standIn, distanceM, lat, lon, suggested, ...(isDoubtful && { isDoubtful }) };
+    return {
+      name: name || standIn,
+      distanceM,
+      lat,
+      lon,
+      suggested,
+      ...(isDoubtful && { isDoubtful }),
+      ...(cutoffNote && { cutoffNote }),
+    };
   });
 }

@@ -2,7 +2,15 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { gpxFile, gpxTrack, gpxWaypoint, loopOf, outAndBack, pointAt, routeOf } from "@ultra/fixtures";
 import fc from "fast-check";
-import { checkTableDirection, measureCourse, readCourse, settleVisits, toPlanWaypoints } from "..";
+import {
+  checkTableDirection,
+  measureCourse,
+  readCourse,
+  readLocalTime,
+  stationsWithCutoffs,
+  settleVisits,
+  toPlanWaypoints,
+} from "..";
 import { assertNear, questionOf, readTable } from "../testing/readers";
 
 /** A 20 km course with waypoints written as "km:name:type|…". */
@@ -132,6 +140,27 @@ test("a description's distance from the start picks the pass and the direction, 
   assert.match(questionOf(() => settleVisits(visits, {})).choices[0].label, /^Mill, 16/);
   assert.deepEqual(toPlanWaypoints(readCourse(described("km 16")).waypoints)[0].statedM, [16_000]);
   assert.equal(questionOf(() => readCourse(described("Aid at km 16", pointAt))).topic, "direction");
+});
+
+test("a cutoff in a description is asked about, and a device's timestamp is not", () => {
+  const start = readLocalTime("2027-06-26T13:00", "UTC");
+  const stationsOf = (text: string, answers = {}) => {
+    const gpx = courseWith("8:Mill").replace("</wpt>", `<desc><![CDATA[${text}]]></desc></wpt>`);
+    const course = readCourse(gpx);
+    const { visits } = measureCourse({ ...course, waypoints: toPlanWaypoints(course.waypoints) });
+    return stationsWithCutoffs(visits, start, answers).stations;
+  };
+  for (const text of [
+    "Cutoff 14:30",
+    "Soup. Leave by 2:30 PM",
+    "Cutoff: 2:30 PM<br>Hours to cutoff: 1.5 hours",
+    "<td>Barrière</td><td>14h30</td>",
+  ]) {
+    const { choices } = questionOf(() => stationsOf(text));
+    assert.match(choices.map(({ label }) => label).join("|"), /^Sat.14:30 at Mill[^|]*\|None of them$/, text);
+    assert.equal(stationsOf(text, { notedCutoffs: "1" })[0].cutoffAt, "2027-06-26T14:30:00Z", text);
+  }
+  assert.equal(stationsOf("27-JUN-21 14:30:00")[0].cutoffAt, undefined);
 });
 
 test("a mere name among numbered stations is asked about", () => {

@@ -1,5 +1,5 @@
 import { LIMITS, type RoutePoint } from "@ultra/schema";
-import { describedDistancesM } from "../course/statedDistances";
+import { describedCutoff, describedDistancesM } from "../course/statedDistances";
 import { FileError } from "../fileError";
 import { checkPointCount, type DrawnPoint } from "./points";
 
@@ -9,6 +9,8 @@ export interface Waypoint extends RoutePoint {
   kind: string;
   /** The distances from the start that its description gives. */
   statedM?: number[];
+  /** What its description says of a cutoff. */
+  cutoffNote?: string;
 }
 
 export interface DrawnLine {
@@ -42,6 +44,8 @@ export class Drawing {
   addWaypoint(waypoint: Waypoint, description = ""): void {
     const statedM = describedDistancesM(description);
     if (statedM.length > 0) waypoint.statedM = statedM;
+    const cutoffNote = describedCutoff(description);
+    if (cutoffNote) waypoint.cutoffNote = cutoffNote;
     if (!this.isRecording && this.waypoints.push(waypoint) > LIMITS.waypoints) {
       throw new FileError(`The file is over the limit of ${LIMITS.waypoints.toLocaleString("en")} waypoints`);
     }

@@ -125,13 +125,8 @@ function takeDate(rest: Remainder): ClockText["date"] {
   const [day] = (monthName && rest.take(/\b(\d\d?)(?:st|nd|rd|th|er)?\b/)) || [];
   if (!monthName || !day) return undefined;
   rest.take(new RegExp(`\\b${monthName}\\b`));
-  return eitherOrder(
-    writtenDate(
-      rest.take(/\b(\d{4}|\d\d(?! h(?:ou)?rs?| h\b))\b/)?.[0],
-      calendarNumbers("months", monthName)[0],
-      day,
-    ),
-  );
+  const [fullYear] = rest.take(/\b(\d{4}|\d\d(?! h(?:ou)?rs?| h\b))\b/) ?? [];
+  return eitherOrder(writtenDate(fullYear, calendarNumbers("months", monthName)[0], day));
 }
 
 /** A spreadsheet cell that lost its format shows a date as a count of days, such as 46155.83. */

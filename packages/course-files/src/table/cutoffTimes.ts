@@ -5,7 +5,7 @@ import type { FileError } from "../fileError";
 import { isBlank } from "../numbers";
 import { type Answers, type Choice, distinct, prefer, settle } from "../question";
 import { partsOf } from "../text";
-import { type DateOrder, readClockText } from "./clockText";
+import { type DateOrder, isWholeTime, readClockText } from "./clockText";
 import { type CutoffLeg, isLikelyCutoff, placeClockTime, speedKmH, SPRINT_KMH } from "./cutoffDays";
 import { headerWords, roleOf } from "./headers";
 import { findOddLeg } from "./oddLegs";
@@ -25,6 +25,8 @@ const UNREADABLE = 'is not a cutoff. Use a form such as "18:45", "Sun 6:45 AM" o
 export const ELAPSED_HEADER =
   /elapsed|hours|hrs|duration|race ?time|temps|dauer|duree|stunden|\bstd\b|\bh$|min(ut\w+|s)?$|sec(ond)?s$/;
 const CLOCK_HEADER = /clock|of ?day|local|uhr|時刻/;
+// As in "see note 2" or "dusk".
+const MERE_WORDS = /^\D+\d?\W?$/;
 const CLOSING_HEADER = /clos|horai?r/;
 
 // Slower than this for over a day, and the table must be for another date than the plan.
@@ -50,6 +52,14 @@ function clockReader(dateOrder: DateOrder, start: DateTime): CellReader {
     if (!cutoff) return "could be on more than one day. Check it, and add its weekday or date";
     return cutoff.isValid ? cutoff : "is not a real date";
   };
+}
+
+function readers({ header }: Column, start: DateTime): (Choice & { read: CellReader })[] {
+  return [
+    { value: "dmy", label: "Day first", read: clockReader("dmy", start) },
+    { value: "mdy", label: "Month first", read: clockReader("mdy", start) },
+    { value: "elapsed", label: "Time since the start", read: elapsedReader(headerWords(header), start) },
+  ];
 }
 
 /** Times with no AM or PM, each at the next moment that a clock's face shows it. */
@@ -112,14 +122,9 @@ function likelyReadings(column: Column, distancesM: number[], start: DateTime, a
   const times = settleTwoTimes(column, start, answers);
   const saysClock = CLOCK_HEADER.test(header) && !ELAPSED_HEADER.test(header);
   const knownKind = answers.cutoffKind ?? (saysClock ? "clock" : undefined);
-  const attempts = prefer(
-    [
-      { value: "dmy", label: "Day first", read: clockReader("dmy", start) },
-      { value: "mdy", label: "Month first", read: clockReader("mdy", start) },
-      { value: "elapsed", label: "Time since the start", read: elapsedReader(header, start) },
-    ],
-    (way) => kindOf(way) === knownKind,
-  ).map(({ read, ...choice }) => ({ ...choice, ...readCells(column, times, read, distancesM, start) }));
+  const attempts = prefer(readers(column, start), (way) => kindOf(way) === knownKind).map(
+    ({ read, ...choice }) => ({ ...choice, ...readCells(column, times, read, distancesM, start) }),
+  );
 
   let readings: Reading[] = attempts.filter(({ error }) => !error);
   const isPlausible = ({ cutoffs }: { cutoffs: Cutoffs }): boolean => areLikely(cutoffs, distancesM, start);
@@ -164,21 +169,16 @@ function chooseReading(column: Column, readings: Reading[], start: DateTime, ans
     const name = kindOf(reading) === "clock" ? "Time of day" : reading.label;
     return { ...reading, value: kindOf(reading), label: `${name}: the last is after ${last}` };
   });
-  return settle(
-    "cutoffKind",
-    `${describeColumn(column)} can be read two ways. What are its times?`,
-    kinds,
-    answers,
-  );
+  const text = `${describeColumn(column)} can be read two ways. What are its times?`;
+  return settle("cutoffKind", text, kinds, answers);
 }
 
-/** Whether the column, read as times of day or as times since the start, asks for likely speeds all the way. */
-export function fitsRace(column: Column, distancesM: number[], start: DateTime): boolean {
-  const times = { texts: column.cells, agreed: [] };
-  return [clockReader("dmy", start), elapsedReader(headerWords(column.header), start)].some((read) => {
-    const { cutoffs, error } = readCells(column, times, read, distancesM, start);
-    return !error && cutoffs.length > 0 && areLikely(cutoffs, distancesM, start);
-  });
+/** The readings of a column, as times of day or since the start, that ask for likely speeds all the way. */
+export function fittingTimes(column: Column, distancesM: number[], start: DateTime): Cutoffs[] {
+  return readers(column, start)
+    .map(({ read }) => readCells(column, { texts: column.cells, agreed: [] }, read, distancesM, start))
+    .flatMap(({ cutoffs, error }) => (error || !areLikely(cutoffs, distancesM, start) ? [] : [cutoffs]))
+    .filter(({ length }) => length > 0);
 }
 
 /** Each row's cutoff, by the one way of reading the column that fits the race. */
@@ -188,18 +188,19 @@ export function readCutoffTimes(
   start: DateTime,
   answers: Answers,
 ): Cutoffs {
-  const { cutoffs } = chooseReading(
-    column,
-    likelyReadings(column, distancesM, start, answers),
-    start,
-    answers,
-  );
+  const isWords = (cell: string): boolean => MERE_WORDS.test(cell) && !isBlank(cell) && !isWholeTime(cell);
+  const timed = { ...column, cells: column.cells.map((cell) => (isWords(cell) ? "" : cell)) };
+  const readings = likelyReadings(timed, distancesM, start, answers);
+  const { cutoffs } = chooseReading(column, readings, start, answers);
   const odd = findOddLeg(cutoffs, distancesM, start, answers.units);
-  if (!odd) return cutoffs;
+  const doubts = column.cells.flatMap((cell, row) => {
+    const problem = row === odd?.row ? odd.problem : isWords(cell) && "gives no time";
+    return problem ? `${cellError(column, row, problem).message}.` : [];
+  });
+  if (doubts.length === 0) return cutoffs;
   const choices = [
     { value: "keep", label: "It is right: keep the cutoffs", cutoffs },
     { value: "none", label: "Leave the cutoffs out", cutoffs: [] },
   ];
-  const { message } = cellError(column, odd.row, `${odd.problem}. Correct it, or say what to do.`);
-  return settle("oddCutoffs", message, choices, answers).cutoffs;
+  return settle("oddCutoffs", `${doubts.join(" ")} Correct it, or say what to do.`, choices, answers).cutoffs;
 }

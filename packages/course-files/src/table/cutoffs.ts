@@ -3,19 +3,24 @@ import type { DateTime } from "luxon";
 import { FileError } from "../fileError";
 import { isBlank, readNumbers } from "../numbers";
 import { toInstant } from "../plan/localTime";
-import { type Choice, distinct, prefer, settle } from "../question";
+import { distinct, prefer, settle } from "../question";
 import { wordsOf } from "../text";
 import { isWholeTime, looksLikeTime, readClockText } from "./clockText";
-import { ELAPSED_HEADER, fitsRace, readCutoffTimes } from "./cutoffTimes";
+import { type Cutoffs, ELAPSED_HEADER, fittingTimes, readCutoffTimes } from "./cutoffTimes";
 import { headerWords } from "./headers";
 import { withNotedCutoffs } from "./notedCutoffs";
 import { type Column, columnChoice, mostly } from "./table";
 import type { TableContext } from "./tableContext";
 
 const MERE_MARK = /^(y|yes|n|x|true|false|hard|soft)$/i;
-const LEAVE_BY_HEADER = /\b(out|hard|leave|depart|sortie)/;
+const LEAVE_BY_HEADER = /\b(out|hard|leave|depart|sortie|uscita|salida)/;
 // Such a time stands in where a row has none to be out by.
 const LESSER_HEADER = /\b(in\b|arriv|entr|soft|advis)/;
+// A leader's, a planned or an opening time strays further from the cutoffs than this share of the race's limit.
+const RIVAL_SHARE = 0.15;
+// A slow runner's times can be as close to them as a second cutoff's, so only the header tells.
+const RUNNERS_HEADER =
+  /\b(eta|time in|time out|lent)\b|arriv|goal|target|plan|(runner|open)s?$|slow|dernier|ultim|langsam/;
 
 /** Some tables keep the cutoff's day in a column of its own. */
 function withDays(column: Column, days: Column | undefined): Column {
@@ -52,7 +57,7 @@ function holdsLikelyFigures(column: Column, distancesM: number[], start: DateTim
   const cells = column.cells.map((cell) =>
     cell.replace(/^\D{0,4}(\d\d?)\p{L}{1,3}(\d\d)?\D?$/u, (_, hour, minute = "00") => `${hour}:${minute}`),
   );
-  return fitsRace({ ...column, cells }, distancesM, start);
+  return fittingTimes({ ...column, cells }, distancesM, start).length > 0;
 }
 
 /** Whatever could be cutoffs under a header that does not say so, to be asked about and never dropped. */
@@ -65,6 +70,18 @@ function possibleColumns(columns: Column[], distancesM: number[], start: DateTim
   );
 }
 
+/** Whether a column's times keep close to the cutoffs, without being the same or plainly something else. */
+function rivalsCutoffs(column: Column, cutoffs: Cutoffs, distancesM: number[], start: DateTime): boolean {
+  if (column.role === "notes" || RUNNERS_HEADER.test(wordsOf(column.header))) return false;
+  const marginMs = RIVAL_SHARE * (Number(cutoffs.at(-1)) - +start);
+  const gapsMs = fittingTimes(column, distancesM, start).map((times) =>
+    times.flatMap((at, row) => Math.abs(Number(at) - Number(cutoffs[row]))),
+  );
+  // The gap is NaN at a station that has no cutoff.
+  const isSame = gapsMs.some((gaps) => gaps.every((gapMs) => gapMs === 0));
+  return !isSame && gapsMs.some((gaps) => !gaps.some((gapMs) => gapMs > marginMs));
+}
+
 function startOf({ start }: TableContext): DateTime {
   if (start) return start;
   throw new FileError("Set the race's start and time zone first: the table's cutoffs count from it");
@@ -74,9 +91,11 @@ function startOf({ start }: TableContext): DateTime {
 function chooseColumn(columns: Column[], distancesM: number[], context: TableContext): Column | undefined {
   const { answers, uses, start } = context;
   const days = columns.find(({ role }) => role === "day");
+  const timesOf = (column: Column): Cutoffs =>
+    readCutoffTimes(withDays(column, days), distancesM, startOf(context), answers);
   const outcomeOf = (column: Column): string => {
     try {
-      return readCutoffTimes(withDays(column, days), distancesM, startOf(context), answers).join();
+      return timesOf(column).join();
     } catch (error) {
       if (error instanceof FileError) return error.message;
       throw error;
@@ -85,15 +104,20 @@ function chooseColumn(columns: Column[], distancesM: number[], context: TableCon
 
   const isChosen = columns.some((column) => column.isChosen && column.role === "cutoff");
   if (answers.cutoffColumn === "none" && !isChosen) return undefined;
-  const answered = columns.find(({ number }) => String(number) === answers.cutoffColumn);
-  const found = answered && !isChosen && answered.role !== "unused" ? [answered] : namedColumns(columns);
+  const headed = namedColumns(columns);
+  const answered = [...headed, ...columns].find(({ number }) => String(number) === answers.cutoffColumn);
+  const found = answered && !isChosen && answered.role !== "unused" ? [answered] : headed;
   // A pair is often one cutoff, as a time of day and as a time since the start.
   const named = found.length === 2 ? distinct(found, outcomeOf) : found;
-  const choices: (Choice & { column?: Column })[] = (
-    named.length > 0 ? named : possibleColumns(columns, distancesM, start)
-  ).map((column) => ({ ...columnChoice(column), column }));
-  if (named.length !== 1) choices.push({ value: "none", label: "None: leave the cutoffs out" });
-  const { column } = settle("cutoffColumn", "Which column holds the cutoffs?", choices, answers);
+  const cutoffs = named.length === 1 && timesOf(named[0]!);
+  const isRival = (each: Column): boolean => !cutoffs || rivalsCutoffs(each, cutoffs, distancesM, start!);
+  const isSettled =
+    found !== headed || named.length > 1 || (cutoffs && (isChosen || answers.oddCutoffs === "none"));
+  const others = isSettled ? [] : possibleColumns(columns, distancesM, start).filter(isRival);
+  const choices = [...named, ...others].map((column) => ({ ...columnChoice(column), column }));
+  const none = { value: "none", label: "None: leave the cutoffs out", column: undefined };
+  const all = cutoffs && others.length === 0 ? choices : [...choices, none];
+  const { column } = settle("cutoffColumn", "Which column holds the cutoffs?", all, answers);
   if (!column) return undefined;
   uses.set(column.number, "cutoff");
   if (days && days.number !== column.number) uses.set(days.number, "day");

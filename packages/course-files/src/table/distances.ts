@@ -155,13 +155,8 @@ export function readDistances(column: Column, names: Column, ends: Ends, context
 
   const reading = chooseUnit(column, ends, context);
   const drop = firstDrop(reading.distancesM);
-  if (drop !== -1) {
-    throw cellError(
-      column,
-      drop,
-      "is less than the distance above it. List the stations in running order, with distances from the start",
-    );
-  }
+  const advice = "List the stations in running order, with distances from the start";
+  if (drop !== -1) throw cellError(column, drop, `is less than the distance above it. ${advice}`);
   const totalM = lastOf(reading.distancesM);
   const finishesElsewhere = ends.finish && !matchesCourse(totalM, context, OFFICIAL_ERROR);
   if (context.lengthsM.length > 0 && (totalM > longestM(context) || finishesElsewhere)) {

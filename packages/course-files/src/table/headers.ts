@@ -46,7 +46,7 @@ const ROLES: [ColumnRole, RegExp][] = [
   ["time", /time|hour|elapsed|heure|zeit|hora/],
   [
     "name",
-    /name|\bnom(e|bre)?\b|naam|station|check ?point|location|place|lieu|lugar|ravit|avitualla|ristoro|verpflegung|control|point|punto|\b(aid|cp|as|vp|ort|to|site|stop)\b/,
+    /name|\bnom(e|bre)?\b|naam|station|check ?point|loca(tion|li[td])|place|lieu|lugar|ravit|avitualla|ristoro|verpflegung|control|point|punto|\b(aid|cp|as|vp|ort|to|site|stop)\b/,
   ],
 ];
 

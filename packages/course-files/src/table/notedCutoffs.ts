@@ -3,23 +3,25 @@ import type { DateTime } from "luxon";
 import { readDurationS } from "../durations";
 import { FileError, quote } from "../fileError";
 import { isSameName } from "../plan/stations";
-import { type Answers, distinct, settleSeveral } from "../question";
-import { findTimes, isWholeTime, readClockText } from "./clockText";
+import { type Answers, settleSeveral } from "../question";
+import { type ClockText, type DateOrder, findTimes, isWholeTime, readClockText } from "./clockText";
 import { isLikelyCutoff, placeClockTime } from "./cutoffDays";
 import type { Cutoffs } from "./cutoffTimes";
+import { roleOf } from "./headers";
 import type { Row } from "./readColumns";
-import { cellError, type Column } from "./table";
+import type { Column } from "./table";
 
 const FOOTNOTE_MARK = /^[*†‡¹²³]+/;
 const BETWEEN_CLAUSES = /[,;]|(?<![ap]\.?m|\b\p{L}{1,3})\. /iu;
-// "19.30" and "1930", where no unit makes them a length.
+// "19.30" and "1930", where no unit makes them a length, and the hour in "closes at 7".
 const BARE_CLOCK =
-  /(?<![\d.]|(?:km|miles?) )\b(?:\d?\d\.|\d\d)(?:00|15|30|45)\b(?! ?(?:km?|mi|miles?|m|ft|feet)\b)/gi;
+  /(?<![\d.]|(?:km|miles?) )\b(?:\d?\d\.|\d\d)(?:00|15|30|45)\b(?! ?(?:km?|mi|miles?|m|ft|feet)\b)|(?<=\b(?:at|by|until|till|closes|cut.?off:?) )\d\d?(?=\W*$)/gi;
+const PLAINLY_OTHER = /\b(opens|pacers?|takes|drive|parking)\b/i;
 // Pairs of a time and a station. Each takes a fraction of a millisecond.
 const MOST_WEIGHED = 10_000;
 const RACE_DAYS = [0, 1, 2, 3, 4, 5, 6];
 
-export interface TimedStations {
+interface TimedStations {
   names: Column;
   distancesM: number[];
   /** Those that a column of their own gave. */
@@ -37,10 +39,12 @@ interface NotedTime {
 
 function timesIn(text: string): Pick<NotedTime, "time" | "clause">[] {
   return text.split(BETWEEN_CLAUSES).flatMap((clause) => {
-    const times = findTimes(clause);
-    return (times.length > 0 ? times : (/\p{L}{3}/u.test(clause) && clause.match(BARE_CLOCK)) || []).map(
-      (time) => ({ time, clause: clause.trim() }),
-    );
+    const clear = findTimes(clause);
+    const times = clear.length > 0 ? clear : (/\p{L}{3}/u.test(clause) && clause.match(BARE_CLOCK)) || [];
+    if (times.length === 1 && PLAINLY_OTHER.test(clause) && roleOf(clause) !== "cutoff") return [];
+    return times
+      .flatMap((time) => (time.length > 2 || clear.length > 0 ? time : [`${time}:00`, `${time} pm`]))
+      .map((time) => ({ time, clause: clause.trim() }));
   });
 }
 
@@ -55,19 +59,14 @@ function fittingMoments(
   const [from, until] = [cutoffs[before] ?? start, cutoffs.slice(row).find(Boolean)];
   const leg = { from, lengthM: distancesM[row]! - (distancesM[before] ?? 0) };
   const [clock, seconds] = [readClockText(time), /^[\d.]+$/.test(time) ? NaN : readDurationS(time)];
-  const ofDay = (["dmy", "mdy"] as const).flatMap((order) =>
-    clock
-      ? (placeClockTime(clock, order, start, leg) ??
-        RACE_DAYS.flatMap(
-          (daysAfterStart) => placeClockTime({ ...clock, daysAfterStart }, order, start, leg) ?? [],
-        ))
-      : [],
-  );
-  const moments = [...ofDay, ...(seconds > 0 ? [start.plus({ seconds })] : [])].filter(
+  const place = (day: ClockText, order: DateOrder) => placeClockTime(day, order, start, leg);
+  const onAnyDay = (day: ClockText, order: DateOrder): DateTime | DateTime[] =>
+    place(day, order) ?? RACE_DAYS.flatMap((days) => place({ ...day, daysAfterStart: days }, order) ?? []);
+  const ofDay = clock ? [onAnyDay(clock, "dmy"), onAnyDay(clock, "mdy")].flat() : [];
+  return [...ofDay, ...(seconds > 0 ? [start.plus({ seconds })] : [])].filter(
     (at) =>
       at >= from && at <= (until ?? at) && isLikelyCutoff({ from: start, lengthM: distancesM[row]! }, at),
   );
-  return distinct(moments, (at) => String(+at));
 }
 
 /** A title or a footnote may repeat the start, or a cutoff that is known. */
@@ -114,33 +113,28 @@ export function withNotedCutoffs(
     );
   const around = asides.flatMap(({ cells }) => cells.flatMap(timesIn));
   if (inRows.length + around.length * distancesM.length > MOST_WEIGHED)
-    throw new FileError(
-      "The notes in and around the table give too many times. Remove those that are no cutoffs",
-    );
+    throw new FileError("The notes give too many times. Remove those that are no cutoffs");
 
-  const choices = [...inRows, ...asides.flatMap((aside) => timesAround(aside, columns, stations))]
+  const moments = [...inRows, ...asides.flatMap((aside) => timesAround(aside, columns, stations))]
     .sort((a, b) => a.row - b.row)
-    .flatMap((noted) => fittingMoments(noted.row, noted.time, stations).map((at) => ({ ...noted, at })))
-    .map(({ row, at, clause, rowNumber }, index) => {
+    .flatMap((noted) => fittingMoments(noted.row, noted.time, stations).map((at) => ({ ...noted, at })));
+  // A note may give one moment twice, as a time of day and in hours.
+  const choices = [...new Map(moments.map((each) => [`${each.row} ${+each.at}`, each])).values()].map(
+    ({ row, at, clause, rowNumber }, index) => {
       const place = `${names.cells[row]}, ${formatKmOrMiles(distancesM[row]!, answers.units ?? "metric")}`;
       const clock = formatClock(at.toMillis(), { timeZone: stations.start.zoneName! }, 0);
-      return {
-        row,
-        at,
-        value: String(index + 1),
-        label: `${clock} at ${place}: row ${rowNumber}, ${quote(clause)}`,
-      };
-    });
-  const chosen = settleSeveral(
-    "notedCutoffs",
-    "The notes give times. Which of them are cutoffs?",
-    choices,
-    answers,
+      const label = `${clock} at ${place}: ${rowNumber ? `row ${rowNumber}, ` : ""}${quote(clause)}`;
+      return { row, at, value: String(index + 1), label };
+    },
   );
+  const text = "The notes give times. Which of them are cutoffs?";
+  const chosen = settleSeveral("notedCutoffs", text, choices, answers);
   const cutoffs = [...stations.cutoffs];
   for (const [index, { row, at }] of chosen.entries()) {
     if (cutoffs[row] || at < (chosen[index - 1]?.at ?? at))
-      throw cellError(names, row, "would have two cutoffs, or one before the cutoff above it. Choose again");
+      throw new FileError(
+        `${quote(names.cells[row]!)} would have two cutoffs, or one out of order. Choose again`,
+      );
     cutoffs[row] = at;
   }
   return cutoffs;

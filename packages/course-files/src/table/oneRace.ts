@@ -32,18 +32,11 @@ export function choosePart(columns: Column[], answers: Answers): Column[] {
   const choices = parts.map((part, at) => {
     const [first, last] = [part[0]!, part.at(-1)!];
     const range = `Rows ${distances.rowNumbers[first]} to ${distances.rowNumbers[last]}`;
-    return {
-      value: String(at + 1),
-      label: `${range}, ending at ${quote(distances.cells[last] ?? "")}`,
-      part,
-    };
+    const label = `${range}, ending at ${quote(distances.cells[last] ?? "")}`;
+    return { value: String(at + 1), label, part };
   });
-  const { part } = settle(
-    "part",
-    "The table lists more than one race. Which rows are yours?",
-    choices,
-    answers,
-  );
+  const text = "The table lists more than one race. Which rows are yours?";
+  const { part } = settle("part", text, choices, answers);
   return columns.map((column) => keepRows(column, (row) => part.includes(row)));
 }
 

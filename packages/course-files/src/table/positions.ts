@@ -1,5 +1,5 @@
 import { isBlank } from "../numbers";
-import { AmbiguityError, type Answers, type Choice } from "../question";
+import { type Answers, type Choice, settle } from "../question";
 import type { Station } from "../station";
 import { chooseColumnUse, type ColumnUse } from "./columnUses";
 import { cellError, type Column, describeColumn, mostly } from "./table";
@@ -84,23 +84,13 @@ function askAboutDegrees(columns: Column[], answers: Answers): void {
       !column.isChosen && mostly(column, isPrecise) && [undefined, "lat", "lon"].includes(column.role),
   );
   if (!first || !second) return;
-  const choice = (label: string, firstUse: ColumnUse, secondUse: ColumnUse): Choice => ({
-    label,
-    value: chooseColumnUse(
-      chooseColumnUse(answers.columns, first.number, firstUse),
-      second.number,
-      secondUse,
-    ),
-  });
-  throw new AmbiguityError({
-    topic: "columns",
-    text: `${describeColumn(first)} and another look like coordinates. Which comes first?`,
-    choices: [
-      choice("Latitude", "lat", "lon"),
-      choice("Longitude", "lon", "lat"),
-      choice("They are no coordinates", "unused", "unused"),
-    ],
-  });
+  const choice = (label: string, firstUse: ColumnUse, secondUse: ColumnUse): Choice => {
+    const withFirst = chooseColumnUse(answers.columns, first.number, firstUse);
+    return { label, value: chooseColumnUse(withFirst, second.number, secondUse) };
+  };
+  const choices = [choice("Latitude", "lat", "lon"), choice("Longitude", "lon", "lat")];
+  const text = `${describeColumn(first)} and another look like coordinates. Which comes first?`;
+  settle("columns", text, [...choices, choice("They are no coordinates", "unused", "unused")], answers);
 }
 
 /** Each row's coordinates, from two columns or from one that holds both. */

@@ -240,7 +240,7 @@ test("a faulty table is refused with its row and cause", () => {
     ["Name,km\nHut,20,5\nTown,100", /Row 2 has more cells than the header/],
     ['Name,km\nHut,20\n"Col,60\nTown,100', /Row 3: a quotation mark is not closed/],
     ["Name,miles\nHut,20\nFinish,100", /ends at 160.9 km, but the course is 100.0 km/],
-    [withCutoffs("9 am|dusk|7 am"), /Row 3: "dusk" is not a cutoff/],
+    [withCutoffs("9 am|dusk|7 am"), /Row 3: "dusk" gives no time/],
     [withCutoffs("14|4|26"), /Row 3: "4" is earlier than the cutoff above/],
     [withCutoffs("2026-06-27 09:00||"), /Row 2: .* is not after the start, Sat 26 Jun 2027/],
     [withCutoffs("2028-06-24 09:00||"), /Row 2: .* is too long after the start/],

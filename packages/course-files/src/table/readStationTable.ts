@@ -50,13 +50,10 @@ function mergeRows(rows: Station[]): Station[] {
 }
 
 function readStations(table: Column[], context: TableContext): StationList {
-  const tableNames = findNames(table);
+  const tableNames = findNames(table, context.answers);
   context.uses.set(tableNames.number, "name");
-  const { column: tableDistances, otherRaces } = chooseDistanceColumn(
-    table,
-    findEnds(table, tableNames),
-    context,
-  );
+  const tableEnds = findEnds(table, tableNames);
+  const { column: tableDistances, otherRaces } = chooseDistanceColumn(table, tableEnds, context);
   const ownRows = (column: Column): Column => keepRows(column, isOnCourse(tableDistances, otherRaces));
   const [allColumns, allNames] = [table.map(ownRows), ownRows(tableNames)];
   const ends = findEnds(allColumns, allNames);

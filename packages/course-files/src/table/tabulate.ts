@@ -16,7 +16,7 @@ const BETWEEN_FIELDS = /\s[-–—|/]\s|[,;:](?:\s|$)|[()[\]\t]|(?<=\p{L}{4}|[AP
 const LOOSE_ENDS = /^[\s,;:.@–—-]+|(?:[\s,;:@–—-]| (?:at|au|bei|al)\b)+$/gi;
 const OTHER_TIME = /\b(eta|arriv\w*|goal|target|splits?|open\w*|pace)\b/i;
 const LABEL =
-  /\b(?:hard |with |the )?(?:cut[ -]?off(?: time)?|clos(?:es|ing)|barri[eè]re(?: horaire)?|bh|cierre|corte|zeitlimit|cancello)\b(?: at| is)?[\s:]*$/i;
+  /\b(?:hard |with |the )?(?:cut[ -]?off(?: time)?|clos(?:es|ing)|barri[eè]re(?: horaire)?|bh|fermeture|cierre|corte|zeitlimit|cancello)\b(?: at| is)?[\s:]*$/i;
 
 /** A table with tabs between its cells, and how many rows were put above the text's own. */
 export interface Tabulated {
@@ -75,9 +75,11 @@ function readItem(line: string): Item {
     const rest = (isTime ? before : field.replace(LABEL, "")).replace(LOOSE_ENDS, "");
     if (rest) words.push(rest);
   }
-  const [name = "", ...notes] = words;
+  // "AS1 - Mill - km 20" gives a code and then the place.
+  const hasCode = /^\p{L}+[ #]*\d+$/u.test(words[0] ?? "") && text.indexOf(words[1]!) < text.search(DISTANCE);
+  const name = words.splice(0, hasCode ? 2 : 1).join(" ");
   const distances = (text.match(DISTANCE) ?? []).map((distance) => distance.replace(":", ""));
-  return { name, distances, times, notes };
+  return { name, distances, times, notes: words };
 }
 
 /** Where no distance has a unit, the numbers at the end of every name are taken for columns. */
@@ -140,21 +142,12 @@ function fromList(lines: string[]): Tabulated | undefined {
   const isOtherTime =
     (OTHER_TIME.test(heading) && roleOf(heading) !== "cutoff") ||
     stations.some(({ times, notes }) => times.length === 1 && notes.some((note) => OTHER_TIME.test(note)));
-  const header = [
-    "Station",
-    ...Array<string>(width).fill(`Distance ${unit}`.trim()),
-    isOtherTime ? "Time" : "Cutoff",
-    "Notes",
-  ];
+  const timeTitle = isOtherTime ? "Time" : "Cutoff";
+  const header = ["Station", ...Array<string>(width).fill(`Distance ${unit}`.trim()), timeTitle, "Notes"];
   const rows = items.map(({ name, distances, times, notes }, at) => {
-    if (at < first) return [];
     const timeCell = times.map((time, index) => (index > 0 ? `(${time})` : time)).join(" ");
-    return [
-      name,
-      ...Array.from({ length: width }, (_, index) => distances[index] ?? ""),
-      timeCell,
-      notes.join(", "),
-    ];
+    const distanceCells = Array.from({ length: width }, (_, index) => distances[index] ?? "");
+    return at < first ? [] : [name, ...distanceCells, timeCell, notes.join(", ")];
   });
   return { text: [header, ...rows].map((cells) => cells.join("\t")).join("\n"), addedRows: 1 };
 }

@@ -124,10 +124,8 @@ export function unfoldVisits(source: Column[]): Column[] {
 
   const cellOf = (column: Column, { row, cells }: TableVisit): string =>
     cells.get(column) ?? column.cells[row] ?? "";
-  const distances = readNumbers(
-    visits.map((visit) => cellOf(distance, visit)),
-    "decimal",
-  );
+  const written = visits.map((visit) => cellOf(distance, visit));
+  const distances = readNumbers(written, "decimal");
   const inOrder = visits
     .map((visit, at) => ({ ...visit, distance: distances[at] || 0 }))
     .sort((a, b) => a.distance - b.distance);

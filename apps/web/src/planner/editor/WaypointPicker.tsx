@@ -1,12 +1,77 @@
-import { stationsFromVisits, type WaypointVisit } from "@ultra/course-files";
+import {
+  AmbiguityError,
+  type Answers,
+  FileError,
+  readLocalTime,
+  type StationList,
+  stationsFromVisits,
+  stationsWithCutoffs,
+  type WaypointVisit,
+} from "@ultra/course-files";
 import { formatCount, formatKmOrMiles } from "@ultra/presentation";
 import { type ReactElement, useState } from "react";
 import { officialLengthM } from "../form/lengths";
 import { Button } from "../parts/Button";
 import { Tick } from "../parts/fields";
+import { Problem } from "../parts/Problem";
 import type { CourseView } from "../worker/courseStore";
 import { ConfirmStations } from "./ConfirmStations";
-import { useLengths } from "./editorContext";
+import { useLengths, useTyped } from "./editorContext";
+import { QuestionPanel } from "./QuestionPanel";
+
+/** Asks about the cutoffs in the chosen waypoints' descriptions, and then offers the stations. */
+function ConfirmVisits({
+  visits,
+  scale,
+  onClose,
+}: {
+  visits: WaypointVisit[];
+  scale: number;
+  onClose(): void;
+}): ReactElement {
+  const [start, units] = [readLocalTime(useTyped("startTime"), useTyped("timeZone")), useTyped("units")];
+  const [answers, setAnswers] = useState<Answers>({});
+  // A choice's number means another moment once the stations or the start change.
+  const subject = [Number(start), scale, ...visits.map(({ distanceM }) => distanceM)].join();
+  const [answeredFor, setAnsweredFor] = useState(subject);
+
+  function answer(given: Answers): void {
+    setAnswers(given);
+    setAnsweredFor(subject);
+  }
+
+  let list: StationList;
+  try {
+    const known = { ...(answeredFor === subject && answers), units };
+    list = start ? stationsWithCutoffs(visits, start, known, scale) : stationsFromVisits(visits, scale);
+  } catch (error) {
+    if (!(error instanceof FileError)) throw error;
+    const isQuestion = error instanceof AmbiguityError;
+    return (
+      <>
+        {isQuestion ? (
+          <QuestionPanel key={subject} question={error.question} onAnswer={answer} />
+        ) : (
+          <Problem error={error} />
+        )}
+        <div className="buttons">
+          {!isQuestion && <Button onClick={() => answer({})}>Change my answers</Button>}
+          <Button onClick={onClose}>Cancel</Button>
+        </div>
+      </>
+    );
+  }
+  return (
+    <>
+      {!start && visits.some(({ cutoffNote }) => cutoffNote) && (
+        <p className="note warning">
+          These waypoints mention cutoffs. Set the race’s start first to bring them in.
+        </p>
+      )}
+      <ConfirmStations list={list} onClose={onClose} />
+    </>
+  );
+}
 
 export function WaypointPicker({ course, onClose }: { course: CourseView; onClose(): void }): ReactElement {
   const lengths = useLengths();
@@ -51,7 +116,7 @@ export function WaypointPicker({ course, onClose }: { course: CourseView; onClos
           </Tick>
         ))}
       </div>
-      <ConfirmStations list={stationsFromVisits(shown.filter(isChosen), scale)} onClose={onClose} />
+      <ConfirmVisits visits={shown.filter(isChosen)} scale={scale} onClose={onClose} />
     </div>
   );
 }
