@@ -65,6 +65,7 @@ export function startRun(
     jump: null,
     stillSince: null,
     odometer: NEW_ODOMETER,
+    heightsFromM: null,
     odometerShiftM: 0,
     matcher: startMatcher(startedAtMs),
     otherWay: null,

@@ -21,6 +21,7 @@ const WHEREABOUTS = [
   "absence",
   "doubts",
   "blindMs",
+  "heightsFromM",
   "lap",
   "stop",
   "visits",

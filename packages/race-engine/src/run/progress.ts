@@ -8,6 +8,7 @@ export function recordProgress({ race, state }: Step, courseM: number, atMs: num
   state.courseM = courseM;
   state.placedAtMs = atMs;
   const distanceM = totalDistanceM(race, state);
+  if (!state.odometer.altimeter || state.heightsFromM === null) state.heightsFromM = distanceM;
   const gainM = totalHeightM(race, state, "gainM");
   state.pace = rollPace(state.pace, distanceM, atMs);
   state.splits = rollSplits(state.splits, { distanceM, elapsedS: elapsedAtS(race, state, atMs), gainM });

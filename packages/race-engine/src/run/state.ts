@@ -100,6 +100,8 @@ export interface RunState {
   /** The fix that the later ones have stayed beside. */
   stillSince: Fix | null;
   odometer: Odometer;
+  /** How far the runner had come when the first altitude was read. Null until they have been placed. */
+  heightsFromM: number | null;
   /** Added to the odometer to give `courseM` where there is no route. */
   odometerShiftM: number;
   matcher: Matcher;
@@ -217,11 +219,14 @@ export function totalDistanceM(race: Race, state: RunState): number {
   return state.lap.index * race.lengthM + state.courseM;
 }
 
-/** As measured, or from the course's profile where the fixes have no altitude. */
-export function totalHeightM({ profile, lengthM }: Race, state: RunState, column: "gainM" | "lossM"): number {
+/** As measured, and from the course's profile for the way before the first altitude, as after a late start. */
+export function totalHeightM(race: Race, state: RunState, column: "gainM" | "lossM"): number {
   const { altimeter } = state.odometer;
-  if (altimeter || !profile) return altimeter?.climb[column] ?? 0;
-  return state.lap.index * sampleAt(profile[column], 1) + sampleAt(profile[column], state.courseM / lengthM);
+  const measuredM = altimeter?.climb[column] ?? 0;
+  if (!race.profile) return measuredM;
+  const laps = (altimeter ? (state.heightsFromM ?? 0) : totalDistanceM(race, state)) / race.lengthM;
+  const heightsM = race.profile[column];
+  return measuredM + Math.floor(laps) * sampleAt(heightsM, 1) + sampleAt(heightsM, laps % 1);
 }
 
 /** The laps to come after this one, or after the first before the race. Zero where their number is not fixed. */

@@ -57,3 +57,12 @@ test("on an out-and-back, a slow runner who was last seen on the way out is not 
   const started = startRun(race, { startedAtMs: START_MS, nowMs: at(300), lastSeen });
   assertNear(advance(race, started, [{ type: "fixes", fixes }]).state.courseM, 30_000, 30);
 });
+
+test("a phone that takes over in mid-race counts the climb behind the runner from the course", () => {
+  const eleAt = (metres: number) => 500 + metres / 20;
+  const race = prepareRace(straightPlan({ distanceM: 20_000, eleAt }));
+  const fixes = fixesAlong({ fromM: 8_000, toM: 10_000, fromMs: at(80), toMs: at(100), eleAt });
+  const started = startRun(race, { startedAtMs: START_MS, nowMs: at(80) });
+  const { state } = advance(race, started, [{ type: "fixes", fixes }]);
+  assertNear(readRun(race, state, at(100)).elevGainM, 500, 10);
+});
