@@ -8,7 +8,7 @@ import { isEtaRed, isCutoffAhead, readCutoff } from "./cutoff";
 import { findKeyIndex, mattersMore, surveyCutoffs } from "./cutoffSurvey";
 import { etaByPace, explainEtaGap, heightChangeM } from "./eta";
 import { readDarkStretches, readLightAdvice } from "./night";
-import { isBeyondShortCut, isPositionStale, wasNotRunTo } from "./phase";
+import { isBeyondShortCut, isPositionStale, lastSeenMs, wasNotRunTo } from "./phase";
 import { plannedArrivalMs, plannedStopLeftS } from "./planTimes";
 import { reckonedFromMs } from "./reckoning";
 
@@ -38,12 +38,20 @@ function readLeaving(
   return { latestLeaveMs, leaveByMs: latestMs - nowMs <= LONGEST_COUNTDOWN_MS ? latestMs : null };
 }
 
-/** A runner who is told to cut a planned stop short may do so or not, and the crew ahead must be there for both. */
+/** How much sooner than the forecast takes them to, the runner may set out from their last known place. */
+function headStartMs(race: Race, state: RunState, nowMs: number): number {
+  // Until a late start's first fix, they could be anywhere.
+  if (!state.gps.last && gpsHealth(state, nowMs) !== "lost" && isPositionStale(race, state, nowMs))
+    return nowMs - lastSeenMs(state);
+  // Told to cut a planned stop short, they may do so or not, and the crew ahead must be there for both.
+  const latestMs = state.hereIndex !== null && !state.nap && state.cutoffSurvey?.latestLeaveMs;
+  return latestMs ? 1000 * plannedStopLeftS(race, state, nowMs) - Math.max(0, latestMs - nowMs) : 0;
+}
+
 function readLikely(race: Race, state: RunState, index: number, nowMs: number): LikelyWindow {
   const likely = forecastArrival(race, state, index, nowMs);
-  const latestMs = state.hereIndex !== null && !state.nap && state.cutoffSurvey?.latestLeaveMs;
-  const cutMs = latestMs ? 1000 * plannedStopLeftS(race, state, nowMs) - Math.max(0, latestMs - nowMs) : 0;
-  return cutMs > 0 ? { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs - cutMs) } : likely;
+  const soonerMs = headStartMs(race, state, nowMs);
+  return soonerMs > 0 ? { ...likely, earlyMs: Math.max(nowMs, likely.earlyMs - soonerMs) } : likely;
 }
 
 function momentOf(state: RunState | null, index: number): CheckpointMoment {

@@ -31,6 +31,15 @@ const rideMinutes = (kmPerH: number) => ((LENGTH_M - 34_500) / 1000 / kmPerH) * 
 
 const phoneOff = () => atKm34().vanishTo(LENGTH_M, 430).standUntil(435);
 
+test("a finisher whose phone was dead for the last stretch keeps every split", () => {
+  const run = new TestRun(straightPlan({ distanceM: 20_000 }))
+    .runTo(12_000, 72)
+    .vanishTo(20_000, 130)
+    .standUntil(134);
+  const { splits } = summarizeRun(run.race, run.tap({ type: "finish", outcome: "finished" }).state);
+  assert.equal(splits.metric.length, 20);
+});
+
 test("a phone that comes on again at the finish leaves the outcome to the runner", () => {
   assert.equal(phoneOff().readout.outcome, "doubtful");
   assert.equal(end(phoneOff()).reachedFinish, false);

@@ -36,6 +36,20 @@ test("a late tap on Start credits the course behind the runner", () => {
   assert.deepEqual([outcome, distanceM], ["finished", 20_000]);
 });
 
+test("the climb behind a late start counts where the course behind it does", () => {
+  const eleAt = (metres: number) => 500 + metres / 20;
+  const hill = straightPlan({ distanceM: 20_000, eleAt });
+  const climbM = (setup: object) =>
+    new TestRun(hill, { eleAt }, setup).vanishTo(8000, 100).runTo(10_000, 125).readout.elevGainM;
+  assertNear(climbM({ nowMs: at(100) }), 500, 15);
+  assertNear(climbM({ startedAtMs: at(100) }), 100, 15);
+});
+
+test("until its first fix, a late start does not put the runner on the start line", () => {
+  const { next } = new TestRun(plan(), {}, { nowMs: at(210) }).waitUntil(210).readout;
+  assert.equal(minuteOf(next?.likely?.earlyMs), 210);
+});
+
 test("the wrong choice at a late start can be changed, with its cutoffs and the course behind", () => {
   const setup = { startedAtMs: at(210), cutoffShiftMs: at(210) - START_MS };
   const run = new TestRun(plan(), {}, setup).vanishTo(8000, 210).runTo(8500, 215);

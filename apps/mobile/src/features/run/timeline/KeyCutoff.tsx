@@ -18,7 +18,7 @@ export function KeyCutoff({ select }: { select: Select<Timeline> }): ReactElemen
       testID="tightest-cutoff"
       tone={TONES[key.verdict]}
       icon="hourglass-outline"
-      title={`Tightest cutoff: ${key.name}`}
+      title={`Cutoff to watch: ${key.name}`}
       message={cutoffLine(key)}
     />
   );
