@@ -223,7 +223,8 @@ export function totalDistanceM(race: Race, state: RunState): number {
 export function totalHeightM(race: Race, state: RunState, column: "gainM" | "lossM"): number {
   const { altimeter } = state.odometer;
   const measuredM = altimeter?.climb[column] ?? 0;
-  if (!race.profile) return measuredM;
+  const beganOutOnCourse = state.skips?.[0]?.[0] === 0;
+  if (!race.profile || (altimeter && beganOutOnCourse)) return measuredM;
   const laps = (altimeter ? (state.heightsFromM ?? 0) : totalDistanceM(race, state)) / race.lengthM;
   const heightsM = race.profile[column];
   return measuredM + Math.floor(laps) * sampleAt(heightsM, 1) + sampleAt(heightsM, laps % 1);
