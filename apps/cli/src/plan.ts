@@ -14,9 +14,10 @@ import {
   readLocalTime,
   readStationTable,
   settleVisits,
-  stationsWithCutoffs,
+  stationsFromVisits,
   TABLE_LIMIT_BYTES,
   toPlanWaypoints,
+  withWaypointCutoffs,
 } from "@ultra/course-files";
 import { LIMITS, type PlanContent, timeZoneSchema } from "@ultra/schema";
 import { timedByPastResults } from "./pastResults";
@@ -69,10 +70,11 @@ export async function makePlan(source: string, options: PlanOptions): Promise<Pl
     if (course && !options.direction) checkTableDirection(table, course.route, facts);
     return table;
   });
-  const list =
+  const stations =
     options.table === undefined
-      ? namingOptions(() => stationsWithCutoffs(settleVisits(facts.visits, options), start, options))(source)
+      ? stationsFromVisits(namingOptions(() => settleVisits(facts.visits, options))(source))
       : pinToWaypoints(await readInput(options.table, TABLE_LIMIT_BYTES, readTableText), facts);
+  const list = namingOptions(() => withWaypointCutoffs(stations, start, options))(source);
 
   const raceName = options.name ?? (course ? course.name || parse(source).name : source);
   const plan = {

@@ -13,7 +13,7 @@ export { type Outline, raceOfOutline, timeCheckpoints } from "./plan/outline";
 export { toPlanWaypoints } from "./plan/planWaypoints";
 export { writeWatchGpx } from "./plan/watchGpx";
 export { findSameSpot, pinToWaypoints, settleVisits, stationsFromVisits } from "./plan/stations";
-export { stationsWithCutoffs } from "./plan/waypointCutoffs";
+export { withWaypointCutoffs } from "./plan/waypointCutoffs";
 export { AmbiguityError, type Answers, type Question } from "./question";
 export { readPlanJson } from "./readPlanJson";
 export { readTrack } from "./readTrack";

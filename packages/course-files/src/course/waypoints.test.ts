@@ -7,7 +7,9 @@ import {
   measureCourse,
   readCourse,
   readLocalTime,
-  stationsWithCutoffs,
+  pinToWaypoints,
+  stationsFromVisits,
+  withWaypointCutoffs,
   settleVisits,
   toPlanWaypoints,
 } from "..";
@@ -144,11 +146,14 @@ test("a description's distance from the start picks the pass and the direction, 
 
 test("a cutoff in a description is asked about, and a device's timestamp is not", () => {
   const start = readLocalTime("2027-06-26T13:00", "UTC");
-  const stationsOf = (text: string, answers = {}) => {
+  const stationsOf = (text: string, answers = {}, table = "") => {
     const gpx = courseWith("8:Mill").replace("</wpt>", `<desc><![CDATA[${text}]]></desc></wpt>`);
     const course = readCourse(gpx);
-    const { visits } = measureCourse({ ...course, waypoints: toPlanWaypoints(course.waypoints) });
-    return stationsWithCutoffs(visits, start, answers).stations;
+    const facts = measureCourse({ ...course, waypoints: toPlanWaypoints(course.waypoints) });
+    const list = table
+      ? pinToWaypoints(readTable(table, { km: 20 }), facts)
+      : stationsFromVisits(facts.visits);
+    return withWaypointCutoffs(list, start, answers).stations;
   };
   for (const text of [
     "Cutoff 14:30",
@@ -160,6 +165,11 @@ test("a cutoff in a description is asked about, and a device's timestamp is not"
     assert.match(choices.map(({ label }) => label).join("|"), /^Sat.14:30 at Mill[^|]*\|None of them$/, text);
     assert.equal(stationsOf(text, { notedCutoffs: "1" })[0].cutoffAt, "2027-06-26T14:30:00Z", text);
   }
+  assert.equal(questionOf(() => stationsOf("Cutoff 14:30", {}, "Station,km\nMill,8")).topic, "notedCutoffs");
+  assert.equal(
+    stationsOf("Cutoff 14:30", {}, "Station,km,Cutoff\nMill,8,9 AM")[0].cutoffAt,
+    "2027-06-26T15:00:00Z",
+  );
   assert.equal(stationsOf("27-JUN-21 14:30:00")[0].cutoffAt, undefined);
 });
 

@@ -73,7 +73,7 @@ export function stationsFromVisits(visits: readonly WaypointVisit[], scale = 1):
   };
 }
 
-/** Gives a table's stations the coordinates of their waypoints, which pin official distances to the line. */
+/** Gives a table's stations the coordinates of their waypoints, which pin official distances to the line, and their cutoff notes. */
 export function pinToWaypoints(
   table: StationList,
   { visits, lengthM }: Pick<CourseFacts, "visits" | "lengthM">,
@@ -86,7 +86,8 @@ export function pinToWaypoints(
     .map((visit) => ({ ...visit, share: visit.distanceM / lengthM }));
   const stations = table.stations.map((station) => {
     const spot = findSameSpot({ name: station.name, share: station.distanceM / officialM }, spots);
-    return spot && station.lat === undefined ? { ...station, lat: spot.lat, lon: spot.lon } : station;
+    const noted = spot?.cutoffNote ? { ...station, cutoffNote: spot.cutoffNote } : station;
+    return spot && station.lat === undefined ? { ...noted, lat: spot.lat, lon: spot.lon } : noted;
   });
   return { ...table, stations };
 }

@@ -1,20 +1,18 @@
 import type { DateTime } from "luxon";
-import type { WaypointVisit } from "../course/waypointVisits";
 import type { Answers } from "../question";
 import type { StationList } from "../station";
 import { withNotedCutoffs } from "../table/notedCutoffs";
 import type { Column } from "../table/table";
 import { toInstant } from "./localTime";
-import { stationsFromVisits } from "./stations";
 
-/** The visits as stations, after asking about any time in a name or a description that would fit as a cutoff. */
-export function stationsWithCutoffs(
-  visits: readonly WaypointVisit[],
-  start: DateTime,
+/** Where no table speaks of cutoffs, asks about any time in a waypoint's name or description that would fit as one. */
+export function withWaypointCutoffs(
+  list: StationList,
+  start: DateTime | undefined,
   answers: Answers,
-  scale = 1,
 ): StationList {
-  const list = stationsFromVisits(visits, scale);
+  const isSettled = list.covers?.cutoffs || answers.cutoffColumn === "none" || answers.oddCutoffs === "none";
+  if (!start || isSettled || list.stations.some(({ cutoffAt }) => cutoffAt)) return list;
   const asColumn = (cells: string[]): Column => ({
     number: 0,
     header: "",

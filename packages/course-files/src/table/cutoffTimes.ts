@@ -120,7 +120,7 @@ function kindOf({ value }: Choice): string {
 function likelyReadings(column: Column, distancesM: number[], start: DateTime, answers: Answers): Reading[] {
   const header = headerWords(column.header);
   const times = settleTwoTimes(column, start, answers);
-  const saysClock = CLOCK_HEADER.test(header) && !ELAPSED_HEADER.test(header);
+  const saysClock = (column.startsOnClock || CLOCK_HEADER.test(header)) && !ELAPSED_HEADER.test(header);
   const knownKind = answers.cutoffKind ?? (saysClock ? "clock" : undefined);
   const attempts = prefer(readers(column, start), (way) => kindOf(way) === knownKind).map(
     ({ read, ...choice }) => ({ ...choice, ...readCells(column, times, read, distancesM, start) }),

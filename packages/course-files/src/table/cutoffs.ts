@@ -82,6 +82,11 @@ function rivalsCutoffs(column: Column, cutoffs: Cutoffs, distancesM: number[], s
   return !isSame && gapsMs.some((gaps) => !gaps.some((gapMs) => gapMs > marginMs));
 }
 
+export function givesStart({ cells }: Column, { start }: TableContext): boolean {
+  const clock = readClockText(cells[0] ?? "");
+  return !!clock && clock.hour === start?.hour && clock.minute === start.minute;
+}
+
 function startOf({ start }: TableContext): DateTime {
   if (start) return start;
   throw new FileError("Set the race's start and time zone first: the table's cutoffs count from it");

@@ -5,7 +5,7 @@ import type { Station, StationList } from "../station";
 import { clip, toName } from "../text";
 import { applyChoices, type ColumnReport, reportColumns } from "./columnUses";
 import { readCrewAccess, readCrewNote } from "./crewAccess";
-import { readCutoffs } from "./cutoffs";
+import { givesStart, readCutoffs } from "./cutoffs";
 import { chooseDistanceColumn, readDistances } from "./distances";
 import { readElevationsM } from "./elevations";
 import { confirmFinish, findEnds, findNames } from "./names";
@@ -69,6 +69,7 @@ function readStations(table: Column[], context: TableContext): StationList {
   const startRows = distances.distancesM.length - distancesM.length;
   const columns = allColumns
     .filter(({ number }) => !context.uses.has(number))
+    .map((column) => ({ ...column, startsOnClock: startRows > 0 && givesStart(column, context) }))
     .map((column) => keepRows(column, (row) => row >= startRows));
   const names = keepRows(allNames, (row) => row >= startRows);
   const elevationsM = readElevationsM(columns, { ...distances, distancesM }, context);

@@ -10,6 +10,8 @@ export interface Column {
   role: ColumnRole | undefined;
   /** The role is the user's word, not a guess from the header. */
   isChosen?: boolean;
+  /** The start's row gave the start's time of day. */
+  startsOnClock?: boolean;
   cells: string[];
   /** Each cell's row in the file, as a spreadsheet would number it. */
   rowNumbers: number[];

@@ -36,3 +36,15 @@ export function assertNear(actual: number | null | undefined, expected: number, 
     `${actual} is not within ${tolerance} of ${expected}`,
   );
 }
+
+// The race is 100 km, from 05:00 on Saturday 26 June.
+export const withCutoffs = (cells: string, header = "Cutoff"): string => {
+  const [first, second, third] = cells.split("|");
+  return `Station\tkm\t${header}\nHut\t20\t${first}\nCol\t60\t${second}\nTown\t100\t${third}`;
+};
+export const hoursOf = (text: string, answers = {}) => readTable(text, { answers }).cutoffsH;
+export const topicOf = (text: string) => questionOf(() => readTable(text)).topic;
+export const placesOf = (text: string, race = {}) =>
+  readTable(text, race)
+    .stations.map(({ name, distanceM }) => `${name} ${distanceM / 1_000}`)
+    .join();

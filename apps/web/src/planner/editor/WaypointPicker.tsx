@@ -5,8 +5,8 @@ import {
   readLocalTime,
   type StationList,
   stationsFromVisits,
-  stationsWithCutoffs,
   type WaypointVisit,
+  withWaypointCutoffs,
 } from "@ultra/course-files";
 import { formatCount, formatKmOrMiles } from "@ultra/presentation";
 import { type ReactElement, useState } from "react";
@@ -43,7 +43,7 @@ function ConfirmVisits({
   let list: StationList;
   try {
     const known = { ...(answeredFor === subject && answers), units };
-    list = start ? stationsWithCutoffs(visits, start, known, scale) : stationsFromVisits(visits, scale);
+    list = withWaypointCutoffs(stationsFromVisits(visits, scale), start, known);
   } catch (error) {
     if (!(error instanceof FileError)) throw error;
     const isQuestion = error instanceof AmbiguityError;

@@ -23,6 +23,7 @@ import {
   timeCheckpoints,
   toName,
   writeWatchGpx,
+  withWaypointCutoffs,
 } from "@ultra/course-files";
 import {
   checkpointLocation,
@@ -183,7 +184,8 @@ const planWorker = {
     try {
       if (error) throw error;
       if (course && !known.answers.direction) checkTableDirection(list, course.route, course.view);
-      return { columns, result: course ? pinToWaypoints(list, course.view) : list };
+      const pinned = course ? pinToWaypoints(list, course.view) : list;
+      return { columns, result: withWaypointCutoffs(pinned, race.start, known.answers) };
     } catch (fault) {
       if (fault instanceof AmbiguityError) return { columns, question: fault.question };
       if (fault instanceof FileError) return { columns, problem: fault.message };
