@@ -3,7 +3,7 @@ import { gpxFile, gpxTrack, gpxWaypoint, pointAt, routeOf } from "@ultra/fixture
 import { expect, expectAccessible, photograph, test } from "./support";
 import { Planner } from "./support/Planner";
 
-test("a backwards FIT course and a misjudged table are put right, and stay so after a save @long", async ({
+test("a backwards FIT course and a misjudged table are put right, and stay so after a save", async ({
   page,
   account,
 }) => {
