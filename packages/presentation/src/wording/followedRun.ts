@@ -3,7 +3,7 @@ import { BY_STATION_TIMES } from "./checkpoints";
 import { describeSleeping } from "./naps";
 import { PHASE_NAMES } from "./phases";
 import type { ColoredText, Viewpoint } from "./phrases";
-import { OUTCOME_NAMES } from "./results";
+import { FINISHED_PAST_CUTOFF, OUTCOME_NAMES } from "./results";
 
 /** The phone's phase, or what only a follower can see. */
 export type Situation =
@@ -56,6 +56,8 @@ export function nameSituation(run: FollowedRun, view: FollowerViewpoint): Colore
   const name = SITUATION_NAMES[view.situation];
   if (view.situation === "locating" && run.readout?.next?.byStations)
     return { ...name, text: BY_STATION_TIMES };
+  if (view.situation === "finished" && run.readout?.checkpoints.some(({ verdict }) => verdict === "closed"))
+    return { text: FINISHED_PAST_CUTOFF, color: "warning" };
   if (wakeAtMs === null) return name;
   return wakeAtMs > view.nowMs
     ? { ...name, text: describeSleeping(wakeAtMs, view) }

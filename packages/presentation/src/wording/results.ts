@@ -14,6 +14,8 @@ export const OUTCOME_NAMES: Record<Outcome, string> = {
   doubtful: "Finish not confirmed",
 };
 
+export const FINISHED_PAST_CUTOFF = "Finished, past a cutoff";
+
 export const FINISH_QUESTION = {
   title: "Did you finish?",
   message: "The GPS did not see you run all the way to the line.",
@@ -32,7 +34,7 @@ export function describeOutcome(run: EndedRun): { name: string; tone: "good" | "
   const { outcome, timedOutOnLap } = run;
   if (timedOutOnLap) return { name: `Timed out on lap ${timedOutOnLap}`, tone: "neutral" };
   if (outcome === "finished" && describeMissedCutoffs(run).length > 0)
-    return { name: "Finished, past a cutoff", tone: "warning" };
+    return { name: FINISHED_PAST_CUTOFF, tone: "warning" };
   return {
     name: OUTCOME_NAMES[outcome],
     tone: ({ finished: "good", unfinished: "neutral", doubtful: "warning" } as const)[outcome],

@@ -106,6 +106,7 @@ describe("the first response tells each state", () => {
     },
     atFinish: { status: "At the finish", says: [/Finish time At 14:\d\d 8:\d\d:\d\d/], never: /Elapsed/ },
     finished: { status: "Finished", says: [/Finish time At 14:\d\d 8:\d\d:\d\d/], never: /waiting at|ETA/ },
+    finishedLate: { status: "Finished, past a cutoff", says: [/Cutoff 17:00 · closed/], never: /ETA/ },
     endedEarly: {
       status: "Did not finish",
       says: [/Ended after/, /Miners Creek No arrival/],

@@ -109,6 +109,11 @@ export const SCENES = {
     const runner = (await sample(uplink)).runTo(Infinity).command({ type: "finish" });
     return (await runner.upload()).wait(30);
   },
+  finishedLate: async (uplink) =>
+    (await SharedRunner.create(uplink, SAMPLE_PLAN, { paceFactor: 1.5 }))
+      .runTo(Infinity)
+      .command({ type: "finish" })
+      .upload(),
   endedEarly: async (uplink) => (await midRace(uplink)).command({ type: "finish" }).upload(),
   freeForm: async (uplink) => (await jog(uplink)).upload(),
   laps: async (uplink) =>
