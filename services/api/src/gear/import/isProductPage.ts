@@ -1,9 +1,11 @@
 import type { CheerioAPI } from "cheerio";
+import { isFurniture } from "./pagePicture";
 import { offersToBuy, showsPriceUnder } from "./pageText";
 import { type ProductFacts, shareOfWords } from "./productFacts";
 
 const HOME_PATH = /^(\/[a-z]{2}([-_][a-z]{2})?){0,2}(\/(home|index\.\w+)?)?$/i;
 const LISTING_PATH = /\/(collections?|(product-)?[ck]ategor\w+|c|search)(\/[^/]+)?\/?$/i;
+const NUMBERED_PATH = /\/[a-z]{0,4}[-_]?\d\w*(\.\w+)?\/?$/i;
 const PRODUCT_PATH = /\/(products?|produits?|produkte?|productos?|p|dp|item)\/./i;
 
 /** The content of the first of these meta tags that the page fills in. */
@@ -45,7 +47,15 @@ export function isProductPage($: CheerioAPI, signs: Signs): boolean {
   // A shop that draws its pages by script may send only the tags that a chat shows.
   const isPicturedByName =
     !!openGraph.name && shareOfWords(name, openGraph.photo?.split("/").at(-1) ?? "") > 0;
-  const fitsItsTags = isTyped ? isNamedInAddress || $("h1").length === 0 : !type && isPicturedByName;
+  // An address that is only a number cannot bear the name out.
+  const hasOwnTags =
+    NUMBERED_PATH.test(link.pathname) &&
+    !!openGraph.name &&
+    !!openGraph.photo &&
+    !isFurniture(openGraph.photo, name);
+  const fitsItsTags = isTyped
+    ? isNamedInAddress || $("h1").length === 0 || (hasOwnTags && $("[type=password]").length === 0)
+    : !type && isPicturedByName;
   return (
     fitsItsTags ||
     isAddressedAsProduct ||

@@ -95,6 +95,13 @@ const TILES = OTHERS.map(
 ).join("");
 const OTHERS_DATA = jsonLd(OTHERS.map((name) => ({ "@type": "Product", name })));
 
+const typedWith = (image: string) => `${AS_PRODUCT}<meta property="og:image" content="${image}">`;
+
+test("a product's own title and picture are enough, at an address that does not name it", () => {
+  const html = typedWith("/img/4711.jpg") + page("Ridge Vest 12");
+  assert.equal(read(html, "https://www.hillshop.example/4711.html")?.name, "Ridge Vest 12");
+});
+
 test("a home page, a log-in wall, a category and a missing page are no product, whatever they show", () => {
   const featured = jsonLd({ "@type": "Product", name: "Ridge Vest 12", image: "/1.jpg" });
   for (const [path, html] of [
@@ -113,6 +120,8 @@ test("a home page, a log-in wall, a category and a missing page are no product, 
     ["/", page("Gear for the hills", AS_PRODUCT + TILES)],
     ["/account", page("Welcome back", `${AS_PRODUCT}<form><input type=password></form>`)],
     ["/products/old-vest", page("You took a wrong turn", AS_PRODUCT)],
+    ["/p/123", typedWith("/hills.jpg") + page("Welcome back", "<input type=password>")],
+    ["/p/123", typedWith("/logo.png") + page("Hoppsan!")],
     ["/blog/vests", page("Ten best vests", '<meta property="og:type" content="article"><p>Weight: 280 g')],
     ["/blog/training", page("How to train for 100 miles", "<img src=/hill.jpg>")],
   ]) {
