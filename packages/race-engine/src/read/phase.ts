@@ -21,7 +21,7 @@ function trustedForMs({ checkpoints, schedule }: Race, state: RunState, nowMs: n
 /** When the GPS, or their own word, last put the runner at their place on the course. */
 export function lastSeenMs(state: RunState): number {
   const { placedAtMs, gps, doubtedFix, movingWhilePaused, hereIndex, nextIndex, visits, lap } = state;
-  const visit = visits[hereIndex ?? nextIndex - 1];
+  const visit = visits[hereIndex ?? Math.max(0, nextIndex - 1)];
   return Math.max(
     placedAtMs,
     lap.beganAtMs,

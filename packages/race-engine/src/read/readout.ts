@@ -79,6 +79,7 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
   const reachedFinish = outcome === "finished";
   const phase = readPhase(race, state, atMs);
   const keyCutoff = readKeyCutoff(race, state, [here, next], atMs);
+  const { nap, plannedAlarmMs } = readSleep(state, atMs);
   return {
     atMs,
     status: endedAtMs !== null ? "finished" : state.pausedAtMs !== null ? "paused" : "running",
@@ -107,7 +108,8 @@ export function readRun(race: Race, state: RunState, nowMs: number): Readout {
     hasJustTurnedRound: hasJustTurnedRound(state, atMs),
     leftUnticked: readLeftUnticked(state, atMs),
     movingWhilePaused: state.movingWhilePaused,
-    ...readSleep(state, atMs),
+    nap,
+    plannedAlarmMs,
     batteryWarning: state.battery.warning,
     here,
     next,
