@@ -1,7 +1,7 @@
 import type { Page } from "@playwright/test";
 import { straightPlan } from "@ultra/fixtures";
-import { expect, expectAccessible, expectNoClipping, test, type Phone } from "./support";
-import { at, goTo, startRace } from "./support/racing";
+import { denyWebGl, expect, expectAccessible, expectNoClipping, test, type Phone } from "./support";
+import { at, expectColor, goTo, startRace } from "./support/racing";
 
 const LONGEST_NAME = "Marmot Saddle and the Upper Kaiserschmarrnhütte water point below the north face";
 
@@ -56,6 +56,19 @@ for (const colorScheme of ["light", "dark"] as const) {
     await visitEachScreen(phone, expectAccessible);
   });
 }
+
+test("the theme follows the system's while the run screen is busy", async ({ phone, page }) => {
+  await denyWebGl(page);
+  await startRace(phone, PLAN);
+  await page.evaluate(() => {
+    const tick = () => setTimeout(() => (window.sensors.setTime(Date.now() + 1_000), tick()), 10);
+    tick();
+  });
+  for (const colorScheme of ["dark", "light", "dark", "light"] as const) {
+    await page.emulateMedia({ colorScheme });
+    await expectColor(phone.part("run-title"), "text", "color", colorScheme);
+  }
+});
 
 test("nothing clips at 320 wide, in miles, with text at 200% and 80-character names", async ({
   phone,

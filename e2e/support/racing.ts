@@ -1,6 +1,6 @@
 import { expect, type Locator } from "@playwright/test";
 import { fixesAlong, START_MS, type Stretch } from "@ultra/fixtures";
-import { PALETTES, type ColorRole } from "@ultra/presentation";
+import { PALETTES, type ColorRole, type ColorScheme } from "@ultra/presentation";
 import type { PlanContent } from "@ultra/schema";
 import type { Phone } from "./Phone";
 
@@ -23,7 +23,12 @@ export function goTo(phone: Phone, { metres: [fromM, toM], minutes: [from, to], 
   return phone.feed(fixesAlong({ fromM, toM, fromMs: at(from), toMs: at(to), intervalS: 10, ...course }));
 }
 
-export function expectColor(part: Locator, role: ColorRole, property = "color") {
-  const channels = PALETTES.light[role].match(/\w\w/g)!.map((hex) => parseInt(hex, 16));
+export function expectColor(
+  part: Locator,
+  role: ColorRole,
+  property = "color",
+  scheme: ColorScheme = "light",
+) {
+  const channels = PALETTES[scheme][role].match(/\w\w/g)!.map((hex) => parseInt(hex, 16));
   return expect(part).toHaveCSS(property, `rgb(${channels.join(", ")})`);
 }

@@ -1,5 +1,6 @@
 import { PALETTES, type ColorScheme, type Palette } from "@ultra/presentation";
-import { StyleSheet, useColorScheme } from "react-native";
+import { useSyncExternalStore } from "react";
+import { Appearance, StyleSheet } from "react-native";
 
 export interface Theme {
   scheme: ColorScheme;
@@ -11,8 +12,17 @@ const THEMES: Record<ColorScheme, Theme> = {
   dark: { scheme: "dark", colors: PALETTES.dark },
 };
 
+// Asked once. In Chromium, a component that asks just as the scheme changes keeps the news from all the others.
+let isDark = Appearance.getColorScheme() === "dark";
+Appearance.addChangeListener(({ colorScheme }) => (isDark = colorScheme === "dark"));
+
+function subscribe(onChange: () => void): () => void {
+  const subscription = Appearance.addChangeListener(onChange);
+  return () => subscription.remove();
+}
+
 export function useTheme(): Theme {
-  return useColorScheme() === "dark" ? THEMES.dark : THEMES.light;
+  return useSyncExternalStore(subscribe, () => (isDark ? THEMES.dark : THEMES.light));
 }
 
 /** Builds a style sheet once for each scheme, and returns the hook that picks between them. */
