@@ -39,7 +39,11 @@ export function useSheetMotion(travel: number): SheetMotion {
       .activeOffsetY([-DRAG_SLOP, DRAG_SLOP])
       .onStart(() => scheduleOnRN(setStage, "moving"))
       .onChange(({ changeY }) => openness.set(clamp(openness.get() - changeY / reach, 0, 1)))
-      .onEnd(({ velocityY }) => scheduleOnRN(settle, openness.get() - (velocityY * FLICK_S) / reach > 0.5));
+      .onEnd(({ velocityY, translationY }) => {
+        // Where touches come unevenly, their estimated speed can point against the drag.
+        const flickY = velocityY * translationY > 0 ? velocityY * FLICK_S : 0;
+        scheduleOnRN(settle, openness.get() - flickY / reach > 0.5);
+      });
 
   return { openness, stage, settle, drag };
 }
