@@ -7,7 +7,7 @@ import { forgetUpload, type OutboundRun } from "../../storage/journal/uploads";
 import { reportFinishedRun, type RunReport } from "./reports";
 import { deleteOnServer, uploadRun, WaitingForStorage } from "./uploadRun";
 import type { UploadTurn } from "./uploadTurn";
-import { selectForeground } from "../app/slice";
+import { selectForeground, selectOnline } from "../app/slice";
 import { messageOf } from "../../lib/messageOf";
 import { selectRun } from "../run/selectors";
 import { refreshLinks, takeLink } from "../share/accountLinks";
@@ -55,6 +55,7 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
   return async (dispatch, getState, { api, clock, journal, platform }) => {
     const { runId, accountId } = before;
     const beganMs = platform.clock.awakeMs();
+    const wasOnline = selectOnline(getState());
     const timeoutMs = (): number | undefined =>
       selectForeground(getState()) ? undefined : BACKGROUND_TIMEOUT_MS;
     const turn: UploadTurn = {
@@ -111,6 +112,8 @@ export function takeUploadTurn(before: OutboundRun): AppThunk<Promise<void>> {
         failures: before.failures + 1,
         retryAfterMs: retryAfterMsOf(error),
         problem: messageOf(error),
+        // Signal that came back meanwhile may not last through a backoff.
+        ...(!wasOnline && selectOnline(getState()) && { lastAttemptAtMs: null }),
       });
     }
   };
