@@ -26,7 +26,7 @@ test("the follower's map draws streets, paths and labels in both styles, also af
   await page.getByRole("button", { name: "Find runner" }).click();
   await failure;
   expect(await countPixels(page, MAP_COLORS.light.trail)).toBe(0);
-  await page.unrouteAll();
+  await page.unrouteAll({ behavior: "wait" });
   await setTabHidden(page, false);
 
   for (const colorScheme of ["light", "dark"] as const) {

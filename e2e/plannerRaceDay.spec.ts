@@ -23,7 +23,7 @@ test("the browser's Back never opens a saved plan as a blank one, and its units 
   });
   await page.reload();
   await expect(planner.field("Race name")).toHaveValue("First");
-  await page.unroute("**/v1/**");
+  await page.unrouteAll({ behavior: "wait" });
   await page.getByRole("link", { name: "All plans" }).click();
   await page.getByRole("link", { name: "First" }).click();
   await planner.save();

@@ -161,8 +161,8 @@ export class Phone {
     await this.page.context().setOffline(true);
   }
 
+  /** The app's files go on being served as installed, since dropping the route would fail one that is on its way. */
   async goOnline() {
     await this.page.context().setOffline(false);
-    await this.page.context().unroute(INSTALLED_FILES);
   }
 }
