@@ -2,7 +2,9 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { runningBetween, tapStart } from "../../testing/testRuns";
 import { serveThisFile } from "../../testing/testServer";
+import { followNetwork } from "../app/thunks";
 import { commandRun } from "../run/thunks";
+import { selectOutbox } from "./selectors";
 
 const server = serveThisFile();
 
@@ -25,4 +27,19 @@ test("a run that ends with no signal reaches the server whole, without the app b
   assert.equal(await server.runState(runId), "finished");
   assert.equal((await server.pointTimesMs(runId)).length, 1_800);
   assert.deepEqual([device.wakesRequested, device.gpsMode, device.errors], [false, null, []]);
+});
+
+test("signal that returns while a request is still failing brings another try at once", async () => {
+  const { phone } = await server.openPhone();
+  const runId = await tapStart(phone);
+  await server.setSignal(phone, false);
+  phone.device.nowMs += 1_000;
+  const unsubscribe = phone.store.subscribe(() => {
+    const { lastAttemptAtMs, failures } = phone.select(selectOutbox).find((run) => run.runId === runId)!;
+    if (failures > 0) server.setFaults({});
+    else if (lastAttemptAtMs === phone.device.nowMs) phone.dispatch(followNetwork(true));
+  });
+  await phone.tap(commandRun({ type: "finish" }));
+  unsubscribe();
+  assert.equal(await server.runState(runId), "finished");
 });
